@@ -1,9 +1,10 @@
 /** What can wait until the first screen is there. */
-import { queryClient, refreshAll } from '../backend/cache.ts';
-import { failedWith } from '../backend/call-failure.ts';
-import { online } from '../backend/connection.ts';
-import { startMonitoring } from '../backend/monitoring.ts';
-import { session } from '../backend/session.ts';
+
+import { startMonitoring } from '../backend/monitoring/monitoring.ts';
+import { failedWith } from '../backend/sending/call-failure.ts';
+import { online } from '../backend/sending/connection.ts';
+import { session } from '../backend/session/session.ts';
+import { queryClient, refreshAll } from '../backend/state/cache.ts';
 import { leaveOnBackButton } from '../device/back-button.ts';
 import { onForegroundChange } from '../device/lifecycle.ts';
 import { onLink } from '../device/links.ts';
@@ -58,7 +59,7 @@ export function startBackgroundWork(): void {
     if (import.meta.env.PROD && !isPhone) void bestEffort(() => navigator.serviceWorker.register('/sw.js'));
     void bestEffort(startMonitoring);
     void bestEffort(preloadScreens);
-    void bestEffort(async () => (await import('../backend/offline-copies.ts')).keepOfflineCopies());
+    void bestEffort(async () => (await import('../backend/state/offline-copies.ts')).keepOfflineCopies());
     session.subscribe(() => bestEffort(preloadScreens));
   }, QUIET_START_MS);
 }

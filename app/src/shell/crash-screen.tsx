@@ -1,6 +1,6 @@
 import { alertCircleOutline } from 'ionicons/icons';
 import { Component, type ReactNode } from 'react';
-import { reportError } from '../backend/monitoring.ts';
+import { reportError } from '../backend/monitoring/monitoring.ts';
 import { defineMessages, messagesIn } from '../i18n/messages.ts';
 import { Button } from '../ui/button.tsx';
 import { EmptyState } from '../ui/empty-state.tsx';

@@ -1,7 +1,7 @@
-import { queryClient } from '../backend/cache.ts';
-import { customerQuery } from '../backend/customer.ts';
-import { session } from '../backend/session.ts';
-import { settingsQuery } from '../backend/settings.ts';
+import { session } from '../backend/session/session.ts';
+import { queryClient } from '../backend/state/cache.ts';
+import { customerQuery } from '../backend/state/customer.ts';
+import { settingsQuery } from '../backend/state/settings.ts';
 import { storeTimeZone } from '../i18n/format.ts';
 import { deviceLanguage, language } from '../i18n/language.ts';
 

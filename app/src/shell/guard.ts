@@ -1,4 +1,4 @@
-import { session } from '../backend/session.ts';
+import { session } from '../backend/session/session.ts';
 import { openPay } from '../features/pay/pay-store.ts';
 import { allowedAddress, mayOpen } from './sections.ts';
 

@@ -1,7 +1,8 @@
 /** The launch. It is small, so that at `/pay` the token is on its way before React and Ionic have loaded. */
-import { watchConnection } from '../backend/connection.ts';
-import { watchUncaughtErrors } from '../backend/monitoring.ts';
-import { followOtherTabs, restoreSession } from '../backend/session.ts';
+
+import { watchUncaughtErrors } from '../backend/monitoring/monitoring.ts';
+import { watchConnection } from '../backend/sending/connection.ts';
+import { followOtherTabs, restoreSession } from '../backend/session/session.ts';
 import { finishLaunch, prepareLaunch } from '../device/launch.ts';
 import { guardAddress } from './guard.ts';
 import '../ui/theme.css';

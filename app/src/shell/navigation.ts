@@ -1,6 +1,6 @@
 import { useEffect, useEffectEvent, useLayoutEffect, useSyncExternalStore } from 'react';
 import { matchPath, useLocation } from 'react-router-dom';
-import { useSession } from '../backend/use-session.ts';
+import { useSession } from '../backend/session/use-session.ts';
 import { payState } from '../features/pay/pay-store.ts';
 import { useGoTo } from '../ui/link.tsx';
 import { withdrawRetry } from '../ui/toast.tsx';

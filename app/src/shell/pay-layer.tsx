@@ -1,6 +1,6 @@
 /** Pay has a React root of its own, so that a launch can draw the code first and start Ionic behind it. */
 import { createRoot } from 'react-dom/client';
-import { openCache } from '../backend/cache.ts';
+import { openCache } from '../backend/state/cache.ts';
 import { finishLaunch } from '../device/launch.ts';
 import { Pay } from '../features/pay/pay.tsx';
 import { payState } from '../features/pay/pay-store.ts';

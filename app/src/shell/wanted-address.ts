@@ -1,4 +1,4 @@
-import { session } from '../backend/session.ts';
+import { session } from '../backend/session/session.ts';
 import { createSignal } from '../device/signal.ts';
 import { closePay, openPay } from '../features/pay/pay-store.ts';
 import { allowedAddress } from './sections.ts';

@@ -1,7 +1,7 @@
 /** The mail that a visitor is waiting for. It is stored, because a phone may reload the app behind the mail app. */
 import { useSyncExternalStore } from 'react';
-import { failedWith } from '../../backend/call-failure.ts';
-import { STORAGE_KEYS, session } from '../../backend/session.ts';
+import { failedWith } from '../../backend/sending/call-failure.ts';
+import { STORAGE_KEYS, session } from '../../backend/session/session.ts';
 import { secureStorage } from '../../device/secure-storage.ts';
 import { createSignal } from '../../device/signal.ts';
 

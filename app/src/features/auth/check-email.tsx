@@ -1,11 +1,11 @@
 import { type ReactElement, useEffect } from 'react';
-import { confirmMail, sendMail } from '../../backend/accounts.ts';
-import { MAIL_CODE_FORM } from '../../backend/mail-code-form.ts';
-import { useOffline } from '../../backend/use-connection.ts';
+import { confirmMail, sendMail } from '../../backend/account/accounts.ts';
+import { useOffline } from '../../backend/sending/use-connection.ts';
 import { onForegroundChange } from '../../device/lifecycle.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { FormPage } from '../../ui/form-page.tsx';
+import { MAIL_CODE_FORM } from '../../ui/form-rules/mail-code-form.ts';
 import { LinkButton } from '../../ui/link.tsx';
 import { MailCode, mailCodeMessages } from '../../ui/mail-code.tsx';
 import { useForm } from '../../ui/use-form.ts';

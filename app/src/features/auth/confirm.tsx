@@ -1,8 +1,8 @@
 import { checkmarkOutline, linkOutline, mailOpenOutline } from 'ionicons/icons';
 import { type ReactElement, useEffect, useEffectEvent, useState } from 'react';
 import { useLocation } from 'react-router-dom';
-import type { MailType } from '../../backend/accounts.ts';
-import { useSession } from '../../backend/use-session.ts';
+import type { MailType } from '../../backend/account/accounts.ts';
+import { useSession } from '../../backend/session/use-session.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { EmptyState, ErrorState } from '../../ui/empty-state.tsx';

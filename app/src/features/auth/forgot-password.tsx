@@ -1,12 +1,12 @@
 import type { ReactElement } from 'react';
 import * as v from 'valibot';
-import { emailField } from '../../backend/account-fields.ts';
-import { sendMail } from '../../backend/accounts.ts';
-import { useOffline } from '../../backend/use-connection.ts';
+import { sendMail } from '../../backend/account/accounts.ts';
+import { useOffline } from '../../backend/sending/use-connection.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { EmailField } from '../../ui/account-fields.tsx';
 import { FormPage } from '../../ui/form-page.tsx';
+import { emailField } from '../../ui/form-rules/account-fields.ts';
 import { useGoTo } from '../../ui/link.tsx';
 import { useForm } from '../../ui/use-form.ts';
 import { requestMail } from './awaited-mail.ts';

@@ -1,7 +1,7 @@
 /** Follows the link in a mail. It holds all that is needed, so it works on any device. */
-import { confirmMail, MAIL_TYPES, type MailType, refusedWith } from '../../backend/accounts.ts';
-import { refreshAll } from '../../backend/cache.ts';
-import { currentTokens } from '../../backend/session.ts';
+import { confirmMail, MAIL_TYPES, type MailType, refusedWith } from '../../backend/account/accounts.ts';
+import { currentTokens } from '../../backend/session/session.ts';
+import { refreshAll } from '../../backend/state/cache.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { messagesIn } from '../../i18n/messages.ts';
 import { showToast } from '../../ui/toast.tsx';

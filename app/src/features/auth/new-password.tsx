@@ -1,13 +1,13 @@
 import type { ReactElement } from 'react';
 import * as v from 'valibot';
-import { newPasswordField } from '../../backend/account-fields.ts';
-import { refusedWith, setPassword } from '../../backend/accounts.ts';
-import { refreshAll } from '../../backend/cache.ts';
-import { useOffline } from '../../backend/use-connection.ts';
+import { refusedWith, setPassword } from '../../backend/account/accounts.ts';
+import { useOffline } from '../../backend/sending/use-connection.ts';
+import { refreshAll } from '../../backend/state/cache.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { PasswordField } from '../../ui/account-fields.tsx';
 import { FormPage } from '../../ui/form-page.tsx';
+import { newPasswordField } from '../../ui/form-rules/account-fields.ts';
 import { useGoTo } from '../../ui/link.tsx';
 import { showToast } from '../../ui/toast.tsx';
 import { useForm } from '../../ui/use-form.ts';

@@ -1,13 +1,13 @@
 import { type ReactElement, useId } from 'react';
 import * as v from 'valibot';
-import { emailField, nameField, newPasswordField, problem } from '../../backend/account-fields.ts';
-import { phoneField } from '../../backend/phone-field.ts';
-import { useOffline } from '../../backend/use-connection.ts';
+import { useOffline } from '../../backend/sending/use-connection.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { EmailField, NameFields, PasswordField, PhoneField } from '../../ui/account-fields.tsx';
 import { FieldNote } from '../../ui/field.tsx';
 import { FormPage } from '../../ui/form-page.tsx';
+import { emailField, nameField, newPasswordField, problem } from '../../ui/form-rules/account-fields.ts';
+import { phoneField } from '../../ui/form-rules/phone-field.ts';
 import { Link, useGoTo } from '../../ui/link.tsx';
 import { type Form, useForm } from '../../ui/use-form.ts';
 import { messages } from './messages.ts';

@@ -1,14 +1,14 @@
 import { timeOutline } from 'ionicons/icons';
 import type { ReactElement } from 'react';
 import * as v from 'valibot';
-import { emailField, passwordField } from '../../backend/account-fields.ts';
-import { refusedWith, signIn } from '../../backend/accounts.ts';
-import { useOffline } from '../../backend/use-connection.ts';
-import { useSession } from '../../backend/use-session.ts';
+import { refusedWith, signIn } from '../../backend/account/accounts.ts';
+import { useOffline } from '../../backend/sending/use-connection.ts';
+import { useSession } from '../../backend/session/use-session.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { EmailField, PasswordField } from '../../ui/account-fields.tsx';
 import { FormPage } from '../../ui/form-page.tsx';
+import { emailField, passwordField } from '../../ui/form-rules/account-fields.ts';
 import { LinkButton, useGoTo } from '../../ui/link.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { useForm } from '../../ui/use-form.ts';

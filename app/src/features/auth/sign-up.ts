@@ -1,7 +1,14 @@
 /** From the form to a confirmed account. What was typed stays in memory until then, and is never stored. */
-import { type Credentials, type Details, refusedWith, setPassword, signIn, signUp } from '../../backend/accounts.ts';
-import { saveDetails } from '../../backend/save-details.ts';
-import { currentTokens, session } from '../../backend/session.ts';
+import {
+  type Credentials,
+  type Details,
+  refusedWith,
+  setPassword,
+  signIn,
+  signUp,
+} from '../../backend/account/accounts.ts';
+import { saveDetails } from '../../backend/account/save-details.ts';
+import { currentTokens, session } from '../../backend/session/session.ts';
 import { showFailure } from '../../ui/toast.tsx';
 import { awaitedMail, awaitMail, requestMail } from './awaited-mail.ts';
 

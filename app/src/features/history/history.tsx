@@ -1,9 +1,9 @@
 import { receiptOutline } from 'ionicons/icons';
 import { type ReactElement, useState } from 'react';
-import { refreshAll, refreshStale } from '../../backend/cache.ts';
-import type { HistoryFilter } from '../../backend/history.ts';
-import { useSettings } from '../../backend/settings.ts';
-import { useOffline, useOnline } from '../../backend/use-connection.ts';
+import { useOffline, useOnline } from '../../backend/sending/use-connection.ts';
+import { refreshAll, refreshStale } from '../../backend/state/cache.ts';
+import type { HistoryFilter } from '../../backend/state/history.ts';
+import { useSettings } from '../../backend/state/settings.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { Choice } from '../../ui/choice.tsx';

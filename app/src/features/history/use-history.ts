@@ -1,6 +1,6 @@
 import { type UseQueryResult, useQuery } from '@tanstack/react-query';
 import { useMemo } from 'react';
-import { cursorAfter, type HistoryFilter, newestQuery, useOlderTransactions } from '../../backend/history.ts';
+import { cursorAfter, type HistoryFilter, newestQuery, useOlderTransactions } from '../../backend/state/history.ts';
 import type { Transaction } from '../../i18n/transaction-words.ts';
 
 export interface OlderRows {

@@ -1,8 +1,8 @@
 import { keyOutline, walletOutline } from 'ionicons/icons';
 import type { ReactElement } from 'react';
-import type { Customer } from '../../backend/customer.ts';
-import { useSettings } from '../../backend/settings.ts';
-import { useUnfinishedTopUps } from '../../backend/unfinished-top-ups.ts';
+import type { Customer } from '../../backend/state/customer.ts';
+import { useSettings } from '../../backend/state/settings.ts';
+import { useUnfinishedTopUps } from '../../backend/state/unfinished-top-ups.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { BlockedNotice } from '../../ui/blocked-notice.tsx';
 import { LinkButton } from '../../ui/link.tsx';

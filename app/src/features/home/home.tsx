@@ -1,8 +1,8 @@
 import { qrCodeOutline } from 'ionicons/icons';
 import type { ReactElement } from 'react';
-import { refreshAll, refreshStale } from '../../backend/cache.ts';
-import { useCustomer } from '../../backend/customer.ts';
-import { useOffline } from '../../backend/use-connection.ts';
+import { useOffline } from '../../backend/sending/use-connection.ts';
+import { refreshAll, refreshStale } from '../../backend/state/cache.ts';
+import { useCustomer } from '../../backend/state/customer.ts';
 import { brand } from '../../brand.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';

@@ -1,4 +1,4 @@
-import type { Reward } from '../../backend/rewards.ts';
+import type { Reward } from '../../backend/state/rewards.ts';
 
 /** Of rewards that are sorted cheapest first: the next to save for, or with enough for all of them the dearest. */
 export function nextReward(rewards: Reward[], points: number): Reward | undefined {

@@ -1,6 +1,5 @@
 import { receiptOutline } from 'ionicons/icons';
 import { type ReactElement, useDeferredValue } from 'react';
-import { RECENT_COUNT, useRecentTransactions } from '../../backend/recent-transactions.ts';
 import { describeFailure } from '../../i18n/failure-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
@@ -10,6 +9,7 @@ import { Section } from '../../ui/page.tsx';
 import { SkeletonList } from '../../ui/skeleton.tsx';
 import { TransactionRow } from '../../ui/transaction-row.tsx';
 import { messages } from './messages.ts';
+import { RECENT_COUNT, useRecentTransactions } from './use-recent-transactions.ts';
 
 export function RecentTransactions(): ReactElement {
   const t = useMessages(messages);

@@ -1,7 +1,7 @@
 import { chevronForward } from 'ionicons/icons';
 import type { ReactElement } from 'react';
-import type { Customer } from '../../backend/customer.ts';
-import { useRewards } from '../../backend/rewards.ts';
+import type { Customer } from '../../backend/state/customer.ts';
+import { useRewards } from '../../backend/state/rewards.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';

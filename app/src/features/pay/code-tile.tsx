@@ -1,7 +1,7 @@
 import { alertCircleOutline, cloudOfflineOutline, lockClosedOutline, moonOutline } from 'ionicons/icons';
 import type { ReactElement, ReactNode } from 'react';
-import { failedWith } from '../../backend/call-failure.ts';
-import { useOnline } from '../../backend/use-connection.ts';
+import { failedWith } from '../../backend/sending/call-failure.ts';
+import { useOnline } from '../../backend/sending/use-connection.ts';
 import { describeFailure } from '../../i18n/failure-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';

@@ -1,5 +1,5 @@
 import type { PayTokenAnswer } from '#contract';
-import { callWallet } from '../../backend/wallet.ts';
+import { callWallet } from '../../backend/sending/wallet.ts';
 import { startStopwatch } from './stopwatch.ts';
 
 export interface PayCode extends PayTokenAnswer {

@@ -1,11 +1,11 @@
 import { alertCircleOutline, arrowUndoOutline, cloudOfflineOutline, refreshOutline } from 'ionicons/icons';
 import type { ReactElement } from 'react';
-import type { Charge } from '../../backend/charges.ts';
-import { useSettings } from '../../backend/settings.ts';
+import { useSettings } from '../../backend/state/settings.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { Button } from '../../ui/button.tsx';
 import { Notice } from '../../ui/notice.tsx';
+import type { Charge } from './charges.ts';
 import { messages } from './messages.ts';
 import type { PayState } from './pay-store.ts';
 import { coveringTopUpCents, shortfallCents } from './till-news.ts';

@@ -1,12 +1,12 @@
 /** Everything that Pay does: the token, its countdown, and asking what the till did. It needs neither React nor Ionic. */
-import { failedWith } from '../../backend/call-failure.ts';
-import { type Charge, readCharges } from '../../backend/charges.ts';
-import { online } from '../../backend/connection.ts';
-import { session } from '../../backend/session.ts';
+import { failedWith } from '../../backend/sending/call-failure.ts';
+import { online } from '../../backend/sending/connection.ts';
+import { session } from '../../backend/session/session.ts';
 import { isForeground, onForegroundChange } from '../../device/lifecycle.ts';
 import { passLock } from '../../device/lock.ts';
 import { createSignal } from '../../device/signal.ts';
 import { messagesIn } from '../../i18n/messages.ts';
+import { type Charge, readCharges } from './charges.ts';
 import { messages } from './messages.ts';
 import { issuePayCode, type PayCode } from './pay-code.ts';
 import { startStopwatch } from './stopwatch.ts';

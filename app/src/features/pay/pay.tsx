@@ -1,8 +1,8 @@
 import { close } from 'ionicons/icons';
 import { type ReactElement, useEffect, useSyncExternalStore } from 'react';
-import { refreshAll } from '../../backend/cache.ts';
-import { useCustomer } from '../../backend/customer.ts';
-import { useOffline } from '../../backend/use-connection.ts';
+import { useOffline } from '../../backend/sending/use-connection.ts';
+import { refreshAll } from '../../backend/state/cache.ts';
+import { useCustomer } from '../../backend/state/customer.ts';
 import { haptic } from '../../device/haptics.ts';
 import { holdScanLight } from '../../device/scan-light.ts';
 import { useFormat } from '../../i18n/format.ts';

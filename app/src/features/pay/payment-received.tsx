@@ -1,6 +1,5 @@
 import { checkmark } from 'ionicons/icons';
 import { type ReactElement, useEffect } from 'react';
-import type { Charge } from '../../backend/charges.ts';
 import { haptic } from '../../device/haptics.ts';
 import { holdSystemBars } from '../../device/system-bars.ts';
 import { useFormat } from '../../i18n/format.ts';
@@ -8,6 +7,7 @@ import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { Button } from '../../ui/button.tsx';
 import { Emblem } from '../../ui/empty-state.tsx';
+import type { Charge } from './charges.ts';
 import { messages } from './messages.ts';
 import { closePay } from './pay-store.ts';
 

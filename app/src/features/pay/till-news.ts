@@ -1,4 +1,4 @@
-import type { Charge } from '../../backend/charges.ts';
+import type { Charge } from './charges.ts';
 
 export interface TillNews {
   payment?: Charge;

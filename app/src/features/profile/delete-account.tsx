@@ -1,11 +1,11 @@
 import { useMutation } from '@tanstack/react-query';
 import { bookOutline, giftOutline, lockClosedOutline, personRemoveOutline, warningOutline } from 'ionicons/icons';
 import { type ReactElement, useState } from 'react';
-import { signOut } from '../../backend/auth-client.ts';
-import { useCustomer } from '../../backend/customer.ts';
-import { useOffline, useOnline } from '../../backend/use-connection.ts';
-import { useSession } from '../../backend/use-session.ts';
-import { callWallet } from '../../backend/wallet.ts';
+import { useOffline, useOnline } from '../../backend/sending/use-connection.ts';
+import { callWallet } from '../../backend/sending/wallet.ts';
+import { signOut } from '../../backend/session/auth-client.ts';
+import { useSession } from '../../backend/session/use-session.ts';
+import { useCustomer } from '../../backend/state/customer.ts';
 import { passLock } from '../../device/lock.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useFormat } from '../../i18n/format.ts';

@@ -1,12 +1,12 @@
 import { useMutation } from '@tanstack/react-query';
 import { documentTextOutline, downloadOutline } from 'ionicons/icons';
 import { type ReactElement, useRef } from 'react';
-import { queryClient } from '../../backend/cache.ts';
-import { CallFailure } from '../../backend/call-failure.ts';
-import { readWholeHistory } from '../../backend/history.ts';
-import { settingsQuery } from '../../backend/settings.ts';
-import { useOnline } from '../../backend/use-connection.ts';
-import { callWallet } from '../../backend/wallet.ts';
+import { CallFailure } from '../../backend/sending/call-failure.ts';
+import { useOnline } from '../../backend/sending/use-connection.ts';
+import { callWallet } from '../../backend/sending/wallet.ts';
+import { queryClient } from '../../backend/state/cache.ts';
+import { readWholeHistory } from '../../backend/state/history.ts';
+import { settingsQuery } from '../../backend/state/settings.ts';
 import { brand } from '../../brand.ts';
 import { shareFile, type TextFile } from '../../device/share.ts';
 import { language } from '../../i18n/language.ts';

@@ -1,12 +1,12 @@
 import * as v from 'valibot';
-import { nameField } from '../../backend/account-fields.ts';
-import { phoneField } from '../../backend/phone-field.ts';
-import { saveDetails } from '../../backend/save-details.ts';
-import { useOffline } from '../../backend/use-connection.ts';
+import { saveDetails } from '../../backend/account/save-details.ts';
+import { useOffline } from '../../backend/sending/use-connection.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { NameFields, PhoneField } from '../../ui/account-fields.tsx';
 import { FormPage } from '../../ui/form-page.tsx';
+import { nameField } from '../../ui/form-rules/account-fields.ts';
+import { phoneField } from '../../ui/form-rules/phone-field.ts';
 import { useGoBack } from '../../ui/link.tsx';
 import { showToast } from '../../ui/toast.tsx';
 import { useForm } from '../../ui/use-form.ts';

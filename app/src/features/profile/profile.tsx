@@ -12,11 +12,11 @@ import {
 } from 'ionicons/icons';
 import type { ReactElement } from 'react';
 import type { Language } from '#contract';
-import { signOut } from '../../backend/auth-client.ts';
-import { refreshAll, refreshStale } from '../../backend/cache.ts';
-import { type Customer, useCustomer } from '../../backend/customer.ts';
-import { saveDetails } from '../../backend/save-details.ts';
-import { useOffline } from '../../backend/use-connection.ts';
+import { saveDetails } from '../../backend/account/save-details.ts';
+import { useOffline } from '../../backend/sending/use-connection.ts';
+import { signOut } from '../../backend/session/auth-client.ts';
+import { refreshAll, refreshStale } from '../../backend/state/cache.ts';
+import { type Customer, useCustomer } from '../../backend/state/customer.ts';
 import { brand } from '../../brand.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';

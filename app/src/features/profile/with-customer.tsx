@@ -1,5 +1,5 @@
 import type { ComponentType, ReactElement } from 'react';
-import { type Customer, useCustomer } from '../../backend/customer.ts';
+import { type Customer, useCustomer } from '../../backend/state/customer.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { ErrorState } from '../../ui/empty-state.tsx';

@@ -2,7 +2,7 @@ import { useQuery } from '@tanstack/react-query';
 import { giftOutline, qrCodeOutline, ticketOutline } from 'ionicons/icons';
 import { type ReactElement, useState } from 'react';
 import { formatCode } from '#contract';
-import { type Redemption, redemptionsQuery } from '../../backend/redemptions.ts';
+import { type Redemption, redemptionsQuery } from '../../backend/state/redemptions.ts';
 import { describeFailure } from '../../i18n/failure-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { Button } from '../../ui/button.tsx';

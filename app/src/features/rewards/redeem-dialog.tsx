@@ -1,7 +1,7 @@
 import { alertCircleOutline } from 'ionicons/icons';
 import type { ReactElement } from 'react';
-import { failedWith, isRefusal } from '../../backend/call-failure.ts';
-import type { Reward } from '../../backend/rewards.ts';
+import { failedWith, isRefusal } from '../../backend/sending/call-failure.ts';
+import type { Reward } from '../../backend/state/rewards.ts';
 import { describeFailure } from '../../i18n/failure-messages.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';

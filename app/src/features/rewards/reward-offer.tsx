@@ -1,5 +1,5 @@
 import { type ReactElement, useId } from 'react';
-import type { Reward } from '../../backend/rewards.ts';
+import type { Reward } from '../../backend/state/rewards.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { inLanguage } from '../../i18n/transaction-words.ts';

@@ -1,10 +1,10 @@
 import { giftOutline } from 'ionicons/icons';
 import { type ReactElement, useRef, useState } from 'react';
-import { refreshAll, refreshStale } from '../../backend/cache.ts';
-import { type Customer, useCustomer } from '../../backend/customer.ts';
-import { type Reward, useRewards } from '../../backend/rewards.ts';
-import { useSettings } from '../../backend/settings.ts';
-import { useOffline, useOnline } from '../../backend/use-connection.ts';
+import { useOffline, useOnline } from '../../backend/sending/use-connection.ts';
+import { refreshAll, refreshStale } from '../../backend/state/cache.ts';
+import { type Customer, useCustomer } from '../../backend/state/customer.ts';
+import { type Reward, useRewards } from '../../backend/state/rewards.ts';
+import { useSettings } from '../../backend/state/settings.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';

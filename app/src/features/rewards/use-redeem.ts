@@ -1,10 +1,10 @@
 import { type UseMutationResult, useMutation } from '@tanstack/react-query';
 import { useState } from 'react';
-import { queryClient, refreshAll } from '../../backend/cache.ts';
-import { isRefusal } from '../../backend/call-failure.ts';
-import { redeem, redemptionsQuery } from '../../backend/redemptions.ts';
-import { newRequestId } from '../../backend/request-id.ts';
-import type { Reward } from '../../backend/rewards.ts';
+import { isRefusal } from '../../backend/sending/call-failure.ts';
+import { newRequestId } from '../../backend/sending/request-id.ts';
+import { queryClient, refreshAll } from '../../backend/state/cache.ts';
+import { redeem, redemptionsQuery } from '../../backend/state/redemptions.ts';
+import type { Reward } from '../../backend/state/rewards.ts';
 import { haptic } from '../../device/haptics.ts';
 import { type LockPrompt, passLock } from '../../device/lock.ts';
 

@@ -1,4 +1,4 @@
-import type { Redemption } from '../../backend/redemptions.ts';
+import type { Redemption } from '../../backend/state/redemptions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { inLanguage } from '../../i18n/transaction-words.ts';

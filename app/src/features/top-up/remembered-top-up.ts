@@ -1,13 +1,14 @@
 /** A bank's app may return to another browser, or not at all. So the device remembers a top-up until its end is shown. */
-import { refreshAll } from '../../backend/cache.ts';
-import { failedWith } from '../../backend/call-failure.ts';
-import { STORAGE_KEYS } from '../../backend/session.ts';
-import { refreshTopUp } from '../../backend/top-ups.ts';
+
+import { failedWith } from '../../backend/sending/call-failure.ts';
+import { STORAGE_KEYS } from '../../backend/session/session.ts';
+import { refreshAll } from '../../backend/state/cache.ts';
 import { secureStorage } from '../../device/secure-storage.ts';
 import { messagesIn } from '../../i18n/messages.ts';
 import { showToast } from '../../ui/toast.tsx';
 import { messages } from './messages.ts';
 import { isFinal } from './top-up-state.ts';
+import { refreshTopUp } from './top-ups.ts';
 
 export function rememberTopUp(id: string): Promise<void> {
   return secureStorage.setItem(STORAGE_KEYS.topUp, id);

@@ -9,7 +9,7 @@ import {
 } from 'ionicons/icons';
 import type { ReactElement } from 'react';
 import { useLocation, useParams } from 'react-router-dom';
-import { useOffline } from '../../backend/use-connection.ts';
+import { useOffline } from '../../backend/sending/use-connection.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { type Messages, useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';

@@ -1,7 +1,7 @@
 import { informationCircleOutline, lockClosed } from 'ionicons/icons';
 import { type FormEvent, type ReactElement, useId } from 'react';
-import { refreshAll, refreshStale } from '../../backend/cache.ts';
-import { useOffline } from '../../backend/use-connection.ts';
+import { useOffline } from '../../backend/sending/use-connection.ts';
+import { refreshAll, refreshStale } from '../../backend/state/cache.ts';
 import { brand } from '../../brand.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';

@@ -1,14 +1,14 @@
 import { useMutation } from '@tanstack/react-query';
 import { useRef } from 'react';
-import { refreshAll } from '../../backend/cache.ts';
-import { failedWith, isRefusal } from '../../backend/call-failure.ts';
-import { newRequestId } from '../../backend/request-id.ts';
-import { requestTopUp } from '../../backend/top-ups.ts';
+import { failedWith, isRefusal } from '../../backend/sending/call-failure.ts';
+import { newRequestId } from '../../backend/sending/request-id.ts';
+import { refreshAll } from '../../backend/state/cache.ts';
 import { openCheckout } from '../../device/checkout.ts';
 import { useGoTo } from '../../ui/link.tsx';
 import { showFailure, withdrawRetry } from '../../ui/toast.tsx';
 import { useOnClosed } from '../../ui/use-on-closed.ts';
 import { rememberTopUp } from './remembered-top-up.ts';
+import { requestTopUp } from './top-ups.ts';
 
 interface Checkout {
   /** With the `requestId` of an unfinished top-up, continues that one. */

@@ -1,6 +1,6 @@
-import { useCustomer } from '../../backend/customer.ts';
-import { useSettings } from '../../backend/settings.ts';
-import { type UnfinishedTopUp, useUnfinishedTopUps } from '../../backend/unfinished-top-ups.ts';
+import { useCustomer } from '../../backend/state/customer.ts';
+import { useSettings } from '../../backend/state/settings.ts';
+import { type UnfinishedTopUp, useUnfinishedTopUps } from '../../backend/state/unfinished-top-ups.ts';
 import type { Limits } from './amount-rules.ts';
 
 export interface Room extends Limits {

@@ -1,14 +1,14 @@
 import { useQuery } from '@tanstack/react-query';
 import { useEffect, useState } from 'react';
-import { queryClient, refreshAll } from '../../backend/cache.ts';
-import { failedWith } from '../../backend/call-failure.ts';
-import { customerQuery } from '../../backend/customer.ts';
-import { readTopUp, refreshTopUp, type TopUp } from '../../backend/top-ups.ts';
+import { failedWith } from '../../backend/sending/call-failure.ts';
+import { queryClient, refreshAll } from '../../backend/state/cache.ts';
+import { customerQuery } from '../../backend/state/customer.ts';
 import { onCheckoutClosed } from '../../device/checkout.ts';
 import { haptic } from '../../device/haptics.ts';
 import { onForegroundChange } from '../../device/lifecycle.ts';
 import { forgetTopUp } from './remembered-top-up.ts';
 import { isFinal } from './top-up-state.ts';
+import { readTopUp, refreshTopUp, type TopUp } from './top-ups.ts';
 
 const POLL_EVERY_MS = 2000;
 const POLL_FOR_MS = 2 * 60_000;

@@ -1,8 +1,8 @@
 import { queryOptions, type UseQueryResult, useQuery } from '@tanstack/react-query';
 import type { Tables } from '#contract';
-import { expireSession } from './access-token.ts';
+import { askDataApi } from '../sending/data-api.ts';
+import { expireSession } from '../session/access-token.ts';
 import { queryClient } from './cache.ts';
-import { askDataApi } from './data-api.ts';
 
 /** The store's figures: the same row that the SQL functions go by. */
 export type Settings = Tables<'settings'>;

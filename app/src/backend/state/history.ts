@@ -7,9 +7,9 @@ import {
   useQuery,
 } from '@tanstack/react-query';
 import type { Enums } from '#contract';
-import type { Transaction } from '../i18n/transaction-words.ts';
+import type { Transaction } from '../../i18n/transaction-words.ts';
+import { askDataApi } from '../sending/data-api.ts';
 import { queryClient } from './cache.ts';
-import { askDataApi } from './data-api.ts';
 
 export type HistoryFilter = Enums<'history_filter'>;
 

@@ -1,6 +1,6 @@
 import { type UseQueryResult, useQuery } from '@tanstack/react-query';
-import type { Transaction } from '../i18n/transaction-words.ts';
-import { askDataApi } from './data-api.ts';
+import { askDataApi } from '../../backend/sending/data-api.ts';
+import type { Transaction } from '../../i18n/transaction-words.ts';
 
 export const RECENT_COUNT = 3;
 

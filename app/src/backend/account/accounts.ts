@@ -1,9 +1,9 @@
 /** Signing up and in, mailed codes, and a new password or e-mail address: everything that Supabase Auth does. */
 import type { AuthError, GoTrueClient } from '@supabase/auth-js';
 import type { Language } from '#contract';
-import { TERMS_VERSION } from '../i18n/legal/document.ts';
-import { authClient } from './auth-client.ts';
-import { CallFailure } from './call-failure.ts';
+import { TERMS_VERSION } from '../../i18n/legal/document.ts';
+import { CallFailure } from '../sending/call-failure.ts';
+import { authClient } from '../session/auth-client.ts';
 
 export const MAIL_TYPES = ['signup', 'recovery', 'email_change'] as const;
 export type MailType = (typeof MAIL_TYPES)[number];

@@ -3,8 +3,8 @@
  * session: being offline never does, however old the access token is.
  */
 import type { Session } from '@supabase/auth-js';
-import { secureStorage } from '../device/secure-storage.ts';
-import { createSignal } from '../device/signal.ts';
+import { secureStorage } from '../../device/secure-storage.ts';
+import { createSignal } from '../../device/signal.ts';
 
 /** Everything that the app stores about a customer. All of it goes when the session ends. */
 export const STORAGE_KEYS = { session: 'session', cache: 'cache', topUp: 'top-up', mail: 'mail' } as const;

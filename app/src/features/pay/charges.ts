@@ -1,5 +1,5 @@
 import type { Tables } from '#contract';
-import { askDataApi } from './data-api.ts';
+import { askDataApi } from '../../backend/sending/data-api.ts';
 
 export type Charge = Tables<'charges'>;
 

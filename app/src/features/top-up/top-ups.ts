@@ -1,7 +1,7 @@
 import type { RefreshAnswer, Tables, TopUpAnswer, TopUpRequest } from '#contract';
-import { CallFailure } from './call-failure.ts';
-import { askDataApi } from './data-api.ts';
-import { callWallet } from './wallet.ts';
+import { CallFailure } from '../../backend/sending/call-failure.ts';
+import { askDataApi } from '../../backend/sending/data-api.ts';
+import { callWallet } from '../../backend/sending/wallet.ts';
 
 export type TopUp = Pick<Tables<'top_ups'>, 'id' | 'amount_cents' | 'state' | 'request_id'>;
 

@@ -1,5 +1,5 @@
 import type { ErrorBody } from '#contract';
-import { sendAsCustomer } from './access-token.ts';
+import { sendAsCustomer } from '../session/access-token.ts';
 import { SUPABASE_URL } from './address.ts';
 import { CallFailure } from './call-failure.ts';
 

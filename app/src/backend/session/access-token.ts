@@ -3,9 +3,9 @@
  * its pay token, and which after one failure offline goes on failing for a while when the network is back.
  */
 import type { Session } from '@supabase/auth-js';
-import { API_KEY_HEADER, SUPABASE_URL } from './address.ts';
-import { CallFailure } from './call-failure.ts';
-import { send } from './connection.ts';
+import { API_KEY_HEADER, SUPABASE_URL } from '../sending/address.ts';
+import { CallFailure } from '../sending/call-failure.ts';
+import { send } from '../sending/connection.ts';
 import { currentTokens, endSession, restoreSession, saveSession } from './session.ts';
 
 /** Wider than auth-js's own margin, so that it never finds a token to renew. */

@@ -2,10 +2,10 @@
 import { createAsyncStoragePersister } from '@tanstack/query-async-storage-persister';
 import { focusManager, onlineManager, QueryClient } from '@tanstack/react-query';
 import { persistQueryClientRestore, persistQueryClientSubscribe } from '@tanstack/react-query-persist-client';
-import { onForegroundChange } from '../device/lifecycle.ts';
-import { secureStorage } from '../device/secure-storage.ts';
-import { online } from './connection.ts';
-import { STORAGE_KEYS, session } from './session.ts';
+import { onForegroundChange } from '../../device/lifecycle.ts';
+import { secureStorage } from '../../device/secure-storage.ts';
+import { online } from '../sending/connection.ts';
+import { STORAGE_KEYS, session } from '../session/session.ts';
 
 /** Raise this when a query's data changes shape, so that an updated app drops what the old one stored. */
 const CACHE_VERSION = 1;

@@ -1,6 +1,6 @@
 import { type UseQueryResult, useQuery } from '@tanstack/react-query';
 import type { Tables } from '#contract';
-import { askDataApi } from './data-api.ts';
+import { askDataApi } from '../sending/data-api.ts';
 
 export type UnfinishedTopUp = Pick<Tables<'top_ups'>, 'id' | 'amount_cents' | 'state'>;
 

@@ -1,9 +1,9 @@
-import { expireSession } from './access-token.ts';
+import { askDataApi } from '../sending/data-api.ts';
+import { expireSession } from '../session/access-token.ts';
+import { session } from '../session/session.ts';
+import { queryClient } from '../state/cache.ts';
+import { customerQuery } from '../state/customer.ts';
 import type { Details } from './accounts.ts';
-import { queryClient } from './cache.ts';
-import { customerQuery } from './customer.ts';
-import { askDataApi } from './data-api.ts';
-import { session } from './session.ts';
 
 /** The only columns that a customer may write. Every screen shows the change once this resolves. */
 export async function saveDetails(details: Partial<Details>): Promise<void> {

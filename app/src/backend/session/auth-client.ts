@@ -1,8 +1,8 @@
 import type { GoTrueClient, SupportedStorage } from '@supabase/auth-js';
+import { API_KEY_HEADER, SUPABASE_URL } from '../sending/address.ts';
+import { CallFailure } from '../sending/call-failure.ts';
+import { send } from '../sending/connection.ts';
 import { freshTokens } from './access-token.ts';
-import { API_KEY_HEADER, SUPABASE_URL } from './address.ts';
-import { CallFailure } from './call-failure.ts';
-import { send } from './connection.ts';
 import { currentTokens, endSession, STORAGE_KEYS, saveSession } from './session.ts';
 
 /** auth-js keeps its session in ours, so that signing in through it is what the whole app follows. */

@@ -1,5 +1,5 @@
 /** Errors wait here until Sentry has loaded, which is after the first paint. Without a DSN nothing is kept or sent. */
-import { session } from './session.ts';
+import { session } from '../session/session.ts';
 
 const DSN: string | undefined = import.meta.env.VITE_SENTRY_DSN;
 const MAX_WAITING_REPORTS = 20;

@@ -1,10 +1,10 @@
 /** Whether the store can be reached. One bar of reception is a network to the device, so requests decide. */
-import { isForeground, onForegroundChange } from '../device/lifecycle.ts';
-import { isOnline, onOnlineChange } from '../device/network.ts';
-import { createSignal } from '../device/signal.ts';
+import { isForeground, onForegroundChange } from '../../device/lifecycle.ts';
+import { isOnline, onOnlineChange } from '../../device/network.ts';
+import { createSignal } from '../../device/signal.ts';
+import { reportFailedCall } from '../monitoring/monitoring.ts';
 import { API_KEY_HEADER, SUPABASE_URL } from './address.ts';
 import { CallFailure } from './call-failure.ts';
-import { reportFailedCall } from './monitoring.ts';
 
 /** A silence this long gets a probe, which tells a slow payment provider from a dead network. */
 const PROBE_AFTER_MS = 1000;

@@ -1,8 +1,8 @@
 import { QueriesObserver, type QueryObserverOptions } from '@tanstack/react-query';
+import { session } from '../session/session.ts';
 import { queryClient } from './cache.ts';
 import { newestQuery, spendingQuery } from './history.ts';
 import { redemptionsQuery } from './redemptions.ts';
-import { session } from './session.ts';
 import { settingsQuery } from './settings.ts';
 
 /** Reads history and vouchers as if they were on screen, so that they are there offline with their tabs never opened. */

@@ -1,7 +1,7 @@
 import { queryOptions } from '@tanstack/react-query';
 import type { RedemptionAnswer, RedemptionRequest, Tables } from '#contract';
-import { askDataApi } from './data-api.ts';
-import { callWallet } from './wallet.ts';
+import { askDataApi } from '../sending/data-api.ts';
+import { callWallet } from '../sending/wallet.ts';
 
 export type Redemption = Tables<'redemptions'>;
 

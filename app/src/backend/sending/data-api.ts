@@ -1,6 +1,6 @@
 import type { PostgrestClient, PostgrestSingleResponse } from '@supabase/postgrest-js';
 import type { Database } from '#contract';
-import { sendAsCustomer } from './access-token.ts';
+import { sendAsCustomer } from '../session/access-token.ts';
 import { SUPABASE_URL } from './address.ts';
 import { CallFailure } from './call-failure.ts';
 
