@@ -1,6 +1,7 @@
 /** What doctor reads in the database. It changes nothing. */
-import { findAccessFaults } from '../sandbox/database/grants.ts';
-import { readMigrations } from '../sandbox/database/migrations.ts';
+
+import { readMigrations } from '../supabase/catalogue/migrations.ts';
+import { findAccessFaults } from '../supabase/catalogue/rights.ts';
 import { type Finding, findingsOf } from './doctor-finding.ts';
 import type { Database } from './parts/database.ts';
 

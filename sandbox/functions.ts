@@ -3,9 +3,10 @@ import type { RequestListener } from 'node:http';
 import { getRequestListener } from '@hono/node-server';
 import { verify } from 'hono/jwt';
 import type { ErrorBody } from '#contract';
-import { connectDatabase } from '../supabase/functions/_shared/database.ts';
+import { connectDatabase, type Database } from '../supabase/functions/_shared/database.ts';
 import type { Handler, Log } from '../supabase/functions/_shared/edge-function.ts';
 import { connectMollie, type MollieSettings } from '../supabase/functions/_shared/mollie.ts';
+import type { PaymentServices } from '../supabase/functions/_shared/payments.ts';
 import { createWebhookHandler } from '../supabase/functions/mollie-webhook/handler.ts';
 import { createTillHandler } from '../supabase/functions/till/handler.ts';
 import { createUpkeepHandler } from '../supabase/functions/upkeep/handler.ts';
@@ -31,8 +32,13 @@ export interface Functions {
 }
 
 export async function mountFunctions(settings: FunctionSettings): Promise<Functions> {
-  const database = connectDatabase(settings.databaseUrl);
-  const services = { ...settings, database, mollie: connectMollie(settings.mollie) };
+  const databases: Database[] = [];
+  /** Each function has its own connections, as it has when deployed. */
+  function newServices(): Omit<FunctionSettings, 'mollie'> & PaymentServices {
+    const database = connectDatabase(settings.databaseUrl);
+    databases.push(database);
+    return { ...settings, database, mollie: connectMollie(settings.mollie) };
+  }
 
   // Lite has no public keys, so its secret does here what they do when deployed: verify without a call.
   const secret = new TextEncoder().encode(settings.jwtSecret);
@@ -40,15 +46,15 @@ export async function mountFunctions(settings: FunctionSettings): Promise<Functi
   const verifyAccessToken = (token: string): Promise<unknown> => verify(token, key, 'HS256').catch(() => undefined);
 
   const handlers = new Map<string | undefined, Handler>([
-    ['wallet', createWalletHandler({ ...services, verifyAccessToken })],
-    ['till', createTillHandler(services)],
-    ['mollie-webhook', createWebhookHandler(services)],
-    ['upkeep', createUpkeepHandler({ ...services, secret: settings.upkeepSecret })],
+    ['wallet', createWalletHandler({ ...newServices(), verifyAccessToken })],
+    ['till', createTillHandler(newServices())],
+    ['mollie-webhook', createWebhookHandler(newServices())],
+    ['upkeep', createUpkeepHandler({ ...newServices(), secret: settings.upkeepSecret })],
   ]);
   const handle = getRequestListener((request, { incoming }) =>
     (handlers.get(incoming.url?.split(/[/?]/)[1]) ?? noSuchFunction)(request),
   );
-  return { handle, close: database.close };
+  return { handle, close: async () => void (await Promise.all(databases.map(({ close }) => close()))) };
 }
 
 function noSuchFunction(): Response {

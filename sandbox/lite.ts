@@ -4,9 +4,9 @@ import { App } from '@supabase/lite';
 import { createPostgresConnection, type PostgresConnection } from '@supabase/lite/postgres';
 import { decode } from 'hono/jwt';
 import type postgres from 'postgres';
+import { packagePath } from '../supabase/catalogue/package-path.ts';
 import type { Handler } from '../supabase/functions/_shared/edge-function.ts';
 import type { Mailbox } from './mailbox.ts';
-import { packagePath } from './paths.ts';
 
 const TEMPLATES = ['confirmation', 'recovery', 'email_change'];
 const CLOSE_DEADLINE_SECONDS = 1;

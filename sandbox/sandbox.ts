@@ -8,6 +8,7 @@ import type { Log } from '../supabase/functions/_shared/edge-function.ts';
 import type { MollieSettings } from '../supabase/functions/_shared/mollie.ts';
 import { DEFAULT_DATA_DIR, ownDataFolder } from './database/data-folder.ts';
 import { prepareSandboxDatabase } from './database/prepare.ts';
+import { asFunctionsRole } from './database/roles.ts';
 import { type FunctionSettings, type Functions, mountFunctions } from './functions.ts';
 import { listen } from './gateway.ts';
 import { startLite } from './lite.ts';
@@ -92,7 +93,7 @@ async function assemble(
   const upkeepSecret = randomUUID();
   const functions = keep(
     await (options.functions ?? mountFunctions)({
-      databaseUrl,
+      databaseUrl: await asFunctionsRole(pool, databaseUrl),
       origin,
       publishableKey,
       jwtSecret,

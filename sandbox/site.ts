@@ -3,11 +3,11 @@ import { serveStatic } from '@hono/node-server/serve-static';
 import { type Context, Hono, type MiddlewareHandler } from 'hono';
 import { bodyLimit } from 'hono/body-limit';
 import { MAX_BODY_BYTES } from '#contract';
+import { packagePath } from '../supabase/catalogue/package-path.ts';
 import type { SandboxSecrets } from './database/prepare.ts';
 import type { Lite } from './lite.ts';
 import type { Mailbox } from './mailbox.ts';
 import type { MollieStandIn } from './mollie/stand-in.ts';
-import { packagePath } from './paths.ts';
 
 export interface SiteParts {
   /** The names that this server answers to. */

@@ -1,46 +1,36 @@
-import { readdir, readFile } from 'node:fs/promises';
-import { packagePath } from '../paths.ts';
+import type { Migration } from '../../supabase/catalogue/migrations.ts';
 import type { Queryable } from './mark.ts';
 
-export interface Migration {
-  version: string;
-  name: string;
-  sql: string;
+const HISTORY = `
+  create schema if not exists supabase_migrations;
+  create table if not exists supabase_migrations.schema_migrations (version text primary key, statements text[], name text)`;
+
+/** Applies the new migrations as the Supabase CLI does: each in a transaction of its own, and recorded in its table. */
+export async function applyMigrations(database: Queryable, migrations: Migration[]): Promise<void> {
+  for (const migration of migrations) {
+    // The lock makes two starts at once take turns.
+    await database.query(`begin; lock sandbox.secrets; ${HISTORY}`);
+    await applyOnce(database, migration);
+    await database.query('commit');
+  }
 }
 
-export async function readMigrations(): Promise<Migration[]> {
-  const dir = packagePath('supabase', 'migrations');
-  const files = (await readdir(dir)).filter((file) => file.endsWith('.sql')).sort();
-  return Promise.all(
-    files.map(async (file) => ({
-      version: file.slice(0, file.indexOf('_')),
-      name: file.slice(file.indexOf('_') + 1, -'.sql'.length),
-      sql: await readFile(`${dir}/${file}`, 'utf8'),
-    })),
+async function applyOnce(database: Queryable, { version, name, sql }: Migration): Promise<void> {
+  const { rows } = await database.query(
+    'select statements = array[$2] as is_same from supabase_migrations.schema_migrations where version = $1',
+    [version, sql],
   );
-}
-
-/** Applies the new migrations and records them where the Supabase CLI does. The caller holds a transaction. */
-export async function applyMigrations(database: Queryable): Promise<void> {
-  await database.query(`
-    create schema if not exists supabase_migrations;
-    create table if not exists supabase_migrations.schema_migrations (version text primary key, statements text[], name text)`);
-  const { rows } = await database.query('select version, statements[1] from supabase_migrations.schema_migrations');
-  const applied = new Map<string, string>(rows.map((row) => [row.version, row.statements]));
-
-  for (const { version, name, sql } of await readMigrations()) {
-    if (applied.get(version) === sql) continue;
-    if (applied.has(version)) {
-      throw new Error(
-        `Migration ${version}_${name} has changed since this database got it. Use a new data folder or database.`,
-      );
-    }
-    await database.query(sql).catch((cause: Error) => {
-      throw new Error(`Migration ${version}_${name} failed: ${cause.message}`, { cause });
-    });
-    await database.query(
-      'insert into supabase_migrations.schema_migrations (version, name, statements) values ($1, $2, array[$3])',
-      [version, name, sql],
+  if (rows[0]?.is_same) return;
+  if (rows[0]) {
+    throw new Error(
+      `Migration ${version}_${name} has changed since this database got it. Use a new data folder or database.`,
     );
   }
+  await database.query(sql).catch((cause: Error) => {
+    throw new Error(`Migration ${version}_${name} failed: ${cause.message}`, { cause });
+  });
+  await database.query(
+    'insert into supabase_migrations.schema_migrations (version, name, statements) values ($1, $2, array[$3])',
+    [version, name, sql],
+  );
 }

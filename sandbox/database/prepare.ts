@@ -1,6 +1,7 @@
 import pg from 'pg';
+import { type Migration, readMigrations } from '../../supabase/catalogue/migrations.ts';
+import { findAccessFaults } from '../../supabase/catalogue/rights.ts';
 import { createAuthSchema } from '../lite.ts';
-import { findAccessFaults } from './grants.ts';
 import { claimDatabase, type Queryable } from './mark.ts';
 import { applyMigrations } from './migrations.ts';
 import { seed } from './seed.ts';
@@ -24,6 +25,11 @@ const CREATE_API_ROLES = `
     end loop;
   end $$`;
 
+const JOIN_FUNCTIONS_ROLE = `
+  do $$ begin
+    if not (select rolsuper from pg_roles where rolname = current_user) then grant store_functions to current_user; end if;
+  end $$`;
+
 export interface SandboxSecrets {
   jwtSecret: string;
   tills: { tillId: string; secret: string }[];
@@ -33,13 +39,8 @@ export interface SandboxSecrets {
 export async function prepareSandboxDatabase(url: string): Promise<SandboxSecrets> {
   const client = await connect(url);
   try {
-    await claimDatabase(client);
-    await client.query(CREATE_API_ROLES);
-    const { rows } = await client.query("select to_regclass('public.customers') is null as is_new");
-    if (rows[0].is_new) await createAuthSchema(url);
-
+    await migrateSandboxDatabase(client, url, await readMigrations());
     await client.query('begin; lock sandbox.secrets');
-    await applyMigrations(client);
     await seed(client);
     await client.query('commit');
 
@@ -49,6 +50,15 @@ export async function prepareSandboxDatabase(url: string): Promise<SandboxSecret
   } finally {
     await client.end();
   }
+}
+
+export async function migrateSandboxDatabase(client: Queryable, url: string, migrations: Migration[]): Promise<void> {
+  await claimDatabase(client);
+  await client.query(CREATE_API_ROLES);
+  const { rows } = await client.query("select to_regclass('public.customers') is null as is_new");
+  if (rows[0].is_new) await createAuthSchema(url);
+  await applyMigrations(client, migrations);
+  await client.query(JOIN_FUNCTIONS_ROLE);
 }
 
 async function connect(url: string): Promise<pg.Client> {

@@ -45,7 +45,7 @@ onBothDatabases((desk) => {
     });
     expect((await actionsOn(customer)).map((action) => action.reason)).toEqual([
       'Erased with the account.',
-      'Letter of 3 January from … …, …',
+      'Erased with the account.',
     ]);
     await expect(desk.signIn(customer.email)).rejects.toThrow(/400/);
     expect(await desk.run('customer unblock', customer.id, ...RECORD)).toEqual(failed(4, /deleted/));

@@ -14,7 +14,7 @@ onBothDatabases((desk) => {
              max(created_at) <= private.now() as none_ahead,
              bool_and(balance_after_cents between 0 and 100000) as within_cap,
              bool_and(extract(hour from created_at at time zone 'Europe/Amsterdam') between 7 and 21) as by_day
-      from (select *, lag(created_at) over (order by sequence) as before from ledger_entries where kind not in ('correction', 'chargeback')) as entries`);
+      from (select *, lag(created_at) over (partition by customer_id order by sequence) as before from ledger_entries where kind not in ('correction', 'chargeback')) as entries`);
     expect(year).toMatchObject({
       entries: 4500,
       out_of_order: 0,

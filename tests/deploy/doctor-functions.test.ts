@@ -90,7 +90,7 @@ test('a key that Mollie refuses is told apart from Mollie being down', async () 
 
 test.each([
   ['a wrong password or user', (url) => url.replace('postgres@', 'nobody@')],
-  ['a wrong database', (url) => `${url}_gone`],
+  ['a wrong database', (url) => url.replace('?', '_gone?')],
 ])('functions that cannot reach the database are a fault: %s', async (_, spoil) => {
   const findings = await examineWith({
     functions: (settings) => mountFunctions({ ...settings, databaseUrl: spoil(settings.databaseUrl) }),

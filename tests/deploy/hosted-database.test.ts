@@ -3,8 +3,8 @@ import { mkdtempSync, readFileSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { delimiter, dirname, join } from 'node:path';
 import { afterAll, beforeAll, expect, onTestFinished, test } from 'vitest';
-import { findAccessFaults } from '../../sandbox/database/grants.ts';
-import { readMigrations } from '../../sandbox/database/migrations.ts';
+import { readMigrations } from '../../supabase/catalogue/migrations.ts';
+import { findAccessFaults } from '../../supabase/catalogue/rights.ts';
 import { postgresProgram } from '../support/postgres.ts';
 import { type Project, readSupportSql, startHostedCluster } from './support/hosted-project.ts';
 

@@ -46,6 +46,7 @@ test('a pay token and a charge each take one round trip to the database', async 
   const customer = await store.newCustomer({ balanceCents: 2000 });
   await customer.payToken(); // Connects.
 
+  await store.charge(customer, 1);
   proxy.roundTrips = 0;
   const token = await customer.payToken();
   expect(proxy.roundTrips).toBe(1);

@@ -1,5 +1,5 @@
 import { afterAll, beforeAll, describe, expect, test } from 'vitest';
-import { findAccessFaults } from '../../sandbox/database/grants.ts';
+import { findAccessFaults } from '../../supabase/catalogue/rights.ts';
 import { openStore, type Store } from '../support/store.ts';
 
 describe.each([

@@ -4,7 +4,7 @@ import { findBrokenRules } from './books.ts';
 import { holdCustomer, holdLock, untilWaiting } from './locks.ts';
 import { declined, rowsOf, saleTo, store, times, useStore } from './store-under-test.ts';
 
-useStore();
+useStore({ queuesForLocks: true });
 
 test.each(['ledger_entries', 'points_entries'])('%s is append-only', async (table) => {
   await store.newCustomer({ points: 5 });
@@ -24,10 +24,13 @@ test('a source is booked once, and a balance never goes below zero', async () =>
 
 test('the check of the books that follows every test notices a cent or a point out of place', async () => {
   const { id } = await store.newCustomer({ balanceCents: 500 });
-  const shift = 'update customers set balance_cents = balance_cents + $2, points_debt = points_debt + $2 where id = $1';
-  await store.sql(shift, [id, 1]);
+  const shift = (by) =>
+    store.tamper(
+      `update customers set balance_cents = balance_cents + ${by}, points_debt = points_debt + ${by} where id = '${id}'`,
+    );
+  await shift(1);
   const broken = await findBrokenRules(store.sql);
-  await store.sql(shift, [id, -1]);
+  await shift(-1);
   expect(broken).toEqual([
     { id, rule: 'the balance is the sum of the ledger entries' },
     { id, rule: 'points less debt is the sum of the points entries' },

@@ -3,7 +3,7 @@ import { expect, test } from 'vitest';
 import { holdCustomer, untilWaiting, waitingBackends } from './locks.ts';
 import { deliverWebhook, ledgerOf, refused, requestTopUp, saleTo, store, useStore } from './store-under-test.ts';
 
-useStore({ mollie: { deadlineMs: 3000 } });
+useStore({ queuesForLocks: true, mollie: { deadlineMs: 3000 } });
 
 test('a Mollie that hangs meets the deadline, and holds no lock meanwhile', async () => {
   const customer = await store.newCustomer({ balanceCents: 500 });

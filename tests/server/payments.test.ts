@@ -16,7 +16,7 @@ import {
   useStore,
 } from './store-under-test.ts';
 
-useStore();
+useStore({ queuesForLocks: true });
 
 async function unpaidTopUp(options = {}) {
   const customer = await store.newCustomer(options);

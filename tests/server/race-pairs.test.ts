@@ -9,7 +9,7 @@ import { holdCustomer, untilWaiting } from './locks.ts';
 import { startRun } from './model/run.ts';
 import { store, useStore } from './store-under-test.ts';
 
-useStore();
+useStore({ queuesForLocks: true });
 
 const NOW = Date.parse('2027-03-01T09:00Z');
 beforeEach(() => store.setClock(new Date(NOW)));

@@ -16,7 +16,7 @@ import {
   voucherOf,
 } from './store-under-test.ts';
 
-useStore();
+useStore({ queuesForLocks: true });
 
 /** Holds a row until two of the calls wait for it. Gives their outcomes, sorted. */
 async function race(hold, calls) {

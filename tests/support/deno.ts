@@ -12,9 +12,9 @@ export const entryFileOf = (name: FunctionName) => `supabase/functions/${name}/i
 
 let program: string | undefined;
 
-/** The program itself, because npm's wrapper passes no signal on to it. */
+/** The version that hosted Supabase runs. It is the program itself, because npm's wrapper passes no signal on to it. */
 export function denoProgram() {
-  const ask = ['node_modules/deno/bin.cjs', 'eval', 'console.log(Deno.execPath())'];
+  const ask = ['node_modules/deno-hosted/bin.cjs', 'eval', 'console.log(Deno.execPath())'];
   program ??= execFileSync(process.execPath, ask, { env: DENO_ENV, encoding: 'utf8' }).trim();
   return program;
 }

@@ -12,10 +12,10 @@ const PASSWORD = 'pooled';
 const TLS = 'client_tls_sslmode = require\nclient_tls_key_file = server.key\nclient_tls_cert_file = server.pem';
 
 /** `secrets` are those with which a function reaches the database through it. */
-export async function startPgBouncer(databaseUrl: string, { tls = true } = {}) {
+export async function startPgBouncer(databaseUrl: string, { tls = true, user = 'store_functions' } = {}) {
   const program = findPgBouncer();
   if (!program) throw new Error('PgBouncer was not found. Install it with apt or brew.');
-  const { host, port, user, database } = new pg.Client(databaseUrl);
+  const { host, port, database } = new pg.Client(databaseUrl);
   const dir = unprivilegedTempDir('store-credit-pgbouncer-');
   const rootCertificate = tls ? makeCertificates(dir) : undefined;
   const listenPort = await freePort();

@@ -87,11 +87,11 @@ export async function startCluster(settings: Record<string, string | number> = {
   };
 }
 
-/** An empty database, by default in the cluster that the test runner started. */
-export async function createDatabase(clusterUrl = process.env.TEST_POSTGRES_URL) {
+/** A database, by default empty and in the cluster that the test runner started. */
+export async function createDatabase(clusterUrl = process.env.TEST_POSTGRES_URL, template = 'template1') {
   if (!clusterUrl) throw new Error('No cluster is running: start this through vitest or playwright.');
   const name = `test_${randomUUID().replaceAll('-', '')}`;
-  await runSql(clusterUrl, `create database ${name}`);
+  await runSql(clusterUrl, `create database ${name} template ${template}`);
   return {
     url: new URL(`/${name}`, clusterUrl).href,
     drop: () => runSql(clusterUrl, `drop database ${name} with (force)`),

@@ -5,7 +5,7 @@ import pg from 'pg';
 import { type SandboxOptions, startSandbox } from '../../sandbox/sandbox.ts';
 import { serveOnDeno } from './deno-functions.ts';
 import type { Json } from './http.ts';
-import { createDatabase } from './postgres.ts';
+import { createDatabase, runSql } from './postgres.ts';
 import { connectShop, type SignUp } from './shop-client.ts';
 
 export type Store = Awaited<ReturnType<typeof openStore>>;
@@ -14,12 +14,18 @@ export type Customer = Awaited<ReturnType<Store['newCustomer']>>;
 interface StoreOptions extends Pick<SandboxOptions, 'mollie' | 'functions' | 'wrapSite'> {
   /** PGlite in a data folder, not the test run's PostgreSQL. */
   embedded?: boolean;
+  /** The functions queue for a lock in the database, so that a test can line rivals up behind one. */
+  queuesForLocks?: boolean;
 }
 
 /** A sandbox in this process, on a free port and a database of its own. FUNCTIONS_RUNTIME=deno moves its functions to Deno. */
-export async function openStore({ embedded = false, ...options }: StoreOptions = {}) {
+export async function openStore({ embedded = false, queuesForLocks = false, ...options }: StoreOptions = {}) {
   const dataDir = embedded ? mkdtempSync(join(tmpdir(), 'store-credit-data-')) : undefined;
-  const database = embedded ? undefined : await createDatabase();
+  const database = embedded ? undefined : await createDatabase(undefined, process.env.TEST_STORE_TEMPLATE);
+  if (database && queuesForLocks) {
+    const name = new URL(database.url).pathname.slice(1);
+    await runSql(database.url, `alter role store_functions in database ${name} set lock_timeout = 0`);
+  }
   const logs: Json[] = [];
   const log = (line: object) => logs.push(JSON.parse(JSON.stringify(line)));
   const functions = process.env.FUNCTIONS_RUNTIME === 'deno' && !embedded ? serveOnDeno : undefined;
@@ -55,6 +61,8 @@ export async function openStore({ embedded = false, ...options }: StoreOptions =
     logs,
     sql,
     fund,
+    /** Runs SQL with every trigger off, to damage the books on purpose. */
+    tamper: (text: string) => pool.query(`begin; set local session_replication_role = replica; ${text}; commit`),
     newCustomer,
     /** Columns of `rewards`. By default a voucher for 100 points. */
     async addReward(fields: Record<string, unknown> = {}) {

@@ -1,9 +1,46 @@
 /** A top-up calls SQL before Mollie and after, so that no transaction waits on the network. */
-import { Refusal, type TopUpRequest } from '../_shared/contract/index.ts';
+import type { Context } from 'hono';
+import * as v from 'valibot';
+import {
+  type RefreshAnswer,
+  Refusal,
+  type TopUpAnswer,
+  type TopUpRequest,
+  topUpRequest,
+  uuid,
+} from '../_shared/contract/index.ts';
 import { paymentRefused } from '../_shared/mollie.ts';
 import { applyPayment, type PaymentServices, syncPayment, type TopUp } from '../_shared/payments.ts';
+import { checked, readMessage } from '../_shared/request.ts';
+import { PHONE_ORIGINS, sessionOf, type Wallet, type WalletServices } from './services.ts';
 
-export async function startTopUp(
+const topUpPath = v.object({ id: uuid });
+
+export function addTopUpRoutes(app: Wallet, services: WalletServices): void {
+  app.post('/top-ups', async (context) => {
+    const sessionId = await sessionOf(context, services);
+    const request = await readMessage(context, topUpRequest);
+    const { id, state, checkoutUrl } = await startTopUp(services, sessionId, request, returnUrlOf(context, services));
+    context.set('logFields', { topUpId: id, state });
+    return context.json({ id, state, checkoutUrl } satisfies TopUpAnswer);
+  });
+
+  app.post('/top-ups/:id/refresh', async (context) => {
+    const sessionId = await sessionOf(context, services);
+    const { id, state } = await refreshTopUp(services, sessionId, checked(topUpPath, context.req.param()).id);
+    context.set('logFields', { topUpId: id, state });
+    return context.json({ id, state } satisfies RefreshAnswer);
+  });
+}
+
+/** Mollie sends the customer back to the app that they came from, and only ever to one of ours. */
+function returnUrlOf(context: Context, { appScheme, webOrigins }: WalletServices): string {
+  const origin = context.req.header('origin') ?? '';
+  if (PHONE_ORIGINS.includes(origin)) return `${appScheme}://app/top-up`;
+  return `${webOrigins.includes(origin) ? origin : webOrigins[0]}/top-up`;
+}
+
+async function startTopUp(
   services: PaymentServices,
   sessionId: string,
   { requestId, amountCents }: TopUpRequest,
@@ -32,7 +69,7 @@ async function openCheckout(services: PaymentServices, topUp: TopUp): Promise<To
   }
 }
 
-export async function refreshTopUp(services: PaymentServices, sessionId: string, topUpId: string): Promise<TopUp> {
+async function refreshTopUp(services: PaymentServices, sessionId: string, topUpId: string): Promise<TopUp> {
   const topUp = await services.database.call<TopUp>('find_own_top_up', sessionId, topUpId);
   if (topUp.paymentId === null) return topUp;
   try {

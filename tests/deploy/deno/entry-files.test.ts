@@ -1,14 +1,7 @@
 import { spawnSync } from 'node:child_process';
 import { readdirSync, readFileSync } from 'node:fs';
 import { describe, expect, onTestFinished, test } from 'vitest';
-import {
-  DENO_ENV,
-  DENO_FLAGS,
-  denoProgram,
-  entryFileOf,
-  FUNCTION_NAMES,
-  startDenoFunction,
-} from '../../support/deno.ts';
+import { DENO_ENV, DENO_FLAGS, entryFileOf, FUNCTION_NAMES, startDenoFunction } from '../../support/deno.ts';
 import { serveOnDeno } from '../../support/deno-functions.ts';
 import { call } from '../../support/http.ts';
 import { startPgBouncer } from '../../support/pgbouncer.ts';
@@ -24,9 +17,9 @@ async function openStoreWith(secrets = {}) {
 }
 
 test('the entry files pass deno check', () => {
-  const check = spawnSync(denoProgram(), ['check', ...DENO_FLAGS, ...FUNCTION_NAMES.map(entryFileOf)], {
-    env: DENO_ENV,
-  });
+  // On the newest Deno, because 2.1 does not look in node_modules/@types.
+  const words = ['node_modules/deno/bin.cjs', 'check', ...DENO_FLAGS, ...FUNCTION_NAMES.map(entryFileOf)];
+  const check = spawnSync(process.execPath, words, { env: DENO_ENV });
   expect(check.status, String(check.stderr)).toBe(0);
 });
 

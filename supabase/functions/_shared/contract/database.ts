@@ -1,4 +1,4 @@
-// Generated from the migrations by `npm run generate:types`.
+// Generated from the migrations by `npm run schema`.
 
 export type Json = string | number | boolean | null | { [key: string]: Json | undefined } | Json[];
 
@@ -94,6 +94,7 @@ export type Database = {
           status: Database['public']['Enums']['customer_status'];
           terms_accepted_at: string | null;
           terms_version: string | null;
+          version: number;
         };
         ComputedFields: never;
         Insert: {
@@ -114,6 +115,7 @@ export type Database = {
           status?: Database['public']['Enums']['customer_status'];
           terms_accepted_at?: string | null;
           terms_version?: string | null;
+          version?: number;
         };
         Update: {
           auth_user_id?: string | null;
@@ -133,6 +135,7 @@ export type Database = {
           status?: Database['public']['Enums']['customer_status'];
           terms_accepted_at?: string | null;
           terms_version?: string | null;
+          version?: number;
         };
         Relationships: [];
       };
@@ -155,7 +158,7 @@ export type Database = {
           customer_id: string;
           id?: string;
           kind: Database['public']['Enums']['ledger_kind'];
-          sequence?: never;
+          sequence: number;
           source_id: string;
         };
         Update: {
@@ -165,18 +168,10 @@ export type Database = {
           customer_id?: string;
           id?: string;
           kind?: Database['public']['Enums']['ledger_kind'];
-          sequence?: never;
+          sequence?: number;
           source_id?: string;
         };
-        Relationships: [
-          {
-            foreignKeyName: 'ledger_entries_customer_id_fkey';
-            columns: ['customer_id'];
-            isOneToOne: false;
-            referencedRelation: 'customers';
-            referencedColumns: ['id'];
-          },
-        ];
+        Relationships: [];
       };
       pay_tokens: {
         Row: {
@@ -234,7 +229,7 @@ export type Database = {
           id?: string;
           kind: Database['public']['Enums']['points_kind'];
           points: number;
-          sequence?: never;
+          sequence: number;
           source_id: string;
         };
         Update: {
@@ -243,18 +238,10 @@ export type Database = {
           id?: string;
           kind?: Database['public']['Enums']['points_kind'];
           points?: number;
-          sequence?: never;
+          sequence?: number;
           source_id?: string;
         };
-        Relationships: [
-          {
-            foreignKeyName: 'points_entries_customer_id_fkey';
-            columns: ['customer_id'];
-            isOneToOne: false;
-            referencedRelation: 'customers';
-            referencedColumns: ['id'];
-          },
-        ];
+        Relationships: [];
       };
       redemptions: {
         Row: {
@@ -572,7 +559,16 @@ export type Database = {
       customer_status: 'active' | 'blocked' | 'deleted';
       history_filter: 'all' | 'payments' | 'top_ups' | 'points';
       language: 'nl' | 'en';
-      ledger_kind: 'topup' | 'charge' | 'reversal' | 'bonus_credit' | 'chargeback' | 'forfeit' | 'correction';
+      ledger_kind:
+        | 'topup'
+        | 'charge'
+        | 'reversal'
+        | 'bonus_credit'
+        | 'chargeback'
+        | 'forfeit'
+        | 'correction'
+        | 'return'
+        | 'import';
       pay_token_state: 'active' | 'used' | 'expired';
       points_kind: 'earn' | 'redeem' | 'adjust';
       redemption_state: 'issued' | 'used' | 'expired';
@@ -691,7 +687,17 @@ export const Constants = {
       customer_status: ['active', 'blocked', 'deleted'],
       history_filter: ['all', 'payments', 'top_ups', 'points'],
       language: ['nl', 'en'],
-      ledger_kind: ['topup', 'charge', 'reversal', 'bonus_credit', 'chargeback', 'forfeit', 'correction'],
+      ledger_kind: [
+        'topup',
+        'charge',
+        'reversal',
+        'bonus_credit',
+        'chargeback',
+        'forfeit',
+        'correction',
+        'return',
+        'import',
+      ],
       pay_token_state: ['active', 'used', 'expired'],
       points_kind: ['earn', 'redeem', 'adjust'],
       redemption_state: ['issued', 'used', 'expired'],

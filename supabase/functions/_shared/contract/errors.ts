@@ -13,6 +13,7 @@ export const ERROR_STATUS = {
   balance_limit: 422,
   reward_unavailable: 422,
   cost_changed: 422,
+  offer_changed: 422,
   out_of_stock: 422,
   insufficient_points: 422,
   rate_limited: 429,

@@ -1,0 +1,67 @@
+-- What the desk can do to an account. Each function takes a customer number, e-mail address or id,
+-- records who acted and why, and returns the customer as they are afterwards.
+
+create or replace function private.lock_living_customer(p_customer text) returns public.customers
+language plpgsql set search_path = '' as $$
+declare
+  v_customer public.customers := private.lock_customer((desk.customer(p_customer)).id);
+begin
+  if v_customer.status = 'deleted' then
+    perform private.refuse('account_deleted', format('Customer %s is deleted, and that is final.', v_customer.customer_number));
+  end if;
+  return v_customer;
+end $$;
+
+create or replace function desk.block_customer(p_customer text, p_actor text, p_reason text) returns desk.customers
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_id uuid := (private.lock_living_customer(p_customer)).id;
+begin
+  perform private.record_action(v_id, 'block', p_actor, p_reason);
+  update public.customers set status = 'blocked' where id = v_id;
+  -- The code on the phone must stay dead, even if the block is lifted within its minute.
+  perform private.expire_pay_token(v_id);
+  return desk.customer(v_id::text);
+end $$;
+
+grant execute on function desk.block_customer to store_staff;
+
+-- A shortfall stays, and shows in the row that is returned.
+create or replace function desk.unblock_customer(p_customer text, p_actor text, p_reason text) returns desk.customers
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_id uuid := (private.lock_living_customer(p_customer)).id;
+begin
+  perform private.record_action(v_id, 'unblock', p_actor, p_reason);
+  update public.customers set status = 'active' where id = v_id;
+  return desk.customer(v_id::text);
+end $$;
+
+grant execute on function desk.unblock_customer to store_staff;
+
+create or replace function desk.sign_out_customer(p_customer text, p_actor text, p_reason text) returns desk.customers
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_customer public.customers := private.lock_living_customer(p_customer);
+begin
+  perform private.record_action(v_customer.id, 'sign_out', p_actor, p_reason);
+  delete from auth.sessions where user_id = v_customer.auth_user_id;
+  perform private.expire_pay_token(v_customer.id);
+  return desk.customer(v_customer.id::text);
+end $$;
+
+grant execute on function desk.sign_out_customer to store_staff;
+
+-- Unlike the customer, the desk can delete a blocked account.
+create or replace function desk.delete_customer(p_customer text, p_actor text, p_reason text) returns desk.customers
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_id uuid := (desk.customer(p_customer)).id;
+begin
+  perform from auth.users where id = (select auth_user_id from public.customers where id = v_id) for update;
+  perform private.erase_customer(private.lock_living_customer(v_id::text));
+  perform private.record_action(v_id, 'delete', p_actor, p_reason);
+  return desk.customer(v_id::text);
+end $$;
+
+grant execute on function desk.delete_customer to store_staff;

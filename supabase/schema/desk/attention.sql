@@ -1,0 +1,118 @@
+-- What needs a person. An item leaves the list when its cause is gone, or when the desk resolves it.
+
+create or replace view private.top_up_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
+select case when held_reason is null then 'stuck_top_up' else 'amount_mismatch' end,
+       id, null::uuid, customer_id, created_at, amount_cents,
+       coalesce(provider_payment_id, 'No Mollie payment') || ': ' || coalesce(held_reason || '; not credited', 'still ' || state)
+from public.top_ups
+-- Bancontact is the slowest method to expire: after an hour.
+where state in ('created', 'open', 'pending')
+  and (held_reason is not null or created_at < (select private.now()) - interval '75 minutes');
+
+create or replace view private.charge_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
+-- A till that was told `token_used` may have taken the money by card too. However often it tried, that is one item.
+select distinct
+       case later.state when 'approved' then 'charged_twice' else 'paid_twice' end,
+       case later.state when 'approved' then later.id else earlier.id end,
+       case later.state when 'approved' then earlier.id end,
+       earlier.customer_id, earlier.created_at, earlier.amount_cents,
+       format(
+         case later.state
+           when 'approved' then '%s, receipt %s: also charged as %s'
+           else '%s, receipt %s: approved, but the till''s repeat was declined'
+         end,
+         earlier.till_id, earlier.till_receipt_ref, private.reference_of(earlier.id)) collate "default"
+from public.charges as later
+join public.charges as earlier on earlier.id = later.duplicate_of
+where later.duplicate_of is not null and later.state <> 'reversed' and earlier.state = 'approved';
+
+-- A debt is named after what last made it grow, so a resolved one is listed again when it does.
+create or replace view private.debt_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
+select 'shortfall', coalesce(last.id, customers.id), last.top_up_id, customers.id, last.created_at, shortfall_cents,
+       concat_ws(': ', provider_id, 'more than the balance could cover')
+from public.customers
+left join lateral (
+  select id, top_up_id, provider_id, created_at from private.chargebacks
+  where customer_id = customers.id and chargebacks.shortfall_cents > 0 order by created_at desc limit 1) as last on true
+where shortfall_cents > 0
+union all
+select 'points_debt', coalesce(last.source_id, customers.id), null, customers.id, last.created_at, null,
+       format('%s points were spent before they were taken back', points_debt)
+from public.customers
+left join lateral (
+  select source_id, created_at from public.points_entries
+  where customer_id = customers.id and points < 0 order by sequence desc limit 1) as last on true
+where points_debt > 0;
+
+create or replace view private.late_money_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
+select 'money_after_deletion', source_id, null::uuid, customer_id, created_at, -amount_cents,
+       coalesce(
+         (select provider_payment_id from public.top_ups where id = source_id),
+         (select provider_id from private.chargebacks where id = source_id),
+         'A reversal') || ': came after the deletion, and was forfeited'
+from public.ledger_entries
+where kind = 'forfeit' and source_id <> customer_id
+union all
+-- The customer got the whole chargeback back, also the part that they never paid.
+select 'write_off_returned', chargebacks.id, top_up_id, chargebacks.customer_id, undone_at,
+       least(sum(desk_actions.amount_cents), given_back_cents - taken_cents)::int,
+       provider_id || ': returned to the balance, though it was written off'
+from private.chargebacks
+join private.desk_actions on desk_actions.customer_id = chargebacks.customer_id
+  and action = 'write_off' and desk_actions.created_at between chargebacks.created_at and undone_at
+where given_back_cents > taken_cents
+group by chargebacks.id
+union all
+select 'still_blocked', chargebacks.id, top_up_id, customer_id, undone_at, null,
+       provider_id || ': returned, but its block was not lifted'
+from private.chargebacks
+join public.customers on customers.id = customer_id
+where undone_at is not null and chargebacks.shortfall_cents > 0 and status = 'blocked' and customers.shortfall_cents = 0
+  and not exists (
+    select from private.desk_actions
+    where customer_id = customers.id and action in ('block', 'unblock') and created_at >= chargebacks.created_at);
+
+create or replace view desk.attention as
+select private.reference_of(items.id) as reference, kind, since, customer_number, amount_cents, detail,
+       name, items.id, related_id, customer_id
+from (
+  select * from private.top_up_items
+  union all select * from private.charge_items
+  union all select * from private.debt_items
+  union all select * from private.late_money_items
+) as items
+join desk.customers on customers.id = customer_id
+where not exists (select from private.resolved_items where (id, kind) = (items.id, items.kind))
+order by since, items.id, kind;
+
+grant select on desk.attention to store_staff;
+
+-- Takes the items with this reference or id off the list, and returns them. It moves no money.
+create or replace function desk.resolve(p_reference text, p_actor text, p_reason text) returns setof desk.attention
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_items desk.attention[] := array(
+    select attention from desk.attention
+    where id between private.reference_bound(p_reference, '0') and private.reference_bound(p_reference, 'f'));
+  v_item desk.attention;
+begin
+  if cardinality(v_items) = 0 then
+    perform private.refuse('not_found', format('Nothing on the attention list has the reference "%s".', p_reference));
+  elsif (select count(distinct id) from unnest(v_items)) > 1 then
+    perform private.refuse('invalid_request', format('Several items have the reference "%s". Give the whole id.', p_reference));
+  elsif 'shortfall' = all (select kind from unnest(v_items)) then
+    perform private.refuse('shortfall_stands', 'A shortfall leaves the list when it is settled or written off.');
+  end if;
+
+  for v_item in select * from unnest(v_items) where kind <> 'shortfall' loop
+    insert into private.resolved_items (kind, id, action_id)
+    select v_item.kind, v_item.id, id from private.record_action(v_item.customer_id, 'resolve_' || v_item.kind, p_actor, p_reason)
+    on conflict do nothing;
+    -- Or it would count toward the customer's cap for ever. Should Mollie still call it paid, it is credited.
+    update public.top_ups set state = 'failed', checkout_url = null
+    where v_item.kind = 'stuck_top_up' and id = v_item.id and state in ('created', 'open', 'pending');
+    return next v_item;
+  end loop;
+end $$;
+
+grant execute on function desk.resolve to store_staff;

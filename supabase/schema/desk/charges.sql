@@ -1,0 +1,37 @@
+-- Finding charges.
+
+create or replace view desk.charges as
+select private.reference_of(charges.id) as reference, charges.created_at, till_id, till_receipt_ref as receipt,
+       amount_cents, points_earned as points, state::text, decline_reason, customer_number, name,
+       reversed_at, reversed_by_till_id, charges.id, customer_id
+from public.charges
+join desk.customers on customers.id = customer_id;
+
+grant select on desk.charges to store_staff;
+
+-- The charges that match every given argument, newest first. `p_text` is a receipt or a reference.
+-- The body is plain SQL, so the planner drops the conditions that were not given.
+create or replace function desk.find_charges(
+  p_text text default null,
+  p_receipt text default null,
+  p_reference text default null,
+  p_till_id text default null,
+  p_day date default null,
+  p_customer_id uuid default null
+) returns setof desk.charges
+language sql stable
+begin atomic
+  select * from desk.charges
+  where (p_text is null or receipt in (p_text, trim(p_text), upper(trim(p_text)), lower(trim(p_text)))
+      or id between private.reference_bound(p_text, '0') and private.reference_bound(p_text, 'f'))
+    and (p_receipt is null or receipt in (p_receipt, trim(p_receipt), upper(trim(p_receipt)), lower(trim(p_receipt))))
+    and (p_reference is null
+      or id between private.reference_bound(p_reference, '0') and private.reference_bound(p_reference, 'f'))
+    and (p_till_id is null or till_id = p_till_id)
+    and (p_day is null
+      or created_at >= (select private.store_midnight(p_day)) and created_at < (select private.store_day_end(p_day)))
+    and (p_customer_id is null or customer_id = p_customer_id)
+  order by created_at desc, id;
+end;
+
+grant execute on function desk.find_charges to store_staff;

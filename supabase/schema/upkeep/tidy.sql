@@ -1,0 +1,46 @@
+-- Upkeep tidies, every minute. No rule waits on it: each one reads the clock itself.
+
+-- One bounded batch of each chore. It skips locked rows, so it never waits for a till.
+create or replace function private.tidy(p_batch_size int, p_mollie_mode text) returns json
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_now timestamptz := private.now();
+  v_counts json;
+begin
+  -- First, so that two runs at once take turns.
+  insert into private.upkeep (last_run_at, mollie_mode) values (v_now, p_mollie_mode)
+  on conflict (singleton) do update set last_run_at = v_now, mollie_mode = p_mollie_mode;
+
+  with failed_top_ups as (
+    update public.top_ups set state = 'failed' where id = any (array(
+      select id from public.top_ups where state = 'created' and private.is_abandoned(state, created_at)
+      limit p_batch_size for no key update skip locked))
+    returning 1
+  ), expired_vouchers as (
+    update public.redemptions set state = 'expired' where id = any (array(
+      select id from public.redemptions where state = 'issued' and expires_at <= v_now
+      limit p_batch_size for no key update skip locked))
+    returning 1
+  ), expired_tokens as (
+    update public.pay_tokens set state = 'expired' where id = any (array(
+      select id from public.pay_tokens where state = 'active' and expires_at <= v_now
+      limit p_batch_size for no key update skip locked))
+    returning 1
+  ), dropped_tokens as (
+    delete from public.pay_tokens where id = any (array(
+      select id from public.pay_tokens
+      where state = 'expired' and not was_declined and expires_at <= v_now - interval '1 day'
+        and not exists (select from public.charges where pay_token_id = pay_tokens.id)
+      order by expires_at limit p_batch_size for update skip locked))
+    returning 1
+  )
+  select json_build_object(
+    'failedTopUps', (select count(*) from failed_top_ups),
+    'expiredVouchers', (select count(*) from expired_vouchers),
+    'expiredTokens', (select count(*) from expired_tokens),
+    'droppedTokens', (select count(*) from dropped_tokens))
+  into v_counts;
+  return v_counts;
+end $$;
+
+grant execute on function private.tidy to store_functions;
