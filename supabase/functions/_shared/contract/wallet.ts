@@ -38,3 +38,20 @@ export interface RedemptionAnswer {
   /** Null for bonus credit. */
   voucherCode: string | null;
 }
+
+/** The drawings that the app has for rewards. The store picks one by name. */
+export const REWARD_PICTURES = [
+  'coffee',
+  'bread',
+  'cake',
+  'flowers',
+  'fruit',
+  'vegetables',
+  'cheese',
+  'bottle',
+  'bag',
+  'credit',
+  'gift',
+] as const;
+
+export type RewardPicture = (typeof REWARD_PICTURES)[number];
