@@ -4,6 +4,7 @@ import { addChargeCommands } from './charges.ts';
 import { addCustomerCommands } from './customers.ts';
 import { addDemoCommand } from './demo.ts';
 import { addDoctorCommand } from './doctor.ts';
+import { addLoginCommands } from './logins.ts';
 import { addDatabaseOptions } from './parts/database.ts';
 import { EXIT } from './parts/failure.ts';
 import { addReportCommands } from './reports.ts';
@@ -40,6 +41,7 @@ export function addStoreCommands(program: Command): void {
   addTillCommands(program);
   addRewardCommands(program);
   addSettingsCommand(program);
+  addLoginCommands(program);
   addDoctorCommand(program);
   addDemoCommand(program);
 }

@@ -29,7 +29,11 @@ export function yesOption(): Option {
 export function recorded(command: Command): Command {
   return command
     .requiredOption('--reason <text>', 'why, for the record', readText)
-    .option('--by <name>', 'who, for the record (default: your login name)', readText)
+    .option(
+      '--by <name>',
+      'who, for the record (default: your login name; a staff login is always recorded as itself)',
+      readText,
+    )
     .addOption(yesOption());
 }
 

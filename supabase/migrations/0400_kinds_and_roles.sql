@@ -29,3 +29,18 @@ end $$;
 
 grant usage on schema public, private to store_functions;
 grant usage on schema public, private, desk to store_staff;
+
+do $$
+declare
+  v_role regrole;
+begin
+  -- For every role without a deadline of its own: Auth, the owner's commands and the SQL editor.
+  execute format('alter database %I set lock_timeout = %L', current_database(), '10s');
+
+  -- A temporary type is found before a built-in one, also by a function that runs with its owner's rights.
+  -- So our logins may make nothing temporary. The logins that could, still can.
+  for v_role in select oid from pg_roles where rolcanlogin and rolname !~ '^(store_functions$|staff_)' loop
+    execute format('grant temporary on database %I to %s', current_database(), v_role);
+  end loop;
+  execute format('revoke temporary on database %I from public', current_database());
+end $$;

@@ -61,3 +61,5 @@ create unlogged table private.rate_limits (
 );
 
 alter table private.rate_limits enable row level security;
+
+drop function private.export_account;

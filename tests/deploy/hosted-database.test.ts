@@ -84,7 +84,7 @@ test("deleting an account empties Auth's tables of it, although we do not own th
   const { userId, sessionId } = await customerWith20Euros('leaving@example.com');
   const dumpAuth = () =>
     String(execFileSync(postgresProgram('pg_dump'), [project.url, '--data-only', '--schema=auth']));
-  expect((await answerOf(project, 'export_account($1)', sessionId)).sessions).toMatchObject([{ ip: '192.0.2.1' }]);
+  expect((await answerOf(project, 'begin_export($1)', sessionId)).fields.sessions).toMatchObject([{ ip: '192.0.2.1' }]);
   expect(dumpAuth()).toContain(userId);
 
   await answerOf(project, 'delete_account($1)', sessionId);

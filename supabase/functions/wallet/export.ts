@@ -1,8 +1,13 @@
+import { type ExportHead, exportText } from '../_shared/account-export.ts';
+import { streamOf } from '../_shared/streaming.ts';
 import { sessionOf, type Wallet, type WalletServices } from './services.ts';
 
 export function addExportRoutes(app: Wallet, services: WalletServices): void {
+  const { database } = services;
   app.get('/export', async (context) => {
-    context.header('cache-control', 'no-store');
-    return context.json(await services.database.call<object>('export_account', await sessionOf(context, services)));
+    const sessionId = await sessionOf(context, services);
+    const head = await database.call<ExportHead>('begin_export', sessionId);
+    const text = exportText(head, (...page) => database.call('continue_export', sessionId, ...page));
+    return context.body(streamOf(text), 200, { 'content-type': 'application/json', 'cache-control': 'no-store' });
   });
 }

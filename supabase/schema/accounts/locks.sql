@@ -18,6 +18,18 @@ end $$;
 
 grant execute on function private.current_customer_id to authenticated;
 
+-- The customer behind a call of the wallet function that only reads.
+create or replace function private.signed_in_customer_id(p_session_id uuid) returns uuid
+language plpgsql set search_path = '' as $$
+declare
+  v_id uuid := (select id from public.customers where auth_user_id = (select user_id from auth.sessions where id = p_session_id));
+begin
+  if v_id is null then
+    perform private.refuse('session_ended', 'The session has ended. Sign in again.');
+  end if;
+  return v_id;
+end $$;
+
 create or replace function private.lock_customer(p_customer_id uuid) returns public.customers
 language plpgsql set search_path = '' as $$
 declare

@@ -33,6 +33,9 @@ begin
         and not exists (select from public.charges where pay_token_id = pay_tokens.id)
       order by expires_at limit p_batch_size for update skip locked))
     returning 1
+  ), ended_limits as (
+    delete from private.rate_limits where key = any (array(
+      select key from private.rate_limits where ends_at <= v_now limit p_batch_size for update skip locked))
   )
   select json_build_object(
     'failedTopUps', (select count(*) from failed_top_ups),
