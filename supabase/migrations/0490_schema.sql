@@ -236,6 +236,108 @@ begin
     where customer_id = p_customer_id and request_id = p_request_id limit 1);
 end $$;
 
+-- ── basket/late-reversals.sql
+-- For the attention list: sales that a till gave up too late to reverse. Returning the rest takes one off the list.
+
+create or replace view private.late_reversal_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
+select 'late_reversal', charges.id, null::uuid, customer_id, late_reversals.created_at, amount_cents - returned_cents,
+       format('%s, receipt %s: %s tried to reverse it after its day, so it was probably paid twice',
+              charges.till_id, till_receipt_ref, late_reversals.till_id) collate "default"
+from private.late_reversals
+join public.charges on charges.id = charge_id
+where returned_cents < amount_cents;
+
+-- ── basket/points.sql
+-- What a sale earns.
+
+-- The part of a charge or a return that earns points: amount × earning lines ÷ payable lines, rounded down.
+create or replace function private.earning_part(
+  p_amount_cents int, p_lines public.receipts, p_earning_categories public.line_category[]
+) returns int
+language plpgsql set search_path = '' as $$
+declare
+  v_payable_cents bigint;
+  v_earning_cents bigint;
+begin
+  select coalesce(sum(cents), 0), coalesce(sum(cents) filter (where category = any (p_earning_categories)), 0)
+  into v_payable_cents, v_earning_cents
+  from unnest(p_lines.amounts_cents, p_lines.categories) as line (cents, category)
+  where category not in ('gift_card', 'cash');
+
+  if p_amount_cents > v_payable_cents then
+    perform private.refuse('invalid_request', format(
+      'amountCents is above %s, the sum of the lines that credit can pay: all but gift_card and cash.', v_payable_cents));
+  end if;
+  return least(div(p_amount_cents::numeric * greatest(v_earning_cents, 0), v_payable_cents), p_amount_cents);
+end $$;
+
+-- Whole euros first, and then the promotion.
+create or replace function private.points_for(p_earning_cents int, p_cents_per_point int, p_times int) returns int
+language sql immutable
+return p_earning_cents / p_cents_per_point * coalesce(p_times, 1);
+
+-- ── basket/promotions.sql
+-- Promotions. They start and stop by the store's clock, so no job has to switch them.
+
+-- The body is plain SQL, so it becomes part of the caller's query.
+create or replace function private.promotions_on(p_day date) returns setof public.promotions
+language sql stable
+begin atomic
+  select * from public.promotions where ended_at is null and last_day >= p_day and first_day <= p_day;
+end;
+
+grant execute on function private.promotions_on to authenticated;
+
+create or replace view public.running_promotions with (security_invoker) as
+select id, title, title_en, first_day, last_day, points_times, top_up_from_cents, bonus_cents, per_customer,
+       private.store_midnight(last_day + 1) as ends_at
+from (select private.store_day(private.now())) as today (day), private.promotions_on(today.day);
+
+grant select on public.running_promotions to authenticated;
+
+-- Charges and top-ups name their promotion, and History shows its title and terms.
+create or replace trigger terms_stay
+  before update of id, first_day, last_day, points_times, top_up_from_cents, bonus_cents, per_customer or delete or truncate
+  on public.promotions
+  execute function private.refuse_change('customers were promised these terms. End the promotion, and add another');
+
+-- ── basket/receipts.sql
+-- What somebody bought is personal. It is stored only for a customer who keeps receipts, and not for ever.
+
+-- `receipt_id` is the id of a charge or of a return.
+create or replace view public.receipt_lines with (security_invoker) as
+select receipts.id as receipt_id, customer_id, created_at, line.position::int, description, amount_cents, category, quantity, code
+from public.receipts,
+     unnest(descriptions, amounts_cents, categories, quantities, codes)
+       with ordinality as line (description, amount_cents, category, quantity, code, position);
+
+grant select on public.receipt_lines to authenticated;
+
+-- The update holds the customer's lock, so a charge comes either before this or sees the switch off.
+create or replace function private.erase_receipts() returns trigger
+language plpgsql security definer set search_path = '' as $$
+begin
+  delete from public.receipts where customer_id = new.id;
+  return null;
+end $$;
+
+create or replace trigger erase_receipts after update of keeps_receipts, status on public.customers
+  for each row when (not new.keeps_receipts or new.status = 'deleted')
+  execute function private.erase_receipts();
+
+-- One batch of upkeep. Returns how many went.
+create or replace function private.drop_old_receipts(p_batch_size int) returns int
+language plpgsql set search_path = '' as $$
+declare
+  v_before timestamptz := private.now() - interval '2 years';
+  v_count int;
+begin
+  delete from public.receipts where id = any (array(
+    select id from public.receipts where created_at <= v_before order by created_at limit p_batch_size for update skip locked));
+  get diagnostics v_count = row_count;
+  return v_count;
+end $$;
+
 -- ── books/audit.sql
 -- The audit: every row of `desk.audit` is a fault. It is one statement, so it sees the books as
 -- they stood at one moment, and it locks nothing that a till needs.

@@ -9,54 +9,84 @@ export type Database = {
         Row: {
           amount_cents: number;
           balance_after_cents: number | null;
+          cents_per_point: number | null;
           created_at: string;
           customer_id: string;
           decline_reason: string | null;
           duplicate_of: string | null;
+          earning_categories: Database['public']['Enums']['line_category'][] | null;
+          earning_cents: number | null;
           id: string;
+          lines_checksum: number | null;
           pay_token_id: string;
+          points_balance_after: number | null;
           points_earned: number;
+          points_returned: number;
+          points_times: number | null;
+          promotion_id: string | null;
           request_id: string | null;
+          returned_cents: number;
           reversed_at: string | null;
           reversed_by_till_id: string | null;
           state: Database['public']['Enums']['charge_state'];
           till_id: string;
           till_receipt_ref: string;
+          voucher_ids: string[] | null;
         };
         ComputedFields: never;
         Insert: {
           amount_cents: number;
           balance_after_cents?: number | null;
+          cents_per_point?: number | null;
           created_at?: string;
           customer_id: string;
           decline_reason?: string | null;
           duplicate_of?: string | null;
+          earning_categories?: Database['public']['Enums']['line_category'][] | null;
+          earning_cents?: number | null;
           id?: string;
+          lines_checksum?: number | null;
           pay_token_id: string;
+          points_balance_after?: number | null;
           points_earned?: number;
+          points_returned?: number;
+          points_times?: number | null;
+          promotion_id?: string | null;
           request_id?: string | null;
+          returned_cents?: number;
           reversed_at?: string | null;
           reversed_by_till_id?: string | null;
           state: Database['public']['Enums']['charge_state'];
           till_id: string;
           till_receipt_ref: string;
+          voucher_ids?: string[] | null;
         };
         Update: {
           amount_cents?: number;
           balance_after_cents?: number | null;
+          cents_per_point?: number | null;
           created_at?: string;
           customer_id?: string;
           decline_reason?: string | null;
           duplicate_of?: string | null;
+          earning_categories?: Database['public']['Enums']['line_category'][] | null;
+          earning_cents?: number | null;
           id?: string;
+          lines_checksum?: number | null;
           pay_token_id?: string;
+          points_balance_after?: number | null;
           points_earned?: number;
+          points_returned?: number;
+          points_times?: number | null;
+          promotion_id?: string | null;
           request_id?: string | null;
+          returned_cents?: number;
           reversed_at?: string | null;
           reversed_by_till_id?: string | null;
           state?: Database['public']['Enums']['charge_state'];
           till_id?: string;
           till_receipt_ref?: string;
+          voucher_ids?: string[] | null;
         };
         Relationships: [
           {
@@ -84,6 +114,7 @@ export type Database = {
           email: string;
           first_name: string;
           id: string;
+          keeps_receipts: boolean;
           language: Database['public']['Enums']['language'];
           last_name: string;
           needs_password: boolean;
@@ -105,6 +136,7 @@ export type Database = {
           email: string;
           first_name: string;
           id?: string;
+          keeps_receipts?: boolean;
           language?: Database['public']['Enums']['language'];
           last_name: string;
           needs_password?: boolean;
@@ -125,6 +157,7 @@ export type Database = {
           email?: string;
           first_name?: string;
           id?: string;
+          keeps_receipts?: boolean;
           language?: Database['public']['Enums']['language'];
           last_name?: string;
           needs_password?: boolean;
@@ -243,9 +276,87 @@ export type Database = {
         };
         Relationships: [];
       };
+      promotions: {
+        Row: {
+          bonus_cents: number | null;
+          created_at: string;
+          ended_at: string | null;
+          first_day: string;
+          id: string;
+          last_day: string;
+          per_customer: number | null;
+          points_times: number | null;
+          title: string;
+          title_en: string | null;
+          top_up_from_cents: number | null;
+        };
+        ComputedFields: never;
+        Insert: {
+          bonus_cents?: number | null;
+          created_at?: string;
+          ended_at?: string | null;
+          first_day: string;
+          id?: string;
+          last_day: string;
+          per_customer?: number | null;
+          points_times?: number | null;
+          title: string;
+          title_en?: string | null;
+          top_up_from_cents?: number | null;
+        };
+        Update: {
+          bonus_cents?: number | null;
+          created_at?: string;
+          ended_at?: string | null;
+          first_day?: string;
+          id?: string;
+          last_day?: string;
+          per_customer?: number | null;
+          points_times?: number | null;
+          title?: string;
+          title_en?: string | null;
+          top_up_from_cents?: number | null;
+        };
+        Relationships: [];
+      };
+      receipts: {
+        Row: {
+          amounts_cents: number[];
+          categories: Database['public']['Enums']['line_category'][];
+          codes: string[] | null;
+          created_at: string;
+          customer_id: string;
+          descriptions: string[];
+          id: string;
+          quantities: number[] | null;
+        };
+        ComputedFields: never;
+        Insert: {
+          amounts_cents: number[];
+          categories: Database['public']['Enums']['line_category'][];
+          codes?: string[] | null;
+          created_at: string;
+          customer_id: string;
+          descriptions: string[];
+          id: string;
+          quantities?: number[] | null;
+        };
+        Update: {
+          amounts_cents?: number[];
+          categories?: Database['public']['Enums']['line_category'][];
+          codes?: string[] | null;
+          created_at?: string;
+          customer_id?: string;
+          descriptions?: string[];
+          id?: string;
+          quantities?: number[] | null;
+        };
+        Relationships: [];
+      };
       redemptions: {
         Row: {
           bonus_cents: number | null;
+          charge_id: string | null;
           cost_points: number;
           created_at: string;
           customer_id: string;
@@ -265,6 +376,7 @@ export type Database = {
         ComputedFields: never;
         Insert: {
           bonus_cents?: number | null;
+          charge_id?: string | null;
           cost_points: number;
           created_at?: string;
           customer_id: string;
@@ -283,6 +395,7 @@ export type Database = {
         };
         Update: {
           bonus_cents?: number | null;
+          charge_id?: string | null;
           cost_points?: number;
           created_at?: string;
           customer_id?: string;
@@ -312,6 +425,67 @@ export type Database = {
             columns: ['reward_id'];
             isOneToOne: false;
             referencedRelation: 'rewards';
+            referencedColumns: ['id'];
+          },
+        ];
+      };
+      returns: {
+        Row: {
+          amount_cents: number;
+          balance_after_cents: number;
+          charge_id: string;
+          created_at: string;
+          customer_id: string;
+          earning_cents: number | null;
+          id: string;
+          lines_checksum: number | null;
+          points_removed: number;
+          request_id: string | null;
+          till_id: string | null;
+          till_receipt_ref: string | null;
+        };
+        ComputedFields: never;
+        Insert: {
+          amount_cents: number;
+          balance_after_cents: number;
+          charge_id: string;
+          created_at?: string;
+          customer_id: string;
+          earning_cents?: number | null;
+          id?: string;
+          lines_checksum?: number | null;
+          points_removed: number;
+          request_id?: string | null;
+          till_id?: string | null;
+          till_receipt_ref?: string | null;
+        };
+        Update: {
+          amount_cents?: number;
+          balance_after_cents?: number;
+          charge_id?: string;
+          created_at?: string;
+          customer_id?: string;
+          earning_cents?: number | null;
+          id?: string;
+          lines_checksum?: number | null;
+          points_removed?: number;
+          request_id?: string | null;
+          till_id?: string | null;
+          till_receipt_ref?: string | null;
+        };
+        Relationships: [
+          {
+            foreignKeyName: 'returns_charge_id_fkey';
+            columns: ['charge_id'];
+            isOneToOne: false;
+            referencedRelation: 'charges';
+            referencedColumns: ['id'];
+          },
+          {
+            foreignKeyName: 'returns_customer_id_fkey';
+            columns: ['customer_id'];
+            isOneToOne: false;
+            referencedRelation: 'customers';
             referencedColumns: ['id'];
           },
         ];
@@ -366,8 +540,10 @@ export type Database = {
         Row: {
           balance_cap_cents: number;
           cents_per_point: number;
+          earning_categories: Database['public']['Enums']['line_category'][];
           low_balance_cents: number;
           pay_token_seconds: number;
+          return_days: number;
           singleton: boolean;
           terms_version: string;
           time_zone: string;
@@ -379,8 +555,10 @@ export type Database = {
         Insert: {
           balance_cap_cents?: number;
           cents_per_point?: number;
+          earning_categories?: Database['public']['Enums']['line_category'][];
           low_balance_cents?: number;
           pay_token_seconds?: number;
+          return_days?: number;
           singleton?: boolean;
           terms_version?: string;
           time_zone?: string;
@@ -391,8 +569,10 @@ export type Database = {
         Update: {
           balance_cap_cents?: number;
           cents_per_point?: number;
+          earning_categories?: Database['public']['Enums']['line_category'][];
           low_balance_cents?: number;
           pay_token_seconds?: number;
+          return_days?: number;
           singleton?: boolean;
           terms_version?: string;
           time_zone?: string;
@@ -493,6 +673,37 @@ export type Database = {
         ComputedFields: never;
         Relationships: [];
       };
+      receipt_lines: {
+        Row: {
+          amount_cents: number | null;
+          category: Database['public']['Enums']['line_category'] | null;
+          code: string | null;
+          created_at: string;
+          customer_id: string;
+          description: string | null;
+          position: number | null;
+          quantity: number | null;
+          receipt_id: string;
+        };
+        ComputedFields: never;
+        Relationships: [];
+      };
+      running_promotions: {
+        Row: {
+          bonus_cents: number | null;
+          ends_at: string | null;
+          first_day: string | null;
+          id: string | null;
+          last_day: string | null;
+          per_customer: number | null;
+          points_times: number | null;
+          title: string | null;
+          title_en: string | null;
+          top_up_from_cents: number | null;
+        };
+        ComputedFields: never;
+        Relationships: [];
+      };
       unfinished_top_ups: {
         Row: {
           amount_cents: number;
@@ -566,6 +777,7 @@ export type Database = {
         Args: Record<PropertyKey, never>;
         Returns: {
           bonus_cents: number | null;
+          charge_id: string | null;
           cost_points: number;
           created_at: string;
           customer_id: string;
@@ -605,6 +817,18 @@ export type Database = {
         | 'correction'
         | 'return'
         | 'import';
+      line_category:
+        | 'goods'
+        | 'alcohol'
+        | 'tobacco'
+        | 'infant_formula'
+        | 'medicine'
+        | 'lottery'
+        | 'postage'
+        | 'deposit'
+        | 'other_no_points'
+        | 'gift_card'
+        | 'cash';
       pay_token_state: 'active' | 'used' | 'expired';
       points_kind: 'earn' | 'redeem' | 'adjust';
       redemption_state: 'issued' | 'used' | 'expired';
@@ -733,6 +957,19 @@ export const Constants = {
         'correction',
         'return',
         'import',
+      ],
+      line_category: [
+        'goods',
+        'alcohol',
+        'tobacco',
+        'infant_formula',
+        'medicine',
+        'lottery',
+        'postage',
+        'deposit',
+        'other_no_points',
+        'gift_card',
+        'cash',
       ],
       pay_token_state: ['active', 'used', 'expired'],
       points_kind: ['earn', 'redeem', 'adjust'],

@@ -1,6 +1,11 @@
-/** Messages between a till and the till function. The OpenAPI file is made from these. */
+/** What a till sends to the till function. The OpenAPI file is made from these. */
 import * as v from 'valibot';
 import { amountCents, scannedCode, shortText, uuid } from './fields.ts';
+import { MAX_VOUCHERS } from './limits.ts';
+import { lines } from './lines.ts';
+
+export * from './lines.ts';
+export * from './till-answers.ts';
 
 const tillId = v.pipe(shortText, v.description('The till that the secret belongs to.'));
 const receiptRef = v.pipe(shortText, v.description("The till's own number for the sale."));
@@ -8,7 +13,28 @@ const requestId = v.nullish(
   v.pipe(uuid, v.description('New for each attempt to pay, and the same for each retry of it.')),
 );
 
-export const chargeRequest = v.object({ tillId, token: scannedCode, amountCents, receiptRef, requestId });
+/** Other unknown fields are ignored. Ignoring this one would move money that the till did not mean to move. */
+const mistake = (advice: string): v.GenericSchema<null | undefined> => v.optional(v.null(advice));
+const partOfACharge = mistake('is not part of a reversal, which is always whole. To give back a part, use till/return');
+
+export const chargeRequest = v.object({
+  tillId,
+  token: scannedCode,
+  amountCents,
+  receiptRef,
+  requestId,
+  lines: v.nullish(v.pipe(lines, v.description('The whole sale, also when the charge pays only a part of it.'))),
+  vouchers: v.nullish(
+    v.pipe(
+      v.array(scannedCode, 'must be a list of codes'),
+      v.maxLength(MAX_VOUCHERS, `must have at most ${MAX_VOUCHERS} codes`),
+      v.description("Codes of this customer's vouchers. They are used with the charge, or not at all."),
+    ),
+  ),
+  voucher: mistake('is not a field. Send vouchers, a list of codes'),
+});
+
+export const balanceRequest = v.object({ tillId, token: scannedCode });
 
 export const reverseRequest = v.pipe(
   v.object({
@@ -16,6 +42,9 @@ export const reverseRequest = v.pipe(
     chargeId: v.nullish(uuid),
     receiptRef: v.nullish(receiptRef),
     token: v.nullish(scannedCode),
+    amountCents: partOfACharge,
+    amount: partOfACharge,
+    lines: partOfACharge,
   }),
   v.check(
     (message) => message.chargeId != null || (message.receiptRef != null && message.token != null),
@@ -26,63 +55,27 @@ export const reverseRequest = v.pipe(
 
 export const statusRequest = v.object({ tillId, receiptRef });
 
-export const voucherRequest = v.object({ tillId, code: scannedCode, receiptRef, requestId });
-
-const count = v.pipe(v.number(), v.integer(), v.minValue(0));
-const replayed = v.optional(v.pipe(v.literal(true), v.description('This requestId was seen before.')));
-const chargeDeclineReason = v.picklist(['insufficient_funds', 'token_expired', 'token_used', 'account_blocked']);
-
-export const chargeAnswer = v.variant('result', [
-  v.strictObject({
-    result: v.literal('approved'),
-    chargeId: uuid,
-    newBalanceCents: count,
-    pointsEarned: count,
-    replayed,
-    possibleDuplicateOf: v.optional(
-      v.pipe(uuid, v.description('A standing charge of the last 15 minutes that looks like the same sale.')),
-    ),
-  }),
-  v.strictObject({
-    result: v.literal('declined'),
-    reason: chargeDeclineReason,
-    detail: v.optional(v.picklist(['token_unknown', 'already_approved', 'reversed'])),
-    chargeId: v.optional(v.pipe(uuid, v.description('With already_approved: the charge that paid this sale.'))),
-    availableCents: v.optional(v.pipe(count, v.description('With insufficient_funds: the most that can be charged.'))),
-    replayed,
-  }),
-]);
-
-export const reverseAnswer = v.variant('result', [
-  v.strictObject({ result: v.literal('reversed'), chargeId: uuid, newBalanceCents: count, pointsRemoved: count }),
-  v.strictObject({ result: v.literal('declined'), reason: v.picklist(['too_late', 'charge_not_found']) }),
-]);
-
-export const statusAnswer = v.strictObject({
-  charges: v.array(
-    v.strictObject({
-      chargeId: uuid,
-      state: v.picklist(['approved', 'declined', 'reversed']),
-      amountCents,
-      pointsEarned: count,
-      reason: v.optional(chargeDeclineReason),
-      requestId: v.optional(uuid),
-      createdAt: v.pipe(v.string(), v.isoTimestamp()),
-    }),
-  ),
+export const findRequest = v.object({
+  tillId,
+  reference: v.pipe(shortText, v.description('What the app shows with the payment: the start of its chargeId.')),
 });
 
-export const voucherAnswer = v.variant('result', [
-  v.strictObject({ result: v.literal('approved'), title: v.string(), posCode: v.nullable(v.string()), replayed }),
-  v.strictObject({
-    result: v.literal('declined'),
-    reason: v.picklist(['voucher_unknown', 'voucher_used', 'voucher_expired', 'account_blocked']),
-    detail: v.optional(v.picklist(['undone', 'too_late'])),
-    replayed,
-  }),
-]);
+export const returnRequest = v.object({
+  tillId,
+  chargeId: uuid,
+  amountCents,
+  receiptRef,
+  requestId: v.pipe(uuid, v.description('New for each return, and the same for each retry of it.')),
+  lines: v.nullish(v.pipe(lines, v.description('What comes back, with the amounts that it was sold for.'))),
+});
 
-export type ChargeAnswer = v.InferOutput<typeof chargeAnswer>;
-export type ReverseAnswer = v.InferOutput<typeof reverseAnswer>;
-export type StatusAnswer = v.InferOutput<typeof statusAnswer>;
-export type VoucherAnswer = v.InferOutput<typeof voucherAnswer>;
+const DAY_RULE = 'must be a day of the calendar, such as 2027-01-31';
+const day = v.pipe(
+  v.string(DAY_RULE),
+  v.isoDate(DAY_RULE),
+  v.check((text) => text >= '0001' && new Date(text).toJSON()?.startsWith(text), DAY_RULE),
+);
+
+export const totalsRequest = v.object({ tillId, day: v.nullish(v.pipe(day, v.description('Today, if left out.'))) });
+
+export const voucherRequest = v.object({ tillId, code: scannedCode, receiptRef, requestId });
