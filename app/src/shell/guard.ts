@@ -20,7 +20,7 @@ export function startBehindPay(): void {
 export function guardAddress(): void {
   settleOnAllowed();
   session.subscribe(({ endedBy }) => {
-    if (endedBy === 'signed_out') settleOn('/');
+    if (endedBy === 'signed_out' || endedBy === 'deleted') settleOn('/');
     // A mail's link stays, also when it was opened on a device whose old session turns out to be over.
     if (endedBy === 'expired' && !mayOpen(location.pathname, false)) settleOn('/sign-in');
     settleOnAllowed();

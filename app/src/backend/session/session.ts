@@ -9,7 +9,7 @@ import { createSignal } from '../../device/signal.ts';
 /** Everything that the app stores about a customer. All of it goes when the session ends. */
 export const STORAGE_KEYS = { session: 'session', cache: 'cache', topUp: 'top-up', mail: 'mail' } as const;
 
-export type SessionEnd = 'expired' | 'signed_out';
+export type SessionEnd = 'expired' | 'signed_out' | 'deleted';
 
 export interface SessionState {
   /** The auth user's id, or undefined for a visitor. */
@@ -20,6 +20,7 @@ export interface SessionState {
 export const session = createSignal<SessionState>({});
 
 let tokens: Session | undefined;
+let replacement: Promise<unknown> | undefined;
 
 export function currentTokens(): Session | undefined {
   return tokens;
@@ -51,10 +52,23 @@ export function followOtherTabs(): void {
   addEventListener('storage', ({ key }) => (key === STORAGE_KEYS.session || key === null) && restoreSession());
 }
 
-export async function saveSession(next: Session): Promise<void> {
-  const saved = secureStorage.setItem(STORAGE_KEYS.session, JSON.stringify(next));
-  adopt(next);
-  await saved;
+/** For tokens that Auth has just issued. `prepare` can call as the customer before any screen follows. */
+export async function saveSession(issued: Session, prepare?: () => Promise<void>): Promise<void> {
+  // By the phone's clock, which may be wrong, and is the one that this is compared with.
+  tokens = { ...issued, expires_at: Math.floor(Date.now() / 1000) + issued.expires_in };
+  await secureStorage.setItem(STORAGE_KEYS.session, JSON.stringify(tokens));
+  await prepare?.();
+  if (tokens) adopt(tokens);
+}
+
+/** For a call that ends this session on the server and gives a new one. News of the end may outrun its answer. */
+export function replaceSession<Answer>(call: Promise<Answer>): Promise<Answer> {
+  replacement = call.catch(() => undefined);
+  return call;
+}
+
+export async function sessionReplaced(): Promise<void> {
+  await replacement;
 }
 
 export async function endSession(endedBy: SessionEnd): Promise<void> {
