@@ -118,6 +118,7 @@ export type Database = {
           language: Database['public']['Enums']['language'];
           last_name: string;
           needs_password: boolean;
+          notice_version: string | null;
           phone: string | null;
           points_balance: number;
           points_debt: number;
@@ -140,6 +141,7 @@ export type Database = {
           language?: Database['public']['Enums']['language'];
           last_name: string;
           needs_password?: boolean;
+          notice_version?: string | null;
           phone?: string | null;
           points_balance?: number;
           points_debt?: number;
@@ -161,6 +163,7 @@ export type Database = {
           language?: Database['public']['Enums']['language'];
           last_name?: string;
           needs_password?: boolean;
+          notice_version?: string | null;
           phone?: string | null;
           points_balance?: number;
           points_debt?: number;
@@ -205,6 +208,39 @@ export type Database = {
           source_id?: string;
         };
         Relationships: [];
+      };
+      notice_answers: {
+        Row: {
+          accepted: boolean;
+          created_at: string;
+          customer_id: string;
+          keeps_receipts: boolean;
+          version: string;
+        };
+        ComputedFields: never;
+        Insert: {
+          accepted: boolean;
+          created_at: string;
+          customer_id: string;
+          keeps_receipts: boolean;
+          version: string;
+        };
+        Update: {
+          accepted?: boolean;
+          created_at?: string;
+          customer_id?: string;
+          keeps_receipts?: boolean;
+          version?: string;
+        };
+        Relationships: [
+          {
+            foreignKeyName: 'notice_answers_customer_id_fkey';
+            columns: ['customer_id'];
+            isOneToOne: false;
+            referencedRelation: 'customers';
+            referencedColumns: ['id'];
+          },
+        ];
       };
       pay_tokens: {
         Row: {
@@ -773,6 +809,7 @@ export type Database = {
           title_en: string;
         }[];
       };
+      history_months: { Args: Record<PropertyKey, never>; Returns: Json };
       my_rewards: {
         Args: Record<PropertyKey, never>;
         Returns: {
@@ -800,6 +837,19 @@ export type Database = {
           isOneToOne: false;
           isSetofReturn: true;
         };
+      };
+      recent_receipts: { Args: Record<PropertyKey, never>; Returns: Json };
+      search_receipts: { Args: { before_at?: string; before_id?: string; words: string }; Returns: Json };
+      transaction_in_full: { Args: { id: string }; Returns: Json };
+      transactions: {
+        Args: {
+          before_at?: string;
+          before_id?: string;
+          filter?: Database['public']['Enums']['history_filter'];
+          month?: string;
+          page_size?: number;
+        };
+        Returns: Json;
       };
     };
     Enums: {

@@ -1,0 +1,76 @@
+/** History as the database's functions give it to the app, and the answer to a changed notice. */
+import * as v from 'valibot';
+import type { Enums } from './database.ts';
+import { shortText } from './fields.ts';
+
+export type HistoryFilter = Enums<'history_filter'>;
+
+/** Whether the amount has moved, may still move, or never will. The booked amounts add up to the balance. */
+export type Standing = 'booked' | 'waiting' | 'void';
+
+interface Titled {
+  title: string;
+  title_en?: string;
+}
+
+export interface Transaction extends Partial<Titled> {
+  id: string;
+  created_at: string;
+  /** A kind of either ledger, or `voucher`. A newer server may send one that this app does not know. */
+  kind: string;
+  /** The state of the charge, top-up or redemption; `booked` for the other kinds. */
+  state: string;
+  standing: Standing;
+  /** Signed. For a declined charge or an unpaid top-up, what was asked. */
+  amount_cents: number;
+  points: number;
+  /** The id that the desk finds it by. */
+  source_id: string;
+  /** The filters that show it. */
+  filters: HistoryFilter[];
+  receipt_ref?: string;
+  decline_reason?: string;
+  method?: string;
+  /** The promotion that brought this bonus credit, or `extra_points` of these points. */
+  promotion?: Titled & { extra_points?: number };
+  /** Of a charge: the total of its returns. */
+  returned_cents?: number;
+  /** Of a return or a reversal: its charge. */
+  charge_id?: string;
+  /** In the answer to a search: the lines that were found. */
+  matches?: string[];
+}
+
+export interface ReceiptLine {
+  description: string;
+  amount_cents: number;
+  quantity?: number;
+  category: Enums<'line_category'>;
+  /** By the terms that the charge was made on. */
+  earns: boolean;
+}
+
+export interface Receipt {
+  /** The whole sale, of which the charge may be a part. */
+  lines: ReceiptLine[];
+  /** The till sent lines, whether or not they were kept. */
+  had_lines: boolean;
+  /** The part of the amount that earned points. */
+  earning_cents: number;
+  vouchers: (Titled & { id: string })[];
+  returns: { id: string; created_at: string; amount_cents: number; points: number; lines: ReceiptLine[] }[];
+}
+
+export interface FullTransaction extends Transaction {
+  /** Of a charge that was not declined. */
+  receipt?: Receipt;
+  /** Of a return. */
+  returned_lines?: ReceiptLine[];
+}
+
+const yesOrNo = v.boolean('must be true or false');
+
+/** `accepted` is false when the customer put the notice aside. */
+export const noticeAnswer = v.object({ version: shortText, accepted: yesOrNo, keepsReceipts: v.optional(yesOrNo) });
+
+export type NoticeAnswer = v.InferOutput<typeof noticeAnswer>;

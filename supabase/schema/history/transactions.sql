@@ -1,0 +1,94 @@
+-- History as the app reads it. The shape of a row is `Transaction` in the contract.
+-- These reads run with their owner's rights and name the customer themselves, because under row-level security
+-- PostgreSQL will not look an enum up in an index, and a page would cost as much as the whole history.
+
+-- A line with what its source can tell about it. Its amount and points stay the line's own.
+create or replace function private.describe_line(p_line private.history_line) returns jsonb
+language plpgsql stable set search_path = '' as $$
+declare
+  v_facts jsonb;
+begin
+  if p_line.kind = 'charge' then
+    select jsonb_build_object(
+      'state', c.state, 'standing', case when c.state = 'declined' then 'void' end,
+      'receipt_ref', c.till_receipt_ref, 'decline_reason', c.decline_reason, 'returned_cents', nullif(c.returned_cents, 0),
+      'promotion', (
+        select jsonb_build_object('title', title, 'title_en', title_en, 'extra_points', c.points_earned - c.points_earned / c.points_times)
+        from public.promotions where id = c.promotion_id and c.points_earned > 0))
+    into v_facts from public.charges c where c.id = p_line.source_id;
+  elsif p_line.kind = 'topup' then
+    select jsonb_build_object(
+      'state', state, 'method', method,
+      'standing', case when state in ('created', 'open', 'pending') then 'waiting' when state <> 'paid' then 'void' end)
+    into v_facts from public.top_ups where id = p_line.source_id;
+  elsif p_line.kind = 'reversal' then
+    select jsonb_build_object('charge_id', id, 'receipt_ref', till_receipt_ref)
+    into v_facts from public.charges where id = p_line.source_id;
+  elsif p_line.kind = 'return' then
+    select jsonb_build_object('charge_id', charge_id, 'receipt_ref', till_receipt_ref)
+    into v_facts from public.returns where id = p_line.source_id;
+  elsif p_line.kind = 'bonus_credit' and p_line.points = 0 then
+    select jsonb_build_object('promotion', jsonb_build_object('title', p.title, 'title_en', p.title_en))
+    into v_facts from public.top_ups t join public.promotions p on p.id = t.promotion_id where t.id = p_line.source_id;
+  elsif p_line.kind in ('bonus_credit', 'redeem') then
+    select jsonb_build_object('kind', case when bonus_cents is null then 'voucher' end, 'state', state, 'title', title, 'title_en', title_en)
+    into v_facts from public.redemptions where id = p_line.source_id;
+  elsif p_line.kind = 'adjust' then
+    select jsonb_build_object('kind', 'correction') into v_facts from private.desk_actions where id = p_line.source_id;
+  end if;
+
+  return to_jsonb(p_line)
+    || jsonb_build_object('state', 'booked', 'standing', 'booked', 'filters', private.history_filters(p_line.kind, p_line.points))
+    || jsonb_strip_nulls(coalesce(v_facts, '{}'));
+end $$;
+
+-- One page, newest first. For the next, pass the last row's `created_at` and `id`.
+-- With `month`, it starts at the end of the store's month that this day is in.
+create or replace function public.transactions(
+  filter public.history_filter default 'all',
+  month date default 'infinity',
+  before_at timestamptz default 'infinity',
+  before_id uuid default '00000000-0000-0000-0000-000000000000',
+  page_size int default 50
+) returns jsonb
+language plpgsql stable security definer set search_path = '' as $$
+declare
+  v_month_end timestamptz := private.store_midnight((date_trunc('month', month::timestamp) + interval '1 month')::date);
+begin
+  return (
+    select coalesce(jsonb_agg(private.describe_line(line) order by line.created_at desc, line.id desc), '[]')
+    from private.history_page(
+      private.current_customer_id(), filter, least(before_at, v_month_end), before_id, greatest(least(page_size, 1000), 1)) line);
+end $$;
+
+grant execute on function public.transactions to authenticated;
+
+-- The first days of the months that History can jump to, newest first.
+create or replace function public.history_months() returns jsonb
+language sql volatile
+return (
+  select coalesce(jsonb_agg(month::date order by month desc), '[]')
+  from generate_series(
+    date_trunc('month', private.store_day(least(
+      (select created_at from public.customers),
+      (select min(created_at) from public.charges),
+      (select min(created_at) from public.top_ups)))::timestamp),
+    private.store_day(private.now())::timestamp,
+    interval '1 month') as month);
+
+grant execute on function public.history_months to authenticated;
+
+-- Standing charges in this month and the five before it. A month without any is there, with 0.
+-- A return counts in the month of its charge, so no month is ever below 0.
+create or replace view public.monthly_spending with (security_invoker) as
+select month::date,
+       (select coalesce(sum(amount_cents - returned_cents), 0)
+        from public.charges
+        where state = 'approved'
+          and created_at >= private.store_midnight(month::date)
+          and created_at < private.store_midnight((month + interval '1 month')::date)) as spent_cents
+from date_trunc('month', private.store_day(private.now())::timestamp) as this_month,
+     generate_series(this_month - interval '5 months', this_month, interval '1 month') as month
+where exists (select from public.settings);
+
+grant select on public.monthly_spending to authenticated;
