@@ -9,10 +9,19 @@ import {
   topUpRequest,
   uuid,
 } from '../_shared/contract/index.ts';
-import { paymentRefused } from '../_shared/mollie.ts';
+import { paymentRefused, unavailable } from '../_shared/mollie.ts';
 import { applyPayment, type PaymentServices, syncPayment, type TopUp } from '../_shared/payments.ts';
 import { checked, readMessage } from '../_shared/request.ts';
 import { PHONE_ORIGINS, sessionOf, type Wallet, type WalletServices } from './services.ts';
+
+interface OwnTopUp extends TopUp {
+  chosenMethod: string | null;
+}
+
+/** `mayAsk` is false when the customer, or the store, has asked Mollie too often just now. */
+interface FoundTopUp extends TopUp {
+  mayAsk: boolean;
+}
 
 const topUpPath = v.object({ id: uuid });
 
@@ -27,9 +36,9 @@ export function addTopUpRoutes(app: Wallet, services: WalletServices): void {
 
   app.post('/top-ups/:id/refresh', async (context) => {
     const sessionId = await sessionOf(context, services);
-    const { id, state } = await refreshTopUp(services, sessionId, checked(topUpPath, context.req.param()).id);
-    context.set('logFields', { topUpId: id, state });
-    return context.json({ id, state } satisfies RefreshAnswer);
+    const answer = await refreshTopUp(services, sessionId, checked(topUpPath, context.req.param()).id);
+    context.set('logFields', { topUpId: answer.id, state: answer.state });
+    return context.json(answer);
   });
 }
 
@@ -43,17 +52,31 @@ function returnUrlOf(context: Context, { appScheme, webOrigins }: WalletServices
 async function startTopUp(
   services: PaymentServices,
   sessionId: string,
-  { requestId, amountCents }: TopUpRequest,
+  { requestId, amountCents, method, expectedBonusCents, continues }: TopUpRequest,
   returnUrl: string,
 ): Promise<TopUp> {
-  const recorded = await services.database.call<TopUp>('create_top_up', sessionId, requestId, amountCents, returnUrl);
+  const { database } = services;
+  const earlier = continues && (await database.call<FoundTopUp | null>('find_same_top_up', sessionId, amountCents));
+  // It may have been paid without our hearing of it. For as long as that is possible, nobody is sent to pay again.
+  if (earlier && !(await check(services, earlier))) return { ...earlier, checkoutUrl: null };
+
+  const recorded = await database.call<OwnTopUp>(
+    'create_top_up',
+    sessionId,
+    requestId,
+    amountCents,
+    returnUrl,
+    method,
+    expectedBonusCents,
+    earlier ? earlier.id : null,
+  );
   const topUp = recorded.state === 'created' ? await openCheckout(services, recorded) : recorded;
   if (topUp.paymentId === null) throw paymentRefused();
   return topUp;
 }
 
 /** Without an answer from Mollie the top-up stays `created`, and a retry sends the same payment again. */
-async function openCheckout(services: PaymentServices, topUp: TopUp): Promise<TopUp> {
+async function openCheckout(services: PaymentServices, topUp: OwnTopUp): Promise<TopUp> {
   const sentAt = new Date();
   try {
     const payment = await services.mollie.createPayment({
@@ -61,25 +84,36 @@ async function openCheckout(services: PaymentServices, topUp: TopUp): Promise<To
       amountCents: topUp.amountCents,
       language: topUp.language,
       redirectUrl: `${topUp.returnUrl}/${topUp.id}`,
+      method: topUp.chosenMethod,
     });
     return (await applyPayment(services, payment, sentAt)) ?? topUp;
   } catch (error) {
     if (hasCode(error, 'provider_refused')) await services.database.call('fail_top_up', topUp.id);
+    if (hasCode(error, 'provider_unavailable')) await services.database.call('release_top_up', topUp.id);
     throw error;
   }
 }
 
-async function refreshTopUp(services: PaymentServices, sessionId: string, topUpId: string): Promise<TopUp> {
-  const topUp = await services.database.call<TopUp>('find_own_top_up', sessionId, topUpId);
+/** The top-up as Mollie has it now, or undefined when Mollie cannot or may not be asked. */
+async function check(services: PaymentServices, topUp: FoundTopUp): Promise<TopUp | undefined> {
   if (topUp.paymentId === null) return topUp;
+  if (!topUp.mayAsk) return undefined;
   try {
     return (await syncPayment(services, topUp.paymentId)) ?? topUp;
   } catch (error) {
-    // What the webhook has settled is still good news, or bad, while Mollie is down.
-    const isFinal = topUp.state !== 'open' && topUp.state !== 'pending';
-    if (isFinal && hasCode(error, 'provider_unavailable')) return topUp;
+    if (hasCode(error, 'provider_unavailable')) return undefined;
     throw error;
   }
+}
+
+async function refreshTopUp(services: PaymentServices, sessionId: string, topUpId: string): Promise<RefreshAnswer> {
+  const stored = await services.database.call<FoundTopUp>('find_own_top_up', sessionId, topUpId);
+  const current = await check(services, stored);
+  const { id, state } = current ?? stored;
+  // What the webhook has settled is still good news, or bad, while Mollie is down.
+  if (current || (state !== 'open' && state !== 'pending')) return { id, state };
+  if (stored.mayAsk) throw unavailable();
+  return { id, state, isUnchecked: true };
 }
 
 function hasCode(error: unknown, code: Refusal['code']): boolean {

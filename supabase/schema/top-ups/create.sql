@@ -1,89 +1,79 @@
 -- Top-ups, up to the moment that Mollie is asked for a payment.
 
--- A top-up that Mollie has not accepted within 15 minutes is never sent again.
-create or replace function private.is_abandoned(p_state public.top_up_state, p_created_at timestamptz) returns boolean
-language sql volatile
-return p_state = 'created' and p_created_at <= private.now() - interval '15 minutes';
-
-grant execute on function private.is_abandoned to authenticated;
-
--- Top-ups that may still be paid. They count toward the cap, and the app offers to continue them.
-create or replace view public.unfinished_top_ups with (security_invoker) as
-select id, customer_id, request_id, amount_cents, state, provider_payment_id, checkout_url, fetched_at, created_at
-from public.top_ups
-where state in ('created', 'open', 'pending') and held_reason is null and not private.is_abandoned(state, created_at);
-
-grant select on public.unfinished_top_ups to authenticated;
-
-create or replace function private.require_room_under_cap(p_customer public.customers, p_amount_cents int) returns void
+-- Holds the top-up's room under the cap for longer than the wallet waits for Mollie, and makes it the current one.
+create or replace function private.reserve_top_up(p_customer public.customers, p_top_up_id uuid) returns void
 language plpgsql set search_path = '' as $$
 declare
-  v_cap_cents int := (select balance_cap_cents from public.settings);
-  v_unfinished_cents bigint :=
-    (select coalesce(sum(amount_cents), 0) from public.unfinished_top_ups where customer_id = p_customer.id);
+  v_needed_cents int;
 begin
-  if p_customer.balance_cents + v_unfinished_cents + p_amount_cents > v_cap_cents then
-    perform private.refuse('balance_limit', format(
-      'The balance limit is %s. The balance is %s, and unfinished top-ups come to %s.',
-      private.euros(v_cap_cents), private.euros(p_customer.balance_cents), private.euros(v_unfinished_cents)));
-  end if;
+  update public.top_ups set reserved_until = null where id = p_top_up_id
+  returning amount_cents + bonus_cents into v_needed_cents;
+  perform private.require_room_under_cap(p_customer, v_needed_cents);
+  update public.top_ups set reserved_until = private.now() + interval '30 seconds' where id = p_top_up_id;
+  perform private.make_current_top_up(p_customer.id, p_top_up_id);
 end $$;
 
--- A top-up as the edge functions see it.
-create or replace function private.top_up_record(p_top_up_id uuid) returns json
-language plpgsql set search_path = '' as $$
-begin
-  return (
-    select json_build_object(
-      'id', id,
-      'state', state,
-      'amountCents', amount_cents,
-      'paymentId', provider_payment_id,
-      'checkoutUrl', checkout_url,
-      'language', language,
-      'returnUrl', return_url)
-    from public.top_ups where id = p_top_up_id);
-end $$;
-
-create or replace function private.fail_abandoned_top_ups(p_customer_id uuid) returns void
-language plpgsql set search_path = '' as $$
-begin
-  update public.top_ups set state = 'failed'
-  where customer_id = p_customer_id and state = 'created' and private.is_abandoned(state, created_at);
-end $$;
-
-create or replace function private.create_top_up(p_session_id uuid, p_request_id uuid, p_amount_cents int, p_return_url text)
-returns json
+-- `p_earlier_id` is an unfinished top-up of this amount, about which Mollie has just been asked. It is the answer if it
+-- turned out to be paid or on its way, or if its checkout is open and is the one that a new top-up would get.
+create or replace function private.create_top_up(
+  p_session_id uuid, p_request_id uuid, p_amount_cents int, p_return_url text,
+  p_method text default null, p_expected_bonus_cents int default null, p_earlier_id uuid default null
+) returns json
 language plpgsql security definer set search_path = '' as $$
 declare
   c_most_per_minute constant int := 10;
   v_customer public.customers := private.lock_active_customer(p_session_id);
   v_now timestamptz := private.now();
   v_settings public.settings := (select settings from public.settings);
-  v_top_up public.top_ups;
+  v_asked jsonb := jsonb_strip_nulls(jsonb_build_object(
+    'call', 'top_up', 'amount', p_amount_cents, 'method', p_method, 'bonus', p_expected_bonus_cents));
+  v_id uuid;
+  v_bonus record;
 begin
   perform private.fail_abandoned_top_ups(v_customer.id);
 
-  v_top_up.id := private.customer_replay(
-    v_customer.id, p_request_id, jsonb_build_object('call', 'top_up', 'amount', p_amount_cents));
-  if v_top_up.id is not null then
-    return private.top_up_record(v_top_up.id);
+  v_id := private.customer_replay(v_customer.id, p_request_id, v_asked);
+  if v_id is not null then
+    if (select state from public.top_ups where id = v_id) = 'created' then
+      perform private.reserve_top_up(v_customer, v_id);
+    end if;
+    return private.top_up_record(v_id);
   end if;
+
+  perform from public.top_ups
+  where id = p_earlier_id and customer_id = v_customer.id and (
+    state in ('paid', 'pending')
+    or (state = 'open' and return_url = p_return_url and bonus_cents = coalesce(p_expected_bonus_cents, bonus_cents)
+        and (chosen_method is null or chosen_method = p_method)));
+  if found then
+    perform private.note_rowless_request(v_customer.id, p_request_id, p_earlier_id, v_asked);
+    perform private.make_current_top_up(v_customer.id, p_earlier_id);
+    return private.top_up_record(p_earlier_id);
+  end if;
+
+  select * into v_bonus from private.bonuses_on_offer(v_customer.id) where from_cents <= p_amount_cents
+  order by bonus_cents desc, promotion_id limit 1;
 
   if p_amount_cents < v_settings.top_up_min_cents then
     perform private.refuse('amount_too_low', format('The minimum top-up is %s.', private.euros(v_settings.top_up_min_cents)));
   elsif p_amount_cents > v_settings.top_up_max_cents then
     perform private.refuse('amount_too_high', format('The maximum top-up is %s.', private.euros(v_settings.top_up_max_cents)));
+  elsif coalesce(v_bonus.bonus_cents, 0) <> p_expected_bonus_cents then
+    perform private.refuse('offer_changed',
+      format('The bonus with this top-up is now %s.', private.euros(coalesce(v_bonus.bonus_cents, 0))));
   elsif (select count(*) from public.top_ups
          where customer_id = v_customer.id and created_at > v_now - interval '1 minute') >= c_most_per_minute then
     perform private.refuse('rate_limited', format('The limit is %s new top-ups a minute.', c_most_per_minute));
   end if;
-  perform private.require_room_under_cap(v_customer, p_amount_cents);
 
-  insert into public.top_ups (customer_id, request_id, amount_cents, language, return_url, created_at)
-  values (v_customer.id, p_request_id, p_amount_cents, v_customer.language, p_return_url, v_now)
-  returning * into v_top_up;
-  return private.top_up_record(v_top_up.id);
+  insert into public.top_ups (
+    customer_id, request_id, amount_cents, language, return_url, chosen_method, promotion_id, bonus_cents, created_at)
+  values (
+    v_customer.id, p_request_id, p_amount_cents, v_customer.language, p_return_url, p_method,
+    v_bonus.promotion_id, coalesce(v_bonus.bonus_cents, 0), v_now)
+  returning id into v_id;
+  perform private.reserve_top_up(v_customer, v_id);
+  return private.top_up_record(v_id);
 end $$;
 
 grant execute on function private.create_top_up to store_functions;
@@ -92,22 +82,18 @@ grant execute on function private.create_top_up to store_functions;
 create or replace function private.fail_top_up(p_top_up_id uuid) returns void
 language plpgsql security definer set search_path = '' as $$
 begin
+  perform private.lock_customer(customer_id) from public.top_ups where id = p_top_up_id;
   update public.top_ups set state = 'failed' where id = p_top_up_id and state = 'created';
 end $$;
 
 grant execute on function private.fail_top_up to store_functions;
 
-create or replace function private.find_own_top_up(p_session_id uuid, p_top_up_id uuid) returns json
+-- Mollie gave no answer, so nobody has a checkout to pay. The same request may ask again, if there is room then.
+create or replace function private.release_top_up(p_top_up_id uuid) returns void
 language plpgsql security definer set search_path = '' as $$
-declare
-  v_customer public.customers := private.lock_signed_in_customer(p_session_id);
 begin
-  perform from public.top_ups where id = p_top_up_id and customer_id = v_customer.id;
-  if not found then
-    perform private.refuse('not_found', 'You have no top-up with this id.');
-  end if;
-  perform private.fail_abandoned_top_ups(v_customer.id);
-  return private.top_up_record(p_top_up_id);
+  perform private.lock_customer(customer_id) from public.top_ups where id = p_top_up_id;
+  update public.top_ups set reserved_until = null where id = p_top_up_id and state = 'created';
 end $$;
 
-grant execute on function private.find_own_top_up to store_functions;
+grant execute on function private.release_top_up to store_functions;

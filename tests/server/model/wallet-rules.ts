@@ -6,8 +6,7 @@ const CAP_CENTS = 100_000;
 export const stateOf = (world, topUp) =>
   topUp.state === 'created' && world.now - topUp.at >= 15 * MINUTE ? 'failed' : topUp.state;
 
-export const isUnfinished = (world, topUp) =>
-  !topUp.held && ['created', 'open', 'pending'].includes(stateOf(world, topUp));
+export const isUnfinished = (world, topUp) => !topUp.held && ['open', 'pending'].includes(stateOf(world, topUp));
 
 function passesCap(world, who, cents) {
   const unfinished = world.topUps.filter((topUp) => topUp.who === who && isUnfinished(world, topUp));
@@ -40,7 +39,10 @@ export const topUp = whenActive((world, { who, requestId, amountCents, fault }) 
     if (amountCents < 1000) return { code: 'amount_too_low' };
     if (amountCents > 25_000) return { code: 'amount_too_high' };
     if (inLastMinute(world, world.topUps, who) >= 10) return { code: 'rate_limited' };
-    if (passesCap(world, who, amountCents)) return { code: 'balance_limit' };
+  }
+  const needsRoom = !record || stateOf(world, record) === 'created';
+  if (needsRoom && passesCap(world, who, amountCents)) return { code: 'balance_limit' };
+  if (!record) {
     record = { id: newName(world, 'topUp'), who, requestId, amountCents, at: world.now, state: 'created' };
     world.topUps.push(record);
   }
@@ -65,6 +67,7 @@ export const redeem = whenActive((world, { who, requestId, reward }) => {
   if (reward in world.stock) world.stock[reward]--;
   book(world.customers[who], bonusCents, -cost);
   const answer = { id: newName(world, 'redemption'), voucherCode: bonusCents ? null : newName(world, 'voucher') };
+  if (bonusCents) answer.bonusCents = bonusCents;
   world.redemptions.push({ who, requestId, reward, voucherCode: answer.voucherCode, at: world.now, answer });
   return answer;
 });

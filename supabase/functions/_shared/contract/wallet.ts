@@ -1,15 +1,32 @@
 /** Messages between the app and the wallet function. */
 import * as v from 'valibot';
 import { amountCents, uuid, wholeNumber } from './fields.ts';
+import { MAX_AMOUNT_CENTS } from './limits.ts';
 
 const MAX_POINTS = 2_147_483_647;
 
-export const topUpRequest = v.object({ requestId: uuid, amountCents });
+const NO_BONUS = 'must be a whole number of cents, or 0 for no bonus';
+const NO_METHOD = 'must be the name of a Mollie method, such as "ideal"';
+const NO_TERMS = "must be the reward's terms_id";
+
+export const topUpRequest = v.object({
+  requestId: uuid,
+  amountCents,
+  /** The bonus that the customer was shown. */
+  expectedBonusCents: v.nullish(
+    v.pipe(v.number(NO_BONUS), v.integer(NO_BONUS), v.minValue(0, NO_BONUS), v.maxValue(MAX_AMOUNT_CENTS, NO_BONUS)),
+  ),
+  /** Skips Mollie's choice of methods, if the store offers this one. */
+  method: v.nullish(v.pipe(v.string(NO_METHOD), v.regex(/^[\w-]{1,40}$/, NO_METHOD))),
+  /** An unfinished top-up of this amount is the answer, and no second checkout is opened beside it. */
+  continues: v.nullish(v.boolean('must be true or false')),
+});
 
 export const redemptionRequest = v.object({
   requestId: uuid,
   rewardId: uuid,
   expectedCostPoints: v.nullish(/* @__PURE__ */ wholeNumber('points', MAX_POINTS)),
+  expectedTermsId: v.nullish(v.pipe(v.string(NO_TERMS), v.regex(/^[0-9a-f]{32}$/, NO_TERMS))),
 });
 
 export type TopUpRequest = v.InferInput<typeof topUpRequest>;
@@ -26,10 +43,14 @@ export interface PayTokenAnswer {
 export interface RefreshAnswer {
   id: string;
   state: TopUpState;
+  /** Mollie was not asked, because of the rate limit. The state is the last that we heard. */
+  isUnchecked?: true;
 }
 
-export interface TopUpAnswer extends RefreshAnswer {
-  /** Null once there is nothing left to pay. */
+export interface TopUpAnswer {
+  id: string;
+  state: TopUpState;
+  /** Null once there is nothing left to pay, and when Mollie cannot say whether there is. */
   checkoutUrl: string | null;
 }
 
@@ -37,6 +58,14 @@ export interface RedemptionAnswer {
   id: string;
   /** Null for bonus credit. */
   voucherCode: string | null;
+  /** What was added to the balance, for bonus credit. */
+  bonusCents?: number;
+}
+
+/** What the request had made before it could be withdrawn. With neither it made nothing, and never will. */
+export interface WithdrawalAnswer {
+  topUp?: TopUpAnswer;
+  redemption?: RedemptionAnswer;
 }
 
 /** The drawings that the app has for rewards. The store picks one by name. */
