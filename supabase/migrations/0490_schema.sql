@@ -222,19 +222,68 @@ end $$;
 -- What each customer has asked under a requestId, and got. See foundation/requests.sql.
 
 create or replace view private.customer_requests (customer_id, request_id, id, asked) as
-select customer_id, request_id, id, jsonb_build_object('call', 'top_up', 'amount', amount_cents) from public.top_ups
+select customer_id, request_id, id,
+       jsonb_build_object('call', 'top_up', 'amount', amount_cents, 'method', chosen_method, 'bonus', bonus_cents)
+from public.top_ups
 union all
-select customer_id, request_id, id, jsonb_build_object('call', 'redeem', 'reward', reward_id, 'cost', cost_points)
-from public.redemptions;
+select customer_id, request_id, id,
+       jsonb_build_object('call', 'redeem', 'reward', reward_id, 'cost', cost_points, 'terms', terms_id)
+from public.redemptions
+union all
+select customer_id, request_id, top_up_id, asked from private.rowless_requests;
 
--- The id of the row that this request made the first time, or null for a new request.
+-- The id of the row that this request made the first time, or null for a new request. A withdrawn one is refused.
 create or replace function private.customer_replay(p_customer_id uuid, p_request_id uuid, p_asked jsonb) returns uuid
 language plpgsql set search_path = '' as $$
+declare
+  v_first private.customer_requests;
 begin
-  return (
-    select private.replay_of(id, asked, p_asked) from private.customer_requests
-    where customer_id = p_customer_id and request_id = p_request_id limit 1);
+  select * into v_first from private.customer_requests where customer_id = p_customer_id and request_id = p_request_id limit 1;
+  if not found then
+    return null;
+  elsif v_first.id is null then
+    perform private.refuse('request_conflict', 'This requestId was withdrawn.');
+  end if;
+  return private.replay_of(v_first.id, v_first.asked, p_asked);
 end $$;
+
+create or replace function private.note_rowless_request(p_customer_id uuid, p_request_id uuid, p_top_up_id uuid, p_asked jsonb)
+returns void
+language plpgsql set search_path = '' as $$
+declare
+  c_most_per_minute constant int := 30;
+begin
+  if not private.take_turn('rowless request ' || p_customer_id, c_most_per_minute, interval '1 minute') then
+    perform private.refuse('rate_limited', format('The limit is %s continued or withdrawn requests a minute.', c_most_per_minute));
+  end if;
+  -- No request is under way for a day.
+  delete from private.rowless_requests where customer_id = p_customer_id and created_at < private.now() - interval '1 day';
+  insert into private.rowless_requests (customer_id, request_id, top_up_id, asked)
+  values (p_customer_id, p_request_id, p_top_up_id, p_asked);
+end $$;
+
+-- Says what a request has made. One that has made nothing may still be on its way, so from now on it is refused.
+-- The customer's lock puts the two in an order, which makes either answer final.
+create or replace function private.withdraw_request(p_session_id uuid, p_request_id uuid) returns json
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_customer public.customers := private.lock_signed_in_customer(p_session_id);
+  v_first private.customer_requests;
+begin
+  select * into v_first from private.customer_requests where customer_id = v_customer.id and request_id = p_request_id limit 1;
+  if not found then
+    perform private.note_rowless_request(v_customer.id, p_request_id, null, '{}');
+  end if;
+  return case v_first.asked ->> 'call'
+    when 'redeem' then json_build_object('redemption', private.redemption_answer(v_first.id))
+    when 'top_up' then (
+      select json_build_object('topUp', json_build_object('id', id, 'state', state, 'checkoutUrl', checkout_url))
+      from public.top_ups where id = v_first.id)
+    else '{}'
+  end;
+end $$;
+
+grant execute on function private.withdraw_request to store_functions;
 
 -- ── basket/late-reversals.sql
 -- For the attention list: sales that a till gave up too late to reverse. Returning the rest takes one off the list.
@@ -2003,8 +2052,19 @@ begin
   return v_code;
 end $$;
 
-create or replace function private.redeem(p_session_id uuid, p_request_id uuid, p_reward_id uuid, p_expected_cost_points int)
-returns json
+create or replace function private.redemption_answer(p_redemption_id uuid) returns json
+language plpgsql set search_path = '' as $$
+begin
+  return (
+    select case when bonus_cents is null then json_build_object('id', id, 'voucherCode', voucher_code)
+                else json_build_object('id', id, 'voucherCode', null, 'bonusCents', bonus_cents) end
+    from public.redemptions where id = p_redemption_id);
+end $$;
+
+-- A caller that names the cost and the terms that it showed gets those, or nothing.
+create or replace function private.redeem(
+  p_session_id uuid, p_request_id uuid, p_reward_id uuid, p_expected_cost_points int, p_expected_terms_id text default null
+) returns json
 language plpgsql security definer set search_path = '' as $$
 declare
   v_customer public.customers := private.lock_active_customer(p_session_id);
@@ -2012,10 +2072,10 @@ declare
   v_redemption public.redemptions;
   v_now timestamptz;
 begin
-  v_redemption.id := private.customer_replay(v_customer.id, p_request_id,
-    jsonb_strip_nulls(jsonb_build_object('call', 'redeem', 'reward', p_reward_id, 'cost', p_expected_cost_points)));
+  v_redemption.id := private.customer_replay(v_customer.id, p_request_id, jsonb_strip_nulls(jsonb_build_object(
+    'call', 'redeem', 'reward', p_reward_id, 'cost', p_expected_cost_points, 'terms', p_expected_terms_id)));
   if v_redemption.id is not null then
-    return (select json_build_object('id', id, 'voucherCode', voucher_code) from public.redemptions where id = v_redemption.id);
+    return private.redemption_answer(v_redemption.id);
   end if;
 
   select * into v_reward from public.rewards where id = p_reward_id and active for no key update;
@@ -2024,6 +2084,8 @@ begin
     perform private.refuse('reward_unavailable', 'No reward with this id is on offer.');
   elsif v_reward.cost_points <> p_expected_cost_points then
     perform private.refuse('cost_changed', format('This reward now costs %s points.', v_reward.cost_points));
+  elsif v_reward.terms_id <> p_expected_terms_id then
+    perform private.refuse('offer_changed', 'This reward has changed. Read it again.');
   elsif v_reward.stock = 0 then
     perform private.refuse('out_of_stock', 'This reward is out of stock.');
   elsif v_customer.points_balance < v_reward.cost_points then
@@ -2044,16 +2106,17 @@ begin
 
   update public.rewards set stock = stock - 1 where id = v_reward.id and stock is not null;
   insert into public.redemptions (
-    customer_id, reward_id, request_id, title, title_en, cost_points, bonus_cents, pos_code,
-    voucher_code, state, expires_at, created_at)
+    customer_id, reward_id, request_id, title, title_en, description, description_en, picture, terms_id,
+    cost_points, bonus_cents, pos_code, voucher_code, state, expires_at, created_at)
   values (
-    v_customer.id, v_reward.id, p_request_id, v_reward.title, v_reward.title_en, v_reward.cost_points,
-    v_reward.bonus_cents, v_reward.pos_code, v_redemption.voucher_code, v_redemption.state, v_redemption.expires_at, v_now)
+    v_customer.id, v_reward.id, p_request_id, v_reward.title, v_reward.title_en, v_reward.description, v_reward.description_en,
+    v_reward.picture, v_reward.terms_id, v_reward.cost_points, v_reward.bonus_cents, v_reward.pos_code,
+    v_redemption.voucher_code, v_redemption.state, v_redemption.expires_at, v_now)
   returning * into v_redemption;
   perform private.post(
     v_customer.id, v_redemption.id, v_now, 'bonus_credit', coalesce(v_reward.bonus_cents, 0), 'redeem', -v_reward.cost_points);
 
-  return json_build_object('id', v_redemption.id, 'voucherCode', v_redemption.voucher_code);
+  return private.redemption_answer(v_redemption.id);
 end $$;
 
 grant execute on function private.redeem to store_functions;
@@ -2428,37 +2491,163 @@ end $$;
 
 grant execute on function private.undo_voucher to store_functions;
 
+-- ── top-ups/bonus.sql
+-- A promotion's bonus credit with a top-up. It is promised when the top-up begins, and booked when that is paid.
+
+create or replace function private.has_bonus_left(p_customer_id uuid, p_promotion_id uuid, p_per_customer int) returns boolean
+language sql stable
+return p_per_customer > (
+  select count(*) from public.top_ups
+  where customer_id = p_customer_id and promotion_id = p_promotion_id and booked_bonus_cents > 0);
+
+grant execute on function private.has_bonus_left to authenticated;
+
+-- The running promotions of which this customer has not had their share. A top-up gets the largest that it reaches.
+create or replace function private.bonuses_on_offer(p_customer_id uuid)
+returns table (promotion_id uuid, from_cents int, bonus_cents int, per_customer int)
+language sql volatile
+begin atomic
+  select id, top_up_from_cents, bonus_cents, per_customer
+  from (select private.store_day(private.now())) as today (day), private.promotions_on(today.day)
+  where bonus_cents is not null and private.has_bonus_left(p_customer_id, id, per_customer);
+end;
+
+grant execute on function private.bonuses_on_offer to authenticated;
+
+create or replace view public.top_up_bonuses with (security_invoker) as
+select * from private.bonuses_on_offer(private.current_customer_id());
+
+grant select on public.top_up_bonuses to authenticated;
+
+-- For a top-up that has just been credited, under the customer's lock. The promotion may have ended since: the promise
+-- stands. Of two open checkouts that were promised a customer's one bonus, the first that is paid gets it.
+create or replace function private.book_top_up_bonus(p_top_up_id uuid, p_now timestamptz) returns void
+language plpgsql set search_path = '' as $$
+declare
+  v_top_up public.top_ups;
+begin
+  update public.top_ups set booked_bonus_cents = bonus_cents
+  where id = p_top_up_id and state = 'paid' and booked_bonus_cents < bonus_cents
+    and private.has_bonus_left(customer_id, promotion_id, (select per_customer from public.promotions where id = promotion_id))
+    and (select status from public.customers where id = customer_id) <> 'deleted'
+  returning * into v_top_up;
+  if found then
+    perform private.post(v_top_up.customer_id, v_top_up.id, p_now, 'bonus_credit', v_top_up.bonus_cents);
+  end if;
+end $$;
+
+-- What a new chargeback or refund takes besides its own amount: the whole bonus, unless one that stands has taken it.
+create or replace function private.bonus_to_take_back(p_top_up_id uuid) returns int
+language sql volatile
+return (
+  select booked_bonus_cents - (
+    select coalesce(sum(bonus_cents), 0) from private.chargebacks
+    where customer_id = top_ups.customer_id and top_up_id = top_ups.id and undone_at is null)
+  from public.top_ups where id = p_top_up_id);
+
 -- ── top-ups/create.sql
 -- Top-ups, up to the moment that Mollie is asked for a payment.
 
--- A top-up that Mollie has not accepted within 15 minutes is never sent again.
-create or replace function private.is_abandoned(p_state public.top_up_state, p_created_at timestamptz) returns boolean
-language sql volatile
-return p_state = 'created' and p_created_at <= private.now() - interval '15 minutes';
-
-grant execute on function private.is_abandoned to authenticated;
-
--- Top-ups that may still be paid. They count toward the cap, and the app offers to continue them.
-create or replace view public.unfinished_top_ups with (security_invoker) as
-select id, customer_id, request_id, amount_cents, state, provider_payment_id, checkout_url, fetched_at, created_at
-from public.top_ups
-where state in ('created', 'open', 'pending') and held_reason is null and not private.is_abandoned(state, created_at);
-
-grant select on public.unfinished_top_ups to authenticated;
-
-create or replace function private.require_room_under_cap(p_customer public.customers, p_amount_cents int) returns void
+-- Holds the top-up's room under the cap for longer than the wallet waits for Mollie, and makes it the current one.
+create or replace function private.reserve_top_up(p_customer public.customers, p_top_up_id uuid) returns void
 language plpgsql set search_path = '' as $$
 declare
-  v_cap_cents int := (select balance_cap_cents from public.settings);
-  v_unfinished_cents bigint :=
-    (select coalesce(sum(amount_cents), 0) from public.unfinished_top_ups where customer_id = p_customer.id);
+  v_needed_cents int;
 begin
-  if p_customer.balance_cents + v_unfinished_cents + p_amount_cents > v_cap_cents then
-    perform private.refuse('balance_limit', format(
-      'The balance limit is %s. The balance is %s, and unfinished top-ups come to %s.',
-      private.euros(v_cap_cents), private.euros(p_customer.balance_cents), private.euros(v_unfinished_cents)));
-  end if;
+  update public.top_ups set reserved_until = null where id = p_top_up_id
+  returning amount_cents + bonus_cents into v_needed_cents;
+  perform private.require_room_under_cap(p_customer, v_needed_cents);
+  update public.top_ups set reserved_until = private.now() + interval '30 seconds' where id = p_top_up_id;
+  perform private.make_current_top_up(p_customer.id, p_top_up_id);
 end $$;
+
+-- `p_earlier_id` is an unfinished top-up of this amount, about which Mollie has just been asked. It is the answer if it
+-- turned out to be paid or on its way, or if its checkout is open and is the one that a new top-up would get.
+create or replace function private.create_top_up(
+  p_session_id uuid, p_request_id uuid, p_amount_cents int, p_return_url text,
+  p_method text default null, p_expected_bonus_cents int default null, p_earlier_id uuid default null
+) returns json
+language plpgsql security definer set search_path = '' as $$
+declare
+  c_most_per_minute constant int := 10;
+  v_customer public.customers := private.lock_active_customer(p_session_id);
+  v_now timestamptz := private.now();
+  v_settings public.settings := (select settings from public.settings);
+  v_asked jsonb := jsonb_strip_nulls(jsonb_build_object(
+    'call', 'top_up', 'amount', p_amount_cents, 'method', p_method, 'bonus', p_expected_bonus_cents));
+  v_id uuid;
+  v_bonus record;
+begin
+  perform private.fail_abandoned_top_ups(v_customer.id);
+
+  v_id := private.customer_replay(v_customer.id, p_request_id, v_asked);
+  if v_id is not null then
+    if (select state from public.top_ups where id = v_id) = 'created' then
+      perform private.reserve_top_up(v_customer, v_id);
+    end if;
+    return private.top_up_record(v_id);
+  end if;
+
+  perform from public.top_ups
+  where id = p_earlier_id and customer_id = v_customer.id and (
+    state in ('paid', 'pending')
+    or (state = 'open' and return_url = p_return_url and bonus_cents = coalesce(p_expected_bonus_cents, bonus_cents)
+        and (chosen_method is null or chosen_method = p_method)));
+  if found then
+    perform private.note_rowless_request(v_customer.id, p_request_id, p_earlier_id, v_asked);
+    perform private.make_current_top_up(v_customer.id, p_earlier_id);
+    return private.top_up_record(p_earlier_id);
+  end if;
+
+  select * into v_bonus from private.bonuses_on_offer(v_customer.id) where from_cents <= p_amount_cents
+  order by bonus_cents desc, promotion_id limit 1;
+
+  if p_amount_cents < v_settings.top_up_min_cents then
+    perform private.refuse('amount_too_low', format('The minimum top-up is %s.', private.euros(v_settings.top_up_min_cents)));
+  elsif p_amount_cents > v_settings.top_up_max_cents then
+    perform private.refuse('amount_too_high', format('The maximum top-up is %s.', private.euros(v_settings.top_up_max_cents)));
+  elsif coalesce(v_bonus.bonus_cents, 0) <> p_expected_bonus_cents then
+    perform private.refuse('offer_changed',
+      format('The bonus with this top-up is now %s.', private.euros(coalesce(v_bonus.bonus_cents, 0))));
+  elsif (select count(*) from public.top_ups
+         where customer_id = v_customer.id and created_at > v_now - interval '1 minute') >= c_most_per_minute then
+    perform private.refuse('rate_limited', format('The limit is %s new top-ups a minute.', c_most_per_minute));
+  end if;
+
+  insert into public.top_ups (
+    customer_id, request_id, amount_cents, language, return_url, chosen_method, promotion_id, bonus_cents, created_at)
+  values (
+    v_customer.id, p_request_id, p_amount_cents, v_customer.language, p_return_url, p_method,
+    v_bonus.promotion_id, coalesce(v_bonus.bonus_cents, 0), v_now)
+  returning id into v_id;
+  perform private.reserve_top_up(v_customer, v_id);
+  return private.top_up_record(v_id);
+end $$;
+
+grant execute on function private.create_top_up to store_functions;
+
+-- Mollie refused to create the payment. A top-up that another attempt got through is left alone.
+create or replace function private.fail_top_up(p_top_up_id uuid) returns void
+language plpgsql security definer set search_path = '' as $$
+begin
+  perform private.lock_customer(customer_id) from public.top_ups where id = p_top_up_id;
+  update public.top_ups set state = 'failed' where id = p_top_up_id and state = 'created';
+end $$;
+
+grant execute on function private.fail_top_up to store_functions;
+
+-- Mollie gave no answer, so nobody has a checkout to pay. The same request may ask again, if there is room then.
+create or replace function private.release_top_up(p_top_up_id uuid) returns void
+language plpgsql security definer set search_path = '' as $$
+begin
+  perform private.lock_customer(customer_id) from public.top_ups where id = p_top_up_id;
+  update public.top_ups set reserved_until = null where id = p_top_up_id and state = 'created';
+end $$;
+
+grant execute on function private.release_top_up to store_functions;
+
+-- ── top-ups/find.sql
+-- Finding a customer's top-up, in order to ask Mollie about it.
 
 -- A top-up as the edge functions see it.
 create or replace function private.top_up_record(p_top_up_id uuid) returns json
@@ -2472,61 +2661,25 @@ begin
       'paymentId', provider_payment_id,
       'checkoutUrl', checkout_url,
       'language', language,
-      'returnUrl', return_url)
+      'returnUrl', return_url,
+      'chosenMethod', chosen_method)
     from public.top_ups where id = p_top_up_id);
 end $$;
 
-create or replace function private.fail_abandoned_top_ups(p_customer_id uuid) returns void
+-- The record, with whether Mollie may be asked. Mollie's rate limit is the whole store's, and new payments and webhooks
+-- need their share of it. A phone that waits for a payment asks 30 times a minute.
+create or replace function private.top_up_to_check(p_customer_id uuid, p_top_up_id uuid) returns json
 language plpgsql set search_path = '' as $$
-begin
-  update public.top_ups set state = 'failed'
-  where customer_id = p_customer_id and state = 'created' and private.is_abandoned(state, created_at);
-end $$;
-
-create or replace function private.create_top_up(p_session_id uuid, p_request_id uuid, p_amount_cents int, p_return_url text)
-returns json
-language plpgsql security definer set search_path = '' as $$
 declare
-  c_most_per_minute constant int := 10;
-  v_customer public.customers := private.lock_active_customer(p_session_id);
-  v_now timestamptz := private.now();
-  v_settings public.settings := (select settings from public.settings);
-  v_top_up public.top_ups;
+  c_customer_per_minute constant int := 45;
+  c_store_per_minute constant int := 900;
+  v_may_ask boolean := private.take_turn('check top-up ' || p_customer_id, c_customer_per_minute, interval '1 minute');
 begin
-  perform private.fail_abandoned_top_ups(v_customer.id);
-
-  v_top_up.id := private.customer_replay(
-    v_customer.id, p_request_id, jsonb_build_object('call', 'top_up', 'amount', p_amount_cents));
-  if v_top_up.id is not null then
-    return private.top_up_record(v_top_up.id);
+  if v_may_ask then
+    v_may_ask := private.take_turn('check top-ups', c_store_per_minute, interval '1 minute');
   end if;
-
-  if p_amount_cents < v_settings.top_up_min_cents then
-    perform private.refuse('amount_too_low', format('The minimum top-up is %s.', private.euros(v_settings.top_up_min_cents)));
-  elsif p_amount_cents > v_settings.top_up_max_cents then
-    perform private.refuse('amount_too_high', format('The maximum top-up is %s.', private.euros(v_settings.top_up_max_cents)));
-  elsif (select count(*) from public.top_ups
-         where customer_id = v_customer.id and created_at > v_now - interval '1 minute') >= c_most_per_minute then
-    perform private.refuse('rate_limited', format('The limit is %s new top-ups a minute.', c_most_per_minute));
-  end if;
-  perform private.require_room_under_cap(v_customer, p_amount_cents);
-
-  insert into public.top_ups (customer_id, request_id, amount_cents, language, return_url, created_at)
-  values (v_customer.id, p_request_id, p_amount_cents, v_customer.language, p_return_url, v_now)
-  returning * into v_top_up;
-  return private.top_up_record(v_top_up.id);
+  return private.top_up_record(p_top_up_id)::jsonb || jsonb_build_object('mayAsk', v_may_ask);
 end $$;
-
-grant execute on function private.create_top_up to store_functions;
-
--- Mollie refused to create the payment. A top-up that another attempt got through is left alone.
-create or replace function private.fail_top_up(p_top_up_id uuid) returns void
-language plpgsql security definer set search_path = '' as $$
-begin
-  update public.top_ups set state = 'failed' where id = p_top_up_id and state = 'created';
-end $$;
-
-grant execute on function private.fail_top_up to store_functions;
 
 create or replace function private.find_own_top_up(p_session_id uuid, p_top_up_id uuid) returns json
 language plpgsql security definer set search_path = '' as $$
@@ -2538,10 +2691,84 @@ begin
     perform private.refuse('not_found', 'You have no top-up with this id.');
   end if;
   perform private.fail_abandoned_top_ups(v_customer.id);
-  return private.top_up_record(p_top_up_id);
+  return private.top_up_to_check(v_customer.id, p_top_up_id);
 end $$;
 
 grant execute on function private.find_own_top_up to store_functions;
+
+-- The unfinished top-up that another of this amount would repeat, or null.
+create or replace function private.find_same_top_up(p_session_id uuid, p_amount_cents int) returns json
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_customer public.customers := private.lock_active_customer(p_session_id);
+  v_top_up_id uuid := (
+    select id from public.unfinished_top_ups
+    where customer_id = v_customer.id and amount_cents = p_amount_cents and state <> 'created'
+    order by is_replaced, created_at desc limit 1);
+begin
+  return case when v_top_up_id is not null then private.top_up_to_check(v_customer.id, v_top_up_id) end;
+end $$;
+
+grant execute on function private.find_same_top_up to store_functions;
+
+-- ── top-ups/unfinished.sql
+-- Top-ups that may still be paid, and the room that they take under the cap.
+
+-- A top-up that Mollie has not accepted within 15 minutes is never sent again.
+create or replace function private.is_abandoned(p_state public.top_up_state, p_created_at timestamptz) returns boolean
+language sql volatile
+return p_state = 'created' and p_created_at <= private.now() - interval '15 minutes';
+
+grant execute on function private.is_abandoned to authenticated;
+
+-- Nobody can pay a top-up that has no checkout, so that one is here only while Mollie is being asked for it.
+create or replace view public.unfinished_top_ups with (security_invoker) as
+select id, customer_id, request_id, amount_cents, state, provider_payment_id, checkout_url, fetched_at, created_at,
+       bonus_cents, expires_at, is_replaced
+from public.top_ups
+where state in ('created', 'open', 'pending') and held_reason is null
+  and (state <> 'created' or reserved_until > private.now());
+
+grant select on public.unfinished_top_ups to authenticated;
+
+create or replace function private.require_room_under_cap(p_customer public.customers, p_amount_cents int) returns void
+language plpgsql set search_path = '' as $$
+declare
+  v_cap_cents int := (select balance_cap_cents from public.settings);
+  v_unfinished_cents bigint :=
+    (select coalesce(sum(amount_cents + bonus_cents), 0) from public.unfinished_top_ups where customer_id = p_customer.id);
+begin
+  if p_customer.balance_cents + v_unfinished_cents + p_amount_cents > v_cap_cents then
+    perform private.refuse('balance_limit', format(
+      'The balance limit is %s. The balance is %s, and unfinished top-ups come to %s.',
+      private.euros(v_cap_cents), private.euros(p_customer.balance_cents), private.euros(v_unfinished_cents)));
+  end if;
+end $$;
+
+create or replace function private.fail_abandoned_top_ups(p_customer_id uuid) returns void
+language plpgsql set search_path = '' as $$
+begin
+  update public.top_ups set state = 'failed'
+  where customer_id = p_customer_id and state = 'created' and private.is_abandoned(state, created_at);
+end $$;
+
+-- As the customer sees it there is one top-up at a time: the one that they last started, continued or paid.
+create or replace function private.make_current_top_up(p_customer_id uuid, p_top_up_id uuid) returns void
+language plpgsql set search_path = '' as $$
+begin
+  update public.top_ups set is_replaced = (id <> p_top_up_id)
+  where customer_id = p_customer_id and state in ('created', 'open', 'pending') and is_replaced <> (id <> p_top_up_id);
+end $$;
+
+create or replace function private.replace_unfinished_top_ups() returns trigger
+language plpgsql set search_path = '' as $$
+begin
+  perform private.make_current_top_up(new.customer_id, new.id);
+  return null;
+end $$;
+
+create or replace trigger success_replaces_the_rest after update of state on public.top_ups
+  for each row when (new.state = 'paid' and old.state <> 'paid') execute function private.replace_unfinished_top_ups();
 
 -- ── upkeep/tidy.sql
 -- Upkeep tidies, every minute. No rule waits on it: each one reads the clock itself.

@@ -10,15 +10,25 @@ const addBonus = (fields = {}) => store.addReward({ kind: 'bonus_credit', bonus_
 
 test('redeeming takes points and stock, and keeps the reward as it was at that moment', async () => {
   const customer = await store.newCustomer({ points: 130 });
-  const reward = await store.addReward({ stock: 3, title_en: 'Apple pie', pos_code: 'TAART' });
+  const reward = await store.addReward({ stock: 3, title_en: 'Apple pie', description: 'Vers', pos_code: 'TAART' });
   expect(await redeem(customer, reward)).toEqual(
     answered({ id: expect.any(String), voucherCode: expect.stringMatching(/^[BCDFGHJKLNPRSTVX]{12}$/) }),
   );
-  await store.sql("update rewards set title = 'Vlaai', cost_points = 5, pos_code = 'X' where id = $1", [reward.id]);
+  await store.sql(
+    "update rewards set title = 'Vlaai', description = '', cost_points = 5, pos_code = 'X' where id = $1",
+    [reward.id],
+  );
 
   expect([(await customer.row()).points_balance, await stockOf(reward)]).toEqual([30, 2]);
   expect(await rowsOf('redemptions', customer)).toMatchObject([
-    { title: 'Appeltaart', title_en: 'Apple pie', cost_points: 100, pos_code: 'TAART', state: 'issued' },
+    {
+      title: 'Appeltaart',
+      title_en: 'Apple pie',
+      description: 'Vers',
+      cost_points: 100,
+      pos_code: 'TAART',
+      state: 'issued',
+    },
   ]);
 });
 
@@ -41,6 +51,28 @@ test.each([
   const before = await dumpTables(store.sql);
   expect(await redeem(customer, reward, extra)).toEqual(refused(422, code));
   expect(await dumpTables(store.sql)).toEqual(before);
+});
+
+test.each([
+  'bonus_cents = 250',
+  "title = 'Narcissen'",
+  "title_en = 'Daffodils'",
+  "description = 'Alleen op maandag'",
+  "description_en = 'Mondays only'",
+])('a reward is refused when it has got %s since it was shown', async (change) => {
+  const customer = await store.newCustomer({ points: 100 });
+  const shown = await addBonus();
+  const [changed] = await store.sql(`update rewards set ${change} where id = $1 returning *`, [shown.id]);
+  const termsOf = (reward) => ({ expectedCostPoints: 100, expectedTermsId: reward.terms_id });
+  expect(await redeem(customer, shown, termsOf(shown))).toEqual(refused(422, 'offer_changed'));
+  expect((await redeem(customer, shown, termsOf(changed))).body.bonusCents).toBe(changed.bonus_cents);
+});
+
+test('its stock, its picture and the till’s code are no part of a reward’s terms', async () => {
+  const customer = await store.newCustomer({ points: 100 });
+  const shown = await store.addReward({ stock: 5 });
+  await store.sql("update rewards set stock = 4, picture = 'cake', pos_code = 'X' where id = $1", [shown.id]);
+  expect((await redeem(customer, shown, { expectedTermsId: shown.terms_id })).status).toBe(200);
 });
 
 test('a repeated redemption gets the first voucher, even once the reward is gone', async () => {

@@ -77,19 +77,15 @@ async function startTopUp(
 
 /** Without an answer from Mollie the top-up stays `created`, and a retry sends the same payment again. */
 async function openCheckout(services: PaymentServices, topUp: OwnTopUp): Promise<TopUp> {
+  const { id, amountCents, language, returnUrl, chosenMethod } = topUp;
+  const request = { topUpId: id, amountCents, language, redirectUrl: `${returnUrl}/${id}`, method: chosenMethod };
   const sentAt = new Date();
   try {
-    const payment = await services.mollie.createPayment({
-      topUpId: topUp.id,
-      amountCents: topUp.amountCents,
-      language: topUp.language,
-      redirectUrl: `${topUp.returnUrl}/${topUp.id}`,
-      method: topUp.chosenMethod,
-    });
+    const payment = await services.mollie.createPayment(request);
     return (await applyPayment(services, payment, sentAt)) ?? topUp;
   } catch (error) {
-    if (hasCode(error, 'provider_refused')) await services.database.call('fail_top_up', topUp.id);
-    if (hasCode(error, 'provider_unavailable')) await services.database.call('release_top_up', topUp.id);
+    if (hasCode(error, 'provider_refused')) await services.database.call('fail_top_up', id);
+    if (hasCode(error, 'provider_unavailable')) await services.database.call('release_top_up', id);
     throw error;
   }
 }

@@ -13,10 +13,9 @@ create or replace function private.bonuses_on_offer(p_customer_id uuid)
 returns table (promotion_id uuid, from_cents int, bonus_cents int, per_customer int)
 language sql volatile
 begin atomic
-  select id, top_up_from_cents, bonus_cents, per_customer from public.promotions
-  where bonus_cents is not null and ended_at is null
-    and private.store_day(private.now()) between first_day and last_day
-    and private.has_bonus_left(p_customer_id, id, per_customer);
+  select id, top_up_from_cents, bonus_cents, per_customer
+  from (select private.store_day(private.now())) as today (day), private.promotions_on(today.day)
+  where bonus_cents is not null and private.has_bonus_left(p_customer_id, id, per_customer);
 end;
 
 grant execute on function private.bonuses_on_offer to authenticated;

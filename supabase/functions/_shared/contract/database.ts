@@ -405,6 +405,7 @@ export type Database = {
           request_id: string | null;
           reward_id: string;
           state: Database['public']['Enums']['redemption_state'];
+          terms_id: string | null;
           title: string;
           title_en: string | null;
           voucher_code: string | null;
@@ -425,6 +426,7 @@ export type Database = {
           request_id?: string | null;
           reward_id: string;
           state: Database['public']['Enums']['redemption_state'];
+          terms_id?: string | null;
           title: string;
           title_en?: string | null;
           voucher_code?: string | null;
@@ -444,6 +446,7 @@ export type Database = {
           request_id?: string | null;
           reward_id?: string;
           state?: Database['public']['Enums']['redemption_state'];
+          terms_id?: string | null;
           title?: string;
           title_en?: string | null;
           voucher_code?: string | null;
@@ -538,6 +541,7 @@ export type Database = {
           picture: string | null;
           pos_code: string | null;
           stock: number | null;
+          terms_id: string;
           title: string;
           title_en: string | null;
         };
@@ -553,6 +557,7 @@ export type Database = {
           picture?: string | null;
           pos_code?: string | null;
           stock?: number | null;
+          terms_id?: never;
           title: string;
           title_en?: string | null;
         };
@@ -567,6 +572,7 @@ export type Database = {
           picture?: string | null;
           pos_code?: string | null;
           stock?: number | null;
+          terms_id?: never;
           title?: string;
           title_en?: string | null;
         };
@@ -740,14 +746,27 @@ export type Database = {
         ComputedFields: never;
         Relationships: [];
       };
+      top_up_bonuses: {
+        Row: {
+          bonus_cents: number | null;
+          from_cents: number | null;
+          per_customer: number | null;
+          promotion_id: string | null;
+        };
+        ComputedFields: never;
+        Relationships: [];
+      };
       unfinished_top_ups: {
         Row: {
           amount_cents: number;
+          bonus_cents: number;
           checkout_url: string | null;
           created_at: string;
           customer_id: string;
+          expires_at: string | null;
           fetched_at: string | null;
           id: string;
+          is_replaced: boolean;
           provider_payment_id: string | null;
           request_id: string | null;
           state: Database['public']['Enums']['top_up_state'];
@@ -755,22 +774,28 @@ export type Database = {
         ComputedFields: never;
         Insert: {
           amount_cents?: number | null;
+          bonus_cents?: number | null;
           checkout_url?: string | null;
           created_at?: string | null;
           customer_id?: string | null;
+          expires_at?: string | null;
           fetched_at?: string | null;
           id?: string | null;
+          is_replaced?: boolean | null;
           provider_payment_id?: string | null;
           request_id?: string | null;
           state?: Database['public']['Enums']['top_up_state'] | null;
         };
         Update: {
           amount_cents?: number | null;
+          bonus_cents?: number | null;
           checkout_url?: string | null;
           created_at?: string | null;
           customer_id?: string | null;
+          expires_at?: string | null;
           fetched_at?: string | null;
           id?: string | null;
+          is_replaced?: boolean | null;
           provider_payment_id?: string | null;
           request_id?: string | null;
           state?: Database['public']['Enums']['top_up_state'] | null;
@@ -827,6 +852,7 @@ export type Database = {
           request_id: string | null;
           reward_id: string;
           state: Database['public']['Enums']['redemption_state'];
+          terms_id: string | null;
           title: string;
           title_en: string | null;
           voucher_code: string | null;
