@@ -40,6 +40,7 @@ export async function prepareSandboxDatabase(url: string): Promise<SandboxSecret
   const client = await connect(url);
   try {
     await migrateSandboxDatabase(client, url, await readMigrations());
+    await client.query(JOIN_FUNCTIONS_ROLE);
     await client.query('begin; lock sandbox.secrets');
     await seed(client);
     await client.query('commit');
@@ -58,7 +59,6 @@ export async function migrateSandboxDatabase(client: Queryable, url: string, mig
   const { rows } = await client.query("select to_regclass('public.customers') is null as is_new");
   if (rows[0].is_new) await createAuthSchema(url);
   await applyMigrations(client, migrations);
-  await client.query(JOIN_FUNCTIONS_ROLE);
 }
 
 async function connect(url: string): Promise<pg.Client> {

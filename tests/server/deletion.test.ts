@@ -1,9 +1,10 @@
 import { expect, test } from 'vitest';
 import { succeeded } from '../support/http.ts';
 import { dumpTables } from './books.ts';
+import { holdCustomer, untilWaiting } from './locks.ts';
 import { declined, ledgerOf, refused, rowsOf, saleTo, store, useStore, voucherOf } from './store-under-test.ts';
 
-useStore();
+useStore({ queuesForLocks: true });
 
 const deleteAccount = (customer) => succeeded(customer.wallet('DELETE', 'account'));
 
@@ -65,6 +66,39 @@ test("deletion leaves no personal data in any table, Auth's included", async () 
   );
   await deleteAccount(customer);
   expect(await tablesWithTraces()).toEqual([]);
+});
+
+test('a save of the profile that waited for the deletion puts nothing back', async () => {
+  const customer = await store.newCustomer();
+  const release = await holdCustomer(customer);
+  const deletion = deleteAccount(customer);
+  await untilWaiting(1);
+  const body = { first_name: 'Zoë', phone: '+31 6 12345678' };
+  const save = customer.rest(`customers?id=eq.${customer.id}`, { method: 'PATCH', body });
+  await untilWaiting(2).finally(release);
+  await Promise.all([deletion, save]);
+
+  expect(await customer.row()).toMatchObject({ status: 'deleted', first_name: 'Deleted', phone: null });
+  await expect(store.sql("update customers set first_name = 'Zoë' where id = $1", [customer.id])).rejects.toThrow(
+    'stays deleted',
+  );
+});
+
+test('no free text outlives an account, whenever it was written; who did what, and for how much, does', async () => {
+  const customer = await store.newCustomer({ firstName: 'Zoë', phone: '+31 6 12345678' });
+  const { paymentId } = await customer.topUp(1000);
+  const desk = (call) => store.sql(`select desk.${call}`, [customer.id, 'Anouk', 'Zoe Vries rang from 06-12345678']);
+  await desk('correct_customer($1, 50, $2, $3)');
+  await desk('delete_customer($1, $2, $3)');
+  await store.payment(paymentId, { chargedBackCents: 1000 });
+  await desk('write_off_shortfall($1, $2, $3)');
+
+  const log = await rowsOf('private.desk_actions', customer);
+  expect(log.map(({ action, amount_cents, actor, reason }) => [action, amount_cents, actor, reason])).toEqual([
+    ['correct', 50, 'Anouk', 'Erased with the account.'],
+    ['delete', null, 'Anouk', 'Erased with the account.'],
+    ['write_off', 1000, 'Anouk', 'Erased with the account.'],
+  ]);
 });
 
 test('deletion is final, and frees the e-mail address for a new, empty account', async () => {

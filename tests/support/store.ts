@@ -14,21 +14,30 @@ export type Customer = Awaited<ReturnType<Store['newCustomer']>>;
 interface StoreOptions extends Pick<SandboxOptions, 'mollie' | 'functions' | 'wrapSite'> {
   /** PGlite in a data folder, not the test run's PostgreSQL. */
   embedded?: boolean;
+  /** A data folder or a database that already holds a store. Closing removes it. */
+  dataDir?: string;
+  database?: Awaited<ReturnType<typeof createDatabase>>;
   /** The functions queue for a lock in the database, so that a test can line rivals up behind one. */
   queuesForLocks?: boolean;
 }
 
 /** A sandbox in this process, on a free port and a database of its own. FUNCTIONS_RUNTIME=deno moves its functions to Deno. */
-export async function openStore({ embedded = false, queuesForLocks = false, ...options }: StoreOptions = {}) {
-  const dataDir = embedded ? mkdtempSync(join(tmpdir(), 'store-credit-data-')) : undefined;
-  const database = embedded ? undefined : await createDatabase(undefined, process.env.TEST_STORE_TEMPLATE);
+export async function openStore({
+  embedded = false,
+  queuesForLocks = false,
+  dataDir,
+  database,
+  ...options
+}: StoreOptions = {}) {
+  if (embedded) dataDir = mkdtempSync(join(tmpdir(), 'store-credit-data-'));
+  if (!dataDir) database ??= await createDatabase(undefined, process.env.TEST_STORE_TEMPLATE);
   if (database && queuesForLocks) {
     const name = new URL(database.url).pathname.slice(1);
     await runSql(database.url, `alter role store_functions in database ${name} set lock_timeout = 0`);
   }
   const logs: Json[] = [];
   const log = (line: object) => logs.push(JSON.parse(JSON.stringify(line)));
-  const functions = process.env.FUNCTIONS_RUNTIME === 'deno' && !embedded ? serveOnDeno : undefined;
+  const functions = process.env.FUNCTIONS_RUNTIME === 'deno' && database ? serveOnDeno : undefined;
   const sandbox = await startSandbox({ port: 0, dataDir, databaseUrl: database?.url, log, functions, ...options });
   const shop = await connectShop(sandbox.origin);
   const pool = new pg.Pool({ connectionString: sandbox.databaseUrl }).on('error', () => {});

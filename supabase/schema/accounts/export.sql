@@ -9,6 +9,8 @@ create or replace view private.export_lists (list, relation, ordered_by, withhel
   ('ledger_entries', 'public.ledger_entries', 'sequence', null),
   ('points_entries', 'public.points_entries', 'sequence', null),
   ('charges', 'public.charges', 'created_at', null),
+  ('returns', 'public.returns', 'created_at', null),
+  ('receipt_lines', 'public.receipt_lines', 'created_at', null),
   ('top_ups', 'public.top_ups', 'created_at', null),
   ('chargebacks', 'private.chargebacks', 'created_at', null),
   ('redemptions', 'public.redemptions', 'created_at', null),

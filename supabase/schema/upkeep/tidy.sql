@@ -1,6 +1,7 @@
 -- Upkeep tidies, every minute. No rule waits on it: each one reads the clock itself.
 
 -- One bounded batch of each chore. It skips locked rows, so it never waits for a till.
+-- A top-up or a voucher is locked with its customer, whose version rises with the change.
 create or replace function private.tidy(p_batch_size int, p_mollie_mode text) returns json
 language plpgsql security definer set search_path = '' as $$
 declare
@@ -13,12 +14,14 @@ begin
 
   with failed_top_ups as (
     update public.top_ups set state = 'failed' where id = any (array(
-      select id from public.top_ups where state = 'created' and private.is_abandoned(state, created_at)
+      select top_ups.id from public.top_ups join public.customers on customers.id = customer_id
+      where state = 'created' and private.is_abandoned(state, top_ups.created_at)
       limit p_batch_size for no key update skip locked))
     returning 1
   ), expired_vouchers as (
     update public.redemptions set state = 'expired' where id = any (array(
-      select id from public.redemptions where state = 'issued' and expires_at <= v_now
+      select redemptions.id from public.redemptions join public.customers on customers.id = customer_id
+      where state = 'issued' and expires_at <= v_now
       limit p_batch_size for no key update skip locked))
     returning 1
   ), expired_tokens as (
@@ -41,7 +44,8 @@ begin
     'failedTopUps', (select count(*) from failed_top_ups),
     'expiredVouchers', (select count(*) from expired_vouchers),
     'expiredTokens', (select count(*) from expired_tokens),
-    'droppedTokens', (select count(*) from dropped_tokens))
+    'droppedTokens', (select count(*) from dropped_tokens),
+    'droppedReceipts', private.drop_old_receipts(p_batch_size))
   into v_counts;
   return v_counts;
 end $$;

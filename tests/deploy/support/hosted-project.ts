@@ -2,7 +2,7 @@
 import { randomUUID } from 'node:crypto';
 import { readFileSync } from 'node:fs';
 import { runSql, startCluster } from '../../support/postgres.ts';
-import { runSupabase } from './supabase-cli.ts';
+import { pushMigrations } from './supabase-cli.ts';
 
 export const readSupportSql = (name: string) => readFileSync(new URL(`${name}.sql`, import.meta.url), 'utf8');
 
@@ -20,7 +20,8 @@ export async function startHostedCluster() {
     await runSql(urlOf('supabase_admin'), `create database ${name} owner postgres`);
     await runSql(urlOf('supabase_admin', name), readSupportSql('hosted-schema'));
     const url = urlOf('postgres', name);
-    const asAuth = (text: string, values?: unknown[]) => runSql(urlOf('supabase_auth_admin', name), text, values);
+    const as = (role: string) => (text: string, values?: unknown[]) => runSql(urlOf(role, name), text, values);
+    const asAuth = as('supabase_auth_admin');
 
     /** The rows that Auth writes for a sign-up and a sign-in. */
     async function signUp(email: string) {
@@ -44,10 +45,11 @@ export async function startHostedCluster() {
 
     return {
       url,
+      as,
       asAuth,
       signUp,
       sql: (text: string, values?: unknown[]) => runSql(url, text, values),
-      push: () => runSupabase(['db', 'push', `--remote=${url}?sslmode=disable`, '--yes']),
+      push: () => pushMigrations(url),
     };
   }
 

@@ -1,4 +1,4 @@
--- The roles of a hosted project. `postgres`, which runs migrations and functions, is no superuser.
+-- The roles of a hosted project. `postgres`, which runs migrations, is no superuser.
 create role postgres login createdb createrole replication bypassrls;
 create role supabase_auth_admin login noinherit;
 create role anon;

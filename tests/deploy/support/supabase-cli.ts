@@ -21,3 +21,5 @@ export async function runSupabase(args: string[], env: Record<string, string> = 
     rmSync(dir, { recursive: true });
   }
 }
+
+export const pushMigrations = (url: string) => runSupabase(['db', 'push', `--remote=${url}?sslmode=disable`, '--yes']);
