@@ -1,15 +1,40 @@
 // npm test: installs what is missing, then lints, type-checks and runs every test.
+// npm run check: the same, with only the quick tests.
 import { spawnSync } from 'node:child_process';
-import { findChromium, findPgBouncer, findPostgres } from '../tests/support/programs.js';
+import {
+  debianPostgresVersion,
+  findChromium,
+  findPgBouncer,
+  findPostgres,
+  hasPgCron,
+} from '../tests/support/programs.js';
 import { install } from './install.js';
 
 /** By their Debian package names. */
 const PROGRAMS = { postgresql: findPostgres, pgbouncer: findPgBouncer, chromium: findChromium };
 
-/** @type {{name: string, command: string, needs?: (keyof typeof PROGRAMS)[]}[]} */
-const STEPS = [
+/** @typedef {{name: string, command: string, needs?: (keyof typeof PROGRAMS)[]}} Step */
+
+/** @type {Step[]} */
+const STATIC_CHECKS = [
   { name: 'lint', command: 'npm run --silent lint' },
   { name: 'type check', command: 'npm run --silent typecheck' },
+];
+
+/** The contract, the app's logic, the schema and the server's rules, but not the tests that play thousands of moves. */
+const QUICK_TESTS = 'tests/contract tests/app tests/schema tests/server --exclude "**/{model,race-pairs}.test.ts"';
+
+/** @type {Step[]} */
+const QUICK = [
+  {
+    name: 'quick tests',
+    command: `npx vitest run --project plain --project postgres ${QUICK_TESTS}`,
+    needs: ['postgresql'],
+  },
+];
+
+/** @type {Step[]} */
+const WHOLE = [
   { name: 'build', command: 'npm run --silent build' },
   { name: 'tests without a database', command: 'npx vitest run --project plain' },
   { name: 'tests on PostgreSQL', command: 'npx vitest run --project postgres', needs: ['postgresql'] },
@@ -23,19 +48,20 @@ const succeeds = (command) => spawnSync(command, { shell: true, stdio: 'inherit'
 /** @param {(keyof typeof PROGRAMS)[]} names @returns {string[]} */
 const missing = (names) => names.filter((name) => !PROGRAMS[name]());
 
-/** Only where apt works without asking for a password. @returns {void} */
-function installPrograms() {
-  const names = missing(['postgresql', 'pgbouncer', 'chromium']).join(' ');
+/** Only where apt works without asking for a password. @param {string[]} names @returns {void} */
+function installPackages(names) {
   const apt = `${process.getuid?.() === 0 ? '' : 'sudo -n '}env DEBIAN_FRONTEND=noninteractive apt-get -qq`;
-  if (!names || !succeeds(`${apt} --version >/dev/null 2>&1`)) return;
-  console.log(`Installing ${names}…`);
-  succeeds(`${apt} update; ${apt} install -y --no-install-recommends ${names} fonts-liberation >/dev/null`);
+  if (names.length === 0 || !succeeds(`${apt} --version >/dev/null 2>&1`)) return;
+  console.log(`Installing ${names.join(' ')}…`);
+  succeeds(`${apt} update; ${apt} install -y --no-install-recommends ${names.join(' ')} fonts-liberation >/dev/null`);
 }
 
 install();
-installPrograms();
+installPackages(missing(['postgresql', 'pgbouncer', 'chromium']));
+if (debianPostgresVersion() && !hasPgCron()) installPackages([`postgresql-${debianPostgresVersion()}-cron`]);
 
-const outcomes = STEPS.map(({ name, command, needs = [] }) => {
+const steps = [...STATIC_CHECKS, ...(process.argv.includes('--quick') ? QUICK : WHOLE)];
+const outcomes = steps.map(({ name, command, needs = [] }) => {
   const lacking = missing(needs).join(' ');
   if (lacking) {
     const how = `install ${lacking} with apt or brew, or set POSTGRES_BIN or CHROMIUM_PATH`;

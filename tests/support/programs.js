@@ -36,3 +36,13 @@ export function findChromium() {
 export function findPgBouncer() {
   return find(['pgbouncer'], [...onPath, '/usr/sbin']);
 }
+
+/** @returns {string | undefined} The version of a PostgreSQL from Debian, after which its extensions' packages are named. */
+export function debianPostgresVersion() {
+  return /^\/usr\/lib\/postgresql\/(\d+)\//.exec(findPostgres() ?? '')?.[1];
+}
+
+/** @returns {boolean} */
+export function hasPgCron() {
+  return existsSync(`/usr/lib/postgresql/${debianPostgresVersion()}/lib/pg_cron.so`);
+}

@@ -32,8 +32,11 @@ const UPGRADES = {
   },
 };
 
-/** The one thing that the upgrade takes away: the reason for a deletion, in which the person was still named. */
-const withoutFreeText = (row) => (row.action === 'delete' ? { ...row, reason: 'Erased with the account.' } : row);
+/** What the upgrade changes on purpose: the reason for a deletion, which still named the person, and the notice in force. */
+function asUpgraded(row) {
+  if (row.action === 'delete') return { ...row, reason: 'Erased with the account.' };
+  return row.singleton && row.terms_version ? { ...row, terms_version: expect.any(String) } : row;
+}
 
 describe.each(Object.entries(UPGRADES))('upgraded %s', (_, upgrade) => {
   let before;
@@ -56,7 +59,7 @@ describe.each(Object.entries(UPGRADES))('upgraded %s', (_, upgrade) => {
     const after = await readRows(store.databaseUrl);
     for (const [name, rows] of Object.entries(before.tables)) {
       expect(after[name], name).toHaveLength(rows.length);
-      for (const row of rows) expect(after[name], name).toContainEqual(expect.objectContaining(withoutFreeText(row)));
+      for (const row of rows) expect(after[name], name).toContainEqual(expect.objectContaining(asUpgraded(row)));
     }
     expect(await store.sql('select * from desk.audit')).toEqual([]);
   });
@@ -76,7 +79,7 @@ describe.each(Object.entries(UPGRADES))('upgraded %s', (_, upgrade) => {
 
   test("each of the released app's reads gets the answer that it got then", async () => {
     for (const [path, answer] of Object.entries(facts.reads)) {
-      expect.soft(await succeeded(sanne.rest(path)), path).toMatchObject(answer);
+      expect.soft(await succeeded(sanne.rest(path)), path).toMatchObject(answer.map(asUpgraded));
     }
   });
 

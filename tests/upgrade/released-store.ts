@@ -48,7 +48,7 @@ export async function createReleasedDatabase(clusterUrl?: string) {
 }
 
 /** As a restore does it: with the triggers off. */
-export async function copyInto(url: string, { tables, sequences }) {
+export async function copyInto(url: string, { tables, sequences }: Awaited<ReturnType<typeof readDataFolder>>) {
   const client = new pg.Client(url);
   await client.connect();
   await client.query(`

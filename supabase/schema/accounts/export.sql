@@ -15,6 +15,8 @@ create or replace view private.export_lists (list, relation, ordered_by, withhel
   ('chargebacks', 'private.chargebacks', 'created_at', null),
   ('redemptions', 'public.redemptions', 'created_at', null),
   ('voucher_uses', 'private.voucher_uses_by_customer', 'created_at', null),
+  ('notice_answers', 'public.notice_answers', 'created_at', null),
+  ('other_requests', 'private.rowless_requests', 'created_at', null),
   ('pay_tokens', 'public.pay_tokens', 'issued_at', 'token'),
   -- Who at the desk did it is that person's data, not the customer's.
   ('desk_actions', 'private.desk_actions', 'created_at', 'actor');
