@@ -18,7 +18,7 @@ function download({ name, mediaType, text }: TextFile): void {
   setTimeout(() => URL.revokeObjectURL(href), DOWNLOAD_KEPT_MS);
 }
 
-/** Also for the launch, because the system may end the app while the share sheet is open. */
+/** For the next launch. On Android the share sheet returns before a mail app has read the file. */
 export async function removeSharedFiles(): Promise<void> {
   const { Filesystem, Directory } = await import('@capacitor/filesystem');
   // It refuses when there is no such folder, which is the usual case.
@@ -49,7 +49,5 @@ export async function shareFile(file: TextFile): Promise<boolean> {
     // Both shells give this message, and no code.
     if ((refusal as Error).message === 'Share canceled') return false;
     throw refusal;
-  } finally {
-    await removeSharedFiles();
   }
 }

@@ -10,6 +10,7 @@ export const transactionLabels = defineMessages({
   points: { nl: 'Punten', en: 'Points' },
   pointsEarned: { nl: 'Gespaarde punten', en: 'Points earned' },
   reward: { nl: 'Beloning', en: 'Reward' },
+  promotion: { nl: 'Actie', en: 'Promotion' },
   method: { nl: 'Betaalmethode', en: 'Payment method' },
   receipt: { nl: 'Bonnummer', en: 'Receipt' },
   reference: { nl: 'Kenmerk', en: 'Reference' },

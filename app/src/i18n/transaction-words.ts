@@ -1,26 +1,23 @@
 /** Every kind and state of transaction in plain words, for Home and History alike. */
-import type { Database, Language } from '#contract';
+import type { Language, Transaction } from '#contract';
 import { defineMessages, messagesIn } from './messages.ts';
 
-type HistoryRow = Database['public']['Functions']['history']['Returns'][number];
-type Optional = 'receipt_ref' | 'decline_reason' | 'method' | 'title' | 'title_en';
-
-/** A row of the `history` function, whose generated type does not know which columns can be null. */
-export type Transaction = Omit<HistoryRow, Optional> & Record<Optional, string | null>;
-
-/** Whether the amount has moved, may still move, or never will (or has moved back). */
-export type Standing = 'booked' | 'waiting' | 'void';
+export type { Transaction };
 
 export interface TransactionWords {
   title: string;
   status: string;
-  standing: Standing;
+  /** The title of the promotion that brought something. */
+  promotion?: string;
 }
 
 const titles = defineMessages({
   charge: { nl: 'Betaling', en: 'Payment' },
   topup: { nl: 'Opwaardering', en: 'Top-up' },
-  reversal: { nl: 'Betaling teruggeboekt', en: 'Payment returned' },
+  reversal: { nl: 'Betaling teruggeboekt', en: 'Payment reversed' },
+  return: { nl: 'Retour', en: 'Return' },
+  import: { nl: 'Van je oude kaart', en: 'From your old card' },
+  adjust: { nl: 'Punten aangepast', en: 'Points adjusted' },
   bonus_credit: { nl: 'Bonustegoed', en: 'Bonus credit' },
   voucher: { nl: 'Voucher', en: 'Voucher' },
   chargeback: { nl: 'Opwaardering teruggeboekt', en: 'Top-up taken back' },
@@ -32,6 +29,8 @@ const titles = defineMessages({
 
 const statuses = defineMessages({
   paid: { nl: 'Betaald', en: 'Paid' },
+  partlyReturned: { nl: 'Deels retour', en: 'Partly returned' },
+  returned: { nl: 'Retour gebracht', en: 'Returned' },
   completed: { nl: 'Verwerkt', en: 'Completed' },
   redeemed: { nl: 'Ingewisseld', en: 'Redeemed' },
   used: { nl: 'Gebruikt', en: 'Used' },
@@ -46,42 +45,49 @@ const statuses = defineMessages({
   token_expired: { nl: 'Geweigerd: code verlopen', en: 'Declined: code expired' },
   token_used: { nl: 'Geweigerd: code al gebruikt', en: 'Declined: code already used' },
   account_blocked: { nl: 'Geweigerd: account geblokkeerd', en: 'Declined: account blocked' },
+  voucher_unknown: { nl: 'Geweigerd: voucher onbekend', en: 'Declined: unknown voucher' },
+  voucher_used: { nl: 'Geweigerd: voucher al gebruikt', en: 'Declined: voucher already used' },
+  voucher_expired: { nl: 'Geweigerd: voucher verlopen', en: 'Declined: voucher expired' },
 });
 
 type Status = keyof typeof statuses;
 
 /** By kind and state. What is not here is an entry that was simply booked. */
-const OUTCOMES: Record<string, [Status, Standing]> = {
-  'charge approved': ['paid', 'booked'],
-  'charge declined': ['declined', 'void'],
-  // The money did go out. Its return has a row of its own.
-  'charge reversed': ['reversed', 'booked'],
-  'topup created': ['unfinished', 'waiting'],
-  'topup open': ['unfinished', 'waiting'],
-  'topup pending': ['pending', 'waiting'],
-  'topup paid': ['paid', 'booked'],
-  'topup failed': ['failed', 'void'],
-  'topup canceled': ['canceled', 'void'],
-  'topup expired': ['expired', 'void'],
-  'voucher issued': ['redeemed', 'booked'],
-  'voucher used': ['used', 'booked'],
-  'voucher expired': ['expired', 'booked'],
+const STATUS_OF: Record<string, Status> = {
+  'charge approved': 'paid',
+  'charge declined': 'declined',
+  'charge reversed': 'reversed',
+  'topup created': 'unfinished',
+  'topup open': 'unfinished',
+  'topup pending': 'pending',
+  'topup paid': 'paid',
+  'topup failed': 'failed',
+  'topup canceled': 'canceled',
+  'topup expired': 'expired',
+  'voucher issued': 'redeemed',
+  'voucher used': 'used',
+  'voucher expired': 'expired',
 };
 
-/** A reward's title or description: in English for those who chose it, if the store gave one. */
-export function inLanguage(language: Language, dutch: string, english: string | null): string {
+/** A title or description of the store's: in English for those who chose it, if the store gave one. */
+export function inLanguage(language: Language, dutch: string, english: string | null | undefined): string {
   return (language === 'en' && english) || dutch;
 }
 
+function statusOf({ kind, state, amount_cents, returned_cents }: Transaction): Status {
+  if (state === 'approved' && returned_cents) return returned_cents < -amount_cents ? 'partlyReturned' : 'returned';
+  return STATUS_OF[`${kind} ${state}`] ?? 'completed';
+}
+
 export function describeTransaction(transaction: Transaction, language: Language): TransactionWords {
-  const { kind, state, title, title_en, amount_cents, decline_reason } = transaction;
-  const titleOf: Record<string, string | undefined> = messagesIn(titles, language);
-  const statusOf: Record<string, string | undefined> = messagesIn(statuses, language);
-  const [status, standing] = OUTCOMES[`${kind} ${state}`] ?? ['completed', 'booked'];
-  const plainTitle = titleOf[kind === 'chargeback' && amount_cents > 0 ? 'chargebackUndone' : kind];
+  const { kind, title, title_en, amount_cents, decline_reason, promotion } = transaction;
+  const titleWords: Record<string, string | undefined> = messagesIn(titles, language);
+  const statusWords: Record<string, string | undefined> = messagesIn(statuses, language);
+  const status = statusOf(transaction);
+  const plainTitle = titleWords[kind === 'chargeback' && amount_cents > 0 ? 'chargebackUndone' : kind];
   return {
     title: kind === 'voucher' && title ? inLanguage(language, title, title_en) : (plainTitle ?? titles.other[language]),
-    status: statusOf[decline_reason ?? status] ?? statuses[status][language],
-    standing,
+    status: statusWords[decline_reason ?? status] ?? statuses[status][language],
+    promotion: promotion && inLanguage(language, promotion.title, promotion.title_en),
   };
 }

@@ -8,23 +8,29 @@ import {
   ticketOutline,
 } from 'ionicons/icons';
 import type { ReactElement } from 'react';
-import { useFormat } from '../i18n/format.ts';
+import type { Standing, Transaction } from '#contract';
+import { type Format, useFormat } from '../i18n/format.ts';
 import { useLanguage } from '../i18n/messages.ts';
-import { describeTransaction, type Standing, type Transaction } from '../i18n/transaction-words.ts';
+import { describeTransaction } from '../i18n/transaction-words.ts';
 import type { Tone } from './icon.tsx';
 import { Row } from './list.tsx';
+import './transaction-row.css';
+
+/** A row that a search found goes by this many of its products. */
+const MATCHES_SHOWN = 3;
 
 const ICONS: Record<string, string> = {
   charge: basketOutline,
   topup: addOutline,
   reversal: arrowUndoOutline,
+  return: arrowUndoOutline,
   chargeback: arrowUndoOutline,
   bonus_credit: giftOutline,
   voucher: ticketOutline,
   correction: createOutline,
 };
 
-export function transactionIcon({ kind, amount_cents }: Transaction, standing: Standing): { icon: string; tone: Tone } {
+export function transactionIcon({ kind, amount_cents, standing }: Transaction): { icon: string; tone: Tone } {
   const tones: Record<Standing, Tone> = {
     booked: amount_cents > 0 ? 'good' : 'accent',
     waiting: 'warning',
@@ -33,24 +39,40 @@ export function transactionIcon({ kind, amount_cents }: Transaction, standing: S
   return { icon: ICONS[kind] ?? receiptOutline, tone: tones[standing] };
 }
 
+/** Its amount, or its points when no money moved. */
+export function mainFigure({ amount_cents, points }: Transaction, format: Format): string {
+  return amount_cents === 0 ? format.pointsChange(points) : format.change(amount_cents);
+}
+
 /** A row of a `List`, which opens the transaction's details. */
 export function TransactionRow({ transaction }: { transaction: Transaction }): ReactElement {
   const format = useFormat();
-  const { title, status, standing } = describeTransaction(transaction, useLanguage());
-  const { id, created_at, amount_cents: cents, points } = transaction;
+  const { title, status, promotion } = describeTransaction(transaction, useLanguage());
+  const { id, kind, created_at, amount_cents: cents, points, standing, matches } = transaction;
+  const extraPoints = transaction.promotion?.extra_points;
+  const detail = (
+    <>
+      {format.dateTime(created_at)} · {matches && kind === 'return' ? title : status}{' '}
+      {promotion && (
+        <span className="transaction-promotion">
+          {extraPoints ? `${promotion}: ${format.pointsChange(extraPoints)}` : promotion}
+        </span>
+      )}
+    </>
+  );
   const end = (
     <>
       <span className="transaction-amount figures" data-standing={standing} data-incoming={cents > 0}>
-        {cents === 0 && points !== 0 ? format.pointsChange(points) : format.change(cents)}
+        {mainFigure(transaction, format)}
       </span>{' '}
       {cents !== 0 && points !== 0 && <span className="row-detail figures">{format.pointsChange(points)}</span>}
     </>
   );
   return (
     <Row
-      {...transactionIcon(transaction, standing)}
-      title={title}
-      detail={`${format.dateTime(created_at)} · ${status}`}
+      {...transactionIcon(transaction)}
+      title={matches ? [...new Set(matches)].slice(0, MATCHES_SHOWN).join(', ') : title}
+      detail={detail}
       end={end}
       to={`/history/${id}`}
     />

@@ -1,19 +1,110 @@
-.history-months {
-  display: grid;
-  grid-template-columns: minmax(0, 1fr);
-  gap: var(--space-4);
+.history-bar {
+  gap: 0;
+  padding-right: calc(var(--gutter) - var(--space-3));
 }
 
-.history-months h2::first-letter {
+.history-bar h1 {
+  flex: 1;
+}
+
+.history-bar button:disabled {
+  color: var(--outline);
+}
+
+.history-tools {
+  min-height: calc(var(--target) + var(--space-2) + 2px);
+  padding: 0 var(--gutter) var(--space-2);
+}
+
+.history-tools ion-segment {
+  --background: var(--hairline);
+  display: flex;
+  gap: 1px;
+  border: var(--grout);
+  border-radius: var(--radius);
+}
+
+/* The bar stays in view, and its four names must fit side by side, so they grow only so far. */
+.history-tools ion-segment-button {
+  --background: var(--surface);
+  --background-checked: var(--wash);
+  --color: var(--ink-soft);
+  --color-checked: var(--accent);
+  --indicator-color: var(--accent);
+  --indicator-height: 3px;
+  --padding-start: 2px;
+  --padding-end: 2px;
+  flex: 1 1 auto;
+  min-width: 44px;
+  min-height: var(--target);
+  font-size: min(var(--text-small), 4.4vw);
+  letter-spacing: 0;
+  text-transform: none;
+}
+
+.history-tools ion-label {
+  margin: 0;
+}
+
+.history-tools ion-searchbar {
+  --background: var(--surface);
+  --border-radius: var(--radius);
+  --box-shadow: inset 0 0 0 1px var(--outline);
+  --color: var(--ink);
+  --icon-color: var(--ink-soft);
+  --placeholder-color: var(--ink-soft);
+  --placeholder-opacity: 1;
+  padding: 0;
+}
+
+.history-tools ion-searchbar input.searchbar-input {
+  height: calc(var(--target) + 2px);
+  padding-inline-end: var(--space-3);
+  font-size: min(var(--text-body), 6.5vw);
+}
+
+.history-tools ion-searchbar .searchbar-input-container .searchbar-search-icon {
+  top: 14px;
+  width: 22px;
+  height: 22px;
+}
+
+ion-action-sheet.month-picker {
+  --background: var(--surface);
+  --backdrop-opacity: 0.5;
+  --button-color: var(--ink);
+  --button-background-activated: var(--wash);
+  --color: var(--ink-soft);
+  --max-height: 75%;
+}
+
+.month-picker .action-sheet-button-inner {
+  text-transform: capitalize;
+}
+
+/* Virtuoso measures boxes without their margins, so the room between months is padding. */
+.history-run[data-ends="true"] {
+  padding-bottom: var(--space-4);
+}
+
+.history-run h2 {
+  padding: var(--space-1) 0 var(--space-3);
+}
+
+.history-run h2::first-letter {
   text-transform: uppercase;
 }
 
-.history-run ul {
-  list-style: none;
+/* The runs of one month join into one tile. */
+.history-run[data-starts="false"] .list {
+  border-top: 0;
+  border-top-left-radius: 0;
+  border-top-right-radius: 0;
 }
 
-.history-run ul > * + * {
-  border-top: var(--grout);
+.history-run[data-ends="false"] .list {
+  border-bottom-right-radius: 0;
+  border-bottom-left-radius: 0;
 }
 
 .history-end {
@@ -67,31 +158,4 @@
 
 .spending-months li:last-child .spending-bar {
   background: var(--accent);
-}
-
-.transaction-head {
-  display: grid;
-  grid-template-columns: minmax(0, 1fr);
-  justify-items: center;
-  gap: var(--space-1);
-  margin-bottom: var(--space-2);
-  text-align: center;
-  overflow-wrap: anywhere;
-}
-
-.transaction-head .figure {
-  font-size: min(var(--text-figure), 12vw);
-}
-
-.transaction-facts > div {
-  display: flex;
-  flex-wrap: wrap;
-  justify-content: space-between;
-  column-gap: var(--space-4);
-  padding: var(--space-3) var(--space-4);
-  overflow-wrap: anywhere;
-}
-
-.transaction-facts dd {
-  font-weight: 500;
 }

@@ -1,43 +1,94 @@
-import { receiptOutline } from 'ionicons/icons';
-import { type ReactElement, useState } from 'react';
+import { useQuery } from '@tanstack/react-query';
+import { calendarOutline, cloudOfflineOutline, receiptOutline, searchOutline } from 'ionicons/icons';
+import { type ReactElement, useRef, useState } from 'react';
 import { useOffline, useOnline } from '../../backend/sending/use-connection.ts';
 import { refreshAll, refreshStale } from '../../backend/state/cache.ts';
-import type { HistoryFilter } from '../../backend/state/history.ts';
+import { useCustomer } from '../../backend/state/customer.ts';
+import { spendingQuery } from '../../backend/state/history.ts';
 import { useSettings } from '../../backend/state/settings.ts';
+import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { Choice } from '../../ui/choice.tsx';
+import { Button } from '../../ui/button.tsx';
 import { EmptyState, ErrorState } from '../../ui/empty-state.tsx';
+import { Notice } from '../../ui/notice.tsx';
 import { Page } from '../../ui/page.tsx';
 import { SkeletonList } from '../../ui/skeleton.tsx';
-import { ListEnd } from './list-end.tsx';
-import { emptyHints, filterNames, messages } from './messages.ts';
-import { MonthList } from './month-list.tsx';
+import { HistoryBar } from './history-bar.tsx';
+import { emptyHints, messages } from './messages.ts';
+import { middleOf } from './months.ts';
 import { SpendingChart } from './spending-chart.tsx';
-import { useHistory } from './use-history.ts';
+import { TransactionList } from './transaction-list.tsx';
+import { type HistoryView, useHistory } from './use-history.ts';
 import './history.css';
+
+function Nothing({ view: { filter, month, words } }: { view: HistoryView }): ReactElement {
+  const t = { ...useMessages(sharedMessages), ...useMessages(messages) };
+  const hints = useMessages(emptyHints);
+  const keepsReceipts = useCustomer().data?.keeps_receipts ?? true;
+  if (words !== undefined) {
+    const hint = words ? t.nothingFoundHint : t.searchHint;
+    return (
+      <EmptyState icon={searchOutline} title={words ? t.nothingFound : t.searchTitle}>
+        {keepsReceipts ? hint : t.receiptsAreOff}
+      </EmptyState>
+    );
+  }
+  return (
+    <EmptyState icon={receiptOutline} title={month ? t.nothingThen : t.noTransactions}>
+      {month ? t.nothingThenHint : hints[filter]}
+    </EmptyState>
+  );
+}
+
+function ChosenMonth({ month, onLeave }: { month: string; onLeave(): void }): ReactElement {
+  const t = useMessages(messages);
+  const leave = (
+    <Button look="plain" size="small" onClick={onLeave}>
+      {t.backToToday}
+    </Button>
+  );
+  return (
+    <Notice icon={calendarOutline} role="status" action={leave}>
+      {t.upTo(useFormat().month(middleOf(month)))}
+    </Notice>
+  );
+}
 
 export function History(): ReactElement {
   const t = { ...useMessages(sharedMessages), ...useMessages(messages) };
   useSettings(); // Dates go by its time zone.
-  const hints = useMessages(emptyHints);
-  const [filter, setFilter] = useState<HistoryFilter>('all');
-  const { read, transactions, older } = useHistory(filter, useOnline());
-  const isEmpty = transactions?.length === 0 && !older;
+  const isOnline = useOnline();
+  const [view, setView] = useState<HistoryView>({ filter: 'all' });
+  const { read, transactions, older } = useHistory(view, isOnline);
+  const spending = useQuery(spendingQuery).data;
+
+  const top = useRef<HTMLDivElement>(null);
+  function show(next: HistoryView): void {
+    setView(next);
+    void top.current?.closest('ion-content')?.scrollToTop();
+  }
+
+  function rows(): ReactElement {
+    if (view.words === '' || (transactions?.length === 0 && !older)) return <Nothing view={view} />;
+    if (transactions) return <TransactionList key={JSON.stringify(view)} transactions={transactions} older={older} />;
+    if (read.error) return <ErrorState error={read.error} onRetry={refreshAll} />;
+    return isOnline ? <SkeletonList rows={6} /> : <EmptyState icon={cloudOfflineOutline} title={t.needsConnection} />;
+  }
+
   return (
-    <Page title={t.history} tab offline={useOffline(read)} onRefresh={refreshAll} onEnter={refreshStale}>
-      {!(isEmpty && filter === 'all') && <SpendingChart />}
-      <Choice label={t.filter} options={useMessages(filterNames)} value={filter} onChange={setFilter} />
-      {!transactions &&
-        (read.error ? <ErrorState error={read.error} onRetry={refreshAll} /> : <SkeletonList rows={6} />)}
-      {isEmpty && (
-        <EmptyState icon={receiptOutline} title={t.noTransactions}>
-          {hints[filter]}
-        </EmptyState>
-      )}
-      {transactions && !isEmpty && <MonthList transactions={transactions} />}
-      {/* A new end for each page, so that one that is still near asks again. */}
-      {older && <ListEnd key={`${filter} ${transactions?.at(-1)?.id}`} older={older} />}
+    <Page
+      title={t.history}
+      header={<HistoryBar view={view} onChange={show} />}
+      tab
+      offline={useOffline(read)}
+      onRefresh={refreshAll}
+      onEnter={refreshStale}
+    >
+      <div ref={top} hidden />
+      {view.month && <ChosenMonth month={view.month} onLeave={() => show({ filter: view.filter })} />}
+      {spending && !view.month && view.words === undefined && <SpendingChart months={spending} />}
+      {rows()}
     </Page>
   );
 }

@@ -20,11 +20,35 @@ export const emptyHints = defineMessages({
 export const messages = defineMessages({
   filter: { nl: 'Filter', en: 'Filter' },
   spentThisMonth: { nl: 'Deze maand uitgegeven', en: 'Spent this month' },
+  spentIn: { nl: (month: string) => `Uitgegeven in ${month}`, en: (month: string) => `Spent in ${month}` },
   spentPerMonth: { nl: 'Uitgaven per maand', en: 'Spending per month' },
   older: { nl: 'Oudere transacties', en: 'Older transactions' },
   olderOffline: {
     nl: 'Oudere transacties zie je zodra je online bent.',
     en: 'Older transactions will show once you are online.',
+  },
+  olderFailed: { nl: 'Die zijn niet geladen. Probeer het opnieuw.', en: 'These did not load. Try again.' },
+  needsConnection: { nl: 'Dit zie je zodra je online bent', en: 'This will show once you are online' },
+  jump: { nl: 'Ga naar een maand', en: 'Go to a month' },
+  upTo: { nl: (month: string) => `Tot en met ${month}`, en: (month: string) => `Up to ${month}` },
+  backToToday: { nl: 'Naar vandaag', en: 'Back to today' },
+  nothingThen: { nl: 'Geen transacties tot dan', en: 'No transactions up to then' },
+  nothingThenHint: { nl: 'Kies een latere maand of een ander filter.', en: 'Choose a later month or another filter.' },
+  search: { nl: 'Zoek een product', en: 'Search for a product' },
+  stopSearching: { nl: 'Stop met zoeken', en: 'Stop searching' },
+  searchTitle: { nl: 'Wanneer kocht ik dat?', en: 'When did I buy that?' },
+  searchHint: {
+    nl: 'Typ een product, en je ziet op welke bonnen het staat.',
+    en: 'Type a product to see the receipts that have it.',
+  },
+  nothingFound: { nl: 'Dit staat op geen van je bonnen', en: 'None of your receipts has this' },
+  nothingFoundHint: {
+    nl: 'Probeer een deel van het woord. De kassa kort namen soms af.',
+    en: 'Try a part of the word. The till sometimes shortens names.',
+  },
+  receiptsAreOff: {
+    nl: 'We bewaren je kassabonnen niet. In Profiel kun je dat aanzetten.',
+    en: 'We do not keep your receipts. You can turn that on in Profile.',
   },
   transaction: { nl: 'Transactie', en: 'Transaction' },
   notFound: { nl: 'Deze transactie is niet gevonden', en: 'This transaction was not found' },
@@ -34,6 +58,7 @@ export const messages = defineMessages({
     en: 'A question about this? Give the reference at the store desk.',
   },
   openTopUp: { nl: 'Opwaardering bekijken', en: 'View this top-up' },
+  openPayment: { nl: 'Betaling bekijken', en: 'View the payment' },
   openVoucher: { nl: 'Voucher tonen', en: 'Show voucher' },
 });
 
@@ -52,5 +77,13 @@ export const explanations = defineMessages({
     nl: 'Een opwaardering is teruggegaan naar je bank of kaart, en daarom van je tegoed afgehaald.',
     en: 'A top-up went back to your bank or card, so it was taken off your balance.',
   },
-  correction: { nl: 'De servicebalie heeft je tegoed aangepast.', en: 'The store desk adjusted your balance.' },
+  correction: {
+    nl: 'De servicebalie heeft je tegoed of punten aangepast.',
+    en: 'The store desk adjusted your balance or points.',
+  },
+  return: {
+    nl: 'Je hebt iets teruggebracht. Het bedrag staat weer op je tegoed.',
+    en: 'You brought something back. The amount is back in your balance.',
+  },
+  import: { nl: 'Dit stond op je vorige klanten- of tegoedkaart.', en: 'This was on your earlier store card.' },
 });

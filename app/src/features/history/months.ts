@@ -1,26 +1,30 @@
-export interface Month<Row> {
-  name: string;
-  /** Its rows, in short runs that are drawn or left out as a whole. */
-  runs: [Row, ...Row[]][];
+/** A few rows of one month. The long list draws or leaves out a run as a whole. */
+export interface Run<Row> {
+  month: string;
+  startsMonth: boolean;
+  endsMonth: boolean;
+  rows: [Row, ...Row[]];
 }
 
-const RUN_LENGTH = 25;
+const RUN_LENGTH = 10;
 
 /** Groups rows that are in order of time. More rows at the end never change where an earlier run starts. */
 export function groupByMonth<Row extends { created_at: string }>(
   rows: Row[],
   monthOf: (moment: string) => string,
-): Month<Row>[] {
-  const months: Month<Row>[] = [];
+): Run<Row>[] {
+  const runs: Run<Row>[] = [];
   for (const row of rows) {
-    const name = monthOf(row.created_at);
-    const month = months.at(-1);
-    const run = month?.runs.at(-1);
-    if (month?.name !== name) months.push({ name, runs: [[row]] });
-    else if (run && run.length < RUN_LENGTH) run.push(row);
-    else month.runs.push([row]);
+    const month = monthOf(row.created_at);
+    const run = runs.at(-1);
+    if (run?.month !== month) runs.push({ month, startsMonth: true, endsMonth: true, rows: [row] });
+    else if (run.rows.length < RUN_LENGTH) run.rows.push(row);
+    else {
+      run.endsMonth = false;
+      runs.push({ month, startsMonth: false, endsMonth: true, rows: [row] });
+    }
   }
-  return months;
+  return runs;
 }
 
 /** Naming a moment's month is the slow part of grouping, which every new page would repeat for all rows. */
@@ -32,3 +36,6 @@ export function remembering(monthOf: (moment: string) => string): (moment: strin
     return name;
   };
 }
+
+/** For a month given by its first day. The 15th is in the same month in every time zone. */
+export const middleOf = (month: string): string => `${month.slice(0, 7)}-15`;

@@ -1,31 +1,29 @@
-import { useQuery } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
-import { spendingQuery } from '../../backend/state/history.ts';
+import type { MonthlySpending } from '../../backend/state/history.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
-import { Skeleton } from '../../ui/skeleton.tsx';
 import { messages } from './messages.ts';
+import { middleOf } from './months.ts';
 
-/** The 15th is in the same month in every time zone. */
-const middleOf = (month: string): string => `${month.slice(0, 7)}-15`;
-
-/** Six months as columns of tiles. A screen reader gets them as a list, with the exact amounts. */
-export function SpendingChart(): ReactElement | undefined {
+/** Six months as columns of tiles, once there is spending. A screen reader gets a list, with the exact amounts. */
+export function SpendingChart({ months }: { months: MonthlySpending[] }): ReactElement | undefined {
   const t = useMessages(messages);
   const format = useFormat();
-  const { data: months, isError } = useQuery(spendingQuery);
-  if (isError && !months) return undefined;
+  const latest = months.at(-1);
+  const mostCents = Math.max(...months.map(({ spent_cents }) => spent_cents));
+  if (!latest || mostCents === 0) return undefined;
 
-  const latest = months?.at(-1);
-  const mostCents = Math.max(1, ...(months ?? []).map(({ spent_cents }) => spent_cents));
+  // A chart that was stored before the month turned ends with last month.
+  const latestName = format.month(middleOf(latest.month));
+  const caption = latestName === format.month(Date.now()) ? t.spentThisMonth : t.spentIn(latestName);
   return (
     <div className="spending tile">
       <p className="spending-total">
-        <span className="soft small">{t.spentThisMonth}</span>{' '}
-        <strong className="figures">{latest ? format.amount(latest.spent_cents) : <Skeleton width="4em" />}</strong>
+        <span className="soft small">{caption}</span>{' '}
+        <strong className="figures">{format.amount(latest.spent_cents)}</strong>
       </p>
       <ol className="spending-months" aria-label={t.spentPerMonth}>
-        {months?.map(({ month, spent_cents }) => (
+        {months.map(({ month, spent_cents }) => (
           <li key={month}>
             <span className="for-screen-readers">
               {format.month(middleOf(month))}: {format.amount(spent_cents)}

@@ -1,38 +1,40 @@
 import { searchOutline } from 'ionicons/icons';
 import type { ReactElement, ReactNode } from 'react';
 import { useParams } from 'react-router-dom';
-import { referenceOf } from '#contract';
+import { type FullTransaction, referenceOf, type Transaction } from '#contract';
 import { useOffline } from '../../backend/sending/use-connection.ts';
-import { useTransaction } from '../../backend/state/history.ts';
 import { useSettings } from '../../backend/state/settings.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { describeMethod } from '../../i18n/payment-methods.ts';
 import { transactionLabels } from '../../i18n/transaction-labels.ts';
-import { describeTransaction, inLanguage, type Standing, type Transaction } from '../../i18n/transaction-words.ts';
+import { describeTransaction, inLanguage } from '../../i18n/transaction-words.ts';
 import { Emblem, EmptyState, ErrorState } from '../../ui/empty-state.tsx';
 import { LinkButton } from '../../ui/link.tsx';
 import { Page } from '../../ui/page.tsx';
 import { SkeletonList } from '../../ui/skeleton.tsx';
-import { transactionIcon } from '../../ui/transaction-row.tsx';
+import { mainFigure, transactionIcon } from '../../ui/transaction-row.tsx';
 import { explanations, messages } from './messages.ts';
-import './history.css';
+import { ReceiptTiles, ReturnedLines } from './receipt.tsx';
+import { receiptMessages } from './receipt-messages.ts';
+import { ShareReceipt } from './share-receipt.tsx';
+import { useTransaction } from './use-transaction.ts';
+import './transaction-detail.css';
 
-function explanationOf(
-  { kind, state, amount_cents }: Transaction,
-  standing: Standing,
-): keyof typeof explanations | undefined {
+function explanationOf({ kind, state, standing, amount_cents }: Transaction): keyof typeof explanations | undefined {
   if (standing !== 'booked') return standing;
   if (kind === 'reversal' || state === 'reversed') return 'reversed';
   if (kind === 'chargeback' && amount_cents < 0) return kind;
-  return kind === 'correction' ? kind : undefined;
+  return kind === 'correction' || kind === 'return' || kind === 'import' ? kind : undefined;
 }
 
-function Facts({ transaction, status }: { transaction: Transaction; status: string }): ReactElement {
+function Facts({ transaction }: { transaction: Transaction }): ReactElement {
   const t = useMessages(transactionLabels);
   const language = useLanguage();
   const format = useFormat();
   const { kind, state, created_at, points, title, title_en, receipt_ref, source_id } = transaction;
+  const { status, promotion } = describeTransaction(transaction, language);
+  const extraPoints = transaction.promotion?.extra_points;
   const facts: [label: string, value: ReactNode][] = [
     [t.status, status],
     [t.date, `${format.date(created_at)}, ${format.time(created_at)}`],
@@ -40,6 +42,7 @@ function Facts({ transaction, status }: { transaction: Transaction; status: stri
     kind === 'charge' && state !== 'declined'
       ? [t.pointsEarned, format.points(points)]
       : [t.points, points !== 0 && format.pointsChange(points)],
+    [t.promotion, extraPoints ? `${promotion}: ${format.pointsChange(extraPoints)}` : promotion],
     [t.method, describeMethod(transaction, language)],
     [t.receipt, receipt_ref],
     [t.reference, referenceOf(source_id)],
@@ -58,37 +61,51 @@ function Facts({ transaction, status }: { transaction: Transaction; status: stri
   );
 }
 
-function Receipt({ transaction }: { transaction: Transaction }): ReactElement {
-  const t = { ...useMessages(explanations), ...useMessages(messages) };
+function Details({ transaction, isLoading }: { transaction: FullTransaction; isLoading: boolean }): ReactElement {
+  const t = { ...useMessages(messages), ...useMessages(receiptMessages) };
+  const explain = useMessages(explanations);
   const format = useFormat();
-  const { id, kind, state, amount_cents: cents, points } = transaction;
-  const { title, status, standing } = describeTransaction(transaction, useLanguage());
-  const explanation = explanationOf(transaction, standing);
+  const { id, kind, state, standing, amount_cents, charge_id, receipt, returned_lines } = transaction;
+  const explanation = explanationOf(transaction);
+  const lacksReceipt = kind === 'charge' && standing === 'booked' && !receipt;
   return (
     <>
       <div className="transaction-head">
-        <Emblem {...transactionIcon(transaction, standing)} />
-        <h2>{title}</h2>
-        <p className="figure transaction-amount" data-standing={standing} data-incoming={cents > 0}>
-          {kind === 'voucher' ? format.pointsChange(points) : format.change(cents)}
+        {(kind !== 'charge' || standing !== 'booked') && <Emblem {...transactionIcon(transaction)} />}
+        <h2>{describeTransaction(transaction, useLanguage()).title}</h2>
+        <p className="figure transaction-amount" data-standing={standing} data-incoming={amount_cents > 0}>
+          {mainFigure(transaction, format)}
         </p>
-        {explanation && <p className="soft">{t[explanation]}</p>}
+        {explanation && <p className="soft">{explain[explanation]}</p>}
       </div>
-      <Facts transaction={transaction} status={status} />
+      {receipt && <ReceiptTiles charge={transaction} receipt={receipt} />}
+      {returned_lines && <ReturnedLines lines={returned_lines} />}
+      {!(lacksReceipt && isLoading) && <Facts transaction={transaction} />}
+      {lacksReceipt && (isLoading ? <SkeletonList rows={5} /> : <p className="transaction-note">{t.notOnDevice}</p>)}
       {standing === 'waiting' && <LinkButton to={`/top-up/${id}`}>{t.openTopUp}</LinkButton>}
       {state === 'issued' && <LinkButton to={`/rewards/${id}`}>{t.openVoucher}</LinkButton>}
-      <p className="history-end soft small">{t.askDesk}</p>
+      {charge_id && (
+        <LinkButton look="outline" to={`/history/${charge_id}`}>
+          {t.openPayment}
+        </LinkButton>
+      )}
+      <p className="transaction-note">{t.askDesk}</p>
     </>
   );
 }
 
 export function TransactionDetail(): ReactElement {
-  const t = useMessages(messages);
+  const t = { ...useMessages(messages), ...useMessages(receiptMessages) };
   useSettings(); // Dates go by its time zone.
-  const { data, error, refetch } = useTransaction(useParams().id ?? '');
+  const { data, error, isFetching, refetch } = useTransaction(useParams().id ?? '');
   return (
-    <Page title={t.transaction} back="/history" offline={useOffline()}>
-      {data && <Receipt transaction={data} />}
+    <Page
+      title={data?.kind === 'charge' && data.standing === 'booked' ? t.receipt : t.transaction}
+      back="/history"
+      offline={useOffline()}
+      footer={data?.receipt && <ShareReceipt charge={data} receipt={data.receipt} />}
+    >
+      {data && <Details transaction={data} isLoading={isFetching} />}
       {data === null && (
         <EmptyState icon={searchOutline} title={t.notFound}>
           {t.notFoundHint}

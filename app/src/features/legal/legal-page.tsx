@@ -1,14 +1,13 @@
 import type { ReactElement } from 'react';
-import { type LegalTexts, TERMS_VERSION } from '../../i18n/legal/document.ts';
+import { TERMS_VERSION } from '../../i18n/legal/document.ts';
 import { en } from '../../i18n/legal/en.ts';
 import { nl } from '../../i18n/legal/nl.ts';
-import { defineMessages, useLanguage, useMessages } from '../../i18n/messages.ts';
+import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { Page } from '../../ui/page.tsx';
+import { messages } from './messages.ts';
 import './legal.css';
 
-const messages = defineMessages({ version: { nl: 'Versie', en: 'Version' } });
-
-function LegalPage({ name }: { name: keyof LegalTexts }): ReactElement {
+function LegalPage({ name }: { name: 'terms' | 'privacy' }): ReactElement {
   const t = useMessages(messages);
   const { title, summary, sections } = { nl, en }[useLanguage()][name];
   return (

@@ -11,3 +11,22 @@
   background: var(--wash);
   font-weight: 500;
 }
+
+.legal-changes {
+  display: grid;
+  gap: var(--space-3);
+  padding-left: var(--space-5);
+  line-height: 1.5;
+  list-style: square;
+  overflow-wrap: anywhere;
+}
+
+.legal-changes ::marker {
+  color: var(--accent);
+}
+
+.legal-choices {
+  display: flex;
+  flex-wrap: wrap;
+  gap: var(--space-2);
+}

@@ -1,11 +1,12 @@
 import { useMutation } from '@tanstack/react-query';
 import { documentTextOutline, downloadOutline } from 'ionicons/icons';
 import { type ReactElement, useRef } from 'react';
+import type { Transaction } from '#contract';
 import { CallFailure } from '../../backend/sending/call-failure.ts';
 import { useOnline } from '../../backend/sending/use-connection.ts';
 import { callWallet } from '../../backend/sending/wallet.ts';
 import { queryClient } from '../../backend/state/cache.ts';
-import { readWholeHistory } from '../../backend/state/history.ts';
+import { readTransactions } from '../../backend/state/history.ts';
 import { settingsQuery } from '../../backend/state/settings.ts';
 import { brand } from '../../brand.ts';
 import { shareFile, type TextFile } from '../../device/share.ts';
@@ -18,8 +19,17 @@ import { messages } from './messages.ts';
 
 /** The second tap of a double tap can come after the file is ready. */
 const DOUBLE_TAP_MS = 500;
+const EXPORT_PAGE_SIZE = 500;
 
 const fileName = (ending: string): string => `${brand.name.toLowerCase().replace(/[^\p{L}\d]+/gu, '-')}-${ending}`;
+
+async function readWholeHistory(): Promise<Transaction[]> {
+  const rows: Transaction[] = [];
+  for (let asked = 0; rows.length === asked; asked += EXPORT_PAGE_SIZE) {
+    rows.push(...(await readTransactions({ page_size: EXPORT_PAGE_SIZE }, rows.at(-1))));
+  }
+  return rows;
+}
 
 async function historyFile(): Promise<TextFile> {
   const writer = import('./history-csv.ts').catch(() => {

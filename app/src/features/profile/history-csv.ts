@@ -1,13 +1,16 @@
 /** The history as a file that a Dutch or Belgian Excel opens as it is: semicolons, decimal commas and a BOM. */
 import { stringify } from 'csv-stringify/browser/esm/sync';
-import { type Language, referenceOf, toDecimal } from '#contract';
+import { type Language, referenceOf, type Transaction, toDecimal } from '#contract';
 import { messagesIn } from '../../i18n/messages.ts';
 import { describeMethod } from '../../i18n/payment-methods.ts';
 import { transactionLabels } from '../../i18n/transaction-labels.ts';
-import { describeTransaction, type Transaction } from '../../i18n/transaction-words.ts';
+import { describeTransaction } from '../../i18n/transaction-words.ts';
 
 /** A spreadsheet would read receipt `0042` as 42, `1-2` as a date and reference `12E45678` as a huge number. */
-const asLabel = (text: string | null): string | null => text && `#${text}`;
+const asLabel = (text: string | undefined): string | undefined => text && `#${text}`;
+
+/** A spreadsheet that splits on another character starts a cell in the middle of a text. */
+const withoutFormulas = (text: string): string => text.replace(/([,;\t\r\n][\s"]*)(?=[=+\-@])/g, "$1'");
 
 /** The amounts add up to the balance: what was declined or never paid has a column of its own. */
 export function historyCsv(transactions: Transaction[], language: Language, timeZone: string): string {
@@ -15,22 +18,35 @@ export function historyCsv(transactions: Transaction[], language: Language, time
   // Swedish writes `2027-01-05 14:05:00`, which every spreadsheet reads as a date.
   const moments = new Intl.DateTimeFormat('sv-SE', { dateStyle: 'short', timeStyle: 'medium', timeZone });
   const rows = transactions.map((transaction) => {
-    const { title, status, standing } = describeTransaction(transaction, language);
+    const { title, status, promotion } = describeTransaction(transaction, language);
+    const isBooked = transaction.standing === 'booked';
     // As a bigint it is told from points, and its minus sign is not taken for a formula.
     const cents = BigInt(transaction.amount_cents);
     return {
       [t.date]: moments.format(new Date(transaction.created_at)),
       [t.type]: title,
       [t.status]: status,
-      [t.amount]: standing === 'booked' ? cents : null,
-      [t.unbooked]: standing === 'booked' ? null : cents,
+      [t.amount]: isBooked ? cents : null,
+      [t.unbooked]: isBooked ? null : cents,
       [t.points]: transaction.points,
       [t.method]: describeMethod(transaction, language),
       [t.receipt]: asLabel(transaction.receipt_ref),
       [t.reference]: asLabel(referenceOf(transaction.source_id)),
+      [t.promotion]: promotion,
     };
   });
-  const columns = [t.date, t.type, t.status, t.amount, t.unbooked, t.points, t.method, t.receipt, t.reference];
+  const columns = [
+    t.date,
+    t.type,
+    t.status,
+    t.amount,
+    t.unbooked,
+    t.points,
+    t.method,
+    t.receipt,
+    t.reference,
+    t.promotion,
+  ];
   return stringify(rows, {
     columns,
     header: true,
@@ -39,6 +55,6 @@ export function historyCsv(transactions: Transaction[], language: Language, time
     record_delimiter: 'windows',
     quoted_match: /[\r\n]/,
     escape_formulas: true,
-    cast: { bigint: (cents) => toDecimal(Number(cents), ',') },
+    cast: { string: withoutFormulas, bigint: (cents) => toDecimal(Number(cents), ',') },
   });
 }

@@ -28,10 +28,17 @@ export const en: LegalTexts = {
         'Paying',
         'Each code works once, and only briefly, so you need a connection to pay. If your balance is too low, nothing is taken, and you can pay in another way.',
         'When the till cancels a payment on the same day, the amount returns to your balance and its points are taken back.',
+        'You cannot buy gift cards with your credit, or take out cash.',
+      ],
+      [
+        'Returns',
+        'When we take back something that you paid for with credit, the amount returns to your balance and its points are taken back. The store desk can tell you up to which day that is possible.',
       ],
       [
         'Points and rewards',
         'You earn points when you pay with your credit, and not when you top up. Points have no cash value. Redeeming is final.',
+        'Some things earn no points, such as tobacco, medicine, infant formula, lottery tickets, postage and deposits. Your receipt says which.',
+        'A promotion runs on the days shown with it. If your bank takes back a top-up that came with bonus credit, the bonus goes too.',
         'A voucher works once, up to the last day shown with it. We may change the rewards on offer, and some can run out.',
       ],
       [
@@ -43,14 +50,21 @@ export const en: LegalTexts = {
   },
   privacy: {
     title: 'Privacy notice',
-    summary: 'We keep what your wallet needs to work. We do not sell it, and this app has no advertising or tracking.',
+    summary:
+      'We keep what your wallet needs to work, and your receipts if you want that. We sell none of it, and this app has no trackers.',
     sections: [
       ['Who is responsible', `${legalName}, ${contact.address}, decides what happens to your data.`],
       [
         'What we keep',
-        'Your name, e-mail address and language, your mobile number if you give it, and which terms you accepted and when.',
-        'Your top-ups, payments, points and rewards, with the time, the till and the receipt number. The wallet does not hold what you bought, or your bank account or card number.',
+        'Your name, e-mail address and language, your mobile number if you give it, and which terms you accepted or put aside, and when.',
+        'Your top-ups, payments, returns, points and rewards, with the time, the till, the receipt number and the part of the amount that earned points. We never hold your bank account or card number.',
+        'If you had a card of ours before: the e-mail address, credit and points that came with it.',
         'When you sign in: the time, your IP address and the kind of device. If the store desk blocks your account or corrects your balance: the reason.',
+      ],
+      [
+        'What you buy',
+        'The till tells the wallet what is in your basket, so that it can work out your points. With "Keep my receipts" on, we keep those lines: the product, its code and category, the quantity and the price. You can then see, search and share your receipts. We do not use them for advertising or to build a profile of you.',
+        'The switch is in Profile. It starts on for a new account. If you registered before we kept receipts, it is off until you turn it on. With it off we keep no lines, and you earn the same points.',
       ],
       [
         'Why',
@@ -58,15 +72,16 @@ export const en: LegalTexts = {
       ],
       [
         'Who else handles it',
-        'Supabase hosts our database and sign-in, and our mail provider delivers our mails. Mollie handles your top-ups, under its own privacy statement. Sentry receives reports of faults, with your user id and never an amount or your e-mail address.',
+        'Supabase hosts our database and sign-in, and our mail provider delivers our mails. Mollie handles your top-ups, under its own privacy statement. Sentry receives reports of faults, with your user id and never an amount, a product or your e-mail address.',
       ],
       [
         'On your device',
-        'The app keeps your sign-in, balance, vouchers and recent history on your device, so that you can see them offline. Signing out removes them. If you turn on the app lock, your fingerprint or face never reaches us.',
+        'The app keeps your sign-in, balance, vouchers, recent history and last receipts on your device, so that you can see them offline. Signing out removes them. If you turn on the app lock, your fingerprint or face never reaches us.',
       ],
       [
         'How long',
-        'We keep your details until you delete your account. We then erase your name, e-mail address and mobile number at once. The amounts stay in our books, under a customer number.',
+        'The lines of a receipt are erased after two years, or at once when you turn receipts off.',
+        'We keep your other details until you delete your account. We then erase your name, e-mail address, mobile number and receipts at once. The amounts stay in our books, under a customer number.',
       ],
       [
         'Your rights',
@@ -74,4 +89,11 @@ export const en: LegalTexts = {
       ],
     ],
   },
+  changes: [
+    'We can now keep your receipts, so that you can see and search what you bought. That stays off until you turn it on.',
+    'The till now tells the wallet what is in your basket, to work out your points. Without receipts we do not keep that.',
+    'Tobacco, medicine, infant formula, lottery tickets, postage and deposits earn no points. Credit does not buy gift cards.',
+    'When you bring something back, the amount returns to your balance and its points are taken back.',
+    'Promotions can bring extra points, or bonus credit with a top-up.',
+  ],
 };

@@ -28,10 +28,17 @@ export const nl: LegalTexts = {
         'Betalen',
         'Elke code werkt één keer en is kort geldig. Om te betalen heb je dus internet nodig. Is je tegoed te laag, dan schrijven we niets af en kun je op een andere manier betalen.',
         'Maakt de kassa een betaling op dezelfde dag ongedaan, dan krijg je het bedrag terug als tegoed en vervallen de punten ervan.',
+        'Met je tegoed kun je geen cadeaukaarten kopen en geen contant geld opnemen.',
+      ],
+      [
+        'Retouren',
+        'Nemen we iets terug dat je met tegoed hebt betaald, dan krijg je het bedrag terug als tegoed en vervallen de punten ervan. Bij de servicebalie hoor je tot wanneer dat kan.',
       ],
       [
         'Punten en beloningen',
         'Je spaart punten als je met je tegoed betaalt, niet als je opwaardeert. Punten zijn niet in te wisselen voor contant geld. Inwisselen is definitief.',
+        'Op sommige artikelen spaar je niet, zoals tabak, geneesmiddelen, zuigelingenvoeding, loten, postzegels en statiegeld. Op je bon zie je welke.',
+        'Een actie geldt op de dagen die erbij staan. Boekt je bank een opwaardering met bonustegoed terug, dan vervalt de bonus ook.',
         'Een voucher werkt één keer, tot en met de dag die erbij staat. We kunnen het aanbod wijzigen, en voor sommige beloningen geldt: op is op.',
       ],
       [
@@ -44,14 +51,20 @@ export const nl: LegalTexts = {
   privacy: {
     title: 'Privacyverklaring',
     summary:
-      'We bewaren wat nodig is voor je tegoed. We verkopen niets door, en deze app heeft geen reclame of trackers.',
+      'We bewaren wat nodig is voor je tegoed, en je kassabonnen als je dat wilt. We verkopen niets door, en deze app heeft geen trackers.',
     sections: [
       ['Wie is verantwoordelijk', `${legalName}, ${contact.address}, bepaalt wat er met je gegevens gebeurt.`],
       [
         'Wat we bewaren',
-        'Je naam, e-mailadres en taal, je mobiele nummer als je dat opgeeft, en welke voorwaarden je wanneer hebt geaccepteerd.',
-        'Je opwaarderingen, betalingen, punten en beloningen, met het tijdstip, de kassa en het bonnummer. Wat je hebt gekocht staat er niet bij, en je rekening- of kaartnummer ook niet.',
+        'Je naam, e-mailadres en taal, je mobiele nummer als je dat opgeeft, en welke voorwaarden je wanneer hebt geaccepteerd of weggeklikt.',
+        'Je opwaarderingen, betalingen, retouren, punten en beloningen, met het tijdstip, de kassa, het bonnummer en het deel van het bedrag waarop je spaarde. Je rekening- of kaartnummer bewaren we nooit.',
+        'Had je eerder een kaart van ons: het e-mailadres, het tegoed en de punten die daarbij hoorden.',
         'Als je inlogt: het tijdstip, je IP-adres en het soort apparaat. Als de servicebalie je account blokkeert of je tegoed corrigeert: de reden.',
+      ],
+      [
+        'Wat je koopt',
+        'De kassa geeft door wat er in je mandje zit, zodat we je punten kunnen berekenen. Staat "Kassabonnen bewaren" aan, dan bewaren we die regels: het product, de code en de categorie, het aantal en de prijs. Je kunt je bonnen dan bekijken, doorzoeken en delen. We gebruiken ze niet voor reclame en maken er geen profiel van.',
+        'Je vindt de schakelaar in Profiel. Bij een nieuw account staat hij aan. Had je al een account voordat we bonnen bewaarden, dan staat hij uit tot je hem aanzet. Staat hij uit, dan bewaren we geen regels en spaar je evenveel punten.',
       ],
       [
         'Waarom',
@@ -59,15 +72,16 @@ export const nl: LegalTexts = {
       ],
       [
         'Wie er nog meer mee werkt',
-        'Onze database en het inloggen draaien bij Supabase, en onze maildienst bezorgt onze mails. Mollie verwerkt je opwaarderingen, volgens zijn eigen privacyverklaring. Sentry ontvangt foutmeldingen, met je gebruikersnummer en nooit met een bedrag of je e-mailadres.',
+        'Onze database en het inloggen draaien bij Supabase, en onze maildienst bezorgt onze mails. Mollie verwerkt je opwaarderingen, volgens zijn eigen privacyverklaring. Sentry ontvangt foutmeldingen, met je gebruikersnummer en nooit met een bedrag, een product of je e-mailadres.',
       ],
       [
         'Op je apparaat',
-        'De app bewaart je sessie, tegoed, vouchers en laatste transacties op je apparaat, zodat je ze ook offline ziet. Als je uitlogt, worden ze gewist. Zet je de vergrendeling aan, dan krijgen wij je vingerafdruk of gezicht nooit te zien.',
+        'De app bewaart je sessie, tegoed, vouchers en laatste transacties en bonnen op je apparaat, zodat je ze ook offline ziet. Als je uitlogt, worden ze gewist. Zet je de vergrendeling aan, dan krijgen wij je vingerafdruk of gezicht nooit te zien.',
       ],
       [
         'Hoe lang',
-        'We bewaren je gegevens tot je je account verwijdert. Dan wissen we meteen je naam, e-mailadres en mobiele nummer. De bedragen blijven in onze administratie, onder een klantnummer.',
+        'De regels van een kassabon wissen we na twee jaar, of meteen als je het bewaren uitzet.',
+        'Je andere gegevens bewaren we tot je je account verwijdert. Dan wissen we meteen je naam, e-mailadres, mobiele nummer en kassabonnen. De bedragen blijven in onze administratie, onder een klantnummer.',
       ],
       [
         'Je rechten',
@@ -75,4 +89,11 @@ export const nl: LegalTexts = {
       ],
     ],
   },
+  changes: [
+    'We kunnen nu je kassabonnen bewaren, zodat je kunt terugzien en opzoeken wat je kocht. Dat blijft uit tot je het aanzet.',
+    'De kassa geeft nu door wat er in je mandje zit, om je punten te berekenen. Zonder kassabonnen bewaren we dat niet.',
+    'Op tabak, geneesmiddelen, zuigelingenvoeding, loten, postzegels en statiegeld spaar je niet. Cadeaukaarten koop je niet met tegoed.',
+    'Breng je iets terug, dan krijg je het bedrag als tegoed en vervallen de punten ervan.',
+    'Acties kunnen extra punten opleveren, of bonustegoed bij een opwaardering.',
+  ],
 };

@@ -1,0 +1,66 @@
+import { IonLabel, IonSegment, IonSegmentButton } from '@ionic/react';
+import { calendarOutline, close, searchOutline } from 'ionicons/icons';
+import { type ReactElement, useState } from 'react';
+import type { HistoryFilter } from '#contract';
+import { useOnline } from '../../backend/sending/use-connection.ts';
+import { useMessages } from '../../i18n/messages.ts';
+import { sharedMessages } from '../../i18n/shared-messages.ts';
+import { IconButton } from '../../ui/button.tsx';
+import { lazyPart } from '../../ui/lazy-part.tsx';
+import { filterNames, messages } from './messages.ts';
+import type { HistoryView } from './use-history.ts';
+
+const MonthPicker = lazyPart(async () => (await import('./month-picker.tsx')).MonthPicker);
+const SearchField = lazyPart(async () => (await import('./search-field.tsx')).SearchField);
+
+interface HistoryBarProps {
+  view: HistoryView;
+  onChange(view: HistoryView): void;
+}
+
+/** Stays above the list, so that the filter is in reach however far it has been scrolled. */
+export function HistoryBar({ view, onChange }: HistoryBarProps): ReactElement {
+  const t = { ...useMessages(sharedMessages), ...useMessages(messages) };
+  const names = useMessages(filterNames);
+  const isOnline = useOnline();
+  const [isPicking, setPicking] = useState(false);
+  const isSearching = view.words !== undefined;
+  const search = (words?: string): void => onChange({ filter: 'all', words });
+
+  return (
+    <>
+      <div className="page-bar history-bar">
+        <h1>{t.history}</h1>
+        {!isSearching && (
+          <IconButton icon={calendarOutline} label={t.jump} disabled={!isOnline} onClick={() => setPicking(true)} />
+        )}
+        <IconButton
+          icon={isSearching ? close : searchOutline}
+          label={isSearching ? t.stopSearching : t.search}
+          disabled={!isOnline && !isSearching}
+          onClick={() => search(isSearching ? undefined : '')}
+        />
+      </div>
+      <div className="history-tools">
+        {isSearching ? (
+          <SearchField onSearch={search} />
+        ) : (
+          <IonSegment
+            mode="md"
+            aria-label={t.filter}
+            swipeGesture={false}
+            value={view.filter}
+            onIonChange={({ detail }) => onChange({ ...view, filter: detail.value as HistoryFilter })}
+          >
+            {Object.entries(names).map(([filter, name]) => (
+              <IonSegmentButton key={filter} value={filter} mode="md">
+                <IonLabel>{name}</IonLabel>
+              </IonSegmentButton>
+            ))}
+          </IonSegment>
+        )}
+      </div>
+      {isPicking && <MonthPicker onPick={(month) => onChange({ ...view, month })} onClosed={() => setPicking(false)} />}
+    </>
+  );
+}

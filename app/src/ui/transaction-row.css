@@ -1,0 +1,4 @@
+.transaction-promotion {
+  display: block;
+  color: var(--good);
+}
