@@ -126,3 +126,9 @@ create table private.late_reversals (
 );
 
 alter table private.late_reversals enable row level security;
+
+-- Checking these cost a charge a tenth of its time. Its customer and token are locked as it is inserted, a customer
+-- is never deleted, and upkeep leaves a token that a charge names.
+alter table public.charges drop constraint if exists charges_customer_id_fkey, drop constraint if exists charges_pay_token_id_fkey;
+
+drop function private.charge, private.charge_answer, desk.till_totals;

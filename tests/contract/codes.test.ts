@@ -17,6 +17,13 @@ test.each([
   ']Q1BCDFGHJKLNPR',
   ']q3bcdfghjklnpr',
   ']C0BCDFGHJKLNPR',
+  '$A&BCDFGHJKLNPR',
+  '$dé bcdf-ghjk-lnpr',
+  'sBCDFGHJKLNPR',
+  'P01BCDFGHJKLNPR',
+  '\u0002BCDFGHJKLNPR\u0003',
+  '*BCDFGHJKLNPR*',
+  'BCDFGHJKLNPR\tS',
 ])('%j reads as the bare code', (typed) => {
   expect(readCode(typed)).toBe('BCDFGHJKLNPR');
 });
@@ -29,17 +36,32 @@ test('case, white space, hyphens and a prefix never change a code', () => {
   const keystroke = fc.record({ lower: fc.boolean(), gap: fc.constantFrom('', '', ' ', '-', '\r\n', '\t', '\u00a0') });
   const keystrokes = fc.array(keystroke, { minLength: 32, maxLength: 32 });
   fc.assert(
-    fc.property(anyCode, fc.constantFrom('', ']Q1', ']q1', ' ]d2'), keystrokes, (code, prefix, strokes) => {
-      const typed = [...code].map((letter, i) => (strokes[i].lower ? letter.toLowerCase() : letter) + strokes[i].gap);
-      expect(readCode(prefix + typed.join(''))).toBe(code);
+    fc.property(
+      anyCode,
+      fc.constantFrom('', ']Q1', ']q1', ' ]d2', '$A&', '+Q1'),
+      keystrokes,
+      (code, prefix, strokes) => {
+        const typed = [...code].map((letter, i) => (strokes[i].lower ? letter.toLowerCase() : letter) + strokes[i].gap);
+        expect(readCode(prefix + typed.join(''))).toBe(code);
+      },
+    ),
+  );
+});
+
+test('a stray letter or digit inside a code is kept, so a misread never becomes a valid code', () => {
+  fc.assert(
+    fc.property(anyCode, fc.integer({ min: 1, max: 11 }), fc.constantFrom(...'AQWZM019&é_.'), (code, at, stray) => {
+      expect(readCode(code.slice(0, at) + stray + code.slice(at))).toHaveLength(code.length + 1);
     }),
   );
 });
 
-test('a stray letter or digit is kept, so a misread never becomes a valid code', () => {
+test('one of the 16 letters too many or too few is no code, nor is a part of a token', () => {
   fc.assert(
-    fc.property(anyCode, fc.nat(12), fc.constantFrom(...'AQWZM019&é_.'), (code, at, stray) => {
-      expect(readCode(code.slice(0, at) + stray + code.slice(at))).toHaveLength(code.length + 1);
+    fc.property(anyCode, (code) => {
+      for (const typed of [`${code}B`, code.slice(1), `${code.slice(0, 12)}A${'B'.repeat(19)}`]) {
+        expect(readCode(typed)).toBe(typed);
+      }
     }),
   );
 });

@@ -22,7 +22,14 @@ describe('a charge', () => {
   test('takes the amount, and earns a point for each full euro', async () => {
     const customer = await store.newCustomer({ balanceCents: 2000 });
     expect(await store.charge(customer, 1240)).toEqual(
-      answered({ result: 'approved', chargeId: expect.any(String), newBalanceCents: 760, pointsEarned: 12 }),
+      answered({
+        result: 'approved',
+        chargeId: expect.any(String),
+        newBalanceCents: 760,
+        pointsEarned: 12,
+        customerNumber: (await customer.row()).customer_number,
+        pointsBalance: 12,
+      }),
     );
     expect((await store.charge(customer, 99)).body.pointsEarned).toBe(0);
     expect(await customer.row()).toMatchObject({ balance_cents: 661, points_balance: 12 });

@@ -4,7 +4,7 @@ import { callFunction, deliverWebhook, requestTopUp, store, useStore, voucherOf 
 
 useStore();
 
-test('each request logs one line, and no line has a token, secret, name or e-mail address', async () => {
+test('each request logs one line, and no line has a token, secret, name, e-mail address or product', async () => {
   const person = { firstName: 'Quirijn', lastName: 'Zwartendijk', email: 'quirijn@example.com' };
   const customer = await store.newCustomer({ ...person, balanceCents: 500, points: 100 });
   const [code, token, { id, paymentId }] = [
@@ -13,8 +13,10 @@ test('each request logs one line, and no line has a token, secret, name or e-mai
     await customer.openTopUp(1000),
   ];
   const [{ secret, tillId }] = store.tills;
-  const hidden = [...Object.values(person), code, token, secret, customer.session.access_token];
-  const sale = { token, amountCents: 100, receiptRef: person.email };
+  const product = 'Zwangerschapstest';
+  const lines = [{ description: product, amountCents: 100, code: product, category: 'medicine' }];
+  const hidden = ['medicine', ...Object.values(person), code, token, secret, customer.session.access_token, product];
+  const sale = { token, amountCents: 100, receiptRef: person.email, lines };
 
   /** PostgreSQL quotes the whole failing row in this error. */
   async function chargeThatFailsInSql() {
@@ -28,9 +30,14 @@ test('each request logs one line, and no line has a token, secret, name or e-mai
     [() => store.till('charge', sale), { status: 200, result: 'declined', reason: 'token_used' }],
     [() => store.till('charge', { ...sale, amountCents: token }), { status: 400, code: 'invalid_request' }],
     [() => store.till('charge', { ...sale, tillId: secret }), { status: 401, code: 'till_unauthorized' }],
-    [() => store.till('charge', { ...sale, token: token.repeat(600) }), { status: 413 }],
+    [() => store.till('charge', { ...sale, token: token.repeat(9000) }), { status: 413 }],
     [() => store.till(`${token}?secret=${secret}`, sale), { status: 404 }],
-    [() => store.till('reverse', sale), { route: '/till/reverse', result: 'reversed' }],
+    [() => store.till('charge', { ...sale, lines: [{ [product]: 1, ...lines[0] }] }), { status: 400 }],
+    [() => store.till('return', { ...sale, chargeId: id, requestId: id }), { reason: 'charge_not_found' }],
+    [
+      () => store.till('reverse', { token, receiptRef: sale.receiptRef }),
+      { route: '/till/reverse', result: 'reversed' },
+    ],
     [() => store.till('voucher/use', { code, receiptRef: 'r' }), { route: '/till/voucher/use', result: 'approved' }],
     [() => customer.wallet('POST', `top-ups/${token}/refresh`), { route: '/wallet/top-ups/:id/refresh', status: 400 }],
     [() => requestTopUp(customer, 1), { function: 'wallet', status: 422, code: 'amount_too_low' }],

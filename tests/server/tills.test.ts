@@ -1,4 +1,4 @@
-import { createHash } from 'node:crypto';
+import { createHash, randomUUID } from 'node:crypto';
 import { expect, test } from 'vitest';
 import { dumpTables } from './books.ts';
 import { callFunction, refused, saleTo, store, useStore, voucherOf } from './store-under-test.ts';
@@ -6,17 +6,21 @@ import { callFunction, refused, saleTo, store, useStore, voucherOf } from './sto
 useStore();
 
 const UNAUTHORIZED = refused(401, 'till_unauthorized', 'secret');
+const PATHS = 'charge balance reverse status find return totals voucher/check voucher/use voucher/undo'.split(' ');
 
 test("every call refuses no secret, a wrong one, another till's, its hash and a customer's token", async () => {
   const customer = await store.newCustomer({ balanceCents: 500, points: 100 });
   const [{ tillId }, otherTill] = store.tills;
-  const body = { tillId, ...(await saleTo(customer, 100)), code: await voucherOf(customer) };
+  const { chargeId } = (await store.charge(customer, 100)).body;
+  const sale = await saleTo(customer, 100, { requestId: randomUUID() });
+  const message = { tillId, ...sale, chargeId, reference: chargeId, code: await voucherOf(customer) };
   const [{ hash }] = await store.sql("select encode(secret_hash, 'hex') as hash from private.tills where id = $1", [
     tillId,
   ]);
   const before = await dumpTables(store.sql);
 
-  for (const path of ['charge', 'reverse', 'status', 'voucher/check', 'voucher/use', 'voucher/undo']) {
+  for (const path of PATHS) {
+    const body = path === 'reverse' ? { tillId, chargeId } : message;
     for (const bearer of [undefined, 'wrong', otherTill.secret, hash, customer.session.access_token]) {
       expect(await callFunction(`till/${path}`, { bearer, body }), path).toEqual(UNAUTHORIZED);
     }

@@ -1,5 +1,5 @@
 /** What all four functions share: the body limit, the form of errors, and one log line per request. */
-import { type Context, Hono, type MiddlewareHandler } from 'hono';
+import { type Context, Hono, type MiddlewareHandler, type Next } from 'hono';
 import { bodyLimit } from 'hono/body-limit';
 import { routePath } from 'hono/route';
 import { ERROR_STATUS, type ErrorBody, MAX_BODY_BYTES, Refusal } from './contract/index.ts';
@@ -14,8 +14,16 @@ export interface FunctionEnv {
   Variables: { logFields?: LogFields };
 }
 
-/** Supabase passes a function the path from its name on: `/till/charge`. */
-export function createEdgeFunction(name: string, log: Log, cors?: MiddlewareHandler): Hono<FunctionEnv> {
+/**
+ * Supabase passes a function the path from its name on: `/till/charge`.
+ * `largeBodies` gives the limit in bytes of each such path that takes more than the usual.
+ */
+export function createEdgeFunction(
+  name: string,
+  log: Log,
+  cors?: MiddlewareHandler,
+  largeBodies: Record<string, number> = {},
+): Hono<FunctionEnv> {
   const app = new Hono<FunctionEnv>().basePath(`/${name}`);
 
   app.use(async (context, next) => {
@@ -33,7 +41,7 @@ export function createEdgeFunction(name: string, log: Log, cors?: MiddlewareHand
   });
   // Before the limit, or a browser would not get to read the refusal.
   if (cors) app.use(cors);
-  app.use((context, next) => (declaresSmallBody(context) ? next() : limitBody(context, next)));
+  app.use((context, next) => limitBody(largeBodies[context.req.path] ?? MAX_BODY_BYTES, context, next));
   app.notFound((context) =>
     answerError(new Refusal('not_found', `The ${name} function has no such path, or not with this method.`), context),
   );
@@ -41,16 +49,18 @@ export function createEdgeFunction(name: string, log: Log, cors?: MiddlewareHand
   return app;
 }
 
-/** Counting a body's bytes means reading it as a stream, which costs more than all the rest of a charge. */
-function declaresSmallBody({ req }: Context): boolean {
-  return Number(req.header('content-length')) <= MAX_BODY_BYTES && !req.header('transfer-encoding');
+async function limitBody(maxSize: number, context: Context<FunctionEnv>, next: Next): ReturnType<MiddlewareHandler> {
+  const refuse = (): Response =>
+    answerError(
+      new Refusal('body_too_large', `The limit for this body is ${maxSize / 1024} kB (${maxSize} bytes).`),
+      context,
+    );
+  const { req } = context;
+  // Counting a body's bytes means reading it as a stream, which costs more than all the rest of a charge.
+  const declaredBytes = req.header('transfer-encoding') ? Number.NaN : Number(req.header('content-length'));
+  if (Number.isNaN(declaredBytes)) return bodyLimit({ maxSize, onError: refuse })(context, next);
+  return declaredBytes > maxSize ? refuse() : next();
 }
-
-const limitBody = bodyLimit({
-  maxSize: MAX_BODY_BYTES,
-  onError: (context) =>
-    answerError(new Refusal('body_too_large', `The limit for a body is 16 kB (${MAX_BODY_BYTES} bytes).`), context),
-});
 
 function answerError(error: Error, context: Context<FunctionEnv>): Response {
   const refusal =

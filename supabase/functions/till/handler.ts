@@ -1,6 +1,18 @@
 import { createHash } from 'node:crypto';
 import type * as v from 'valibot';
-import { chargeRequest, Refusal, reverseRequest, statusRequest, voucherRequest } from '../_shared/contract/index.ts';
+import {
+  balanceRequest,
+  chargeRequest,
+  findRequest,
+  linesForSql,
+  MAX_BASKET_BODY_BYTES,
+  Refusal,
+  returnRequest,
+  reverseRequest,
+  statusRequest,
+  totalsRequest,
+  voucherRequest,
+} from '../_shared/contract/index.ts';
 import type { Database } from '../_shared/database.ts';
 import { createEdgeFunction, type Handler, type Log, type LogFields } from '../_shared/edge-function.ts';
 import { bearerOf, readMessage } from '../_shared/request.ts';
@@ -10,8 +22,10 @@ export interface TillServices {
   log: Log;
 }
 
+const LARGE_BODIES = { '/till/charge': MAX_BASKET_BODY_BYTES, '/till/return': MAX_BASKET_BODY_BYTES };
+
 export function createTillHandler({ database, log }: TillServices): Handler {
-  const app = createEdgeFunction('till', log);
+  const app = createEdgeFunction('till', log, undefined, LARGE_BODIES);
 
   /** The SQL function checks the secret itself, so that a call is one round trip. */
   function route<Message extends { tillId: string }>(
@@ -27,15 +41,32 @@ export function createTillHandler({ database, log }: TillServices): Handler {
       const secretHash = createHash('sha256').update(secret).digest();
 
       const answer = await database.call<LogFields>(sqlFunction, message.tillId, secretHash, ...valuesOf(message));
-      const { result, reason, chargeId, replayed } = answer;
-      context.set('logFields', { tillId: message.tillId, result, reason, chargeId, replayed });
+      const { result, reason, chargeId, returnId, replayed } = answer;
+      context.set('logFields', { tillId: message.tillId, result, reason, chargeId, returnId, replayed });
       return context.json(answer);
     });
   }
 
-  route('/charge', chargeRequest, 'charge', (m) => [m.token, m.amountCents, m.receiptRef, m.requestId]);
+  route('/charge', chargeRequest, 'charge', (m) => [
+    m.token,
+    m.amountCents,
+    m.receiptRef,
+    m.requestId,
+    linesForSql(m.lines),
+    m.vouchers,
+  ]);
+  route('/balance', balanceRequest, 'token_balance', (m) => [m.token]);
   route('/reverse', reverseRequest, 'reverse_charge', (m) => [m.chargeId, m.token, m.receiptRef]);
   route('/status', statusRequest, 'receipt_status', (m) => [m.receiptRef]);
+  route('/find', findRequest, 'find_by_reference', (m) => [m.reference]);
+  route('/return', returnRequest, 'take_return', (m) => [
+    m.chargeId,
+    m.amountCents,
+    m.receiptRef,
+    m.requestId,
+    linesForSql(m.lines),
+  ]);
+  route('/totals', totalsRequest, 'totals_of_till', (m) => [m.day]);
   route('/voucher/check', voucherRequest, 'check_voucher', (m) => [m.code]);
   route('/voucher/use', voucherRequest, 'use_voucher', (m) => [m.code, m.receiptRef, m.requestId]);
   route('/voucher/undo', voucherRequest, 'undo_voucher', (m) => [m.code, m.receiptRef, m.requestId]);

@@ -25,3 +25,47 @@ end $$;
 create or replace function private.points_for(p_earning_cents int, p_cents_per_point int, p_times int) returns int
 language sql immutable
 return p_earning_cents / p_cents_per_point * coalesce(p_times, 1);
+
+-- The terms of a sale at this moment: one row, with the highest promotion if there is any.
+create or replace function private.terms_at(p_moment timestamptz)
+returns table (cents_per_point int, earning_categories public.line_category[], promotion_id uuid, points_times int)
+language sql stable
+begin atomic
+  select cents_per_point, earning_categories, highest.id, highest.points_times
+  from public.settings
+  left join lateral (
+    select id, points_times from private.promotions_on((p_moment at time zone time_zone)::date)
+    where points_times is not null order by points_times desc, created_at limit 1) as highest on true
+  where singleton;
+end;
+
+-- The points that a charge keeps after its returns, and one more. It works from their totals, so that
+-- many small returns take what one large one would.
+create or replace function private.points_kept(p_charge public.charges, p_next public.returns) returns int
+language plpgsql stable set search_path = '' as $$
+declare
+  v_earning_cents bigint := coalesce(p_charge.earning_cents, p_charge.amount_cents);
+  v_cents_per_point int := coalesce(p_charge.cents_per_point, (select cents_per_point from public.settings));
+  v_kept_cents int;
+begin
+  select greatest(0, least(
+    p_charge.amount_cents - sum(amount_cents),
+    v_earning_cents - coalesce(sum(earning_cents), 0)
+      -- Returns without lines earned in the charge's own proportion. The division rounds up.
+      - (v_earning_cents * coalesce(sum(amount_cents) filter (where earning_cents is null), 0) + p_charge.amount_cents - 1)
+        / p_charge.amount_cents))
+  into v_kept_cents
+  from (select amount_cents, earning_cents from public.returns where charge_id = p_charge.id
+        union all select p_next.amount_cents, p_next.earning_cents) as returned;
+
+  if private.points_for(v_earning_cents::int, v_cents_per_point, p_charge.points_times) = p_charge.points_earned then
+    return private.points_for(v_kept_cents, v_cents_per_point, p_charge.points_times);
+  end if;
+  -- A charge from before charges kept their terms, which the store has changed since.
+  return p_charge.points_earned::bigint * v_kept_cents / v_earning_cents;
+end $$;
+
+-- A charge without lines earned on everything.
+create or replace function private.categories_that_earned(p_charge public.charges) returns public.line_category[]
+language sql stable
+return coalesce((p_charge).earning_categories, enum_range(null::public.line_category));

@@ -9,6 +9,15 @@ from public.receipts,
 
 grant select on public.receipt_lines to authenticated;
 
+-- `p_lines` has only its arrays. The caller has locked the customer, and seen that they keep receipts.
+create or replace function private.keep_receipt(p_id uuid, p_customer_id uuid, p_now timestamptz, p_lines public.receipts)
+returns void
+language plpgsql set search_path = '' as $$
+begin
+  insert into public.receipts (id, customer_id, created_at, descriptions, amounts_cents, categories, quantities, codes)
+  values (p_id, p_customer_id, p_now, p_lines.descriptions, p_lines.amounts_cents, p_lines.categories, p_lines.quantities, p_lines.codes);
+end $$;
+
 -- The update holds the customer's lock, so a charge comes either before this or sees the switch off.
 create or replace function private.erase_receipts() returns trigger
 language plpgsql security definer set search_path = '' as $$

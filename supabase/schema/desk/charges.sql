@@ -3,13 +3,14 @@
 create or replace view desk.charges as
 select private.reference_of(charges.id) as reference, charges.created_at, till_id, till_receipt_ref as receipt,
        amount_cents, points_earned as points, state::text, decline_reason, customer_number, name,
-       reversed_at, reversed_by_till_id, charges.id, customer_id
+       reversed_at, reversed_by_till_id, charges.id, customer_id, returned_cents
 from public.charges
 join desk.customers on customers.id = customer_id;
 
 grant select on desk.charges to store_staff;
 
 -- The charges that match every given argument, newest first. `p_text` is a receipt or a reference.
+-- A till's charges are those that make up its net: also the ones that it only reversed, or took a return on.
 -- The body is plain SQL, so the planner drops the conditions that were not given.
 create or replace function desk.find_charges(
   p_text text default null,
@@ -27,9 +28,13 @@ begin atomic
     and (p_receipt is null or receipt in (p_receipt, trim(p_receipt), upper(trim(p_receipt)), lower(trim(p_receipt))))
     and (p_reference is null
       or id between private.reference_bound(p_reference, '0') and private.reference_bound(p_reference, 'f'))
-    and (p_till_id is null or till_id = p_till_id)
-    and (p_day is null
-      or created_at >= (select private.store_midnight(p_day)) and created_at < (select private.store_day_end(p_day)))
+    and ((p_till_id is null or p_till_id in (till_id, reversed_by_till_id))
+        and (p_day is null
+          or created_at >= (select private.store_midnight(p_day)) and created_at < (select private.store_day_end(p_day)))
+      or p_till_id is not null and id = any (array(
+        select charge_id from desk.returns
+        where till_id = p_till_id and (p_day is null or created_at >= (select private.store_midnight(p_day))
+          and created_at < (select private.store_day_end(p_day))))))
     and (p_customer_id is null or customer_id = p_customer_id)
   order by created_at desc, id;
 end;

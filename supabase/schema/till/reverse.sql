@@ -1,4 +1,31 @@
--- Reversals: a till voids a whole charge on the store day on which it was made.
+-- Reversals: a till voids a charge, less what was returned, on the store day on which it was made.
+
+-- The charge of a sale that this till never got an answer for. Receipt numbers are each till's own, so another
+-- till's charge is never meant. Without a charge the token is expired, so one that is still on its way is declined.
+create or replace function private.give_up_token(p_till_id text, p_token text, p_receipt_ref text) returns uuid
+language plpgsql set search_path = '' as $$
+declare
+  v_token public.pay_tokens;
+  v_charge public.charges;
+begin
+  select * into v_token from public.pay_tokens where token = p_token;
+  if not found then
+    return null;
+  end if;
+  perform private.lock_customer(v_token.customer_id);
+
+  select * into v_charge from public.charges where pay_token_id = v_token.id and state <> 'declined' and till_id = p_till_id;
+  if v_charge.till_receipt_ref = p_receipt_ref then
+    return v_charge.id;
+  elsif v_charge.state = 'approved' then
+    -- It may be this sale under another spelling, or the sale before it. Only the till can tell.
+    perform private.refuse('invalid_request', format(
+      'This till charged that token for receiptRef "%s", and that charge stands. If it is this sale, reverse chargeId %s.',
+      v_charge.till_receipt_ref, v_charge.id));
+  end if;
+  update public.pay_tokens set state = 'expired' where id = v_token.id and state = 'active';
+  return null;
+end $$;
 
 -- The charge is named by its id or, when the till never got an answer, by token and receipt.
 create or replace function private.reverse_charge(
@@ -6,52 +33,37 @@ create or replace function private.reverse_charge(
 ) returns jsonb
 language plpgsql security definer set search_path = '' as $$
 declare
-  v_token public.pay_tokens;
   v_charge public.charges;
   v_now timestamptz;
+  v_points int;
 begin
   perform private.authenticate_till(p_till_id, p_secret_hash);
-
-  if p_charge_id is null then
-    select * into v_token from public.pay_tokens where token = p_token;
-  else
-    select * into v_token from public.pay_tokens
-    where id = (select pay_token_id from public.charges where id = p_charge_id);
-  end if;
-  if not found then
+  v_charge := private.lock_payment(coalesce(p_charge_id, private.give_up_token(p_till_id, p_token, p_receipt_ref)));
+  if v_charge.id is null then
     return private.declined('charge_not_found');
   end if;
-
-  perform private.lock_customer(v_token.customer_id);
   v_now := private.now();
-
-  select * into v_charge from public.charges
-  where pay_token_id = v_token.id and state <> 'declined' and coalesce(id = p_charge_id, till_receipt_ref = p_receipt_ref);
-  if not found then
-    -- The charge may still be on its way. It will now be declined.
-    update public.pay_tokens set state = 'expired' where token = p_token and state = 'active';
-    return private.declined('charge_not_found');
-  end if;
+  v_points := v_charge.points_earned - v_charge.points_returned;
 
   if v_charge.state = 'approved' then
     if private.store_day(v_charge.created_at) <> private.store_day(v_now) then
+      insert into private.late_reversals (charge_id, till_id, created_at) values (v_charge.id, p_till_id, v_now) on conflict do nothing;
       return private.declined('too_late');
     end if;
-    update public.charges set state = 'reversed', reversed_at = v_now, reversed_by_till_id = p_till_id
-    where id = v_charge.id;
+    update public.charges set state = 'reversed', reversed_at = v_now, reversed_by_till_id = p_till_id where id = v_charge.id;
     -- The money always comes back: above the cap, and whatever the account's status.
-    perform private.post(
-      v_charge.customer_id, v_charge.id, v_now, 'reversal', v_charge.amount_cents, 'adjust', -v_charge.points_earned);
+    perform private.post(v_charge.customer_id, v_charge.id, v_now, 'reversal', private.cents_left(v_charge), 'adjust', -v_points);
+    perform private.release_voucher(id, v_now) from public.redemptions where id = any (v_charge.voucher_ids) and charge_id = v_charge.id;
   end if;
 
-  -- Read from the books, so that a repeat gets the same answer.
+  -- Read from the books, so that a repeat gets the same answer. There is no entry if returns had left nothing.
   return jsonb_build_object(
     'result', 'reversed',
     'chargeId', v_charge.id,
-    'pointsRemoved', v_charge.points_earned,
-    'newBalanceCents', (
-      select min(balance_after_cents) from public.ledger_entries
-      where source_id = v_charge.id and kind in ('reversal', 'forfeit')));
+    'pointsRemoved', v_points,
+    'newBalanceCents', coalesce(
+      (select min(balance_after_cents) from public.ledger_entries where source_id = v_charge.id and kind in ('reversal', 'forfeit')),
+      (select balance_cents from public.customers where id = v_charge.customer_id)));
 end $$;
 
 grant execute on function private.reverse_charge to store_functions;

@@ -15,21 +15,50 @@ begin
 end $$;
 
 create or replace function private.voucher_approved(p_voucher public.redemptions) returns jsonb
-language sql immutable
+language sql stable
 return jsonb_build_object('result', 'approved', 'title', (p_voucher).title, 'posCode', (p_voucher).pos_code);
+
+-- Null when the voucher can be used at this moment.
+create or replace function private.voucher_decline_reason(p_voucher public.redemptions, p_now timestamptz) returns text
+language sql immutable
+return case
+  when (p_voucher).id is null then 'voucher_unknown'
+  when (p_voucher).state = 'used' then 'voucher_used'
+  when (p_voucher).state = 'expired' or p_now >= (p_voucher).expires_at then 'voucher_expired'
+end;
 
 -- Whether the voucher can be used at this moment, as an answer to the till.
 create or replace function private.voucher_verdict(p_voucher public.redemptions, p_now timestamptz) returns jsonb
 language plpgsql set search_path = '' as $$
-begin
-  return case
-    when p_voucher.id is null then private.declined('voucher_unknown')
-    when (select status from public.customers where id = p_voucher.customer_id) <> 'active' then
-      private.declined('account_blocked')
-    when p_voucher.state = 'used' then private.declined('voucher_used')
-    when p_voucher.state = 'expired' or p_now >= p_voucher.expires_at then private.declined('voucher_expired')
-    else private.voucher_approved(p_voucher)
+declare
+  v_reason text := case
+    when (select status from public.customers where id = p_voucher.customer_id) <> 'active' then 'account_blocked'
+    else private.voucher_decline_reason(p_voucher, p_now)
   end;
+begin
+  return case when v_reason is null then private.voucher_approved(p_voucher) else private.declined(v_reason) end;
+end $$;
+
+-- The caller has locked the customer and found each voucher good.
+create or replace function private.take_vouchers(
+  p_ids uuid[], p_till_id text, p_receipt_ref text, p_now timestamptz, p_request_id uuid default null, p_charge_id uuid default null
+) returns void
+language plpgsql set search_path = '' as $$
+begin
+  update public.redemptions set state = 'used', charge_id = p_charge_id where id = any (p_ids);
+  insert into private.voucher_uses (redemption_id, till_id, till_receipt_ref, request_id, created_at)
+  select unnest(p_ids), p_till_id, p_receipt_ref, p_request_id, p_now;
+end $$;
+
+-- Gives a used voucher back. The caller has locked its customer.
+create or replace function private.release_voucher(p_id uuid, p_now timestamptz, p_request_id uuid default null) returns void
+language plpgsql set search_path = '' as $$
+begin
+  update private.voucher_uses set undone_at = p_now, undo_request_id = p_request_id where redemption_id = p_id and undone_at is null;
+  update public.redemptions
+  set state = case customers.status when 'deleted' then 'expired' else 'issued' end::public.redemption_state, charge_id = null
+  from public.customers
+  where redemptions.id = p_id and customers.id = redemptions.customer_id;
 end $$;
 
 create or replace function private.check_voucher(p_till_id text, p_secret_hash bytea, p_code text) returns jsonb
@@ -68,9 +97,7 @@ begin
 
   v_verdict := private.voucher_verdict(v_voucher, v_now);
   if v_verdict ->> 'result' = 'approved' then
-    update public.redemptions set state = 'used' where id = v_voucher.id;
-    insert into private.voucher_uses (redemption_id, till_id, till_receipt_ref, request_id, created_at)
-    values (v_voucher.id, p_till_id, p_receipt_ref, p_request_id, v_now);
+    perform private.take_vouchers(array[v_voucher.id], p_till_id, p_receipt_ref, v_now, p_request_id);
   end if;
   return v_verdict;
 end $$;
@@ -112,11 +139,7 @@ begin
     if private.store_day(v_use.created_at) <> private.store_day(v_now) then
       return private.declined('voucher_used', 'too_late');
     end if;
-    update private.voucher_uses set undone_at = v_now, undo_request_id = p_request_id where id = v_use.id;
-    update public.redemptions
-    set state = case customers.status when 'deleted' then 'expired' else 'issued' end::public.redemption_state
-    from public.customers
-    where redemptions.id = v_voucher.id and customers.id = redemptions.customer_id;
+    perform private.release_voucher(v_voucher.id, v_now, p_request_id);
   end if;
   return private.voucher_approved(v_voucher);
 end $$;

@@ -1,12 +1,21 @@
-/** What a scanner may put before a code to name the symbology, such as `]Q1` for QR. */
-const SYMBOLOGY_PREFIX = /^\][A-Z][0-9A-Z]/;
+/** The longest first. A code stands alone: none of its 16 letters is right before or after it. */
+const WHOLE_CODES = [
+  /(?<![BCDFGHJKLNPRSTVX])[BCDFGHJKLNPRSTVX]{32}(?![BCDFGHJKLNPRSTVX])/,
+  /(?<![BCDFGHJKLNPRSTVX])[BCDFGHJKLNPRSTVX]{12}(?![BCDFGHJKLNPRSTVX])/,
+];
 
-/** Reads a pay token or voucher code as a scanner or a cashier typed it. */
+/** The most that a scanner puts around a code. In longer text, a run of the right length is chance. */
+const MAX_EXTRA_CHARACTERS = 16;
+
+/**
+ * Reads a pay token or voucher code as a scanner or a cashier typed it. A scanner may name the symbology
+ * first, as `]Q1`, which an AZERTY keyboard turns into `$A&`. So this looks for the code, not for the prefix.
+ */
 export function readCode(typed: string): string {
-  return typed
-    .replace(/[\s\p{Dash}]/gu, '')
-    .toUpperCase()
-    .replace(SYMBOLOGY_PREFIX, '');
+  const bare = typed.replace(/[\s\p{Dash}]/gu, '').toUpperCase();
+  // As typed too, because only its case or a gap may set a prefix such as `s` apart from the code.
+  const found = WHOLE_CODES.flatMap((whole) => whole.exec(bare)?.[0] ?? whole.exec(typed)?.[0] ?? []);
+  return found.find((code) => bare.length - code.length <= MAX_EXTRA_CHARACTERS) ?? bare;
 }
 
 /** Groups a code in fours, to be read aloud or typed. */

@@ -88,22 +88,7 @@ export type Database = {
           till_receipt_ref?: string;
           voucher_ids?: string[] | null;
         };
-        Relationships: [
-          {
-            foreignKeyName: 'charges_customer_id_fkey';
-            columns: ['customer_id'];
-            isOneToOne: false;
-            referencedRelation: 'customers';
-            referencedColumns: ['id'];
-          },
-          {
-            foreignKeyName: 'charges_pay_token_id_fkey';
-            columns: ['pay_token_id'];
-            isOneToOne: false;
-            referencedRelation: 'pay_tokens';
-            referencedColumns: ['id'];
-          },
-        ];
+        Relationships: [];
       };
       customers: {
         Row: {

@@ -1,0 +1,59 @@
+-- What the till is told about a charge.
+
+create or replace function private.approval(p_charge public.charges, p_customer_number int) returns jsonb
+language sql stable
+return jsonb_strip_nulls(jsonb_build_object(
+    'result', 'approved',
+    'chargeId', (p_charge).id,
+    'newBalanceCents', (p_charge).balance_after_cents,
+    'pointsEarned', (p_charge).points_earned,
+    'customerNumber', p_customer_number,
+    'pointsBalance', (p_charge).points_balance_after,
+    'pointsTimes', (p_charge).points_times,
+    'possibleDuplicateOf', (p_charge).duplicate_of))
+  || case when (p_charge).voucher_ids is null then '{}' else jsonb_build_object('vouchers', private.vouchers_for_till((p_charge).voucher_ids)) end;
+
+-- The first answer to this requestId again, unless its charge has been reversed since.
+create or replace function private.replay_charge(p_till_id text, p_request_id uuid, p_asked jsonb) returns jsonb
+language plpgsql set search_path = '' as $$
+declare
+  v_id uuid := private.till_replay(p_till_id, p_request_id, p_asked);
+  v_charge public.charges;
+  v_customer public.customers;
+begin
+  select * into strict v_charge from public.charges where id = v_id;
+  select * into strict v_customer from public.customers where id = v_charge.customer_id;
+  -- Older charges did not note it.
+  v_charge.points_balance_after := coalesce(v_charge.points_balance_after, v_customer.points_balance);
+  return jsonb_build_object('replayed', true) || case v_charge.state
+    when 'reversed' then private.declined('token_used', 'reversed')
+    else private.approval(v_charge, v_customer.customer_number)
+  end;
+end $$;
+
+-- Records a decline. The token's state is left alone, so that the till can charge less, or without a bad voucher.
+create or replace function private.decline_charge(
+  p_token_id uuid, p_till_id text, p_receipt_ref text, p_amount_cents int, p_now timestamptz, p_reason text, p_bad_code text
+) returns jsonb
+language plpgsql set search_path = '' as $$
+declare
+  v_charge public.charges;
+begin
+  update public.pay_tokens set was_declined = true where id = p_token_id and not was_declined;
+  insert into public.charges (
+    customer_id, pay_token_id, created_at, till_id, till_receipt_ref, amount_cents, state, decline_reason, balance_after_cents,
+    duplicate_of)
+  select id, p_token_id, p_now, p_till_id, p_receipt_ref, p_amount_cents, 'declined', p_reason, balance_cents,
+         -- This very sale, sent again without its requestId.
+         (select same.id from private.same_sales(customers.id, p_till_id, p_receipt_ref, p_amount_cents) as same
+          where pay_token_id = p_token_id and p_reason = 'token_used')
+  from public.customers where id = (select customer_id from public.pay_tokens where id = p_token_id)
+  returning * into v_charge;
+
+  return private.declined(p_reason) || case
+    when v_charge.duplicate_of is not null then jsonb_build_object('detail', 'already_approved', 'chargeId', v_charge.duplicate_of)
+    when p_reason = 'insufficient_funds' then jsonb_build_object('availableCents', v_charge.balance_after_cents)
+    when starts_with(p_reason, 'voucher_') then jsonb_build_object('code', p_bad_code)
+    else '{}'
+  end;
+end $$;
