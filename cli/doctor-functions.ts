@@ -69,6 +69,10 @@ async function checkWebhook(base: string): Promise<Finding[]> {
   const open = webhook.ok('Open to Mollie.');
 
   if (answer.status === 200 && answer.message === undefined) return [open, key.ok('Mollie accepts it.')];
+  if (answer.code === 'rate_limited') {
+    const finding = 'Not checked: somebody is posting many unknown ids to the webhook. They do not reach Mollie.';
+    return [open, key.warning(finding, 'Run this again in a minute.')];
+  }
   if (answer.code === 'provider_unavailable') {
     return [open, key.fault('Mollie did not answer the function.', 'See status.mollie.com, and run this again.')];
   }

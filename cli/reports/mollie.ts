@@ -51,6 +51,7 @@ async function reportChargebacks(desk: Desk, options: PeriodOptions & LimitOptio
       'amount_cents',
       'balance_change_cents',
       'shortfall_change_cents',
+      'bonus_change_cents',
       'customer_number',
     ],
     empty: `No chargeback or refund was booked in ${formatPeriod(period)}.`,

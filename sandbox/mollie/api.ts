@@ -4,16 +4,15 @@ import { type Context, Hono, type MiddlewareHandler } from 'hono';
 import { ApiError } from './api-error.ts';
 import { currentPayment } from './expiry.ts';
 import { strikes } from './faults.ts';
+import { LISTS, listPage } from './lists.ts';
 import { newPayment } from './new-payment.ts';
 import { changed, type Payment } from './payment.ts';
 import type { Idempotency } from './payment-table.ts';
 import { type Provider, pause } from './provider.ts';
-import { chargebackResources, DOCUMENTATION, HAL_JSON, link, paymentResource, refundResources } from './resource.ts';
+import { DOCUMENTATION, HAL_JSON, link, paymentResource } from './resource.ts';
 import { deliverWebhook } from './webhook.ts';
 
 export const API_KEY = 'test_sandboxsandboxsandboxsandbox00';
-
-const LISTS = { refunds: refundResources, chargebacks: chargebackResources };
 
 export function createApi(provider: Provider): Hono {
   const api = new Hono();
@@ -39,9 +38,13 @@ export function createApi(provider: Provider): Hono {
     return hal(paymentResource(await paymentAt(provider, context), provider.url, embed));
   });
 
-  for (const [name, resourcesOf] of Object.entries(LISTS)) {
+  for (const name of ['payments', 'refunds', 'chargebacks'] as const) {
+    api.get(`/${name}`, async (context) => hal(await listPage(provider, name, context.req.query())));
+  }
+
+  for (const name of ['refunds', 'chargebacks'] as const) {
     api.get(`/payments/:id/${name}`, async (context) => {
-      const items = resourcesOf(await paymentAt(provider, context), provider.url);
+      const items = LISTS[name](await paymentAt(provider, context), provider.url);
       const links = { self: link(context.req.url), previous: null, next: null, documentation: DOCUMENTATION };
       return hal({ count: items.length, _embedded: { [name]: items }, _links: links });
     });
@@ -65,9 +68,11 @@ function oneCallPerKey(): MiddlewareHandler {
 
 function misbehave(provider: Provider): MiddlewareHandler {
   return async (_context, next) => {
+    provider.apiCalls++;
     const { down, rateLimited, slowMs } = provider.faults;
     if (down) throw new ApiError(503, 'The payment platform is unavailable for the moment.');
-    if (rateLimited) throw new ApiError(429, 'Too many requests. Wait before sending more.');
+    if (rateLimited && !strikes(provider.faults, 'callsBeforeLimit'))
+      throw new ApiError(429, 'Too many requests. Wait before sending more.');
     await next();
     if (slowMs) await pause(provider, slowMs);
   };

@@ -6,7 +6,7 @@ import { type Faults, faults } from './faults.ts';
 import { changed, newId, type Payment, type PaymentChange, paymentChange } from './payment.ts';
 import type { Provider } from './provider.ts';
 import { type PaymentResource, paymentResource } from './resource.ts';
-import { deliverWebhook } from './webhook.ts';
+import { deliverWebhook, promisesWebhook } from './webhook.ts';
 
 export interface ChangedPayment {
   /** As Mollie's API gives it, with its refunds and chargebacks. */
@@ -16,7 +16,7 @@ export interface ChangedPayment {
 }
 
 export interface Controls {
-  /** Changes a payment, then delivers its webhook (unless `webhook` is false) and waits for the answer. */
+  /** Changes a payment, then delivers the webhook that Mollie would and waits for the answer. `webhook` overrules that. */
   changePayment(id: string, change: PaymentChange): Promise<ChangedPayment>;
   /** Makes a second, open payment with the same amount and metadata. */
   duplicatePayment(id: string): Promise<PaymentResource>;
@@ -32,8 +32,15 @@ export function createControls(provider: Provider): Controls {
     async changePayment(id, unchecked) {
       const change = checked(paymentChange, unchecked);
       const now = new Date().toISOString();
-      const payment = known(await provider.payments.update(id, (stored) => changed(stored, change, now)));
-      const webhookStatus = change.webhook === false ? null : await deliverWebhook(provider, payment);
+      let isPromised = false;
+      const payment = known(
+        await provider.payments.update(id, (stored) => {
+          const next = changed(stored, change, now);
+          isPromised = promisesWebhook(stored, next);
+          return next;
+        }),
+      );
+      const webhookStatus = (change.webhook ?? isPromised) ? await deliverWebhook(provider, payment) : null;
       return { payment: show(payment), webhookStatus };
     },
 

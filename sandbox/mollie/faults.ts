@@ -20,6 +20,8 @@ export const faults = v.partial(
       down: flag,
       /** Each API call gets 429, with Retry-After. */
       rateLimited: flag,
+      /** With `rateLimited`: this many calls still get through. */
+      callsBeforeLimit: upTo(MAX_TIMES),
       /** Each new payment gets 422. */
       refusing: flag,
       /** The next creates make their payment, and then a gateway answers 504 in HTML. */
@@ -45,7 +47,7 @@ export const faults = v.partial(
 export type Faults = v.InferOutput<typeof faults>;
 
 /** Uses up one turn of a fault that happens a number of times. */
-export function strikes(current: Faults, fault: 'lostCreateAnswers' | 'notFoundTimes'): boolean {
+export function strikes(current: Faults, fault: 'lostCreateAnswers' | 'notFoundTimes' | 'callsBeforeLimit'): boolean {
   const times = current[fault] ?? 0;
   if (times > 0) current[fault] = times - 1;
   return times > 0;

@@ -19,7 +19,30 @@ const CREATE_TABLE = `
     request_hash text
   );
   create index if not exists mollie_payments_by_key on sandbox.mollie_payments (idempotency_key);
-  create index if not exists mollie_payments_open on sandbox.mollie_payments (open_until) where open_until is not null`;
+  create index if not exists mollie_payments_open on sandbox.mollie_payments (open_until) where open_until is not null;
+  create table if not exists sandbox.mollie_rows (
+    position bigint generated always as identity,
+    id text primary key,
+    list text not null,
+    payment_id text not null
+  );
+  create index if not exists mollie_rows_in_order on sandbox.mollie_rows (list, position)`;
+
+/** Gives the payments in `source`, and their refunds and chargebacks, a place in the lists if they have none. */
+const enlist = (source: string): string => `
+  insert into sandbox.mollie_rows (id, list, payment_id)
+  select found[1], case found[2] when 'tr' then 'payments' when 're' then 'refunds' else 'chargebacks' end, id
+  from ${source}, regexp_matches(payment::text, '"id":"((tr|re|chb)_\\w+)"(?=,"(?:mode|cents)")', 'g') as found
+  order by created_at
+  on conflict do nothing`;
+
+export type ListName = 'payments' | 'refunds' | 'chargebacks';
+
+interface Page {
+  rows: { id: string; payment: Payment }[];
+  previousId?: string;
+  nextId?: string;
+}
 
 export interface Idempotency {
   key: string;
@@ -31,6 +54,8 @@ export interface PaymentTable {
   find(id: string): Promise<Payment | undefined>;
   findByKey(key: string): Promise<{ payment: Payment; requestHash: string } | undefined>;
   findOverdueIds(): Promise<string[]>;
+  /** Newest first. Undefined when `fromId` is not on the list. */
+  page(list: ListName, fromId: string | undefined, limit: number): Promise<Page | undefined>;
   /** Undefined for an unknown id. `change` may run more than once. */
   update(id: string, change: (payment: Payment) => Payment): Promise<Payment | undefined>;
 }
@@ -38,6 +63,10 @@ export interface PaymentTable {
 /** Each statement stands alone: the embedded database has one session, which nobody may keep. */
 export async function openPaymentTable(pool: pg.Pool): Promise<PaymentTable> {
   await pool.query(CREATE_TABLE);
+  // For a data folder from before the lists.
+  await pool.query(
+    enlist('(select * from sandbox.mollie_payments where not exists (table sandbox.mollie_rows)) as old'),
+  );
 
   async function findRow(id: string): Promise<{ payment: Payment; version: number } | undefined> {
     if (!PAYMENT_ID.test(id)) return undefined;
@@ -47,8 +76,10 @@ export async function openPaymentTable(pool: pg.Pool): Promise<PaymentTable> {
   return {
     async insert(payment, idempotency) {
       await pool.query(
-        `insert into sandbox.mollie_payments (id, payment, open_until, created_at, idempotency_key, request_hash)
-         values ($1, $2, $3, $4, $5, $6)`,
+        `with made as (
+           insert into sandbox.mollie_payments (id, payment, open_until, created_at, idempotency_key, request_hash)
+           values ($1, $2, $3, $4, $5, $6) returning *)
+         ${enlist('made')}`,
         [...columnsOf(payment), payment.createdAt, idempotency?.key, idempotency?.requestHash],
       );
     },
@@ -69,6 +100,8 @@ export async function openPaymentTable(pool: pg.Pool): Promise<PaymentTable> {
       return (await pool.query(overdue, [new Date(), EXPIRY_BATCH])).rows.map(({ id }) => id);
     },
 
+    page: (list, fromId, limit) => readPage(pool, list, fromId, limit),
+
     async update(id, change) {
       for (let attempt = 0; attempt < MAX_UPDATE_ATTEMPTS; attempt++) {
         const row = await findRow(id);
@@ -76,8 +109,11 @@ export async function openPaymentTable(pool: pg.Pool): Promise<PaymentTable> {
         const payment = change(row.payment);
         if (JSON.stringify(payment) === JSON.stringify(row.payment)) return payment;
         const { rowCount } = await pool.query(
-          `update sandbox.mollie_payments set payment = $2, open_until = $3, version = version + 1
-           where id = $1 and version = $4`,
+          `with changed as (
+             update sandbox.mollie_payments set payment = $2, open_until = $3, version = version + 1
+             where id = $1 and version = $4 returning *
+           ), listed as (${enlist('changed')})
+           select from changed`,
           [...columnsOf(payment), row.version],
         );
         if (rowCount === 1) return payment;
@@ -85,6 +121,28 @@ export async function openPaymentTable(pool: pg.Pool): Promise<PaymentTable> {
       throw new Error(`Payment ${id} kept changing during ${MAX_UPDATE_ATTEMPTS} attempts to update it.`);
     },
   };
+}
+
+async function readPage(
+  pool: pg.Pool,
+  list: ListName,
+  fromId: string | undefined,
+  limit: number,
+): Promise<Page | undefined> {
+  if (fromId !== undefined && !/^\w+$/.test(fromId)) return undefined;
+  const start = '(select position from sandbox.mollie_rows where id = $2 and list = $1)';
+  const { rows } = await pool.query(
+    `select listed.id, payment from sandbox.mollie_rows as listed
+     join sandbox.mollie_payments as payments on payments.id = payment_id
+     where list = $1 and ($2::text is null or position <= ${start}) order by position desc limit $3`,
+    [list, fromId, limit + 1],
+  );
+  if (fromId !== undefined && rows.length === 0) return undefined;
+  const newer = await pool.query(
+    `select id from sandbox.mollie_rows where list = $1 and position > ${start} order by position limit $3`,
+    [list, fromId, limit],
+  );
+  return { rows: rows.slice(0, limit), nextId: rows[limit]?.id, previousId: newer.rows.at(-1)?.id };
 }
 
 function columnsOf(payment: Payment): unknown[] {

@@ -8,6 +8,7 @@ export interface Provider {
   url: string;
   payments: PaymentTable;
   faults: Faults;
+  apiCalls: number;
   closed: AbortSignal;
 }
 

@@ -64,7 +64,7 @@ function paidFields(payment: Payment): object {
 }
 
 /** Newest first, as all of Mollie's lists. */
-export function refundResources(payment: Payment, url: string): object[] {
+export function refundResources(payment: Payment, url: string): { id: string }[] {
   return payment.refunds.toReversed().map((refund) => ({
     ...returnResource('refund', refund, payment, url),
     mode: payment.mode,
@@ -74,7 +74,7 @@ export function refundResources(payment: Payment, url: string): object[] {
   }));
 }
 
-export function chargebackResources(payment: Payment, url: string): object[] {
+export function chargebackResources(payment: Payment, url: string): { id: string }[] {
   return payment.chargebacks.toReversed().map((chargeback) => ({
     ...returnResource('chargeback', chargeback, payment, url),
     reason: null,
@@ -82,7 +82,12 @@ export function chargebackResources(payment: Payment, url: string): object[] {
   }));
 }
 
-function returnResource(resource: string, item: Refund | Chargeback, payment: Payment, url: string): object {
+function returnResource(
+  resource: string,
+  item: Refund | Chargeback,
+  payment: Payment,
+  url: string,
+): { id: string; [field: string]: unknown } {
   const paymentUrl = `${url}/v2/payments/${payment.id}`;
   return {
     resource,

@@ -19,6 +19,8 @@ export interface MollieStandIn extends Controls {
   /** The controls over HTTP, to be mounted at `/sandbox/api`. */
   controls: Hono;
   apiKey: string;
+  /** How many calls have counted toward the store's rate limit. */
+  countApiCalls(): number;
   /** Ends every wait and webhook retry. Call it before ending the pool. */
   close(): Promise<void>;
 }
@@ -27,7 +29,13 @@ export async function createMollieStandIn({ pool, url }: { pool: pg.Pool; url: s
   const closing = new AbortController();
   // Every webhook and every wait listens, and there may be many at once.
   setMaxListeners(0, closing.signal);
-  const provider: Provider = { url, payments: await openPaymentTable(pool), faults: {}, closed: closing.signal };
+  const provider: Provider = {
+    url,
+    payments: await openPaymentTable(pool),
+    faults: {},
+    apiCalls: 0,
+    closed: closing.signal,
+  };
   const controls = createControls(provider);
   const sweeping = sweepUntilClosed(provider);
 
@@ -36,6 +44,7 @@ export async function createMollieStandIn({ pool, url }: { pool: pg.Pool; url: s
     app: new Hono().route('/v2', createApi(provider)).route('/checkout', createCheckout(provider)),
     controls: createControlRoutes(controls),
     apiKey: API_KEY,
+    countApiCalls: () => provider.apiCalls,
     async close() {
       closing.abort();
       await sweeping;

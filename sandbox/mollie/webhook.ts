@@ -2,9 +2,29 @@
 import type { Payment } from './payment.ts';
 import { type Provider, pause } from './provider.ts';
 
+const ANNOUNCED =
+  /^(payment (authorized|paid|canceled|expired|failed)|refund (processing|refunded|failed)|chargeback received)/;
 const ANSWER_DEADLINE_MS = 15_000;
 /** Ten attempts over 26 hours. A restart forgets the ones to come, and the store's upkeep makes up for it. */
 const RETRY_WAITS_MS = [1, 2, 4, 8, 16, 29, 60, 120, 1320].map((minutes) => minutes * 60_000);
+
+/**
+ * Mollie tells of a status that is final or `authorized`, of a new chargeback, and of a refund that is processing,
+ * refunded or failed. It tells of no reversed chargeback. A change that changes none of this is a webhook sent twice.
+ */
+export function promisesWebhook(before: Payment, after: Payment): boolean {
+  const known = eventsOf(before);
+  const news = eventsOf(after).filter((event) => !known.includes(event));
+  return (news.length > 0 ? news : [`payment ${after.status}`]).some((event) => ANNOUNCED.test(event));
+}
+
+function eventsOf({ status, refunds, chargebacks }: Payment): string[] {
+  return [
+    `payment ${status}`,
+    ...refunds.map((refund) => `refund ${refund.status} ${refund.id}`),
+    ...chargebacks.map(({ id, reversedAt }) => `chargeback ${reversedAt ? 'reversed' : 'received'} ${id}`),
+  ];
+}
 
 /** Resolves to the status of the first attempt (the worst, of copies), or null if it got none. Never rejects. */
 export async function deliverWebhook(provider: Provider, { id, webhookUrl }: Payment): Promise<number | null> {

@@ -700,22 +700,22 @@ end;
 grant execute on function desk.top_ups to store_staff;
 
 -- What Mollie took back in a period, and returned again. On each line the amount is signed as on
--- Mollie's settlement, and is the change of the balance less the change of the shortfall.
+-- Mollie's settlement, and is the change of the balance less those of the shortfall and the bonus.
 create or replace function desk.chargebacks(p_first_day date, p_last_day date) returns table (
   booked_at timestamptz, mollie_id text, payment_id text, event text, amount_cents int,
-  balance_change_cents int, shortfall_change_cents int, customer_number int
+  balance_change_cents int, shortfall_change_cents int, customer_number int, bonus_change_cents int
 )
 language sql stable security definer
 begin atomic
-  select line.booked_at, provider_id, provider_payment_id, line.event, line.balance_cents - line.shortfall_cents,
-         line.balance_cents, line.shortfall_cents, customer_number
+  select line.booked_at, provider_id, provider_payment_id, line.event, line.sign * chargebacks.amount_cents,
+         line.balance_cents, line.shortfall_cents, customer_number, line.sign * chargebacks.bonus_cents
   from private.chargebacks
   join public.top_ups on top_ups.id = top_up_id
   join public.customers on customers.id = chargebacks.customer_id
   cross join lateral (values
-    (chargebacks.created_at, 'taken', -taken_cents, chargebacks.shortfall_cents),
-    (undone_at, 'returned', given_back_cents, given_back_cents - chargebacks.amount_cents)
-  ) as line (booked_at, event, balance_cents, shortfall_cents)
+    (chargebacks.created_at, 'taken', -1, -taken_cents, chargebacks.shortfall_cents),
+    (undone_at, 'returned', 1, given_back_cents, given_back_cents - chargebacks.amount_cents - chargebacks.bonus_cents)
+  ) as line (booked_at, event, sign, balance_cents, shortfall_cents)
   -- One that was already undone when we first saw it was never booked.
   where taken_cents + chargebacks.shortfall_cents > 0
     and line.booked_at >= (select private.store_midnight(p_first_day))
@@ -862,126 +862,6 @@ begin
 end $$;
 
 grant execute on function desk.delete_customer to store_staff;
-
--- ── desk/attention.sql
--- What needs a person. An item leaves the list when its cause is gone, or when the desk resolves it.
-
-create or replace view private.top_up_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
-select case when held_reason is null then 'stuck_top_up' else 'amount_mismatch' end,
-       id, null::uuid, customer_id, created_at, amount_cents,
-       coalesce(provider_payment_id, 'No Mollie payment') || ': ' || coalesce(held_reason || '; not credited', 'still ' || state)
-from public.top_ups
--- Bancontact is the slowest method to expire: after an hour.
-where state in ('created', 'open', 'pending')
-  and (held_reason is not null or created_at < (select private.now()) - interval '75 minutes');
-
-create or replace view private.charge_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
--- A till that was told `token_used` may have taken the money by card too. However often it tried, that is one item.
-select distinct
-       case later.state when 'approved' then 'charged_twice' else 'paid_twice' end,
-       case later.state when 'approved' then later.id else earlier.id end,
-       case later.state when 'approved' then earlier.id end,
-       earlier.customer_id, earlier.created_at, earlier.amount_cents,
-       format(
-         case later.state
-           when 'approved' then '%s, receipt %s: also charged as %s'
-           else '%s, receipt %s: approved, but the till''s repeat was declined'
-         end,
-         earlier.till_id, earlier.till_receipt_ref, private.reference_of(earlier.id)) collate "default"
-from public.charges as later
-join public.charges as earlier on earlier.id = later.duplicate_of
-where later.duplicate_of is not null and later.state <> 'reversed' and earlier.state = 'approved';
-
--- A debt is named after what last made it grow, so a resolved one is listed again when it does.
-create or replace view private.debt_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
-select 'shortfall', coalesce(last.id, customers.id), last.top_up_id, customers.id, last.created_at, shortfall_cents,
-       concat_ws(': ', provider_id, 'more than the balance could cover')
-from public.customers
-left join lateral (
-  select id, top_up_id, provider_id, created_at from private.chargebacks
-  where customer_id = customers.id and chargebacks.shortfall_cents > 0 order by created_at desc limit 1) as last on true
-where shortfall_cents > 0
-union all
-select 'points_debt', coalesce(last.source_id, customers.id), null, customers.id, last.created_at, null,
-       format('%s points were spent before they were taken back', points_debt)
-from public.customers
-left join lateral (
-  select source_id, created_at from public.points_entries
-  where customer_id = customers.id and points < 0 order by sequence desc limit 1) as last on true
-where points_debt > 0;
-
-create or replace view private.late_money_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
-select 'money_after_deletion', source_id, null::uuid, customer_id, created_at, -amount_cents,
-       coalesce(
-         (select provider_payment_id from public.top_ups where id = source_id),
-         (select provider_id from private.chargebacks where id = source_id),
-         'A reversal') || ': came after the deletion, and was forfeited'
-from public.ledger_entries
-where kind = 'forfeit' and source_id <> customer_id
-union all
--- The customer got the whole chargeback back, also the part that they never paid.
-select 'write_off_returned', chargebacks.id, top_up_id, chargebacks.customer_id, undone_at,
-       least(sum(desk_actions.amount_cents), given_back_cents - taken_cents)::int,
-       provider_id || ': returned to the balance, though it was written off'
-from private.chargebacks
-join private.desk_actions on desk_actions.customer_id = chargebacks.customer_id
-  and action = 'write_off' and desk_actions.created_at between chargebacks.created_at and undone_at
-where given_back_cents > taken_cents
-group by chargebacks.id
-union all
-select 'still_blocked', chargebacks.id, top_up_id, customer_id, undone_at, null,
-       provider_id || ': returned, but its block was not lifted'
-from private.chargebacks
-join public.customers on customers.id = customer_id
-where undone_at is not null and chargebacks.shortfall_cents > 0 and status = 'blocked' and customers.shortfall_cents = 0
-  and not exists (
-    select from private.desk_actions
-    where customer_id = customers.id and action in ('block', 'unblock') and created_at >= chargebacks.created_at);
-
-create or replace view desk.attention as
-select private.reference_of(items.id) as reference, kind, since, customer_number, amount_cents, detail,
-       name, items.id, related_id, customer_id
-from (
-  select * from private.top_up_items
-  union all select * from private.charge_items
-  union all select * from private.debt_items
-  union all select * from private.late_money_items
-) as items
-join desk.customers on customers.id = customer_id
-where not exists (select from private.resolved_items where (id, kind) = (items.id, items.kind))
-order by since, items.id, kind;
-
-grant select on desk.attention to store_staff;
-
--- Takes the items with this reference or id off the list, and returns them. It moves no money.
-create or replace function desk.resolve(p_reference text, p_actor text, p_reason text) returns setof desk.attention
-language plpgsql security definer set search_path = '' as $$
-declare
-  v_items desk.attention[] := array(
-    select attention from desk.attention
-    where id between private.reference_bound(p_reference, '0') and private.reference_bound(p_reference, 'f'));
-  v_item desk.attention;
-begin
-  if cardinality(v_items) = 0 then
-    perform private.refuse('not_found', format('Nothing on the attention list has the reference "%s".', p_reference));
-  elsif (select count(distinct id) from unnest(v_items)) > 1 then
-    perform private.refuse('invalid_request', format('Several items have the reference "%s". Give the whole id.', p_reference));
-  elsif 'shortfall' = all (select kind from unnest(v_items)) then
-    perform private.refuse('shortfall_stands', 'A shortfall leaves the list when it is settled or written off.');
-  end if;
-
-  for v_item in select * from unnest(v_items) where kind <> 'shortfall' loop
-    insert into private.resolved_items (kind, id, action_id)
-    select v_item.kind, v_item.id, id from private.record_action(v_item.customer_id, 'resolve_' || v_item.kind, p_actor, p_reason)
-    on conflict do nothing;
-    -- Or it would count toward the customer's cap for ever. Should Mollie still call it paid, it is credited.
-    update public.top_ups set state = 'failed', checkout_url = null
-    where v_item.kind = 'stuck_top_up' and id = v_item.id and state in ('created', 'open', 'pending');
-    return next v_item;
-  end loop;
-end $$;
-
-grant execute on function desk.resolve to store_staff;
 
 -- ── desk/corrections.sql
 -- The desk's hand on the books: corrections, and closing a chargeback's shortfall.
@@ -2096,12 +1976,14 @@ end $$;
 create or replace function private.lock_top_up_of(p_payment private.payment) returns public.top_ups
 language plpgsql set search_path = '' as $$
 declare
+  v_customer_id uuid;
   v_top_up public.top_ups;
 begin
-  perform from public.customers
+  select id into v_customer_id from public.customers
   where id = coalesce(
     (select customer_id from public.top_ups where provider_payment_id = p_payment.id),
-    (select customer_id from public.top_ups where id = p_payment.top_up_id))
+    (select customer_id from public.top_ups where id = p_payment.top_up_id),
+    p_payment.customer_id)
   for no key update;
 
   select * into v_top_up from public.top_ups where provider_payment_id = p_payment.id for no key update;
@@ -2112,34 +1994,65 @@ begin
   update public.top_ups set provider_payment_id = p_payment.id
   where id = p_payment.top_up_id and provider_payment_id is null
   returning * into v_top_up;
+  if found or p_payment.state <> 'paid' or v_customer_id is null then
+    return v_top_up;
+  end if;
 
-  -- A second payment for one top-up is real money too, once it is paid. It gets a row of its own.
-  if not found and p_payment.state = 'paid' then
-    insert into public.top_ups (customer_id, amount_cents, state, provider_payment_id)
-    select customer_id, amount_cents, 'pending', p_payment.id from public.top_ups where id = p_payment.top_up_id
+  -- A second payment for one top-up is real money too. It gets a row of its own.
+  insert into public.top_ups (customer_id, amount_cents, state, provider_payment_id)
+  select customer_id, amount_cents, 'pending', p_payment.id from public.top_ups where id = p_payment.top_up_id
+  returning * into v_top_up;
+
+  -- The top-up was lost in a restore. It comes back under its old id, which is on the customer's bank statement.
+  if not found and p_payment.amount_cents > 0 then
+    insert into public.top_ups (id, customer_id, amount_cents, state, provider_payment_id, created_at)
+    values (p_payment.top_up_id, v_customer_id, p_payment.amount_cents, 'pending', p_payment.id,
+            coalesce(p_payment.created_at, private.now()))
     returning * into v_top_up;
   end if;
   return v_top_up;
 end $$;
 
--- Returns the top-up, or null for a payment that is not ours. `p_mode` is that of our API key.
+-- Credits a paid payment once, whatever our row, the cap or a block says, and books what went back of it.
+create or replace function private.book_payment(p_top_up public.top_ups, p_payment private.payment) returns void
+language plpgsql set search_path = '' as $$
+declare
+  v_now timestamptz := private.now();
+  v_chargeback record;
+begin
+  if p_top_up.state <> 'paid' then
+    perform private.fix_mode(p_payment.mode);
+    update public.top_ups
+    set state = 'paid', paid_at = coalesce(p_payment.paid_at, v_now), method = p_payment.method,
+        held_reason = null, checkout_url = null
+    where id = p_top_up.id;
+    perform private.post(p_top_up.customer_id, p_top_up.id, v_now, 'topup', p_top_up.amount_cents);
+    perform private.book_top_up_bonus(p_top_up.id, v_now);
+    delete from private.unbooked_payments where payment_id = p_payment.id;
+  end if;
+
+  -- What comes back is booked before what goes out, so a retried refund causes no false shortfall.
+  for v_chargeback in select * from private.chargebacks_in(p_payment.chargebacks) order by undone desc loop
+    perform private.apply_chargeback(p_top_up, v_chargeback.id, v_chargeback.amount_cents, v_chargeback.undone, v_now);
+  end loop;
+end $$;
+
+-- Returns the top-up, or null for a payment that has none. `p_mode` is that of our API key.
 create or replace function private.apply_payment(p_payment jsonb, p_mode text) returns json
 language plpgsql security definer set search_path = '' as $$
 declare
   v_payment private.payment := jsonb_populate_record(null::private.payment, p_payment);
-  v_top_up public.top_ups := private.lock_top_up_of(v_payment);
-  v_now timestamptz := private.now();
-  v_mismatch text := case
+  v_top_up public.top_ups;
+  v_mismatch text;
+begin
+  perform private.require_mode(p_mode);
+  v_top_up := private.lock_top_up_of(v_payment);
+  v_mismatch := case
     when v_payment.mode <> p_mode then format('paid in %s mode, not %s', v_payment.mode, p_mode)
     when v_payment.currency <> 'EUR' then format('paid in %s, not EUR', v_payment.currency)
     when v_payment.amount_cents is distinct from v_top_up.amount_cents then
       format('paid %s, not %s', private.euros(v_payment.amount_cents), private.euros(v_top_up.amount_cents))
   end;
-  v_chargeback record;
-begin
-  if v_top_up.id is null then
-    return null;
-  end if;
 
   if v_payment.state <> 'paid' then
     -- A final state stays. Between the others, the fetch that began last wins.
@@ -2147,31 +2060,19 @@ begin
     set state = v_payment.state,
         method = v_payment.method,
         checkout_url = case when v_payment.state in ('open', 'pending') then coalesce(v_payment.checkout_url, checkout_url) end,
+        expires_at = coalesce(v_payment.expires_at, expires_at),
         fetched_at = v_payment.fetched_at
     where id = v_top_up.id and state in ('created', 'open', 'pending') and held_reason is null
       and (v_payment.state not in ('open', 'pending') or fetched_at is null or fetched_at <= v_payment.fetched_at);
 
-  elsif v_top_up.state <> 'paid' and v_mismatch is not null then
+  elsif v_top_up.state = 'paid' or (v_top_up.id is not null and v_mismatch is null) then
+    perform private.book_payment(v_top_up, v_payment);
+
+  -- Without a top-up's id in its metadata, a payment belongs to another of the store's systems.
+  elsif coalesce(v_top_up.id, v_payment.top_up_id) is not null then
     update public.top_ups set state = 'pending', held_reason = v_mismatch, method = v_payment.method, checkout_url = null
-    where id = v_top_up.id;
-
-  else
-    -- Paid money is always credited, whatever our row, the cap or a block says.
-    if v_top_up.state <> 'paid' then
-      update public.top_ups
-      set state = 'paid', paid_at = coalesce(v_payment.paid_at, v_now), method = v_payment.method,
-          held_reason = null, checkout_url = null
-      where id = v_top_up.id;
-      perform private.post(v_top_up.customer_id, v_top_up.id, v_now, 'topup', v_top_up.amount_cents);
-    end if;
-
-    -- What comes back is booked before what goes out, so a retried refund causes no false shortfall.
-    for v_chargeback in
-      select * from jsonb_to_recordset(v_payment.chargebacks) as (id text, amount_cents int, undone boolean)
-      order by undone desc
-    loop
-      perform private.apply_chargeback(v_top_up, v_chargeback.id, v_chargeback.amount_cents, v_chargeback.undone, v_now);
-    end loop;
+    where id = v_top_up.id and held_reason is distinct from v_mismatch;
+    perform private.hold_payment(v_payment, v_top_up.id, p_mode);
   end if;
 
   return private.top_up_record(v_top_up.id);
@@ -2185,16 +2086,304 @@ return exists (select from public.top_ups where provider_payment_id = p_payment_
 
 grant execute on function private.knows_payment to store_functions;
 
--- The payments to ask Mollie about, those that waited longest first.
-create or replace function private.unfinished_payment_ids(p_limit int) returns text[]
-language sql volatile security definer
-return array(
-  select provider_payment_id from public.unfinished_top_ups
-  where provider_payment_id is not null
-  order by fetched_at nulls first
-  limit p_limit);
+-- ── payments/chargebacks.sql
+-- Money that leaves again through Mollie: a bank's chargeback, or a refund made in Mollie's
+-- dashboard. Both are booked as ledger kind `chargeback`, and the top-up stays paid.
 
-grant execute on function private.unfinished_payment_ids to store_functions;
+-- Books a chargeback once, and gives it back once. An undone one stays undone, so an older fetch
+-- changes nothing.
+create or replace function private.apply_chargeback(
+  p_top_up public.top_ups, p_provider_id text, p_amount_cents int, p_undone boolean, p_now timestamptz
+) returns void
+language plpgsql set search_path = '' as $$
+declare
+  v_customer public.customers := private.lock_customer(p_top_up.customer_id);
+  v_chargeback private.chargebacks;
+  -- With the top-up's bonus, which goes and comes back with it.
+  v_whole_cents int;
+  v_cents int;
+begin
+  select * into v_chargeback from private.chargebacks where provider_id = p_provider_id;
+
+  if not found and p_undone then
+    insert into private.chargebacks (provider_id, top_up_id, customer_id, amount_cents, created_at, undone_at)
+    values (p_provider_id, p_top_up.id, v_customer.id, p_amount_cents, p_now, p_now);
+
+  elsif not found then
+    v_whole_cents := p_amount_cents + private.bonus_to_take_back(p_top_up.id);
+    v_cents := least(v_whole_cents, v_customer.balance_cents);
+    insert into private.chargebacks (
+      provider_id, top_up_id, customer_id, amount_cents, bonus_cents, taken_cents, shortfall_cents, created_at)
+    values (
+      p_provider_id, p_top_up.id, v_customer.id, p_amount_cents, v_whole_cents - p_amount_cents, v_cents, v_whole_cents - v_cents, p_now)
+    returning * into v_chargeback;
+    perform private.post(v_customer.id, v_chargeback.id, p_now, 'chargeback', -v_cents);
+    update public.customers
+    set shortfall_cents = shortfall_cents + v_chargeback.shortfall_cents,
+        status = case status when 'active' then 'blocked' else status end
+    where id = v_customer.id and v_chargeback.shortfall_cents > 0;
+
+  elsif p_undone and v_chargeback.undone_at is null then
+    -- The shortfall is cleared first. Lifting the block is left to the desk.
+    v_whole_cents := v_chargeback.amount_cents + v_chargeback.bonus_cents;
+    v_cents := greatest(v_whole_cents - v_customer.shortfall_cents, 0);
+    update private.chargebacks set undone_at = p_now, given_back_cents = v_cents where id = v_chargeback.id;
+    update public.customers set shortfall_cents = shortfall_cents - (v_whole_cents - v_cents) where id = v_customer.id;
+    perform private.post(v_customer.id, v_chargeback.id, p_now, 'chargeback', v_cents);
+  end if;
+end $$;
+
+-- ── payments/held.sql
+-- Payments that Mollie calls paid and that wait for a person: they differ from their top-up, or have none.
+
+-- A payment's refunds and chargebacks, as they were fetched.
+create or replace function private.chargebacks_in(p_chargebacks jsonb) returns table (id text, amount_cents int, undone boolean)
+language sql immutable
+begin atomic
+  select * from jsonb_to_recordset(p_chargebacks) as (id text, amount_cents int, undone boolean);
+end;
+
+-- Keeps what Mollie said, so that the desk can book it without a key, its chargebacks included.
+create or replace function private.hold_payment(p_payment private.payment, p_top_up_id uuid, p_mode text) returns void
+language sql volatile
+begin atomic
+  insert into private.unbooked_payments as held (payment_id, id, top_up_id, facts, is_creditable, created_at)
+  values ((p_payment).id, coalesce(p_top_up_id, gen_random_uuid()), p_top_up_id, to_jsonb(p_payment),
+          ((p_payment).mode = p_mode and (p_payment).currency = 'EUR' and (p_payment).amount_cents > 0) is true, private.now())
+  on conflict (payment_id) do update set facts = excluded.facts, is_creditable = excluded.is_creditable
+  where ((held.facts ->> 'fetched_at')::timestamptz > (p_payment).fetched_at) is not true;
+end;
+
+create or replace view private.held_payments as
+select payment_id, id, top_up_id, is_creditable, created_at, resolved_at,
+       (facts ->> 'amount_cents')::bigint as paid_cents,
+       (select coalesce(sum(amount_cents), 0) from private.chargebacks_in(facts -> 'chargebacks') where not undone) as returned_cents
+from private.unbooked_payments
+where not exists (select from public.top_ups where provider_payment_id = payment_id and state = 'paid');
+
+-- The top-up that a held payment is booked against, locked, and for the amount that was really paid.
+create or replace function private.top_up_for_held(p_held private.held_payments, p_customer text) returns public.top_ups
+language plpgsql set search_path = '' as $$
+declare
+  v_top_up public.top_ups := (select top_ups from public.top_ups where id = p_held.top_up_id);
+  v_named_id uuid := case when p_customer is not null then (private.lock_living_customer(p_customer)).id end;
+begin
+  if v_top_up.id is null and v_named_id is null then
+    perform private.refuse('invalid_request', 'The books do not know whose payment this is. Name the customer.');
+  elsif v_top_up.customer_id <> v_named_id then
+    perform private.refuse('invalid_request', 'This payment is another customer''s, and can only be booked for them.');
+  end if;
+  perform private.lock_customer(coalesce(v_top_up.customer_id, v_named_id));
+
+  -- Of two people who accept it at once, the second finds it gone.
+  perform from private.unbooked_payments where payment_id = p_held.payment_id for update;
+  if not found then
+    perform private.refuse('already_booked', 'This payment has just been booked.');
+  end if;
+
+  -- A bonus was promised for another amount.
+  insert into public.top_ups (id, customer_id, amount_cents, state, provider_payment_id)
+  values (p_held.id, coalesce(v_top_up.customer_id, v_named_id), p_held.paid_cents, 'pending', p_held.payment_id)
+  on conflict (id) do update set amount_cents = excluded.amount_cents, promotion_id = null, bonus_cents = 0
+  returning * into v_top_up;
+  return v_top_up;
+end $$;
+
+-- Credits what was really paid, as a top-up, so that a chargeback takes it back like any other.
+create or replace function desk.accept_payment(p_reference text, p_actor text, p_reason text, p_customer text default null)
+returns table (mollie_id text, amount_cents int, customer_number int, name text, balance_cents int)
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_matches private.held_payments[] := array(
+    select held from private.held_payments as held
+    where payment_id = trim(p_reference)
+       or id between private.reference_bound(p_reference, '0') and private.reference_bound(p_reference, 'f'));
+  v_held private.held_payments := v_matches[1];
+  v_top_up public.top_ups;
+  v_correction desk.corrections;
+begin
+  if cardinality(v_matches) = 0 then
+    perform private.refuse('not_found', format('No payment that is held has the reference "%s".', p_reference));
+  elsif cardinality(v_matches) > 1 then
+    perform private.refuse('invalid_request', format('Several payments have the reference "%s". Give Mollie''s id.', p_reference));
+  elsif not v_held.is_creditable then
+    perform private.refuse('invalid_request', 'It was paid in another currency or mode, so it cannot become credit. Refund it at Mollie.');
+  end if;
+  v_top_up := private.top_up_for_held(v_held, p_customer);
+
+  select * into v_correction from desk.corrections
+  where customer_id = v_top_up.customer_id and corrections.amount_cents = v_held.paid_cents
+    and created_at >= (select coalesce((facts ->> 'created_at')::timestamptz, v_top_up.created_at)
+                       from private.unbooked_payments where payment_id = v_held.payment_id)
+    and not exists (
+      select from desk.corrections as undoing
+      where undoing.customer_id = corrections.customer_id and undoing.amount_cents = -corrections.amount_cents
+        and undoing.created_at >= corrections.created_at);
+  if found then
+    perform private.refuse('already_booked', format(
+      '%s credited this amount by hand, as %s. Take that correction back first.', v_correction.actor, v_correction.reference));
+  end if;
+
+  perform private.record_action(v_top_up.customer_id, 'accept_payment', p_actor, p_reason);
+  perform private.book_payment(v_top_up, (
+    select jsonb_populate_record(null::private.payment, facts) from private.unbooked_payments where payment_id = v_held.payment_id));
+  return query
+    select v_held.payment_id, v_top_up.amount_cents, customers.customer_number, customers.name, customers.balance_cents
+    from desk.customers where id = v_top_up.customer_id;
+end $$;
+
+grant execute on function desk.accept_payment to store_staff;
+
+-- ── payments/mode.sql
+-- Test money never becomes real: books that hold money of one mode refuse a key of the other.
+
+create or replace function private.require_mode(p_mode text) returns void
+language plpgsql set search_path = '' as $$
+declare
+  v_booked_mode text := (select mode from private.books_mode);
+begin
+  if v_booked_mode <> p_mode then
+    perform private.refuse('misconfigured', format(
+      'MOLLIE_API_KEY is a %s_ key, but this database has booked %s payments. Put its %2$s_ key back: each mode needs a project of its own.',
+      p_mode, v_booked_mode));
+  end if;
+end $$;
+
+-- Called with every booking. Of two first ones at once, the second waits here and then sees the first.
+create or replace function private.fix_mode(p_mode text) returns void
+language plpgsql set search_path = '' as $$
+begin
+  insert into private.books_mode (mode) values (p_mode) on conflict do nothing;
+  perform private.require_mode(p_mode);
+end $$;
+
+create or replace trigger mode_stays before update or delete or truncate on private.books_mode
+  execute function private.refuse_change('test money never becomes real. Go live in a new project');
+
+-- ── payments/webhook.sql
+-- Anybody can post to the webhook, and each post costs a call to Mollie, whose rate limit is the whole store's.
+
+-- A customer's payments share one allowance, and all ids that we do not know share another, so that neither
+-- crowds out a real webhook. What is turned away is not lost: Mollie sends it again, and its lists show it.
+create or replace function private.admit_webhook(p_payment_id text, p_mode text) returns void
+language plpgsql security definer set search_path = '' as $$
+declare
+  c_most_per_minute constant int := 30;
+  v_customer_id uuid := (select customer_id from public.top_ups where provider_payment_id = p_payment_id);
+begin
+  perform private.require_mode(p_mode);
+  if not private.take_turn('webhook ' || coalesce(v_customer_id::text, 'unknown'), c_most_per_minute, '1 minute') then
+    perform private.refuse('rate_limited', format('The limit is %s such webhooks a minute. Send it again later.', c_most_per_minute));
+  end if;
+end $$;
+
+grant execute on function private.admit_webhook to store_functions;
+
+-- ── restore/lost-charge.sql
+-- A charge that a restore has lost is booked from the till's journal, as the charge that it was. So it counts in
+-- its till's day, and can be returned against.
+
+-- `p_points` and `p_charge_id` are what the till was told, if its journal has them.
+create or replace function desk.book_lost_charge(
+  p_customer text, p_till_id text, p_receipt_ref public.short_text, p_amount_cents int, p_sold_at timestamptz,
+  p_actor text, p_reason text, p_points int default null, p_charge_id uuid default null
+) returns setof desk.charges
+language plpgsql set search_path = '' as $$
+declare
+  v_customer public.customers := private.lock_living_customer(p_customer);
+  v_id uuid := coalesce(p_charge_id, gen_random_uuid());
+  v_terms record;
+  v_points int;
+  v_earlier_id uuid;
+  v_token_id uuid;
+  v_balance_cents int;
+begin
+  perform desk.till(p_till_id);
+  select * into v_terms from private.terms_at(p_sold_at);
+  v_points := coalesce(p_points, private.points_for(p_amount_cents, v_terms.cents_per_point, v_terms.points_times));
+
+  if p_amount_cents > 0 is not true then
+    perform private.refuse('invalid_request', 'The amount of a charge is above 0.');
+  elsif p_sold_at between v_customer.created_at - interval '1 day' and private.now() is not true then
+    perform private.refuse('invalid_request', 'The sale must be in the past, and not from before the customer registered.');
+  elsif v_points not between 0 and private.points_for(p_amount_cents, v_terms.cents_per_point, v_terms.points_times) then
+    perform private.refuse('invalid_request', format(
+      'A charge of %s cannot have earned %s points. If it was during a promotion, add that again first.',
+      private.euros(p_amount_cents), v_points));
+  end if;
+
+  select id into v_earlier_id from public.charges where id = p_charge_id
+  union all
+  select id from public.charges
+  where (customer_id, till_id, till_receipt_ref, amount_cents) = (v_customer.id, p_till_id, p_receipt_ref, p_amount_cents)
+    and state <> 'declined' and created_at between p_sold_at - interval '1 day' and p_sold_at + interval '1 day';
+  if found then
+    perform private.refuse('already_booked', format('The books have this charge, as %s.', private.reference_of(v_earlier_id)));
+  end if;
+  perform private.require_balance(v_customer, p_amount_cents);
+
+  perform private.record_action(v_customer.id, 'book_lost_charge', p_actor, p_reason);
+  insert into public.pay_tokens (customer_id, token, issued_at, expires_at, state)
+  values (v_customer.id, private.random_code(32), p_sold_at, p_sold_at, 'used')
+  returning id into v_token_id;
+  v_balance_cents := private.post(v_customer.id, v_id, p_sold_at, 'charge', -p_amount_cents, 'earn', v_points);
+  -- Its lines are lost, so the part that earned is the least that gives these points.
+  insert into public.charges (
+    id, customer_id, pay_token_id, created_at, till_id, till_receipt_ref, amount_cents, state, points_earned,
+    balance_after_cents, cents_per_point, promotion_id, points_times, earning_cents)
+  values (
+    v_id, v_customer.id, v_token_id, p_sold_at, p_till_id, p_receipt_ref, p_amount_cents, 'approved', v_points,
+    v_balance_cents, v_terms.cents_per_point, v_terms.promotion_id, v_terms.points_times,
+    case when v_points < private.points_for(p_amount_cents, v_terms.cents_per_point, v_terms.points_times)
+      then ceil(v_points::numeric / coalesce(v_terms.points_times, 1)) * v_terms.cents_per_point end);
+  return query select * from desk.charges where id = v_id;
+end $$;
+
+-- ── restore/restore.sql
+-- Loading a dump, and making the store safe afterwards. Only the owner can do either.
+
+-- The migrations put rows in a few tables, which the dump has too. The guards are off while a dump is loaded.
+create or replace function private.make_room_for_dump() returns void
+language plpgsql set search_path = '' as $$
+begin
+  if exists (select from public.customers) then
+    raise exception 'This database has customers. Load a dump into a new project.';
+  end if;
+  execute (
+    select 'truncate ' || string_agg(format('%I.%I', schemaname, tablename), ', ')
+    from pg_catalog.pg_tables where schemaname in ('public', 'private'));
+end $$;
+
+-- Nobody knows which phones were blocked and which tills were disabled since the backup, so none is trusted.
+create or replace function desk.close_restored_store()
+returns table (last_charge_at timestamptz, ended_sessions int, disabled_tills text[], staff text[])
+language plpgsql set search_path = '' as $$
+declare
+  -- More than sign up between two backups. A number on a receipt from the lost hours must never name somebody else.
+  c_skipped_customer_numbers constant int := 100000;
+  v_numbers regclass := pg_get_serial_sequence('public.customers', 'customer_number');
+begin
+  with disabled as (update private.tills set disabled_at = private.now() where disabled_at is null returning id)
+  select array(select id::text from disabled order by 1) into disabled_tills;
+
+  delete from auth.sessions;
+  get diagnostics ended_sessions = row_count;
+  update public.pay_tokens set state = 'expired' where state = 'active';
+  perform setval(v_numbers, nextval(v_numbers) + c_skipped_customer_numbers);
+
+  -- Mollie's lists are read again, from the newest row to the oldest.
+  delete from private.mollie_lists;
+
+  last_charge_at := (select max(created_at) from public.charges);
+  staff := array(select name::text from private.staff order by 1);
+  return next;
+end $$;
+
+-- Whether every list has been read to its end, and every difference has been fetched or has failed.
+create or replace function private.has_caught_up() returns boolean
+language sql stable
+return (select count(compared_at) from private.mollie_lists) = 3
+  and not exists (select from private.payment_checks where differs_since is not null and failures = 0);
 
 -- ── rewards/redeem.sql
 -- Redeeming from the reward catalogue.
@@ -3152,6 +3341,156 @@ end $$;
 create or replace trigger success_replaces_the_rest after update of state on public.top_ups
   for each row when (new.state = 'paid' and old.state <> 'paid') execute function private.replace_unfinished_top_ups();
 
+-- ── upkeep/last-run.sql
+-- What doctor cannot read from the functions' secrets, each run of upkeep notes.
+
+-- `session_user` is the login, which is what a leaked address gives away. `current_user` is the owner in here.
+create or replace function private.note_upkeep_run(p_mode text) returns void
+language sql volatile security definer
+begin atomic
+  insert into private.upkeep (last_run_at, mollie_mode, login) values (private.now(), p_mode, session_user)
+  on conflict (singleton) do update
+  set last_run_at = excluded.last_run_at, mollie_mode = excluded.mollie_mode, login = excluded.login;
+end;
+
+grant execute on function private.note_upkeep_run to store_functions;
+
+-- ── upkeep/mollie-lists.sql
+-- Comparing Mollie's lists with the books. A page only says which payments to fetch; `private.apply_payment` books them.
+
+-- The payments on a page that the books do not have as Mollie has them. A refund or chargeback comes as
+-- `{id, payment_id, undone}`, and a payment as `{payment_id, state, top_up_id}`.
+create or replace function private.payments_that_differ(p_list text, p_rows jsonb) returns setof text
+language sql stable
+begin atomic
+  select distinct listed.payment_id
+  from jsonb_to_recordset(p_rows) as listed (id text, payment_id text, state text, top_up_id uuid, undone boolean)
+  left join public.top_ups on provider_payment_id = listed.payment_id
+  left join private.unbooked_payments as held on held.payment_id = listed.payment_id
+  where case
+    when p_list = 'payments' and listed.state = 'paid' then
+      held.id is null and coalesce(top_ups.state <> 'paid', listed.top_up_id is not null)
+    when p_list = 'payments' then
+      listed.state in ('canceled', 'expired', 'failed') and top_ups.state in ('created', 'open', 'pending') and held_reason is null
+    -- One that was undone stays undone in the books, whatever Mollie says later.
+    when top_ups.state = 'paid' then
+      not exists (select from private.chargebacks where provider_id = listed.id and (undone_at is not null or not listed.undone))
+    else
+      held.id is not null and not held.facts -> 'chargebacks' @> jsonb_build_array(jsonb_build_object('id', listed.id, 'undone', listed.undone))
+  end;
+end;
+
+-- Notes the differences on the page that begins at `p_from_id`, and moves the list's pass on if that is where it
+-- stood. Returns where the pass goes on, or null when it is finished.
+create or replace function private.compare_page(
+  p_run bigint, p_list text, p_from_id text, p_next_id text, p_oldest_at timestamptz, p_rows jsonb
+) returns text
+language plpgsql security definer set search_path = '' as $$
+declare
+  -- Mollie's slowest method, a bank transfer, ends within 100 days. So a pass need not read older payments again,
+  -- and does not grow with the years. A refund or chargeback can change at any age.
+  c_payments_end_within constant interval := '100 days';
+  v_now timestamptz := private.now();
+  v_list private.mollie_lists;
+begin
+  select * into strict v_list from private.mollie_lists where name = p_list for no key update;
+
+  insert into private.payment_checks as checks (payment_id, differs_since)
+  select payment_id, v_now from private.payments_that_differ(p_list, p_rows) as payment_id order by 1
+  on conflict (payment_id) do update set differs_since = v_now, failures = 0 where checks.differs_since is null;
+
+  if v_list.next_id is distinct from p_from_id then
+    return v_list.next_id;
+  end if;
+  v_list.pass_began_at := case when p_from_id is null then v_now else v_list.pass_began_at end;
+  v_list.next_id := case when p_list = 'payments' and p_oldest_at < v_list.compared_at - c_payments_end_within then null else p_next_id end;
+  update private.mollie_lists
+  set next_id = v_list.next_id, pass_began_at = v_list.pass_began_at, read_in_run = p_run,
+      compared_at = case when v_list.next_id is null then v_list.pass_began_at else compared_at end
+  where name = p_list;
+  return v_list.next_id;
+end $$;
+
+grant execute on function private.compare_page to store_functions;
+
+-- The row at which the pass stood has left Mollie's list, as a cancelled refund does.
+create or replace function private.restart_pass(p_list text, p_from_id text) returns void
+language sql volatile security definer
+begin atomic
+  update private.mollie_lists set next_id = null where name = p_list and next_id = p_from_id;
+end;
+
+grant execute on function private.restart_pass to store_functions;
+
+-- Returns the run's number and where each list stands, the one that has waited longest first.
+create or replace function private.begin_comparison(p_mode text) returns json
+language plpgsql security definer set search_path = '' as $$
+begin
+  perform private.require_mode(p_mode);
+  insert into private.mollie_lists (name) values ('payments'), ('refunds'), ('chargebacks') on conflict do nothing;
+  perform private.queue_unfinished_payments();
+  return json_build_object('run', nextval('private.comparison_runs'), 'lists', (
+    select json_agg(json_build_object('name', name, 'nextId', next_id) order by read_in_run, name <> 'payments', name)
+    from private.mollie_lists));
+end $$;
+
+grant execute on function private.begin_comparison to store_functions;
+
+-- ── upkeep/payment-checks.sql
+-- The line of payments to fetch from Mollie: the unfinished ones, and those of which a list shows more than the books.
+
+create or replace function private.unfinished_payment_ids(p_limit int default null) returns text[]
+language sql stable security definer
+return array(
+  select provider_payment_id from public.top_ups
+  where state in ('created', 'open', 'pending') and held_reason is null and provider_payment_id is not null
+  order by fetched_at nulls first
+  limit p_limit);
+
+-- The upkeep function of version 0.1 calls it, until the functions are deployed.
+grant execute on function private.unfinished_payment_ids to store_functions;
+
+create or replace function private.queue_unfinished_payments() returns void
+language plpgsql set search_path = '' as $$
+declare
+  v_payment_ids text[] := private.unfinished_payment_ids();
+begin
+  delete from private.payment_checks
+  where differs_since is null and not exists (select from unnest(v_payment_ids) as id where id = payment_id);
+  insert into private.payment_checks (payment_id) select unnest(v_payment_ids) order by 1 on conflict do nothing;
+end $$;
+
+-- Fresh news goes first, and then whatever has waited longest. So payments that keep failing hold up no other.
+create or replace function private.due_payment_ids(p_run bigint, p_limit int) returns text[]
+language plpgsql security definer set search_path = '' as $$
+declare
+  -- After this many failures in a row, an unfinished payment sits out some runs. A list that shows news of it ends that.
+  c_eager_tries constant int := 3;
+  c_runs_between_tries constant int := 15;
+begin
+  return array(
+    select payment_id from private.payment_checks
+    where tried_in_run <= p_run - case when failures < c_eager_tries or differs_since is not null then 1 else c_runs_between_tries end
+    order by differs_since is not null and failures = 0 desc, tried_in_run, payment_id
+    limit p_limit);
+end $$;
+
+grant execute on function private.due_payment_ids to store_functions;
+
+-- `p_outcomes` is a list of `{payment_id, failure}`, where the failure is null for a payment that was applied.
+create or replace function private.note_payment_checks(p_run bigint, p_outcomes jsonb) returns void
+language sql volatile security definer
+begin atomic
+  update private.payment_checks as checks
+  set tried_in_run = p_run, last_failure = failure,
+      failures = case when failure is null then 0 else failures + 1 end,
+      differs_since = case when failure is not null then differs_since end
+  from jsonb_to_recordset(p_outcomes) as outcomes (payment_id text, failure text)
+  where checks.payment_id = outcomes.payment_id;
+end;
+
+grant execute on function private.note_payment_checks to store_functions;
+
 -- ── upkeep/tidy.sql
 -- Upkeep tidies, every minute. No rule waits on it: each one reads the clock itself.
 
@@ -3279,6 +3618,180 @@ end $$;
 create or replace function private.categories_that_earned(p_charge public.charges) returns public.line_category[]
 language sql stable
 return coalesce((p_charge).earning_categories, enum_range(null::public.line_category));
+
+-- ── desk/attention-mollie.sql
+-- The attention list's items about payments at Mollie.
+
+create or replace view private.top_up_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
+select case when held_reason is null then 'stuck_top_up' else 'amount_mismatch' end,
+       id, null::uuid, customer_id, created_at, amount_cents,
+       coalesce(provider_payment_id, 'No Mollie payment') || ': ' || coalesce(held_reason || '; not credited', 'still ' || state)
+from public.top_ups
+-- Bancontact is the slowest method to expire: after an hour.
+where state in ('created', 'open', 'pending')
+  and (held_reason is not null or created_at < (select private.now()) - interval '75 minutes')
+  and not exists (select from private.held_payments where top_up_id = top_ups.id and returned_cents >= paid_cents);
+
+-- A correction knows nothing of Mollie. One that stood in for a payment goes wrong when Mollie's word comes after all.
+create or replace view private.by_hand_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
+with credits as (
+  select id, customer_id, amount_cents, created_at from private.desk_actions as credit
+  where action = 'correct' and amount_cents > 0 and not exists (
+    select from private.desk_actions
+    where customer_id = credit.customer_id and action = 'correct' and amount_cents = -credit.amount_cents
+      and created_at >= credit.created_at)
+)
+select 'credited_twice', credits.id, top_ups.id, credits.customer_id, entry.created_at, credits.amount_cents,
+       provider_payment_id || ': credited, after a correction of the same amount'
+from credits
+join public.top_ups on (top_ups.customer_id, top_ups.amount_cents) = (credits.customer_id, credits.amount_cents)
+join public.ledger_entries as entry on source_id = top_ups.id and kind = 'topup'
+where credits.created_at > top_ups.created_at and credits.created_at < entry.created_at
+union all
+select 'held_payment_returned', credits.id, top_ups.id, credits.customer_id, credits.created_at, returned_cents::int,
+       payment_id || ': went back to the payer, but a correction may have credited it'
+from private.held_payments as held
+join public.top_ups on top_ups.id = top_up_id
+join credits on credits.customer_id = top_ups.customer_id and credits.created_at >= top_ups.created_at
+where returned_cents > 0;
+
+-- These may have no customer.
+create or replace view private.mollie_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
+select 'unknown_payment', id, null::uuid, null::uuid, created_at, paid_cents::int,
+       payment_id || ': paid for a top-up and a customer that the books do not have; not credited'
+         || case when returned_cents > 0 then format('. %s of it went back to the payer', private.euros(returned_cents)) else '' end
+from private.held_payments
+where top_up_id is null and resolved_at is null
+union all
+select 'unchecked_payment', coalesce(top_ups.id, md5(payment_id)::uuid), null, customer_id, differs_since, amount_cents,
+       payment_id || ': Mollie lists news of it, which cannot be booked. ' || last_failure
+from private.payment_checks
+left join public.top_ups on provider_payment_id = payment_id
+where failures > 0 and differs_since < (select private.now()) - interval '1 hour';
+
+-- ── desk/attention.sql
+-- What needs a person. An item leaves the list when its cause is gone, or when the desk resolves it.
+
+create or replace view private.charge_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
+-- A till that was told `token_used` may have taken the money by card too. However often it tried, that is one item.
+select distinct
+       case later.state when 'approved' then 'charged_twice' else 'paid_twice' end,
+       case later.state when 'approved' then later.id else earlier.id end,
+       case later.state when 'approved' then earlier.id end,
+       earlier.customer_id, earlier.created_at, earlier.amount_cents,
+       format(
+         case later.state
+           when 'approved' then '%s, receipt %s: also charged as %s'
+           else '%s, receipt %s: approved, but the till''s repeat was declined'
+         end,
+         earlier.till_id, earlier.till_receipt_ref, private.reference_of(earlier.id)) collate "default"
+from public.charges as later
+join public.charges as earlier on earlier.id = later.duplicate_of
+where later.duplicate_of is not null and later.state <> 'reversed' and earlier.state = 'approved';
+
+-- A debt is named after what last made it grow, so a resolved one is listed again when it does.
+create or replace view private.debt_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
+select 'shortfall', coalesce(last.id, customers.id), last.top_up_id, customers.id, last.created_at, shortfall_cents,
+       concat_ws(': ', provider_id, 'more than the balance could cover')
+from public.customers
+left join lateral (
+  select id, top_up_id, provider_id, created_at from private.chargebacks
+  where customer_id = customers.id and chargebacks.shortfall_cents > 0 order by created_at desc limit 1) as last on true
+where shortfall_cents > 0
+union all
+select 'points_debt', coalesce(last.source_id, customers.id), null, customers.id, last.created_at, null,
+       format('%s points were spent before they were taken back', points_debt)
+from public.customers
+left join lateral (
+  select source_id, created_at from public.points_entries
+  where customer_id = customers.id and points < 0 order by sequence desc limit 1) as last on true
+where points_debt > 0;
+
+create or replace view private.late_money_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
+select 'money_after_deletion', source_id, null::uuid, customer_id, created_at, -amount_cents,
+       coalesce(
+         (select provider_payment_id from public.top_ups where id = source_id),
+         (select provider_id from private.chargebacks where id = source_id),
+         (select 'A return' from public.returns where id = source_id),
+         'A reversal') || ': came after the deletion, and was forfeited'
+from public.ledger_entries
+where kind = 'forfeit' and source_id <> customer_id
+union all
+-- The customer got the whole chargeback back, also the part that they never paid.
+select 'write_off_returned', chargebacks.id, top_up_id, chargebacks.customer_id, undone_at,
+       least(sum(desk_actions.amount_cents), given_back_cents - taken_cents)::int,
+       provider_id || ': returned to the balance, though it was written off'
+from private.chargebacks
+join private.desk_actions on desk_actions.customer_id = chargebacks.customer_id
+  and action = 'write_off' and desk_actions.created_at between chargebacks.created_at and undone_at
+where given_back_cents > taken_cents
+group by chargebacks.id
+union all
+select 'still_blocked', chargebacks.id, top_up_id, customer_id, undone_at, null,
+       provider_id || ': returned, but its block was not lifted'
+from private.chargebacks
+join public.customers on customers.id = customer_id
+where undone_at is not null and chargebacks.shortfall_cents > 0 and status = 'blocked' and customers.shortfall_cents = 0
+  and not exists (
+    select from private.desk_actions
+    where customer_id = customers.id and action in ('block', 'unblock') and created_at >= chargebacks.created_at);
+
+create or replace view desk.attention as
+select private.reference_of(items.id) as reference, kind, since, customer_number, amount_cents, detail,
+       name, items.id, related_id, customer_id
+from (
+  select * from private.top_up_items
+  union all select * from private.by_hand_items
+  union all select * from private.mollie_items
+  union all select * from private.charge_items
+  union all select * from private.late_reversal_items
+  union all select * from private.debt_items
+  union all select * from private.late_money_items
+) as items
+left join desk.customers on customers.id = customer_id
+where not exists (select from private.resolved_items where (id, kind) = (items.id, items.kind))
+order by since, items.id, kind;
+
+grant select on desk.attention to store_staff;
+
+-- Takes the items with this reference or id off the list, and returns them. It moves no money.
+create or replace function desk.resolve(p_reference text, p_actor text, p_reason text) returns setof desk.attention
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_items desk.attention[] := array(
+    select attention from desk.attention
+    where id between private.reference_bound(p_reference, '0') and private.reference_bound(p_reference, 'f'));
+  v_item desk.attention;
+begin
+  if cardinality(v_items) = 0 then
+    perform private.refuse('not_found', format('Nothing on the attention list has the reference "%s".', p_reference));
+  elsif (select count(distinct id) from unnest(v_items)) > 1 then
+    perform private.refuse('invalid_request', format('Several items have the reference "%s". Give the whole id.', p_reference));
+  elsif 'shortfall' = all (select kind from unnest(v_items)) then
+    perform private.refuse('shortfall_stands', 'A shortfall leaves the list when it is settled or written off.');
+  elsif 'unchecked_payment' = all (select kind from unnest(v_items)) then
+    perform private.refuse('invalid_request', 'This leaves the list once upkeep can fetch the payment. Run "store-credit doctor".');
+  end if;
+
+  for v_item in select * from unnest(v_items) where kind not in ('shortfall', 'unchecked_payment') loop
+    if v_item.kind = 'unknown_payment' then
+      update private.unbooked_payments
+      set resolved_at = private.now(), resolved_reason = p_reason,
+          resolved_by = coalesce((select name from private.staff where login = session_user), p_actor)
+      where id = v_item.id;
+    else
+      insert into private.resolved_items (kind, id, action_id)
+      select v_item.kind, v_item.id, id from private.record_action(v_item.customer_id, 'resolve_' || v_item.kind, p_actor, p_reason)
+      on conflict do nothing;
+    end if;
+    -- Or it would count toward the customer's cap for ever. Should Mollie still call it paid, it is credited.
+    update public.top_ups set state = 'failed', checkout_url = null
+    where v_item.kind = 'stuck_top_up' and id = v_item.id and state in ('created', 'open', 'pending');
+    return next v_item;
+  end loop;
+end $$;
+
+grant execute on function desk.resolve to store_staff;
 
 -- ── desk/charges.sql
 -- Finding charges.

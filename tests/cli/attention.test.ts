@@ -108,6 +108,7 @@ onBothDatabases((desk) => {
     const customer = await desk.customerWithShortfall();
     await desk.sql("select desk.write_off_shortfall($1, 'Anouk', 'No answer', 1200)", [customer.id]);
     await desk.payment(customer.paymentId, { chargedBackCents: 0 });
+    await desk.upkeep();
     expect(await itemsOf(customer)).toMatchObject([
       { kind: 'still_blocked' },
       { kind: 'write_off_returned', amount_cents: 1200 },

@@ -1,4 +1,4 @@
-/** The part of Mollie's payment that we read. The rest, with the payer's name and IBAN, is dropped here. */
+/** The part of Mollie's payments and lists that we read. The rest, with the payer's name and IBAN, is dropped here. */
 import * as v from 'valibot';
 import { parseAmount, uuid } from './contract/index.ts';
 
@@ -17,6 +17,9 @@ const outgoingCents = v.pipe(
   v.minValue(1),
 );
 
+/** The store's other systems may share the Mollie account, with any metadata. */
+const metadata = v.fallback(v.nullish(v.object({ topUpId: uuid, customerId: v.optional(uuid) })), null);
+
 export const molliePayment = v.object({
   id: v.string(),
   mode: v.string(),
@@ -25,8 +28,9 @@ export const molliePayment = v.object({
   // Free text: Mollie adds methods.
   method: v.nullish(v.string()),
   paidAt: v.nullish(v.string()),
-  // The store's other systems may share the Mollie account, with any metadata.
-  metadata: v.fallback(v.nullish(v.object({ topUpId: uuid })), null),
+  createdAt: v.nullish(v.string()),
+  expiresAt: v.nullish(v.string()),
+  metadata,
   _links: v.optional(v.object({ checkout: v.nullish(v.object({ href: v.string() })) })),
   _embedded: v.optional(
     v.object({
@@ -39,3 +43,30 @@ export const molliePayment = v.object({
 });
 
 export type MolliePayment = v.InferOutput<typeof molliePayment>;
+
+/** A row of any of the three lists. It asks for little, so that another system's payment cannot spoil a page. */
+const listedRow = v.object({
+  id: v.string(),
+  createdAt: v.string(),
+  status: v.optional(v.string()),
+  paymentId: v.nullish(v.string()),
+  reversedAt: v.nullish(v.string()),
+  metadata,
+});
+
+export const molliePage = v.object({
+  _embedded: v.optional(v.record(v.string(), v.array(listedRow))),
+  _links: v.object({ next: v.nullish(v.object({ href: v.pipe(v.string(), v.url()) })) }),
+});
+
+export type ListedRow = v.InferOutput<typeof listedRow>;
+
+/** Until a refund is processed it can be withdrawn in the dashboard, of which no webhook tells. */
+export function isWithdrawable({ status }: { status?: string }): boolean {
+  return status === 'queued' || status === 'pending';
+}
+
+/** Of a refund or a chargeback: the money is the store's again. */
+export function isUndone({ status, reversedAt }: { status?: string; reversedAt?: string | null }): boolean {
+  return status === 'failed' || status === 'canceled' || !!reversedAt;
+}

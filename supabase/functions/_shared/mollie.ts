@@ -1,11 +1,13 @@
-/** The two calls that we make to Mollie's Payments API. */
+/** The calls that we make to Mollie's API. */
 import * as v from 'valibot';
 import { type Language, Refusal, referenceOf, toDecimal } from './contract/index.ts';
-import { type MolliePayment, molliePayment } from './mollie-payment.ts';
+import { type ListedRow, type MolliePayment, molliePage, molliePayment } from './mollie-payment.ts';
 
 /** For a whole call, waits included. Mollie's webhook gives us 15 seconds. */
 const DEFAULT_DEADLINE_MS = 8_000;
 const IN_FLIGHT_WAIT_MS = 200;
+/** The most that Mollie gives. */
+const PAGE_ROWS = 250;
 const LOCALES: Record<Language, string> = { nl: 'nl_NL', en: 'en_GB' };
 
 export interface MollieSettings {
@@ -21,9 +23,22 @@ export interface MollieSettings {
 
 export interface NewPayment {
   topUpId: string;
+  /** Kept at Mollie, so that a top-up that a restore has lost can find its account again. */
+  customerId?: string;
   amountCents: number;
+  /** The one method to offer, if the store has it. */
+  method?: string | null;
   language: Language;
   redirectUrl: string;
+}
+
+export type ListName = 'payments' | 'refunds' | 'chargebacks';
+
+export interface Page {
+  /** Newest first. */
+  rows: ListedRow[];
+  /** The first row of the next page, or null on the last. */
+  nextId: string | null;
 }
 
 export interface Mollie {
@@ -32,6 +47,8 @@ export interface Mollie {
   createPayment(payment: NewPayment): Promise<MolliePayment>;
   /** Undefined when Mollie does not know the id, which it can briefly say of a payment that exists. */
   getPayment(id: string): Promise<MolliePayment | undefined>;
+  /** The page that begins at a row, or the newest. Undefined when that row is no longer on the list. */
+  getPage(list: ListName, fromId: string | null): Promise<Page | undefined>;
 }
 
 interface Answer {
@@ -57,16 +74,24 @@ export function connectMollie(settings: MollieSettings): Mollie {
     const headers = { authorization: `Bearer ${settings.apiKey}`, ...init.headers };
     try {
       const response = await fetch(`${settings.apiUrl}/v2/${path}`, { ...init, headers });
+      // Whatever stands before Mollie's API may say this too, and not in JSON.
+      if (response.status === 429) return { status: 429, body: await response.text() };
       return { status: response.status, body: await response.json() };
     } catch (cause) {
       throw unavailable(cause);
     }
   }
 
+  async function get(path: string): Promise<Answer> {
+    const answer = await send(path, { signal: deadline() });
+    if (answer.status === 401) throw new Refusal('misconfigured', 'Mollie refuses MOLLIE_API_KEY.');
+    return answer;
+  }
+
   return {
     mode: settings.apiKey.startsWith('live_') ? 'live' : 'test',
 
-    async createPayment({ topUpId, amountCents, language, redirectUrl }) {
+    async createPayment({ topUpId, customerId, amountCents, method, language, redirectUrl }) {
       const request: RequestInit = {
         method: 'POST',
         signal: deadline(),
@@ -77,8 +102,8 @@ export function connectMollie(settings: MollieSettings): Mollie {
           redirectUrl,
           webhookUrl: settings.webhookUrl,
           locale: LOCALES[language],
-          method: settings.methods,
-          metadata: { topUpId },
+          method: method && settings.methods.includes(method) ? method : settings.methods,
+          metadata: { topUpId, customerId },
         }),
       };
       let answer = await send('payments', request);
@@ -88,15 +113,27 @@ export function connectMollie(settings: MollieSettings): Mollie {
         answer = await send('payments', request);
       }
       if (isRefusal(answer.status)) throw paymentRefused(new MollieError(answer));
-      return paymentIn(answer);
+      return read(molliePayment, answer);
     },
 
     async getPayment(id) {
-      const path = `payments/${encodeURIComponent(id)}?embed=refunds,chargebacks`;
-      const answer = await send(path, { signal: deadline() });
-      if (answer.status === 401) throw new Refusal('misconfigured', 'Mollie refuses MOLLIE_API_KEY.');
-      return answer.status === 404 ? undefined : paymentIn(answer);
+      const answer = await get(`payments/${encodeURIComponent(id)}?embed=refunds,chargebacks`);
+      return answer.status === 404 ? undefined : read(molliePayment, answer);
     },
+
+    async getPage(list, fromId) {
+      const answer = await get(`${list}?limit=${PAGE_ROWS}${fromId ? `&from=${encodeURIComponent(fromId)}` : ''}`);
+      return fromId && [400, 404].includes(answer.status) ? undefined : pageOf(list, answer);
+    },
+  };
+}
+
+/** Only the id is taken from the link to the next page, so that the key goes to no other address. */
+function pageOf(list: ListName, answer: Answer): Page {
+  const { _embedded, _links } = read(molliePage, answer);
+  return {
+    rows: _embedded?.[list] ?? [],
+    nextId: _links.next ? new URL(_links.next.href).searchParams.get('from') : null,
   };
 }
 
@@ -104,10 +141,15 @@ function isRefusal(status: number): boolean {
   return status >= 400 && status < 500 && status !== 408 && status !== 429;
 }
 
-function paymentIn(answer: Answer): MolliePayment {
-  const payment = v.safeParse(molliePayment, answer.body);
-  if (answer.status >= 300 || !payment.success) throw unavailable(new MollieError(answer));
-  return payment.output;
+function read<Schema extends v.GenericSchema>(schema: Schema, answer: Answer): v.InferOutput<Schema> {
+  const result = v.safeParse(schema, answer.body);
+  if (answer.status >= 300 || !result.success) throw unavailable(new MollieError(answer));
+  return result.output;
+}
+
+/** Whether a call failed because the store has used up its rate limit. */
+export function isRateLimit(error: unknown): boolean {
+  return error instanceof Refusal && error.cause instanceof MollieError && error.cause.status === 429;
 }
 
 export function paymentRefused(cause?: unknown): Refusal {

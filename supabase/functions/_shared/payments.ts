@@ -2,7 +2,7 @@
 import type { Language, TopUpAnswer } from './contract/index.ts';
 import type { Database } from './database.ts';
 import { type Mollie, unavailable } from './mollie.ts';
-import type { MolliePayment } from './mollie-payment.ts';
+import { isUndone, isWithdrawable, type MolliePayment } from './mollie-payment.ts';
 
 export interface PaymentServices {
   database: Database;
@@ -10,23 +10,25 @@ export interface PaymentServices {
 }
 
 export interface TopUp extends TopUpAnswer {
+  customerId: string;
   amountCents: number;
   paymentId: string | null;
   language: Language;
   returnUrl: string;
 }
 
-/** Until a refund is processed it can be withdrawn in the dashboard, of which no webhook tells. */
-const WITHDRAWABLE_REFUNDS = ['queued', 'pending'];
-const UNDONE_REFUNDS = ['failed', 'canceled'];
-
-/** Fetches a payment and applies it. Null for a payment that is not ours. */
-export async function syncPayment(services: PaymentServices, paymentId: string): Promise<TopUp | null> {
+/** Fetches a payment and applies it. Null for one without a top-up, and undefined when Mollie answers 404. */
+export async function fetchAndApply(services: PaymentServices, paymentId: string): Promise<TopUp | null | undefined> {
   const fetchedAt = new Date();
   const payment = await services.mollie.getPayment(paymentId);
-  if (payment) return applyPayment(services, payment, fetchedAt);
-  if (await services.database.call<boolean>('knows_payment', paymentId)) throw unavailable();
-  return null;
+  return payment && applyPayment(services, payment, fetchedAt);
+}
+
+/** The same, for a caller who should try again when Mollie denies a payment that we know. */
+export async function syncPayment(services: PaymentServices, paymentId: string): Promise<TopUp | null> {
+  const topUp = await fetchAndApply(services, paymentId);
+  if (topUp === undefined && (await services.database.call<boolean>('knows_payment', paymentId))) throw unavailable();
+  return topUp ?? null;
 }
 
 export function applyPayment(
@@ -38,20 +40,22 @@ export function applyPayment(
   const facts = {
     id: payment.id,
     top_up_id: payment.metadata?.topUpId,
+    customer_id: payment.metadata?.customerId,
     state: payment.status === 'authorized' ? 'pending' : payment.status,
     amount_cents: payment.amount.cents,
     currency: payment.amount.currency,
     mode: payment.mode,
     method: payment.method,
     checkout_url: payment._links?.checkout?.href,
+    created_at: payment.createdAt,
+    expires_at: payment.expiresAt,
     paid_at: payment.paidAt,
     fetched_at: fetchedAt,
-    chargebacks: [
-      ...chargebacks.map(({ id, amount, reversedAt }) => ({ id, amount_cents: amount, undone: !!reversedAt })),
-      ...refunds
-        .filter(({ status }) => !WITHDRAWABLE_REFUNDS.includes(status))
-        .map(({ id, amount, status }) => ({ id, amount_cents: amount, undone: UNDONE_REFUNDS.includes(status) })),
-    ],
+    chargebacks: [...chargebacks, ...refunds.filter((refund) => !isWithdrawable(refund))].map((item) => ({
+      id: item.id,
+      amount_cents: item.amount,
+      undone: isUndone(item),
+    })),
   };
   return database.call('apply_payment', JSON.stringify(facts), mollie.mode);
 }

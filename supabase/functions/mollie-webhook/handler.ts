@@ -10,7 +10,7 @@ export interface WebhookServices extends PaymentServices {
 
 /**
  * The webhook is unsigned, so it is only a hint to go and ask Mollie. It gets its 200 after the
- * commit; any 5xx makes Mollie send it again. An id that is not ours gets the same 200.
+ * commit; any other status makes Mollie send it again. An id that is not ours gets the same 200.
  */
 export function createWebhookHandler(services: WebhookServices): Handler {
   const app = createEdgeFunction('mollie-webhook', services.log);
@@ -18,8 +18,10 @@ export function createWebhookHandler(services: WebhookServices): Handler {
   app.post('/', async (context) => {
     const id = new URLSearchParams(await context.req.text()).get('id') ?? '';
     if (!MOLLIE_ID.test(id)) throw new Refusal('invalid_request', 'id must be a Mollie id, in a form-encoded body.');
+    if (!id.startsWith('tr_')) return context.json({});
 
-    const topUp = id.startsWith('tr_') ? await syncPayment(services, id) : null;
+    await services.database.call('admit_webhook', id, services.mollie.mode);
+    const topUp = await syncPayment(services, id);
     context.set('logFields', { topUpId: topUp?.id, state: topUp?.state });
     return context.json({});
   });

@@ -1,17 +1,12 @@
 import { timingSafeEqual } from 'hono/utils/buffer';
-import pMap from 'p-map';
 import { Refusal } from '../_shared/contract/index.ts';
 import { createEdgeFunction, type Handler, type Log } from '../_shared/edge-function.ts';
-import { type PaymentServices, syncPayment } from '../_shared/payments.ts';
+import type { PaymentServices } from '../_shared/payments.ts';
 import { bearerOf } from '../_shared/request.ts';
+import { compareWithMollie } from './comparison.ts';
 
 const TIDY_BATCH_ROWS = 1_000;
 const MAX_TIDY_BATCHES = 20;
-/** A hosted function gets two seconds of processor time for a request. */
-const MAX_PAYMENTS = 500;
-const FETCHES_AT_ONCE = 8;
-/** A run ends before the next begins. What it leaves is first in line then. */
-const RUN_DEADLINE_MS = 45_000;
 
 export interface UpkeepServices extends PaymentServices {
   secret: string;
@@ -27,8 +22,8 @@ export function createUpkeepHandler(services: UpkeepServices): Handler {
     if (!(await timingSafeEqual(services.secret, bearerOf(context) ?? ''))) {
       throw new Refusal('upkeep_unauthorized', 'The bearer token is not the upkeep secret.');
     }
-    const deadline = performance.now() + RUN_DEADLINE_MS;
-    const counts = { ...(await tidy(services)), ...(await syncUnfinishedPayments(services, deadline)) };
+    await services.database.call('note_upkeep_run', services.mollie.mode);
+    const counts = { ...(await tidy(services)), ...(await compareWithMollie(services)) };
     context.set('logFields', counts);
     return context.json(counts);
   });
@@ -44,21 +39,4 @@ async function tidy({ database, mollie }: PaymentServices): Promise<Counts> {
     if (Object.values(counts).every((rows) => rows < TIDY_BATCH_ROWS)) break;
   }
   return totals;
-}
-
-/** Finds the payments whose webhook never came. One that fails does not stop the others. */
-async function syncUnfinishedPayments(services: PaymentServices, deadline: number): Promise<Counts> {
-  const counts = { syncedPayments: 0, failedPayments: 0, postponedPayments: 0 };
-  const syncOne = async (paymentId: string): Promise<void> => {
-    if (performance.now() > deadline) counts.postponedPayments++;
-    else {
-      await syncPayment(services, paymentId).then(
-        () => counts.syncedPayments++,
-        () => counts.failedPayments++,
-      );
-    }
-  };
-  const paymentIds = await services.database.call<string[]>('unfinished_payment_ids', MAX_PAYMENTS);
-  await pMap(paymentIds, syncOne, { concurrency: FETCHES_AT_ONCE });
-  return counts;
 }

@@ -1,14 +1,5 @@
 -- What needs a person. An item leaves the list when its cause is gone, or when the desk resolves it.
 
-create or replace view private.top_up_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
-select case when held_reason is null then 'stuck_top_up' else 'amount_mismatch' end,
-       id, null::uuid, customer_id, created_at, amount_cents,
-       coalesce(provider_payment_id, 'No Mollie payment') || ': ' || coalesce(held_reason || '; not credited', 'still ' || state)
-from public.top_ups
--- Bancontact is the slowest method to expire: after an hour.
-where state in ('created', 'open', 'pending')
-  and (held_reason is not null or created_at < (select private.now()) - interval '75 minutes');
-
 create or replace view private.charge_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
 -- A till that was told `token_used` may have taken the money by card too. However often it tried, that is one item.
 select distinct
@@ -49,6 +40,7 @@ select 'money_after_deletion', source_id, null::uuid, customer_id, created_at, -
        coalesce(
          (select provider_payment_id from public.top_ups where id = source_id),
          (select provider_id from private.chargebacks where id = source_id),
+         (select 'A return' from public.returns where id = source_id),
          'A reversal') || ': came after the deletion, and was forfeited'
 from public.ledger_entries
 where kind = 'forfeit' and source_id <> customer_id
@@ -77,11 +69,14 @@ select private.reference_of(items.id) as reference, kind, since, customer_number
        name, items.id, related_id, customer_id
 from (
   select * from private.top_up_items
+  union all select * from private.by_hand_items
+  union all select * from private.mollie_items
   union all select * from private.charge_items
+  union all select * from private.late_reversal_items
   union all select * from private.debt_items
   union all select * from private.late_money_items
 ) as items
-join desk.customers on customers.id = customer_id
+left join desk.customers on customers.id = customer_id
 where not exists (select from private.resolved_items where (id, kind) = (items.id, items.kind))
 order by since, items.id, kind;
 
@@ -102,12 +97,21 @@ begin
     perform private.refuse('invalid_request', format('Several items have the reference "%s". Give the whole id.', p_reference));
   elsif 'shortfall' = all (select kind from unnest(v_items)) then
     perform private.refuse('shortfall_stands', 'A shortfall leaves the list when it is settled or written off.');
+  elsif 'unchecked_payment' = all (select kind from unnest(v_items)) then
+    perform private.refuse('invalid_request', 'This leaves the list once upkeep can fetch the payment. Run "store-credit doctor".');
   end if;
 
-  for v_item in select * from unnest(v_items) where kind <> 'shortfall' loop
-    insert into private.resolved_items (kind, id, action_id)
-    select v_item.kind, v_item.id, id from private.record_action(v_item.customer_id, 'resolve_' || v_item.kind, p_actor, p_reason)
-    on conflict do nothing;
+  for v_item in select * from unnest(v_items) where kind not in ('shortfall', 'unchecked_payment') loop
+    if v_item.kind = 'unknown_payment' then
+      update private.unbooked_payments
+      set resolved_at = private.now(), resolved_reason = p_reason,
+          resolved_by = coalesce((select name from private.staff where login = session_user), p_actor)
+      where id = v_item.id;
+    else
+      insert into private.resolved_items (kind, id, action_id)
+      select v_item.kind, v_item.id, id from private.record_action(v_item.customer_id, 'resolve_' || v_item.kind, p_actor, p_reason)
+      on conflict do nothing;
+    end if;
     -- Or it would count toward the customer's cap for ever. Should Mollie still call it paid, it is credited.
     update public.top_ups set state = 'failed', checkout_url = null
     where v_item.kind = 'stuck_top_up' and id = v_item.id and state in ('created', 'open', 'pending');

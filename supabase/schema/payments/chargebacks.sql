@@ -10,8 +10,9 @@ language plpgsql set search_path = '' as $$
 declare
   v_customer public.customers := private.lock_customer(p_top_up.customer_id);
   v_chargeback private.chargebacks;
-  v_taken_cents int := least(p_amount_cents, v_customer.balance_cents);
-  v_cleared_cents int := least(p_amount_cents, v_customer.shortfall_cents);
+  -- With the top-up's bonus, which goes and comes back with it.
+  v_whole_cents int;
+  v_cents int;
 begin
   select * into v_chargeback from private.chargebacks where provider_id = p_provider_id;
 
@@ -20,10 +21,14 @@ begin
     values (p_provider_id, p_top_up.id, v_customer.id, p_amount_cents, p_now, p_now);
 
   elsif not found then
-    insert into private.chargebacks (provider_id, top_up_id, customer_id, amount_cents, taken_cents, shortfall_cents, created_at)
-    values (p_provider_id, p_top_up.id, v_customer.id, p_amount_cents, v_taken_cents, p_amount_cents - v_taken_cents, p_now)
+    v_whole_cents := p_amount_cents + private.bonus_to_take_back(p_top_up.id);
+    v_cents := least(v_whole_cents, v_customer.balance_cents);
+    insert into private.chargebacks (
+      provider_id, top_up_id, customer_id, amount_cents, bonus_cents, taken_cents, shortfall_cents, created_at)
+    values (
+      p_provider_id, p_top_up.id, v_customer.id, p_amount_cents, v_whole_cents - p_amount_cents, v_cents, v_whole_cents - v_cents, p_now)
     returning * into v_chargeback;
-    perform private.post(v_customer.id, v_chargeback.id, p_now, 'chargeback', -v_taken_cents);
+    perform private.post(v_customer.id, v_chargeback.id, p_now, 'chargeback', -v_cents);
     update public.customers
     set shortfall_cents = shortfall_cents + v_chargeback.shortfall_cents,
         status = case status when 'active' then 'blocked' else status end
@@ -31,9 +36,10 @@ begin
 
   elsif p_undone and v_chargeback.undone_at is null then
     -- The shortfall is cleared first. Lifting the block is left to the desk.
-    update private.chargebacks set undone_at = p_now, given_back_cents = p_amount_cents - v_cleared_cents
-    where id = v_chargeback.id;
-    update public.customers set shortfall_cents = shortfall_cents - v_cleared_cents where id = v_customer.id;
-    perform private.post(v_customer.id, v_chargeback.id, p_now, 'chargeback', p_amount_cents - v_cleared_cents);
+    v_whole_cents := v_chargeback.amount_cents + v_chargeback.bonus_cents;
+    v_cents := greatest(v_whole_cents - v_customer.shortfall_cents, 0);
+    update private.chargebacks set undone_at = p_now, given_back_cents = v_cents where id = v_chargeback.id;
+    update public.customers set shortfall_cents = shortfall_cents - (v_whole_cents - v_cents) where id = v_customer.id;
+    perform private.post(v_customer.id, v_chargeback.id, p_now, 'chargeback', v_cents);
   end if;
 end $$;

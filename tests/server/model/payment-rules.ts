@@ -1,5 +1,4 @@
 /** What happens at Mollie, and the three ways in which the store hears of it. */
-import { isUnfinished } from './wallet-rules.ts';
 import { book, DAY, MINUTE } from './world.ts';
 
 const topUpOf = (world, id) => world.topUps.find((topUp) => topUp.id === id);
@@ -65,7 +64,11 @@ export function refresh(world, { who, topUp: id }) {
 }
 
 export function upkeep(world) {
-  for (const topUp of world.topUps) if (topUp.payment && isUnfinished(world, topUp)) hear(world, topUp);
+  // Mollie's lists show everything about a paid payment, whatever our row says.
+  for (const topUp of world.topUps) {
+    if (topUp.payment && (topUp.payment.status === 'paid' || ['open', 'pending'].includes(topUp.state)))
+      hear(world, topUp);
+  }
   for (const token of world.tokens) {
     const isNamed = world.charges.some((charge) => charge.token === token.name);
     if (!isNamed && world.now - token.at >= MINUTE + DAY) token.dropped = true;
