@@ -18,9 +18,9 @@ interface ShortfallOptions extends RecordedOptions {
 export function addCorrectionCommands(customer: Command): void {
   const part = ['--amount <euros>', 'a part of the shortfall (default: all of it)', readCents] as const;
 
-  defineAccountCommand(customer, 'correct', 'add to or take from the balance or the points', [
-    'customer correct 10000001 --amount 3,49 --points -3 --reason "Return, receipt 4711"',
-    'customer correct 10000001 --amount -12,40 --reason "Receipt 4712 was voided by mistake"',
+  defineAccountCommand(customer, 'correct', 'goodwill: add to or take from the balance or the points', [
+    'customer correct 10000001 --amount 5 --points 50 --reason "Waited an hour for a delivery"',
+    'customer correct 10000001 --amount -5 --reason "Goodwill was given twice"',
   ])
     .option('--amount <euros>', 'what to add to the balance; with a minus, what to take', readCents)
     .option('--points <points>', 'the points to add; with a minus, to take', readCount())

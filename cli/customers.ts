@@ -1,6 +1,8 @@
 import type { Command } from 'commander';
 import { addAccountCommands, type Customer } from './accounts.ts';
 import { addCorrectionCommands } from './corrections.ts';
+import { addExportCommand } from './export.ts';
+import { addCustomerImport } from './imports/customers.ts';
 import { atDesk, type Desk, defineCommand, defineGroup } from './parts/define.ts';
 import { Failure } from './parts/failure.ts';
 import { inSnapshot, type LimitOptions, limitOption, printListing, readStart } from './parts/listing.ts';
@@ -28,7 +30,9 @@ export function addCustomerCommands(program: Command): void {
     .action(atDesk(show));
 
   addAccountCommands(customer);
+  addExportCommand(customer);
   addCorrectionCommands(customer);
+  addCustomerImport(customer);
 }
 
 async function find(desk: Desk, options: LimitOptions, words: string[]): Promise<void> {

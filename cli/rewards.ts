@@ -1,11 +1,13 @@
 import type { Command } from 'commander';
-import { formatAmount, referenceOf } from '#contract';
+import { formatAmount, REWARD_PICTURES, referenceOf } from '#contract';
+import { addRewardImport } from './imports/rewards.ts';
 import { assignments, type ConfirmOptions, makeChange, yesOption } from './parts/change.ts';
 import type { Row } from './parts/database.ts';
 import { atDesk, type Desk, defineCommand, defineGroup } from './parts/define.ts';
 import { Failure } from './parts/failure.ts';
 import { printListing, WHOLE } from './parts/listing.ts';
 import { readCents, readCount, readText } from './parts/typed-figures.ts';
+import { lacksEnglish, type Reward, readPicture, readStock } from './reward-fields.ts';
 
 interface RewardOptions extends ConfirmOptions {
   title?: string;
@@ -16,10 +18,9 @@ interface RewardOptions extends ConfirmOptions {
   bonus?: number;
   posCode?: string;
   stock?: number | 'unlimited';
+  picture?: string;
   offer?: true;
 }
-
-type Reward = { id: string; title: string; kind: string; cost_points: number; bonus_cents: number };
 
 export function addRewardCommands(program: Command): void {
   const reward = defineGroup(program, 'reward', 'keep the reward catalogue');
@@ -53,15 +54,16 @@ export function addRewardCommands(program: Command): void {
     .argument(...named)
     .addOption(yesOption())
     .action(atDesk(retire));
+
+  addRewardImport(reward);
 }
 
 function withFields(command: Command): Command {
-  const readStock = (typed: string): number | string =>
-    /^(unlimited|onbeperkt)$/i.test(typed.trim()) ? 'unlimited' : readCount(0)(typed);
   return command
     .option('--bonus <euros>', 'the credit that it gives', readCents)
     .option('--pos-code <code>', 'what tells the till what to give for the voucher; "" for none')
     .option('--stock <count>', 'how many are left, or "unlimited"', readStock)
+    .option('--picture <name>', `its drawing in the app: ${REWARD_PICTURES.join(', ')}; "" for none`, readPicture)
     .option('--description <text>', 'the line under the title')
     .option('--title-en <text>', 'the title in English; "" for none')
     .option('--description-en <text>', 'the description in English; "" for none')
@@ -79,6 +81,7 @@ function fieldsOf(options: RewardOptions): Row {
     bonus_cents: options.bonus,
     pos_code: orNull(options.posCode),
     stock: options.stock === 'unlimited' ? null : options.stock,
+    picture: orNull(options.picture),
     active: options.offer,
   };
 }
@@ -115,20 +118,24 @@ async function update(desk: Desk, options: RewardOptions, named: string): Promis
 /** Bonus credit is money, so only that is confirmed. */
 async function save(
   desk: Desk,
-  options: ConfirmOptions,
+  options: RewardOptions,
   { sql, values, isBonus }: { sql: string; values: unknown[]; isBonus: boolean },
 ): Promise<void> {
-  const { id, title } = await makeChange<Reward>(
+  const claimsTitle = options.title !== undefined || options.offer;
+  const saved = await makeChange<Reward>(
     desk,
     { yes: options.yes || !isBonus },
     {
-      sql: `${sql} returning *`,
+      sql: `${sql} returning *${claimsTitle ? ', desk.require_free_title(rewards)' : ''}`,
       values,
       question: (reward) =>
-        `Give ${formatAmount(reward.bonus_cents, 'en')} of credit for ${reward.cost_points} points?`,
+        `Give ${formatAmount(reward.bonus_cents ?? 0, 'en')} of credit for ${reward.cost_points} points?`,
     },
   );
-  await printReward(desk, id, `Saved "${title}", with reference ${referenceOf(id)}.`);
+  await printReward(desk, saved.id, `Saved "${saved.title}", with reference ${referenceOf(saved.id)}.`);
+  if (lacksEnglish(saved)) {
+    desk.out.note('warning: customers who chose English will read Dutch. Add --title-en and --description-en.');
+  }
 }
 
 async function retire(desk: Desk, options: ConfirmOptions, named: string): Promise<void> {

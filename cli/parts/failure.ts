@@ -15,8 +15,8 @@ export class Failure extends Error {
   override readonly name = 'Failure';
   readonly exitCode: number;
 
-  constructor(kind: keyof typeof EXIT, message: string, options?: ErrorOptions) {
-    super(printable(message), options);
+  constructor(kind: keyof typeof EXIT, lines: string | string[], options?: ErrorOptions) {
+    super([lines].flat().map(printable).join('\n'), options);
     this.exitCode = EXIT[kind];
   }
 }

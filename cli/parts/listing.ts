@@ -53,10 +53,17 @@ export async function printListing(desk: Desk, listing: Listing, options: LimitO
 export async function readStart(
   database: Database,
   { sql, values = [] }: Pick<Listing, 'sql' | 'values'>,
-  { limit = TABLE_ROWS }: LimitOptions,
+  options: LimitOptions,
 ): Promise<{ rows: Row[]; remark?: string }> {
-  const most = Math.min(limit, MOST_TABLE_ROWS);
-  const rows = await database.rows(`${sql} limit ${most + 1}`, ...values);
+  return startOf(await database.rows(`${sql} limit ${mostRows(options) + 1}`, ...values), options);
+}
+
+function mostRows({ limit = TABLE_ROWS }: LimitOptions): number {
+  return Math.min(limit, MOST_TABLE_ROWS);
+}
+
+export function startOf(rows: Row[], options: LimitOptions): { rows: Row[]; remark?: string } {
+  const most = mostRows(options);
   if (rows.length <= most) return { rows };
   return {
     rows: rows.slice(0, most),

@@ -4,7 +4,7 @@ import { type AmountProblem, formatRoundAmount, MAX_AMOUNT_CENTS, parseAmount } 
 
 const MOST = 1_000_000_000;
 
-const AMOUNT_PROBLEMS: Record<AmountProblem, string> = {
+export const AMOUNT_PROBLEMS: Record<AmountProblem, string> = {
   empty: 'Give an amount in euros, such as 12,50.',
   not_an_amount: 'Give an amount in euros, such as 12,50.',
   ambiguous: 'That mark can mean thousands or decimals. Leave it out, or add the cents: 1000 or 1.000,00.',

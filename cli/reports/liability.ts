@@ -8,16 +8,27 @@ import { formatPeriod, type PeriodOptions, periodOf, withPeriod } from './period
 const SUM = {
   opening_cents: '  Opening',
   top_ups_cents: '+ Top-ups',
-  bonus_cents: '+ Bonus credit',
+  reward_bonus_cents: '+ Bonus credit for points',
+  top_up_bonus_cents: '+ Top-up bonuses',
   charges_cents: '− Charges',
   reversals_cents: '+ Reversals',
+  returns_cents: '+ Returns',
   chargebacks_cents: '− Chargebacks',
   forfeits_cents: '− Forfeits',
-  corrections_cents: '± Corrections',
+  goodwill_cents: '± Goodwill',
+  shortfalls_paid_cents: '− Shortfalls paid from credit',
+  imports_cents: '± Imports',
   closing_cents: '= Closing',
 };
 
+const PROMOTIONS = {
+  top_up_bonus_cents: '  Top-up bonuses given',
+  top_up_bonus_taken_back_cents: '  Taken back by chargebacks',
+  promotion_points: '  Extra points',
+};
+
 const BESIDE = {
+  waiting_cents: '  Of the closing, waiting for an account',
   outstanding_points: '  Outstanding points',
   points_debt: '  Points debt',
   twelve_months_payments_cents: "  Twelve months' payments",
@@ -41,7 +52,12 @@ async function reportLiability(desk: Desk, options: PeriodOptions, words: string
   desk.out.report({
     json: row,
     csv: { rows: [row], columns: Object.keys(row) },
-    text: [`Unspent credit, ${formatPeriod(period)}`, part(SUM), part(BESIDE)],
+    text: [
+      `Unspent credit, ${formatPeriod(period)}`,
+      part(SUM),
+      part(BESIDE),
+      `Cost of promotions\n${part(PROMOTIONS)}`,
+    ],
   });
   if (row.above_psd2_threshold) {
     desk.out.note(

@@ -8,9 +8,12 @@ export interface PeriodOptions {
   to?: string;
 }
 
-export function withPeriod(command: Command): Command {
+export function withPeriod(
+  command: Command,
+  description = 'a day, month, quarter or year (default: this month)',
+): Command {
   return command
-    .argument('[period...]', 'a day, month, quarter or year (default: this month)')
+    .argument('[period...]', description)
     .option('--from <date>', 'instead of a period: its first day')
     .option('--to <date>', 'with --from: its last day (default: today)');
 }

@@ -5,7 +5,7 @@ import { onBothDatabases } from './desk.ts';
 
 const first = (table: string, where: string) =>
   `id = (select id from ${table} where ${where} order by created_at limit 1)`;
-const LEDGER_KINDS = ['topup', 'charge', 'reversal', 'bonus_credit', 'chargeback', 'correction'];
+const LEDGER_KINDS = ['topup', 'charge', 'reversal', 'bonus_credit', 'chargeback', 'correction', 'return', 'import'];
 const POINTS_KINDS = ['earn', 'redeem', 'adjust'];
 const SHOPPER = "(select id from customers where last_name = 'Shopper')";
 
@@ -13,6 +13,7 @@ const WITHOUT_GUARDS = `
   alter table ledger_entries disable trigger all, drop constraint sign_goes_with_kind;
   alter table points_entries disable trigger all, drop constraint sign_goes_with_kind;
   alter table customers disable trigger all;
+  alter table returns disable trigger all;
   alter table redemptions disable trigger all`;
 
 /** Each damage, and a fault that it must cause. */
@@ -58,6 +59,10 @@ const DAMAGE = [
   ["update charges set state = 'reversed' where state = 'approved'", 'missing_reversal_entry'],
   ["update charges set state = 'approved' where state = 'reversed'", 'extra_reversal_entry'],
   ["update charges set amount_cents = amount_cents + 1 where state = 'approved'", 'wrong_charge_entry'],
+  ['update returns set amount_cents = amount_cents + 1', 'returns_sum'],
+  ['update charges set points_returned = 0', 'returns_sum'],
+  ["update charges set returned_cents = 1 where state = 'declined'", 'returns_above_charge'],
+  ["update top_ups set bonus_cents = 5, booked_bonus_cents = 5 where state = 'paid'", 'missing_bonus_credit_entry'],
   ['delete from redemptions where voucher_code is not null', 'extra_redeem_entry'],
 ];
 
@@ -65,7 +70,11 @@ onBothDatabases((desk) => {
   beforeAll(async () => {
     await desk.setClock('2027-01-05T10:00:00Z');
     const shopper = await desk.newCustomer({ lastName: 'Shopper', balanceCents: 5000, points: 300 });
-    await desk.till('reverse', { chargeId: (await desk.charge(shopper, 1240)).body.chargeId });
+    await desk.sql("select desk.import_credit(array[$1], '{700}', '{7}', 'Anouk')", [shopper.email]);
+    await desk.sql('select desk.book_due_credit(array[$1::uuid])', [shopper.id]);
+    const { chargeId } = (await desk.charge(shopper, 1240)).body;
+    await desk.till('return', { chargeId, amountCents: 349, receiptRef: 'R', requestId: randomUUID() });
+    await desk.till('reverse', { chargeId });
     await desk.charge(shopper, 99_999);
     for (const reward of [{}, { kind: 'bonus_credit', bonus_cents: 100 }]) {
       await shopper.wallet('POST', 'redemptions', {

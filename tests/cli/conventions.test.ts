@@ -127,9 +127,20 @@ test('CSV opens in a Dutch Excel, and text that looks like a formula stays text'
   const rows = await desk.csv('charge find');
   await desk.setClock(null);
 
-  expect(rows.map(({ receipt }) => receipt).sort()).toEqual(["'-2+3", `'=HYPERLINK("x")`, "'@SUM(1)", 'a\n=1']);
+  expect(rows.map(({ receipt }) => receipt).sort()).toEqual(["'-2+3", `'=HYPERLINK("x")`, "'@SUM(1)", "a\n'=1"]);
   expect(rows[0]).toMatchObject({ name: `'=1+1 Zoë; "Z"`, amount_eur: '100,50', created_at: '2027-08-02 00:30:00' });
   expect(await desk.ok('customer show --csv', customer.id)).toMatch(/^\uFEFFcreated_at;.*\r\n.*;-100,50;/);
+});
+
+test('a name stays text when the CSV is split on commas, and a receipt or phone number keeps its digits', async () => {
+  const customer = await desk.newCustomer({ firstName: 'x,=2+2,y', phone: '0612345678', balanceCents: 100 });
+  const receipts = ['0042', '1-2', '123456789012', '12E3', '4711'];
+  for (const receiptRef of receipts) await desk.charge(customer, 1, { receiptRef });
+
+  expect((await desk.ok('customer find --csv', customer.id)).split(',')).toContain("'=2+2");
+  expect(await desk.csv('customer find', customer.id)).toMatchObject([{ phone: "'0612345678" }]);
+  const written = (await desk.csv('charge find --customer', customer.id)).map(({ receipt }) => receipt);
+  expect(written.sort()).toEqual(["'0042", "'1-2", "'123456789012", "'12E3", '4711']);
 });
 
 test("a customer's text cannot steer the terminal, in a table, a question or JSON", async () => {

@@ -52,7 +52,7 @@ onBothDatabases((desk) => {
     await desk.sql("select desk.settle_shortfall($1, 'Anouk', 'Paid by card', 1000)", [ben.id]);
     await leaver.wallet('DELETE', 'account');
     await desk.setClock('2028-03-31T22:00:00Z');
-    await desk.payment(payments[1], { chargedBackCents: 0 });
+    await desk.payment(payments[1], { chargedBackCents: 0, webhook: true });
   });
 
   test("report day gives each till's own total for the store's day, and the corrections", async () => {
@@ -113,6 +113,16 @@ onBothDatabases((desk) => {
       pointsDebt: 0,
       twelveMonthsPaymentsCents: 9350,
       abovePsd2Threshold: false,
+      returnsCents: 0,
+      importsCents: 0,
+      rewardBonusCents: 250,
+      topUpBonusCents: 0,
+      goodwillCents: -75,
+      shortfallsPaidCents: 0,
+      waitingCents: 0,
+      waitingPoints: 0,
+      topUpBonusTakenBackCents: 0,
+      promotionPoints: 0,
     });
     expect(await desk.json('report liability')).toMatchObject({
       openingCents: 5825,

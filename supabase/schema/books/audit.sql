@@ -5,11 +5,15 @@
 create or replace view private.due_ledger_entries (customer_id, source_id, kind, figure) as
 select customer_id, id, 'topup'::public.ledger_kind, amount_cents from public.top_ups where state = 'paid'
 union all select customer_id, id, 'charge', -amount_cents from public.charges where state <> 'declined'
-union all select customer_id, id, 'reversal', amount_cents from public.charges where state = 'reversed'
+union all select customer_id, id, 'bonus_credit', booked_bonus_cents from public.top_ups where booked_bonus_cents <> 0
+union all select customer_id, id, 'return', amount_cents from public.returns
+union all select customer_id, id, 'reversal', amount_cents - returned_cents from public.charges
+  where state = 'reversed' and amount_cents <> returned_cents
 union all select customer_id, id, 'bonus_credit', bonus_cents from public.redemptions where bonus_cents <> 0
 union all select customer_id, id, 'chargeback', -taken_cents from private.chargebacks where taken_cents <> 0
 union all select customer_id, id, 'chargeback', given_back_cents from private.chargebacks where given_back_cents <> 0
 union all select customer_id, id, 'correction', amount_cents from desk.corrections where amount_cents <> 0
+union all select customer_id, id, 'import', amount_cents from private.imported_credit where booked_at is not null and amount_cents <> 0
 -- A deletion forfeits whatever there was, which only the entry itself says.
 union all select customer_id, source_id, kind, amount_cents from public.ledger_entries as forfeit
   where kind = 'forfeit' and amount_cents < 0 and balance_after_cents = 0
@@ -20,14 +24,18 @@ union all select customer_id, source_id, kind, amount_cents from public.ledger_e
 create or replace view private.due_points_entries (customer_id, source_id, kind, figure) as
 select customer_id, id, 'earn'::public.points_kind, points_earned from public.charges
   where state <> 'declined' and points_earned <> 0
-union all select customer_id, id, 'adjust', -points_earned from public.charges where state = 'reversed' and points_earned <> 0
+union all select customer_id, id, 'adjust', points_returned - points_earned from public.charges
+  where state = 'reversed' and points_earned <> points_returned
+union all select customer_id, id, 'adjust', -points_removed from public.returns where points_removed <> 0
 union all select customer_id, id, 'redeem', -cost_points from public.redemptions
 union all select customer_id, id, 'adjust', points from desk.corrections where points <> 0
+union all select customer_id, id, 'adjust', points from private.imported_credit where booked_at is not null and points <> 0
 union all select customer_id, source_id, kind, points from public.points_entries
   where kind = 'adjust' and source_id = customer_id and (select status from public.customers where id = customer_id) = 'deleted'
--- A reversal after a deletion leaves no debt behind.
-union all select charges.customer_id, charges.id, 'adjust', points_earned
-  from public.ledger_entries join public.charges on charges.id = source_id where kind = 'forfeit' and points_earned <> 0;
+-- A reversal or a return after a deletion leaves no debt behind.
+union all select taken.customer_id, source_id, 'adjust', -points
+  from public.ledger_entries as forfeit join public.points_entries as taken using (source_id)
+  where forfeit.kind = 'forfeit' and source_id <> forfeit.customer_id and taken.kind = 'adjust' and points < 0;
 
 -- Counts each due entry as −1 and each booked one as +1. What does not cancel out is wrong.
 create or replace view private.entry_faults (fault, customer_id, source_id, unit, expected, found) as
@@ -57,6 +65,21 @@ from (
          lag(balance_after_cents, 1, 0) over (partition by customer_id order by sequence) + amount_cents::bigint as expected
   from public.ledger_entries) as links
 where expected <> balance_after_cents;
+
+-- A charge's totals are those of its returns, and stay within it.
+create or replace view private.return_faults (fault, customer_id, source_id, unit, expected, found) as
+select rule.fault, customer_id, id, rule.unit, rule.expected, rule.found
+from public.charges
+left join (
+  select charge_id, sum(amount_cents) as cents, sum(points_removed) as points from public.returns group by charge_id
+) as returned on charge_id = id
+cross join lateral (values
+  ('returns_sum', 'cents', coalesce(cents, 0), returned_cents::bigint),
+  ('returns_sum', 'points', coalesce(points, 0), points_returned),
+  ('returns_above_charge', 'cents', least(returned_cents, case when state = 'declined' then 0 else amount_cents end), returned_cents),
+  ('returns_above_charge', 'points', least(points_returned, points_earned), points_returned)
+) as rule (fault, unit, expected, found)
+where (charge_id is not null or returned_cents <> 0 or points_returned <> 0) and rule.expected <> rule.found;
 
 create or replace view private.customer_faults (fault, customer_id, source_id, unit, expected, found) as
 select rule.fault, customers.id, null::uuid, rule.unit, coalesce(rule.expected, 0), rule.found
@@ -94,6 +117,7 @@ select fault, customer_number, private.reference_of(source_id) as reference,
 from (
   select * from private.customer_faults
   union all select * from private.chain_faults
+  union all select * from private.return_faults
   union all select * from private.entry_faults
 ) as faults
 left join public.customers on customers.id = customer_id

@@ -17,6 +17,8 @@ create or replace function desk.correct_customer(
 ) returns desk.customers
 language plpgsql security definer set search_path = '' as $$
 declare
+  -- Far below any customer number, which is what a wrong paste gives.
+  c_most_points constant int := 100000;
   v_customer public.customers := private.lock_living_customer(p_customer);
   v_cap_cents int := (select balance_cap_cents from public.settings);
   v_action private.desk_actions;
@@ -25,6 +27,8 @@ begin
     perform private.refuse('invalid_request', 'A correction needs an amount or a number of points other than 0.');
   elsif p_amount_cents > v_cap_cents then
     perform private.refuse('balance_limit', format('One correction adds at most the balance limit, %s.', private.euros(v_cap_cents)));
+  elsif p_points not between -c_most_points and c_most_points then
+    perform private.refuse('points_limit', format('One correction adds or takes at most %s points.', c_most_points));
   end if;
   perform private.refuse_repeat(v_customer.id, 'correct', p_reason, p_amount_cents, p_points);
   perform private.require_balance(v_customer, -p_amount_cents);

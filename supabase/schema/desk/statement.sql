@@ -18,10 +18,13 @@ begin atomic
          money.amount_cents, money.balance_after_cents, earned.points,
          coalesce(
            (select till_id || ', receipt ' || till_receipt_ref from public.charges where id = line.id) collate "default",
+           (select concat_ws(', ', 'of charge ' || private.reference_of(charge_id), till_id, 'receipt ' || till_receipt_ref)
+            from public.returns where id = line.id) collate "default",
            (select concat_ws(', ', method, provider_payment_id) from public.top_ups where id = line.id),
            (select title from public.redemptions where id = line.id),
            (select provider_id from private.chargebacks where id = line.id),
-           (select actor || ': ' || reason from private.desk_actions where id = line.id)),
+           (select actor || ': ' || reason from private.desk_actions where id = line.id),
+           (select 'From the earlier system' from private.imported_credit where id = line.id)),
          private.reference_of(line.id), line.id
   from money full join earned using (source_id, step), lateral (select source_id as id) as line
   order by 1 desc, money.sequence desc, earned.sequence desc;

@@ -1,0 +1,51 @@
+/** Readers for a file's cells. Another program wrote these, so they guess less than those for what a person types. */
+import { InvalidArgumentError } from 'commander';
+import * as v from 'valibot';
+import { parseAmount } from '#contract';
+import { readCents } from '../parts/typed-figures.ts';
+
+const MOST_COUNT = 1_000_000;
+const ADDRESS = v.pipe(v.string(), v.rfcEmail(), v.regex(/\.[a-z]{2,}$/), v.maxLength(254));
+/** How Excel's accounting format shows a zero. */
+const DASH = /^€?\s*\p{Dash}\s*€?$/u;
+
+/** In lower case, as Auth keeps it. A mail program copies it as `Zoë <zoe@example.com>`, or as a link. */
+export function readAddress(typed: string): string {
+  const address = (/<([^<>]+)>$/.exec(typed)?.[1] ?? typed)
+    .replace(/^mailto:|\p{Cf}/giu, '')
+    .trim()
+    .toLowerCase();
+  if (!v.is(ADDRESS, address)) throw new InvalidArgumentError('That is not one e-mail address.');
+  return address;
+}
+
+/** Bookkeepers' formats write a negative amount as `(11,00)` or `11,00-`. The Dutch `11,-` is a round one. */
+export function readSigned(typed: string): number {
+  const { inside, before } = /^(?:€\s*)?\((?<inside>[^-]+)\)$|^(?<before>[^-]*\d)\s*-$/.exec(typed)?.groups ?? {};
+  const negative = inside ?? before;
+  if (negative !== undefined) return 0 - readCents(negative);
+  return DASH.test(typed) ? 0 : readCents(typed);
+}
+
+export function readCredit(typed: string): number {
+  const cents = readSigned(typed);
+  if (cents < 0) throw new InvalidArgumentError('Credit cannot be below zero.');
+  return cents;
+}
+
+/** A spreadsheet may write 120 as `120,00`. So `1.000` can be one or a thousand, as it can for an amount. */
+export function readWhole(typed: string): number {
+  if (DASH.test(typed)) return 0;
+  const figure = parseAmount(typed);
+  if (!figure.ok && figure.problem === 'ambiguous') {
+    throw new InvalidArgumentError('That mark can mean thousands or decimals. Leave it out: 1000.');
+  }
+  if (figure.ok && figure.cents >= 0 && figure.cents % 100 === 0 && !/€|eur/i.test(typed)) return figure.cents / 100;
+  throw new InvalidArgumentError(`Give a whole number from 0 to ${MOST_COUNT}.`);
+}
+
+export function readYesOrNo(typed: string): boolean {
+  if (/^(y|yes|j|ja|true|waar|1)$/i.test(typed)) return true;
+  if (/^(n|no|nee|false|onwaar|0)$/i.test(typed)) return false;
+  throw new InvalidArgumentError('Write yes or no.');
+}

@@ -1,0 +1,174 @@
+/** A table that somebody saved as CSV: under a title or not, with its columns in any order and others between them. */
+import { isUtf8 } from 'node:buffer';
+import { readFile } from 'node:fs/promises';
+import { InvalidArgumentError } from 'commander';
+import { CsvError, parse } from 'csv-parse/sync';
+import { decodeBuffer } from 'encoding-sniffer';
+import { restoreText } from '../parts/csv.ts';
+import { Failure } from '../parts/failure.ts';
+import { Problems } from './problems.ts';
+
+const MOST_ROWS = 200_000;
+const MOST_ROWS_ABOVE_HEADER = 30;
+const DELIMITERS = [';', ',', '\t', '|'];
+const RECORDS = { relax_column_count: true, record_delimiter: ['\r\n', '\n', '\r'] };
+const HIDDEN_CHARACTER = /(?![\t\r\n])\p{Cc}/u;
+const TOTAL = /^(sub|eind|grand )?totaa?l:?$/i;
+
+export interface Layout<Field extends string> {
+  /** The headers that each field can have. Case, accents, punctuation and a closing "in euros" do not count. */
+  headers: Record<Field, string[]>;
+  /** The row that has these is the header. The first tells a row from a line with totals. */
+  required: [Field, ...Field[]];
+  /** Says what is wrong with a header that has the required fields. `others` are the columns that will be ignored. */
+  checkHeader?(fields: Field[], others: string[]): string | undefined;
+}
+
+export interface SheetRow<Field extends string> {
+  /** As a spreadsheet numbers it. */
+  number: number;
+  /** How much of the file has been read, from 0 to 1. */
+  progress: number;
+  /** Undefined if the file has no such column. */
+  text(field: Field): string | undefined;
+  /** Undefined for an empty cell too. What `reader` refuses is a problem of this row and column. */
+  read<T>(field: Field, reader: (typed: string) => T): T | undefined;
+}
+
+/** Thrown by a reader of rows. The other rows are still read, so that one run names every problem. */
+export class RowProblem extends Error {}
+
+interface Header<Field extends string> {
+  delimiter: string;
+  rowNumber: number;
+  cells: string[];
+  places: Map<Field, number>;
+}
+
+/** Gives what `readRow` makes of each row, except undefined. Fails if any row has a problem. */
+export async function readSheet<Field extends string, T>(
+  path: string,
+  layout: Layout<Field>,
+  readRow: (row: SheetRow<Field>) => T | undefined,
+): Promise<T[]> {
+  const content = await readContent(path);
+  const header = findHeader(content, layout);
+  const problems = new Problems();
+  const results: T[] = [];
+  let [number, rows] = [0, 0];
+
+  const take = (record: string[], { bytes }: { bytes: number }): null => {
+    const cells = record.map((cell) => cell.trim());
+    if (++number <= header.rowNumber || isFiller(cells, header, layout)) return null;
+    if (++rows > MOST_ROWS) throw new Failure('usage', `A file has at most ${MOST_ROWS} rows. Split it.`);
+    try {
+      const result = readRow(rowOf(cells, header, number, bytes / content.length));
+      if (result !== undefined) results.push(result);
+    } catch (error) {
+      if (!(error instanceof RowProblem)) throw error;
+      problems.add(number, error.message);
+    }
+    return null;
+  };
+  try {
+    parse(content, { ...RECORDS, delimiter: header.delimiter, trim: header.delimiter !== '\t', on_record: take });
+  } catch (error) {
+    if (!(error instanceof CsvError)) throw error;
+    problems.add(number + 1, 'A quotation mark is out of place or never closed. Save the file again as CSV.');
+  }
+  problems.failIfAny();
+  return results;
+}
+
+/** As UTF-8. Excel on Windows saves plain "CSV" in Windows-1252, and marks its other encodings. */
+async function readContent(path: string): Promise<Buffer> {
+  const bytes = await readFile(path).catch((cause: Error) => {
+    throw new Failure('usage', `The file cannot be read: ${cause.message}.`, { cause });
+  });
+  return Buffer.from(decodeBuffer(bytes, { defaultEncoding: isUtf8(bytes) ? 'utf-8' : 'windows-1252' }));
+}
+
+function plain(header: string): string {
+  return header
+    .normalize('NFKD')
+    .toLowerCase()
+    .replace(/[^a-z0-9]/g, '')
+    .replace(/(in)?(eur|euros?)$/, '');
+}
+
+function findHeader<Field extends string>(content: Buffer, layout: Layout<Field>): Header<Field> {
+  const fieldOf = new Map(
+    Object.entries<string[]>(layout.headers).flatMap(([field, names]) =>
+      names.map((name) => [plain(name), field as Field]),
+    ),
+  );
+  for (const delimiter of DELIMITERS) {
+    const lenient = { relax_quotes: true, skip_records_with_error: true };
+    const top: string[][] = parse(content, { ...RECORDS, ...lenient, delimiter, to: MOST_ROWS_ABOVE_HEADER + 1 });
+    const index = top.findIndex((row) =>
+      layout.required.every((one) => row.some((cell) => fieldOf.get(plain(cell)) === one)),
+    );
+    const cells = top[index]?.map((cell) => cell.trim());
+    if (!cells) continue;
+
+    const fail = (problem: string): Failure => new Failure('usage', `Row ${index + 1}: ${problem}`);
+    const places = new Map<Field, number>();
+    for (const [place, cell] of cells.entries()) {
+      const field = fieldOf.get(plain(cell));
+      if (field === undefined) continue;
+      const rival = cells[places.get(field) ?? -1];
+      if (rival) throw fail(`The columns "${rival}" and "${cell}" mean the same. Rename or remove one.`);
+      places.set(field, place);
+    }
+    const others = cells.filter((cell) => cell !== '' && !fieldOf.has(plain(cell)));
+    const problem = layout.checkHeader?.([...places.keys()], others);
+    if (problem) throw fail(problem);
+    return { delimiter, rowNumber: index + 1, cells, places };
+  }
+  const wanted = layout.required.map((field) => `"${layout.headers[field].slice(0, 2).join('" or "')}"`).join(', and ');
+  throw new Failure(
+    'usage',
+    `No row of headers was found. It needs a column ${wanted}. Save an Excel workbook as CSV first.`,
+  );
+}
+
+/** An empty row, a line with totals, or the header again where two files were joined. */
+function isFiller<Field extends string>(cells: string[], header: Header<Field>, { required }: Layout<Field>): boolean {
+  const first = cells.find((cell) => cell !== '');
+  const key = cells[header.places.get(required[0]) ?? -1];
+  if (first === undefined || (TOTAL.test(first) && (!key || key === first))) return true;
+  return header.cells.every((name, place) => cells[place] === name);
+}
+
+function rowOf<Field extends string>(
+  cells: string[],
+  header: Header<Field>,
+  number: number,
+  progress: number,
+): SheetRow<Field> {
+  // An unquoted 12,50 pushes every later cell aside, also when the one that falls off the end is empty.
+  const surplus = cells.slice(header.cells.length);
+  if (surplus.some((cell) => cell !== '' || header.delimiter === ',')) {
+    throw new RowProblem(
+      `It has ${cells.length} cells and the header has ${header.cells.length}. Put quotation marks around a cell with "${header.delimiter}" in it.`,
+    );
+  }
+  const text = (field: Field): string | undefined => {
+    const place = header.places.get(field);
+    if (place === undefined) return undefined;
+    const cell = cells[place] ?? '';
+    if (HIDDEN_CHARACTER.test(cell))
+      throw new RowProblem(`${header.cells[place]} holds a control character. Type it again.`);
+    return restoreText(cell);
+  };
+  const read = <T>(field: Field, reader: (typed: string) => T): T | undefined => {
+    const typed = text(field);
+    try {
+      return typed ? reader(typed) : undefined;
+    } catch (error) {
+      if (!(error instanceof InvalidArgumentError)) throw error;
+      throw new RowProblem(`${header.cells[header.places.get(field) ?? -1]} is "${typed}". ${error.message}`);
+    }
+  };
+  return { number, progress, text, read };
+}

@@ -1,0 +1,124 @@
+import type { Command } from 'commander';
+import { formatAmount } from '#contract';
+import { Problems } from '../files/problems.ts';
+import { type ConfirmOptions, whoAndWhy, yesOption } from '../parts/change.ts';
+import { confirm } from '../parts/confirm.ts';
+import { atDesk, type Desk, defineCommand } from '../parts/define.ts';
+import { withProgress } from '../parts/progress.ts';
+import { readText } from '../parts/typed-figures.ts';
+import type { Holder } from './customer-file.ts';
+
+/** A batch holds its customers for some tens of milliseconds, which a till does not notice. */
+const CUSTOMERS_PER_BATCH = 100;
+/** A customer who is at a till is passed over, and tried again. After that, upkeep books the credit. */
+const BOOKING_PASSES = 3;
+
+interface ImportOptions extends ConfirmOptions {
+  dryRun?: boolean;
+  allowLookalikes?: boolean;
+  by?: string;
+}
+
+type Figures = { outcome: string; customers: number; amount_cents: number; points: number };
+
+const OUTCOMES: Record<string, string> = {
+  at_once: 'Booked at once',
+  waiting: 'Waits for an account',
+  known: 'Imported before',
+};
+
+const DOUBTS: Record<string, string> = {
+  differs: 'was imported before, with other figures. Remove the row. To replace waiting credit, cancel it first.',
+  lookalike:
+    'has the very figures of credit that was cancelled, or whose account was deleted. If it is that credit, remove the row. If not, add --allow-lookalikes.',
+};
+
+export function addCustomerImport(customer: Command): void {
+  defineCommand(customer, 'import', 'take over credit and points from an earlier system; safe to run again', [
+    'customer import cards.csv --dry-run',
+    'customer import cards.csv',
+  ])
+    .argument('<file>', 'a CSV file with an e-mail address, credit in euros, and points on each row')
+    .option('--dry-run', 'only show what it would do')
+    .option('--allow-lookalikes', 'also import rows with the figures of credit whose address was erased')
+    .option('--by <name>', 'who, for the record (default: your login name)', readText)
+    .addOption(yesOption())
+    .action(atDesk(importCustomers));
+}
+
+async function importCustomers(desk: Desk, options: ImportOptions, path: string): Promise<void> {
+  const { readHolders } = await import('./customer-file.ts');
+  const { holders, emptyRows } = await withProgress('Reading', (report) => readHolders(path, report));
+  const columns = (['email', 'cents', 'points'] as const).map((field) => holders.map((holder) => holder[field]));
+  const allowsLookalikes = options.allowLookalikes === true;
+  const plan = await desk.rows<Figures & { places: number[] }>(
+    'select * from desk.plan_import($1, $2, $3, $4)',
+    ...columns,
+    allowsLookalikes,
+  );
+  refuseDoubts(plan, holders);
+
+  const figuresOf = (outcome: string): Figures => {
+    const { customers = 0, amount_cents = 0, points = 0 } = plan.find((line) => line.outcome === outcome) ?? {};
+    return { outcome, customers, amount_cents, points };
+  };
+  const [atOnce, waiting] = [figuresOf('at_once'), figuresOf('waiting')];
+  const isNew = atOnce.customers + waiting.customers > 0;
+  const what = `${formatAmount(atOnce.amount_cents + waiting.amount_cents, 'en')} and ${atOnce.points + waiting.points} points for ${atOnce.customers + waiting.customers} customers`;
+  if (emptyRows > 0) desk.out.note(`Left out, because they have no credit and no points: ${emptyRows} rows.`);
+  await warnOfLargeAmounts(desk, holders);
+  if (options.dryRun) {
+    printOutcomes(desk, Object.keys(OUTCOMES).map(figuresOf));
+    return desk.out.note(`This would import ${what}. Nothing was changed.`);
+  }
+
+  const [actor] = whoAndWhy({ ...options, reason: '' });
+  if (isNew && !options.yes) await confirm(`Import ${what}, of whom ${atOnce.customers} have an account?`);
+  const left = await withProgress('Importing', async (report) => {
+    if (isNew) await desk.row('select desk.import_credit($1, $2, $3, $4, $5)', ...columns, actor, allowsLookalikes);
+    // Also when nothing is new, because an earlier run may have been interrupted here.
+    return bookDueCredit(desk, report);
+  });
+  printOutcomes(desk, Object.keys(OUTCOMES).map(figuresOf));
+  desk.out.note(isNew ? `Imported ${what}.` : 'Nothing in this file is new.');
+  if (left > 0) desk.out.note(`${left} accounts were busy. Upkeep books their credit within minutes.`);
+}
+
+function refuseDoubts(plan: (Figures & { places: number[] })[], holders: Holder[]): void {
+  const problems = new Problems();
+  for (const { outcome, customers, places } of plan.filter(({ outcome }) => outcome in DOUBTS)) {
+    for (const { rowNumber, email } of places.flatMap((place) => holders[place - 1] ?? [])) {
+      problems.add(rowNumber, `${email} ${DOUBTS[outcome]}`);
+    }
+    problems.addUnnamed(customers - places.length);
+  }
+  problems.failIfAny();
+}
+
+/** The store owes it whatever the limit says. But it is also what a file in cents looks like. */
+async function warnOfLargeAmounts(desk: Desk, holders: Holder[]): Promise<void> {
+  const { cap } = await desk.row<{ cap: number }>('select balance_cap_cents as cap from public.settings');
+  const large = holders.filter(({ cents }) => cents > cap).sort((a, b) => b.cents - a.cents);
+  if (!large[0]) return;
+  desk.out.note(
+    `warning: ${large.length} of the amounts are above the balance limit, up to ${formatAmount(large[0].cents, 'en')} on row ${large[0].rowNumber}. Check that the file has euros, not cents.`,
+  );
+}
+
+/** Returns how many customers are still due. */
+async function bookDueCredit(desk: Desk, report: (fraction: number) => void): Promise<number> {
+  for (let pass = 0; ; pass++) {
+    const { ids } = await desk.row<{ ids: string[] }>('select array(select customer_id from desk.due_credit) as ids');
+    if (ids.length === 0 || pass === BOOKING_PASSES) return ids.length;
+    for (let done = 0; done < ids.length; done += CUSTOMERS_PER_BATCH) {
+      report(done / ids.length);
+      await desk.row('select desk.book_due_credit($1)', ids.slice(done, done + CUSTOMERS_PER_BATCH));
+    }
+  }
+}
+
+function printOutcomes({ out }: Desk, rows: Figures[]): void {
+  const columns = ['outcome', 'customers', 'amount_cents', 'points'];
+  const worded = rows.map((row) => ({ ...row, outcome: OUTCOMES[row.outcome] }));
+  out.report({ json: rows, csv: { rows, columns }, text: [out.table({ rows: worded, columns, empty: '' })] });
+}
