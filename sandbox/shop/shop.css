@@ -179,6 +179,20 @@ h2 {
   }
 }
 
+.promotions {
+  flex: none;
+  flex-flow: row wrap;
+  column-gap: 16px;
+  padding: 10px 16px 6px;
+
+  h2 {
+    width: 100%;
+  }
+  .switch {
+    margin-left: 0;
+  }
+}
+
 @media (width < 1100px) {
   .shop {
     grid-template: none / minmax(0, 480px);

@@ -5,6 +5,7 @@ import { Logo, TileWall } from '../../app/src/ui/logo.tsx';
 import { Mailbox } from './mail/mailbox.tsx';
 import { Phone } from './phone/phone.tsx';
 import { scanPhone } from './phone/scan.ts';
+import { Promotions } from './promotions.tsx';
 import { useSandboxApi } from './sandbox-api.ts';
 import type { TillSecret } from './till/exchange.ts';
 import { Till } from './till/till.tsx';
@@ -22,6 +23,7 @@ export function Shop(): ReactNode {
       </div>
       <div className="column">
         <Guide />
+        <Promotions />
         {info.isError && (
           <p className="notice" role="alert">
             The sandbox does not answer. Run <code>npm start</code>, and this page carries on.
@@ -51,7 +53,7 @@ function Guide(): ReactNode {
           <b>Top up €20</b> on the test checkout.
         </li>
         <li>
-          <b>Tap Pay</b>, and let the till scan it.
+          <b>Tap Pay</b>. Ring something up, and let the till scan the code.
         </li>
       </ol>
     </header>

@@ -1,5 +1,15 @@
 /** One message to the till function, and what came back. */
-import type { ChargeAnswer, ErrorBody, ReverseAnswer, StatusAnswer, VoucherAnswer } from '#contract';
+import type {
+  BalanceAnswer,
+  ChargeAnswer,
+  ErrorBody,
+  Line,
+  ReturnAnswer,
+  ReverseAnswer,
+  StatusAnswer,
+  VoucherAnswer,
+} from '#contract';
+import { leftToReturn } from './basket.ts';
 
 const ANSWER_DEADLINE_MS = 5_000;
 
@@ -9,7 +19,9 @@ export interface TillSecret {
 }
 
 export interface Answers {
+  balance: BalanceAnswer;
   charge: ChargeAnswer;
+  return: ReturnAnswer;
   reverse: ReverseAnswer;
   status: StatusAnswer;
   'voucher/check': VoucherAnswer;
@@ -21,12 +33,14 @@ export interface Message {
   path: keyof Answers;
   body: {
     tillId: string;
-    receiptRef: string;
+    receiptRef?: string;
     token?: string;
     code?: string;
     amountCents?: number;
     chargeId?: string;
     requestId?: string;
+    lines?: Line[];
+    vouchers?: string[];
   };
 }
 
@@ -88,6 +102,33 @@ export function followUps(exchange: Exchange, chosenTillId: string): Record<stri
     messages.Undo = { path: 'voucher/undo', body: { tillId, code, receiptRef, requestId: newRequestId() } };
   }
   return messages;
+}
+
+/** A return of one item of a paid sale, for each product that is left, by its name. */
+export function possibleReturns(sale: Exchange, journal: Exchange[], tillId: string): Record<string, Message> {
+  const chargeId = chargeIdOf(sale);
+  const since = journal.filter(({ body }) => body.chargeId === chargeId);
+  if (!chargeId || since.some((exchange) => answerTo('reverse', exchange)?.result === 'reversed')) return {};
+  // By requestId, because a retry is the same return. One without an answer counts, until a retry tells.
+  const returns = since.filter(
+    (exchange) =>
+      exchange.path === 'return' && (isOutcomeUnknown(exchange) || answerTo('return', exchange)?.result === 'returned'),
+  );
+  const returned = [...new Map(returns.map(({ body }) => [body.requestId, body.lines ?? []])).values()].flat();
+  const receiptRef = `R${sale.body.receiptRef}`;
+  return Object.fromEntries(
+    leftToReturn(sale.body.lines ?? [], returned).map((item) => {
+      const body = {
+        tillId,
+        chargeId,
+        receiptRef,
+        amountCents: item.amountCents,
+        lines: [item],
+        requestId: newRequestId(),
+      };
+      return [item.description, { path: 'return', body }];
+    }),
+  );
 }
 
 /** A random UUID. `crypto.randomUUID` is missing over plain HTTP on any address but loopback, as with `--host`. */

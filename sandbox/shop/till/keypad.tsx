@@ -1,5 +1,6 @@
-/** Where the cashier scans or types a code, and enters the amount. */
+/** Where the cashier rings products up, scans or types a code, and enters the amount. */
 import type { ReactNode } from 'react';
+import { Shelf } from './shelf.tsx';
 import { type SaleEntry, useSaleEntry } from './use-sale-entry.ts';
 
 interface KeypadProps extends SaleEntry {
@@ -8,7 +9,7 @@ interface KeypadProps extends SaleEntry {
 }
 
 export function Keypad({ children, ...entry }: KeypadProps): ReactNode {
-  const { code, setCode, amount, setAmount, problem, scanIntoField, charge, voucher } = useSaleEntry(entry);
+  const { basket, code, setCode, amount, setAmount, problem, scanIntoField, charge, voucher } = useSaleEntry(entry);
   const describe = (field: string): object =>
     problem?.field === field ? { 'aria-invalid': true, 'aria-describedby': 'till-problem' } : {};
 
@@ -21,6 +22,7 @@ export function Keypad({ children, ...entry }: KeypadProps): ReactNode {
         void charge();
       }}
     >
+      <Shelf basket={basket} />
       <div className="keys">
         <label className="field code">
           Code

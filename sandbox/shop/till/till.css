@@ -22,7 +22,7 @@
   display: grid;
   flex: none;
   align-content: center;
-  min-height: 92px;
+  min-height: 80px;
   margin: 0 16px;
   padding: 6px 16px;
   border-radius: var(--radius);
@@ -49,8 +49,47 @@
 
 .keypad {
   display: grid;
-  gap: 10px;
-  padding: 12px 16px 14px;
+  gap: 8px;
+  padding: 10px 16px 12px;
+}
+
+.shelf {
+  display: grid;
+  grid-template-columns: repeat(4, minmax(0, 1fr));
+  gap: 1px;
+  min-width: 0;
+  padding: 0;
+  overflow: hidden;
+  border: 1px solid var(--hairline);
+  border-radius: var(--radius);
+  background: var(--hairline);
+
+  button {
+    display: grid;
+    align-content: center;
+    min-height: 46px;
+    padding: 2px;
+    border: 0;
+    background: var(--surface);
+    font-size: 0.875rem;
+    line-height: 1.2;
+    outline-offset: -2px;
+  }
+  button:hover,
+  button[data-held="true"] {
+    background: var(--wash);
+  }
+  span {
+    color: var(--ink-soft);
+    font-size: 0.8125rem;
+  }
+  b {
+    color: var(--accent);
+  }
+}
+
+.basket .switch {
+  margin: 0 auto 0 0;
 }
 
 .keys {
@@ -76,7 +115,7 @@
   input {
     width: 18px;
     height: 18px;
-    accent-color: var(--warning);
+    accent-color: var(--accent);
   }
 }
 
@@ -143,6 +182,11 @@
     color: var(--ink-soft);
     font-weight: 400;
   }
+}
+
+.take-back > span {
+  color: var(--ink-soft);
+  font-size: 0.875rem;
 }
 
 .link {

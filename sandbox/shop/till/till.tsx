@@ -20,6 +20,8 @@ export function Till({ tills, scan }: TillProps): ReactNode {
   const { tone, headline, detail } = displayed(journal);
 
   function send(message: Message): Promise<Exchange> {
+    // The answer worth losing is that of the charge which follows.
+    if (message.path === 'balance') return journal.send(message, { loseAnswer: false });
     setLoseAnswer(false);
     return journal.send(message, { loseAnswer });
   }
@@ -56,7 +58,7 @@ export function Till({ tills, scan }: TillProps): ReactNode {
 
 /** The answer comes between the halves of a double click, so the second half would start the next sale. */
 function ignoreSecondClick(event: MouseEvent): void {
-  if (event.detail < 2 || !(event.target instanceof HTMLButtonElement)) return;
+  if (event.detail < 2 || !(event.target instanceof HTMLButtonElement) || event.target.closest('.shelf')) return;
   event.preventDefault();
   event.stopPropagation();
 }

@@ -1,6 +1,16 @@
 import { useRef, useState } from 'react';
-import { type AmountProblem, formatRoundAmount, MAX_AMOUNT_CENTS, parseAmount } from '#contract';
+import {
+  type AmountProblem,
+  formatRoundAmount,
+  type Line,
+  MAX_AMOUNT_CENTS,
+  MAX_VOUCHERS,
+  parseAmount,
+  toDecimal,
+} from '#contract';
+import { totalOf } from './basket.ts';
 import { answerTo, type Exchange, type Message, newRequestId } from './exchange.ts';
+import type { Basket } from './shelf.tsx';
 
 const FIRST_AMOUNT = '12,40';
 const NOTHING_TO_SCAN = 'The phone shows no code. Tap Pay or open a voucher there, or type a code.';
@@ -10,7 +20,7 @@ const AMOUNT_PROBLEMS: Record<AmountProblem | 'not_positive', string> = {
   ambiguous: 'That could be thousands or decimals. Write it as 1000 or as 1,00.',
   too_many_decimals: 'An amount has at most two decimals.',
   too_large: `A charge is at most ${formatRoundAmount(MAX_AMOUNT_CENTS, 'en')}.`,
-  not_positive: 'A charge is at least €0,01. To give money back, reverse the charge.',
+  not_positive: 'A charge is at least €0,01. To give money back, take an item back or reverse the charge.',
 };
 
 type VoucherPath = 'voucher/check' | 'voucher/use';
@@ -23,6 +33,7 @@ export interface SaleEntry {
 }
 
 interface SaleEntryState {
+  basket: Basket;
   code: string;
   setCode(code: string): void;
   amount: string;
@@ -33,12 +44,42 @@ interface SaleEntryState {
   voucher(path: VoucherPath): Promise<void>;
 }
 
+/** The basket belongs to one receipt, so the next sale starts with an empty one, however this one ended. */
+function useBasket(receiptRef: string, onTotal: (amount: string) => void): Basket {
+  const [rungUp, setRungUp] = useState({ receiptRef, lines: [] as Line[] });
+  const [takesVouchers, setTakesVouchers] = useState(true);
+  return {
+    lines: rungUp.receiptRef === receiptRef ? rungUp.lines : [],
+    setLines(lines) {
+      setRungUp({ receiptRef, lines });
+      onTotal(lines.length > 0 ? toDecimal(totalOf(lines), ',') : FIRST_AMOUNT);
+    },
+    takesVouchers,
+    setTakesVouchers,
+  };
+}
+
+/** A basket goes with the customer's vouchers, which the till first asks for. A decline of that ends the attempt. */
+async function chargeBasket(body: Message['body'], basket: Basket, send: SaleEntry['send']): Promise<Exchange> {
+  const { lines, takesVouchers } = basket;
+  if (lines.length === 0) return send({ path: 'charge', body });
+  if (!takesVouchers) return send({ path: 'charge', body: { ...body, lines } });
+
+  const asked = await send({ path: 'balance', body: { tillId: body.tillId, token: body.token } });
+  const balance = answerTo('balance', asked);
+  if (balance?.result !== 'approved') return asked;
+  const vouchers = balance.vouchers.slice(0, MAX_VOUCHERS).map(({ code }) => code);
+  return send({ path: 'charge', body: { ...body, lines, vouchers } });
+}
+
 export function useSaleEntry({ sale, isReady, scan, send }: SaleEntry): SaleEntryState {
-  const [code, setCode] = useState('');
+  const [{ code, isScanned }, setField] = useState({ code: '', isScanned: false });
   const [amount, setAmount] = useState(FIRST_AMOUNT);
   const [problem, setProblem] = useState<SaleEntryState['problem']>();
+  const basket = useBasket(sale.receiptRef, setAmount);
   // A ref, because a second Enter can come while the first is still scanning.
   const isBusy = useRef(false);
+  const setCode = (typed: string): void => setField({ code: typed, isScanned: false });
 
   async function scanOrComplain(): Promise<string | undefined> {
     const scanned = await scan();
@@ -47,43 +88,50 @@ export function useSaleEntry({ sale, isReady, scan, send }: SaleEntry): SaleEntr
   }
 
   /** Sends the code in the field, or else the one on the phone. */
-  async function sendCode(messageWith: (code: string) => Message): Promise<void> {
+  async function withCode(sendCode: (code: string) => Promise<Exchange>): Promise<void> {
     if (!isReady || isBusy.current) return;
     isBusy.current = true;
     try {
       setProblem(undefined);
       const read = code.trim() ? code : await scanOrComplain();
-      if (read && !isCodeStillOfUse(await send(messageWith(read)))) setCode('');
+      if (read && !isCodeStillOfUse(await sendCode(read), isScanned)) setCode('');
     } finally {
       isBusy.current = false;
     }
   }
 
   return {
+    basket,
     code,
     setCode,
     amount,
     setAmount,
     problem,
-    scanIntoField: async () => setCode((await scanOrComplain()) ?? code),
+    async scanIntoField() {
+      const scanned = await scanOrComplain();
+      if (scanned) setField({ code: scanned, isScanned: true });
+    },
     async charge() {
       const parsed = parseAmount(amount);
       if (!parsed.ok || parsed.cents < 1) {
         return setProblem({ field: 'amount', text: AMOUNT_PROBLEMS[parsed.ok ? 'not_positive' : parsed.problem] });
       }
       const rest = { amountCents: parsed.cents, requestId: newRequestId() };
-      await sendCode((token) => ({ path: 'charge', body: { ...sale, token, ...rest } }));
+      await withCode((token) => chargeBasket({ ...sale, token, ...rest }, basket, send));
     },
     voucher(path) {
       const requestId = path === 'voucher/use' ? newRequestId() : undefined;
-      return sendCode((read) => ({ path, body: { ...sale, code: read, requestId } }));
+      return withCode((read) => send({ path, body: { ...sale, code: read, requestId } }));
     },
   };
 }
 
-/** After too little credit the till can charge less, and a checked voucher is about to be used. */
-function isCodeStillOfUse(exchange: Exchange): boolean {
+/**
+ * A checked voucher is about to be used. After too little credit the till can charge less with a code that was typed.
+ * One from the phone is scanned again, because the customer may top up meanwhile and then shows a new one.
+ */
+function isCodeStillOfUse(exchange: Exchange, isScanned: boolean): boolean {
   const charge = answerTo('charge', exchange);
   const isShort = charge?.result === 'declined' && charge.reason === 'insufficient_funds';
-  return isShort || answerTo('voucher/check', exchange)?.result === 'approved';
+  return (isShort && !isScanned) || answerTo('voucher/check', exchange)?.result === 'approved';
 }

@@ -3,6 +3,7 @@ import {
   type ChargeAnswer,
   type ErrorBody,
   formatAmount,
+  type ReturnAnswer,
   type ReverseAnswer,
   type StatusAnswer,
   type VoucherAnswer,
@@ -15,7 +16,7 @@ export interface Verdict {
   detail: string;
 }
 
-type Declined = Extract<ChargeAnswer | ReverseAnswer | VoucherAnswer, { result: 'declined' }>;
+type Declined = Extract<ChargeAnswer | ReturnAnswer | ReverseAnswer | VoucherAnswer, { result: 'declined' }>;
 type Cause = Declined['reason'] | NonNullable<Extract<ChargeAnswer | VoucherAnswer, Declined>['detail']>;
 
 const CAUSES: Record<Cause, string> = {
@@ -26,7 +27,8 @@ const CAUSES: Record<Cause, string> = {
   already_approved: 'This code has paid this sale. Do not charge again.',
   reversed: 'That charge was reversed, so the sale is unpaid.',
   account_blocked: 'The account is blocked. The store desk can help.',
-  too_late: 'That can only be taken back on the same day.',
+  too_late: 'It is too late to take that back.',
+  exceeds_charge: 'That is more than is left of the charge.',
   charge_not_found: 'Nothing was charged, and this code can no longer pay.',
   voucher_unknown: 'No voucher has this code.',
   voucher_used: 'The voucher has been used.',
@@ -50,8 +52,12 @@ export function verdictOn(exchange: Exchange): Verdict {
 
   const charge = answerTo('charge', exchange);
   if (charge?.result === 'approved') return approved(exchange.body.amountCents ?? 0, charge);
+  if ('balanceCents' in body) {
+    return good(`Balance ${euros(body.balanceCents)}`, `${points(body.pointsBalance)}. Nothing was charged.`);
+  }
   if ('pointsRemoved' in body) {
-    return good('Reversed', `Balance ${euros(body.newBalanceCents)}, ${points(body.pointsRemoved)} taken back.`);
+    const headline = 'returnId' in body ? `Returned ${euros(exchange.body.amountCents ?? 0)}` : 'Reversed';
+    return good(headline, `Balance ${euros(body.newBalanceCents)}, ${points(body.pointsRemoved)} taken back.`);
   }
   const done = { 'voucher/use': 'used', 'voucher/undo': 'given back' }[exchange.path as string] ?? 'valid';
   const { title, posCode } = body as Extract<VoucherAnswer, { result: 'approved' }>;
@@ -64,7 +70,9 @@ function approved(amountCents: number, answer: Extract<ChargeAnswer, { result: '
   if (answer.possibleDuplicateOf) {
     return { tone: 'warning', headline, detail: 'This sale seems to be paid twice now. Reverse one charge.' };
   }
-  return good(headline, `Balance ${euros(answer.newBalanceCents)}, ${points(answer.pointsEarned)} earned.`);
+  const earned = `${points(answer.pointsEarned)} earned${answer.pointsTimes ? ` (× ${answer.pointsTimes})` : ''}`;
+  const vouchers = (answer.vouchers ?? []).map(({ title }) => ` Voucher: ${title}.`).join('');
+  return good(headline, `Balance ${euros(answer.newBalanceCents)}, ${earned}.${vouchers}`);
 }
 
 function declined(answer: Declined): Verdict {
@@ -74,7 +82,7 @@ function declined(answer: Declined): Verdict {
   return { tone: 'danger', headline: 'Declined', detail: CAUSES[cause] + available };
 }
 
-function receiptStatus(receiptRef: string, { charges }: StatusAnswer): Verdict {
+function receiptStatus(receiptRef: string | undefined, { charges }: StatusAnswer): Verdict {
   const lines = charges.map(({ amountCents, state }) => `${euros(amountCents)} ${state}`);
   return { tone: 'idle', headline: `Receipt ${receiptRef}`, detail: `${lines.join(', ') || 'No charges'}.` };
 }
