@@ -3663,22 +3663,38 @@ return p_per_customer > (
 
 grant execute on function private.has_bonus_left to authenticated;
 
--- The running promotions of which this customer has not had their share. A top-up gets the largest that it reaches.
-create or replace function private.bonuses_on_offer(p_customer_id uuid)
+-- The promotions of that moment of which this customer has not had their share.
+create or replace function private.bonuses_on_offer(p_customer_id uuid, p_moment timestamptz)
 returns table (promotion_id uuid, from_cents int, bonus_cents int, per_customer int)
-language sql volatile
+language sql stable
 begin atomic
-  select id, top_up_from_cents, bonus_cents, per_customer
-  from (select private.store_day(private.now())) as today (day), private.promotions_on(today.day)
-  where bonus_cents is not null and private.has_bonus_left(p_customer_id, id, per_customer);
+  select id, top_up_from_cents, bonus_cents, per_customer from public.promotions
+  where bonus_cents is not null and private.store_day(p_moment) between first_day and last_day
+    and (ended_at is null or ended_at > p_moment) and private.has_bonus_left(p_customer_id, id, per_customer);
 end;
 
 grant execute on function private.bonuses_on_offer to authenticated;
 
 create or replace view public.top_up_bonuses with (security_invoker) as
-select * from private.bonuses_on_offer(private.current_customer_id());
+select * from private.bonuses_on_offer(private.current_customer_id(), private.now());
 
 grant select on public.top_up_bonuses to authenticated;
+
+-- A top-up is promised the largest bonus that its amount reached at the moment that it began. Gives that bonus, or 0.
+create or replace function private.promise_top_up_bonus(p_top_up_id uuid) returns int
+language plpgsql set search_path = '' as $$
+declare
+  v_top_up public.top_ups := (select top_ups from public.top_ups where id = p_top_up_id);
+  v_best record;
+begin
+  select * into v_best from private.bonuses_on_offer(v_top_up.customer_id, v_top_up.created_at)
+  where from_cents <= v_top_up.amount_cents order by bonus_cents desc, promotion_id limit 1;
+  if not found then
+    return 0;
+  end if;
+  update public.top_ups set promotion_id = v_best.promotion_id, bonus_cents = v_best.bonus_cents where id = p_top_up_id;
+  return v_best.bonus_cents;
+end $$;
 
 -- For a top-up that has just been credited, under the customer's lock. The promotion may have ended since: the promise
 -- stands. Of two open checkouts that were promised a customer's one bonus, the first that is paid gets it.
@@ -3737,7 +3753,7 @@ declare
   v_asked jsonb := jsonb_strip_nulls(jsonb_build_object(
     'call', 'top_up', 'amount', p_amount_cents, 'method', p_method, 'bonus', p_expected_bonus_cents));
   v_id uuid;
-  v_bonus record;
+  v_bonus_cents int;
 begin
   perform private.fail_abandoned_top_ups(v_customer.id);
 
@@ -3760,27 +3776,22 @@ begin
     return private.top_up_record(p_earlier_id);
   end if;
 
-  select * into v_bonus from private.bonuses_on_offer(v_customer.id) where from_cents <= p_amount_cents
-  order by bonus_cents desc, promotion_id limit 1;
-
   if p_amount_cents < v_settings.top_up_min_cents then
     perform private.refuse('amount_too_low', format('The minimum top-up is %s.', private.euros(v_settings.top_up_min_cents)));
   elsif p_amount_cents > v_settings.top_up_max_cents then
     perform private.refuse('amount_too_high', format('The maximum top-up is %s.', private.euros(v_settings.top_up_max_cents)));
-  elsif coalesce(v_bonus.bonus_cents, 0) <> p_expected_bonus_cents then
-    perform private.refuse('offer_changed',
-      format('The bonus with this top-up is now %s.', private.euros(coalesce(v_bonus.bonus_cents, 0))));
   elsif (select count(*) from public.top_ups
          where customer_id = v_customer.id and created_at > v_now - interval '1 minute') >= c_most_per_minute then
     perform private.refuse('rate_limited', format('The limit is %s new top-ups a minute.', c_most_per_minute));
   end if;
 
-  insert into public.top_ups (
-    customer_id, request_id, amount_cents, language, return_url, chosen_method, promotion_id, bonus_cents, created_at)
-  values (
-    v_customer.id, p_request_id, p_amount_cents, v_customer.language, p_return_url, p_method,
-    v_bonus.promotion_id, coalesce(v_bonus.bonus_cents, 0), v_now)
+  insert into public.top_ups (customer_id, request_id, amount_cents, language, return_url, chosen_method, created_at)
+  values (v_customer.id, p_request_id, p_amount_cents, v_customer.language, p_return_url, p_method, v_now)
   returning id into v_id;
+  v_bonus_cents := private.promise_top_up_bonus(v_id);
+  if v_bonus_cents <> p_expected_bonus_cents then
+    perform private.refuse('offer_changed', format('The bonus with this top-up is now %s.', private.euros(v_bonus_cents)));
+  end if;
   perform private.reserve_top_up(v_customer, v_id);
   return private.top_up_record(v_id);
 end $$;
@@ -3817,6 +3828,7 @@ begin
   return (
     select json_build_object(
       'id', id,
+      'customerId', customer_id,
       'state', state,
       'amountCents', amount_cents,
       'paymentId', provider_payment_id,

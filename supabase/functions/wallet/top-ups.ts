@@ -15,6 +15,7 @@ import { checked, readMessage } from '../_shared/request.ts';
 import { PHONE_ORIGINS, sessionOf, type Wallet, type WalletServices } from './services.ts';
 
 interface OwnTopUp extends TopUp {
+  customerId: string;
   chosenMethod: string | null;
 }
 
@@ -77,8 +78,8 @@ async function startTopUp(
 
 /** Without an answer from Mollie the top-up stays `created`, and a retry sends the same payment again. */
 async function openCheckout(services: PaymentServices, topUp: OwnTopUp): Promise<TopUp> {
-  const { id, amountCents, language, returnUrl, chosenMethod } = topUp;
-  const request = { topUpId: id, amountCents, language, redirectUrl: `${returnUrl}/${id}`, method: chosenMethod };
+  const { id, customerId, amountCents, language, returnUrl, chosenMethod } = topUp;
+  const request = { topUpId: id, customerId, amountCents, language, redirectUrl: `${returnUrl}/${id}`, method: chosenMethod };
   const sentAt = new Date();
   try {
     const payment = await services.mollie.createPayment(request);

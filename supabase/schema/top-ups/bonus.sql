@@ -8,22 +8,38 @@ return p_per_customer > (
 
 grant execute on function private.has_bonus_left to authenticated;
 
--- The running promotions of which this customer has not had their share. A top-up gets the largest that it reaches.
-create or replace function private.bonuses_on_offer(p_customer_id uuid)
+-- The promotions of that moment of which this customer has not had their share.
+create or replace function private.bonuses_on_offer(p_customer_id uuid, p_moment timestamptz)
 returns table (promotion_id uuid, from_cents int, bonus_cents int, per_customer int)
-language sql volatile
+language sql stable
 begin atomic
-  select id, top_up_from_cents, bonus_cents, per_customer
-  from (select private.store_day(private.now())) as today (day), private.promotions_on(today.day)
-  where bonus_cents is not null and private.has_bonus_left(p_customer_id, id, per_customer);
+  select id, top_up_from_cents, bonus_cents, per_customer from public.promotions
+  where bonus_cents is not null and private.store_day(p_moment) between first_day and last_day
+    and (ended_at is null or ended_at > p_moment) and private.has_bonus_left(p_customer_id, id, per_customer);
 end;
 
 grant execute on function private.bonuses_on_offer to authenticated;
 
 create or replace view public.top_up_bonuses with (security_invoker) as
-select * from private.bonuses_on_offer(private.current_customer_id());
+select * from private.bonuses_on_offer(private.current_customer_id(), private.now());
 
 grant select on public.top_up_bonuses to authenticated;
+
+-- A top-up is promised the largest bonus that its amount reached at the moment that it began. Gives that bonus, or 0.
+create or replace function private.promise_top_up_bonus(p_top_up_id uuid) returns int
+language plpgsql set search_path = '' as $$
+declare
+  v_top_up public.top_ups := (select top_ups from public.top_ups where id = p_top_up_id);
+  v_best record;
+begin
+  select * into v_best from private.bonuses_on_offer(v_top_up.customer_id, v_top_up.created_at)
+  where from_cents <= v_top_up.amount_cents order by bonus_cents desc, promotion_id limit 1;
+  if not found then
+    return 0;
+  end if;
+  update public.top_ups set promotion_id = v_best.promotion_id, bonus_cents = v_best.bonus_cents where id = p_top_up_id;
+  return v_best.bonus_cents;
+end $$;
 
 -- For a top-up that has just been credited, under the customer's lock. The promotion may have ended since: the promise
 -- stands. Of two open checkouts that were promised a customer's one bonus, the first that is paid gets it.

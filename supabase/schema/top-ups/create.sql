@@ -28,7 +28,7 @@ declare
   v_asked jsonb := jsonb_strip_nulls(jsonb_build_object(
     'call', 'top_up', 'amount', p_amount_cents, 'method', p_method, 'bonus', p_expected_bonus_cents));
   v_id uuid;
-  v_bonus record;
+  v_bonus_cents int;
 begin
   perform private.fail_abandoned_top_ups(v_customer.id);
 
@@ -51,27 +51,22 @@ begin
     return private.top_up_record(p_earlier_id);
   end if;
 
-  select * into v_bonus from private.bonuses_on_offer(v_customer.id) where from_cents <= p_amount_cents
-  order by bonus_cents desc, promotion_id limit 1;
-
   if p_amount_cents < v_settings.top_up_min_cents then
     perform private.refuse('amount_too_low', format('The minimum top-up is %s.', private.euros(v_settings.top_up_min_cents)));
   elsif p_amount_cents > v_settings.top_up_max_cents then
     perform private.refuse('amount_too_high', format('The maximum top-up is %s.', private.euros(v_settings.top_up_max_cents)));
-  elsif coalesce(v_bonus.bonus_cents, 0) <> p_expected_bonus_cents then
-    perform private.refuse('offer_changed',
-      format('The bonus with this top-up is now %s.', private.euros(coalesce(v_bonus.bonus_cents, 0))));
   elsif (select count(*) from public.top_ups
          where customer_id = v_customer.id and created_at > v_now - interval '1 minute') >= c_most_per_minute then
     perform private.refuse('rate_limited', format('The limit is %s new top-ups a minute.', c_most_per_minute));
   end if;
 
-  insert into public.top_ups (
-    customer_id, request_id, amount_cents, language, return_url, chosen_method, promotion_id, bonus_cents, created_at)
-  values (
-    v_customer.id, p_request_id, p_amount_cents, v_customer.language, p_return_url, p_method,
-    v_bonus.promotion_id, coalesce(v_bonus.bonus_cents, 0), v_now)
+  insert into public.top_ups (customer_id, request_id, amount_cents, language, return_url, chosen_method, created_at)
+  values (v_customer.id, p_request_id, p_amount_cents, v_customer.language, p_return_url, p_method, v_now)
   returning id into v_id;
+  v_bonus_cents := private.promise_top_up_bonus(v_id);
+  if v_bonus_cents <> p_expected_bonus_cents then
+    perform private.refuse('offer_changed', format('The bonus with this top-up is now %s.', private.euros(v_bonus_cents)));
+  end if;
   perform private.reserve_top_up(v_customer, v_id);
   return private.top_up_record(v_id);
 end $$;

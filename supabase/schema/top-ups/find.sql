@@ -7,6 +7,7 @@ begin
   return (
     select json_build_object(
       'id', id,
+      'customerId', customer_id,
       'state', state,
       'amountCents', amount_cents,
       'paymentId', provider_payment_id,

@@ -72,6 +72,7 @@ export interface WithdrawalAnswer {
 export const REWARD_PICTURES = [
   'coffee',
   'bread',
+  'biscuit',
   'cake',
   'flowers',
   'fruit',
