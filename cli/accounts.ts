@@ -8,6 +8,7 @@ export type Customer = {
   id: string;
   customer_number: number;
   name: string;
+  email: string;
   status: 'active' | 'blocked' | 'deleted';
   balance_cents: number;
   points: number;
@@ -66,6 +67,24 @@ export function addAccountCommands(customer: Command): void {
       atDesk((desk, options: RecordedOptions, named: string) => act(desk, options, named, action)),
     );
   }
+  defineAccountCommand(customer, 'set-email', 'give a customer who lost their mailbox a new address', [
+    'customer set-email 10000001 sanne@example.com --reason "Showed ID, old mailbox is closed"',
+  ])
+    .argument('<address>', 'the new e-mail address')
+    .action(atDesk(setEmail));
+}
+
+async function setEmail(desk: Desk, options: RecordedOptions, named: string, address: string): Promise<void> {
+  const { before, who } = await readCustomer(desk, named);
+  const balance = formatAmount(before.balance_cents, 'en');
+  const after = await makeChange<Customer>(desk, options, {
+    sql: 'select * from desk.set_customer_email($1, $2, $3, $4)',
+    values: [before.id, address, ...whoAndWhy(options)],
+    question: ({ email }) =>
+      `Whoever reads ${email} gets the account of ${who}, with ${balance}. Did you check who is asking?`,
+  });
+  const next = 'They are signed out, and choose a new password with Forgot password in the app.';
+  desk.out.record(after, `${who} now has the address ${after.email}. ${next}`);
 }
 
 /** A command that changes one account, and records who and why. */

@@ -1,15 +1,16 @@
-/** Supabase's Auth and Data API, from `@supabase/lite`. It is an alpha: every use and every mend is here. */
+/** Supabase's Auth and Data API, from `@supabase/lite`. It is an alpha: every use is here. */
 import { readFileSync } from 'node:fs';
 import { App } from '@supabase/lite';
 import { createPostgresConnection, type PostgresConnection } from '@supabase/lite/postgres';
-import { decode } from 'hono/jwt';
 import type postgres from 'postgres';
 import { packagePath } from '../supabase/catalogue/package-path.ts';
 import type { Handler } from '../supabase/functions/_shared/edge-function.ts';
+import { asHostedAuth } from './lite-auth.ts';
 import type { Mailbox } from './mailbox.ts';
 
 const TEMPLATES = ['confirmation', 'recovery', 'email_change'];
 const CLOSE_DEADLINE_SECONDS = 1;
+const MAX_EMBEDDING_DEPTH = 1;
 
 export interface LiteSettings {
   databaseUrl: string;
@@ -50,7 +51,7 @@ export async function startLite(settings: LiteSettings): Promise<Lite> {
       password_requirements: 'letters_digits',
       email: {
         enable_confirmations: true,
-        otp_length: 6,
+        otp_length: 10,
         max_frequency: '60s',
         // Lite cannot wait for both addresses, as hosted Auth does. This way it is the new one that is proved.
         double_confirm_changes: false,
@@ -64,23 +65,10 @@ export async function startLite(settings: LiteSettings): Promise<Lite> {
   await app.init();
   await connection.introspect({ useCache: true });
 
-  /** Hosted Auth ends the other sessions when a password changes. Lite leaves them alive. */
-  async function updateUser(request: Request): Promise<Response> {
-    const body = await request.text();
-    const response = await app.fetch(new Request(request.url, { method: 'PUT', headers: request.headers, body }));
-    if (response.ok && JSON.parse(body).password) {
-      const { payload } = decode(request.headers.get('authorization')?.split(' ').at(-1) ?? '');
-      await connection.driver`
-        delete from auth.sessions where user_id = ${String(payload.sub)} and id <> ${String(payload.session_id)}`;
-    }
-    return response;
-  }
-
+  const auth = asHostedAuth((request) => app.fetch(request), connection.driver);
+  const data: Handler = async (request) => refuseNesting(request) ?? mendStatus(await app.fetch(request));
   return {
-    fetch: (request) =>
-      request.method === 'PUT' && new URL(request.url).pathname === '/auth/v1/user'
-        ? updateUser(request)
-        : app.fetch(request).then(mendStatus),
+    fetch: (request) => (new URL(request.url).pathname.startsWith('/auth/') ? auth : data)(request),
     close: () => connection.driver.end({ timeout: CLOSE_DEADLINE_SECONDS }),
   };
 }
@@ -119,6 +107,29 @@ function connect(databaseUrl: string): PostgresConnection {
 function jsonType(oid: number): postgres.PostgresType {
   const serialize = (value: unknown): string => (typeof value === 'string' ? value : JSON.stringify(value));
   return { to: oid, from: [oid], serialize, parse: JSON.parse };
+}
+
+function depthOf(select: string): number {
+  let [depth, deepest] = [0, 0];
+  for (const [bracket] of select.replace(/"[^"]*"/g, '').matchAll(/[()]/g)) {
+    depth = Math.max(depth + (bracket === '(' ? 1 : -1), 0);
+    deepest = Math.max(deepest, depth);
+  }
+  return deepest;
+}
+
+/**
+ * Each level of `customers(charges(customers(…)))` multiplies the answer. Hosted, the role's statement_timeout ends
+ * that. The embedded database has no timers and one session, so every till would wait for it.
+ */
+function refuseNesting(request: Request): Response | undefined {
+  const selects = new URL(request.url).searchParams.getAll('select');
+  if (selects.every((select) => depthOf(select) <= MAX_EMBEDDING_DEPTH)) return undefined;
+  const message = 'The sandbox embeds tables one level deep.';
+  return Response.json(
+    { code: '54001', details: null, hint: null, message },
+    { status: 400, headers: { 'access-control-allow-origin': '*' } },
+  );
 }
 
 /** Lite answers 500 for a value that a domain refuses. PostgREST answers 400. */

@@ -95,7 +95,7 @@ function render({ type, nl, en }: Mail): string {
 <tr><td style="padding:24px;border:1px solid ${color.hairline};border-top:0;background:${color.surface}">
 <h1 style="margin:0 0 8px;font-size:24px;line-height:1.2">${nl.subject}</h1>
 <p style="margin:0">${nl.request}</p>
-<p style="margin:20px 0 12px;padding:14px 0;border-radius:6px;background:${color.wash};font-size:34px;font-weight:600;letter-spacing:6px;text-align:center">{{ .Token }}</p>
+<p style="margin:20px 0 12px;padding:14px 0;border-radius:6px;background:${color.wash};font-size:28px;font-weight:600;letter-spacing:3px;text-align:center">{{ .Token }}</p>
 <a href="${link}" style="${BUTTON};background:${color.accent};color:${color.onAccent}">${nl.button}</a>
 <p style="${SMALL}">De code en de knop werken één keer. Geef de code aan niemand, ook niet aan ons. ${nl.ifNotYou}</p>
 </td></tr>

@@ -12,7 +12,7 @@
 <tr><td style="padding:24px;border:1px solid #d6dcee;border-top:0;background:#ffffff">
 <h1 style="margin:0 0 8px;font-size:24px;line-height:1.2">Bevestig je nieuwe e-mailadres</h1>
 <p style="margin:0">Je wilt het e-mailadres van je account wijzigen. Typ deze code in de app, of tik op de knop. Krijg je deze mail op je oude én je nieuwe adres? Bevestig ze dan allebei.</p>
-<p style="margin:20px 0 12px;padding:14px 0;border-radius:6px;background:#e6ebfb;font-size:34px;font-weight:600;letter-spacing:6px;text-align:center">{{ .Token }}</p>
+<p style="margin:20px 0 12px;padding:14px 0;border-radius:6px;background:#e6ebfb;font-size:28px;font-weight:600;letter-spacing:3px;text-align:center">{{ .Token }}</p>
 <a href="{{ .SiteURL }}/confirm?token_hash={{ .TokenHash }}&amp;type=email_change" style="display:block;padding:13px 16px;border-radius:6px;font-weight:600;text-align:center;text-decoration:none;background:#1738b8;color:#ffffff">Wijziging bevestigen</a>
 <p style="margin:16px 0 0;font-size:14px;color:#515c82">De code en de knop werken één keer. Geef de code aan niemand, ook niet aan ons. Heb je hier niet om gevraagd? Bevestig dan niets, en kies in de app een nieuw wachtwoord.</p>
 </td></tr>

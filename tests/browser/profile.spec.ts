@@ -1,7 +1,16 @@
 import { readFileSync } from 'node:fs';
 import type { Page } from '@playwright/test';
 import { parse } from 'csv-parse/sync';
-import { button, field, newAddress, newestMail, passwordWorks, signIn, typeCode } from './support/account.ts';
+import {
+  button,
+  field,
+  loseAnswer,
+  newAddress,
+  newestMail,
+  passwordWorks,
+  signIn,
+  typeCode,
+} from './support/account.ts';
 import { expect, test } from './support/fixtures.ts';
 import { shown, storedText } from './support/screen.ts';
 
@@ -28,7 +37,7 @@ test('acceptance 11: deleting an account with €3 warns, takes DELETE, signs ou
   await button(page, 'Delete account').click();
 
   await expect(page.getByRole('alert')).toContainText('Your account has been deleted.');
-  expect(await storedText(page)).toBe('');
+  await expect.poll(() => storedText(page)).toBe('');
   expect(await customer.row()).toMatchObject({ status: 'deleted', balance_cents: 0, email: '' });
   await page.getByRole('link', { name: 'Sign in' }).click();
   await signIn(page, customer.email, customer.password);
@@ -154,10 +163,130 @@ test('a signed-in customer who forgot the password replaces it with a mailed cod
   await button(page, 'Forgot password').click();
   await expect(shown(page, email)).toBeVisible();
   await typeCode(page, (await newestMail(store, email)).code);
+  await expect(shown(page, 'Are your details right?')).toBeVisible();
   await field(page, 'New password').fill('narcissen-2027');
   await button(page, 'Save').click();
-  await expect(page.getByTestId('balance')).toBeVisible();
+  await page.getByRole('tab', { name: 'Home' }).click();
+  await page.getByRole('tab', { name: 'Profile' }).click();
+  await expect(button(page, 'Sign out')).toBeVisible();
   expect(await passwordWorks(store, email, 'narcissen-2027')).toBe(true);
+});
+
+test('a tab opens on its own screen, also after it was left in the middle of a form', async ({
+  page,
+  store,
+  openApp,
+}) => {
+  const { email } = await openApp('/profile');
+  await page.getByRole('link', { name: 'Change password' }).click();
+  await button(page, 'Forgot password').click();
+  await expect(field(page, 'Code from the mail')).toBeVisible();
+  // As a phone hands a link to the running app.
+  await page.evaluate(
+    (link) => {
+      history.pushState(null, '', link);
+      dispatchEvent(new PopStateEvent('popstate'));
+    },
+    (await newestMail(store, email)).link,
+  );
+  await expect(page).toHaveURL('/new-password');
+  await expect(field(page, 'New password')).toHaveCount(1);
+  await field(page, 'New password').fill('narcissen-2027');
+  await button(page, 'Save').click();
+  await page.getByRole('tab', { name: 'Profile' }).click();
+  await expect(page).toHaveURL('/profile');
+  await expect(button(page, 'Sign out')).toBeVisible();
+});
+
+test('/new-password asks for the current password of an account that has one', async ({ page, openApp }) => {
+  await openApp('/new-password');
+  await field(page, 'New password').fill('narcissen-2027');
+  await button(page, 'Save').click();
+  await expect(field(page, 'Current password')).toHaveAccessibleDescription('Fill in this field.');
+});
+
+test('a password change whose answer is lost is not called a wrong password', async ({ page, store, openApp }) => {
+  const { email, password } = await openApp('/profile/password');
+  await loseAnswer(page, '**/auth/v1/user', 'PUT');
+  await field(page, 'Current password').fill(password);
+  await field(page, 'New password').fill('narcissen-2027');
+  await button(page, 'Save').click();
+  await button(page, 'Retry').click();
+  await expect(page.getByRole('alert')).toContainText('Your password has been saved.');
+  expect(await passwordWorks(store, email, 'narcissen-2027')).toBe(true);
+});
+
+test('only what was changed is saved, and a removed number is in no export', async ({ page, store, openApp }) => {
+  const customer = await openApp('/profile', { phone: '+31 6 12345678' });
+  await page.getByRole('link', { name: 'Sanne de Vries' }).click();
+  await button(page, 'Back').click();
+  await store.sql("update customers set last_name = 'Bakker' where id = $1", [customer.id]);
+  await page.getByRole('link', { name: '+31 6 12345678' }).click();
+  await field(page, 'Mobile number (optional)').fill('');
+  const saved = page.waitForRequest((request) => request.method() === 'PATCH');
+  await button(page, 'Save').click();
+  expect((await saved).postDataJSON()).toEqual({ phone: null });
+  await expect(page.getByRole('link', { name: 'Sanne Bakker' })).toBeVisible();
+  expect(await download(page, /All your data/)).not.toContain('6 12345678');
+});
+
+test('a pending e-mail change outlasts a lost answer and a restart, and can be mended or cancelled', async ({
+  page,
+  store,
+  openApp,
+}) => {
+  const [wrong, mended] = [newAddress(), newAddress()];
+  await openApp('/profile/email');
+  await loseAnswer(page, '**/auth/v1/user', 'PUT');
+  await askForAddress(page, wrong);
+  await expect(shown(page, wrong)).toBeVisible();
+  await page.goto('/profile');
+  await page.getByRole('link', { name: wrong }).click();
+  await button(page, 'Wrong address?').click();
+  await askForAddress(page, mended);
+  await expect(field(page, 'Code from the mail')).toBeVisible();
+  await button(page, 'Cancel').click();
+  await expect(button(page, 'Sign out')).toBeVisible();
+  await expect(shown(page, mended)).toHaveCount(0);
+  for (const email of [wrong, mended]) {
+    const token = (await newestMail(store, email)).code;
+    expect((await store.auth('verify', { body: { type: 'email_change', email, token } })).status).toBe(403);
+  }
+});
+
+test('money that arrives under the open deletion screen is named before it is forfeited', async ({
+  page,
+  store,
+  openApp,
+}) => {
+  const customer = await openApp('/delete-account');
+  await expect(shown(page, 'Any remaining balance is forfeited')).toBeVisible();
+  await page.route('**/wallet/account', (route) => store.fund(customer.id, 5000).then(() => route.continue()), {
+    times: 1,
+  });
+  await field(page, 'Type DELETE to confirm').fill('DELETE');
+  await button(page, 'Delete account').click();
+  await expect(shown(page, 'Your remaining balance of €50,00 is forfeited')).toBeVisible();
+  await expect(page.getByRole('alert')).toContainText('Nothing was deleted.');
+  await expect(button(page, 'Delete account')).toBeDisabled();
+  expect(await customer.row()).toMatchObject({ status: 'active', balance_cents: 5000 });
+  await field(page, 'Type DELETE to confirm').fill('DELETE');
+  await button(page, 'Delete account').click();
+  await expect(page.getByRole('alert')).toContainText('Your account has been deleted.');
+});
+
+test('a deletion that gets no answer is found out: it never arrived, or it worked', async ({ page, openApp }) => {
+  const customer = await openApp('/delete-account');
+  await page.route('**/wallet/account', (route) => route.abort(), { times: 1 });
+  await field(page, 'Type DELETE to confirm').fill('DELETE');
+  await button(page, 'Delete account').click();
+  await expect(page.getByRole('alert')).toContainText('Your account was not deleted.');
+
+  await loseAnswer(page, '**/wallet/account', 'DELETE');
+  await button(page, 'Delete account').click();
+  await expect(page.getByRole('alert')).toContainText('Your account has been deleted.');
+  expect((await customer.row()).status).toBe('deleted');
+  await expect.poll(() => storedText(page)).toBe('');
 });
 
 test('the downloads hold all the data, and a history that adds up to the balance', async ({ page, store, openApp }) => {
@@ -171,21 +300,13 @@ test('the downloads hold all the data, and a history that adds up to the balance
   expect(rows.map((row) => row.Amount)).toEqual(['', '-12,40', '20,00']);
 });
 
-for (const isOffline of [false, true]) {
-  test(`signing out ${isOffline ? 'offline' : 'online'} leaves nothing of the customer`, async ({
-    page,
-    context,
-    openApp,
-  }) => {
-    const customer = await openApp('/');
-    await page.getByRole('tab', { name: 'Profile' }).click();
-    await expect.poll(() => storedText(page)).toContain('customer_number');
-    await expect(button(page, 'Sign out')).toBeVisible();
-    if (isOffline) await context.route('**/v1/**', (route) => route.abort());
-    await button(page, 'Sign out').click();
-    await expect(page.getByRole('link', { name: 'Create account' })).toBeVisible();
-    expect(await storedText(page)).toBe('');
-    expect(await page.content()).not.toContain('Sanne');
-    if (!isOffline) await expect.poll(async () => (await customer.wallet('POST', 'pay-tokens')).status).toBe(401);
-  });
-}
+test('signing out leaves nothing of the customer, on the device or as a session', async ({ page, openApp }) => {
+  const customer = await openApp('/');
+  await page.getByRole('tab', { name: 'Profile' }).click();
+  await expect.poll(() => storedText(page)).toContain('customer_number');
+  await button(page, 'Sign out').click();
+  await expect(page.getByRole('link', { name: 'Create account' })).toBeVisible();
+  await expect.poll(() => storedText(page)).toBe('');
+  expect(await page.content()).not.toContain('Sanne');
+  expect((await customer.wallet('POST', 'pay-tokens')).status).toBe(401);
+});

@@ -1,5 +1,14 @@
 import type { Page } from '@playwright/test';
-import { button, field, newAddress, newestMail, passwordWorks, signIn, typeCode } from './support/account.ts';
+import {
+  button,
+  field,
+  loseAnswer,
+  newAddress,
+  newestMail,
+  passwordWorks,
+  signIn,
+  typeCode,
+} from './support/account.ts';
 import { expect, test } from './support/fixtures.ts';
 import { setForeground, shown, storedText } from './support/screen.ts';
 
@@ -19,12 +28,18 @@ async function register(page: Page, email = newAddress(), typed = {}) {
   return email;
 }
 
+async function choosePassword(page: Page, password: string, details: Record<string, string> = {}) {
+  await page.getByRole('link', { name: 'Choose password' }).click();
+  for (const [label, value] of Object.entries({ 'New password': password, ...details }))
+    await field(page, label).fill(value);
+  await button(page, 'Save').click();
+  await expect(page).toHaveURL('/home');
+  await expect(shown(page, 'Choose a password first')).toHaveCount(0);
+}
+
 const customerOf = async (store, email) => (await store.sql('select * from customers where email = $1', [email]))[0];
 const letAuthMailAgain = (store, email) =>
-  store.sql(
-    "update auth.users set confirmation_sent_at = now() - interval '2 minutes', created_at = now() - interval '2 minutes' where email = $1",
-    [email],
-  );
+  store.sql("update auth.users set confirmation_sent_at = now() - interval '2 minutes' where email = $1", [email]);
 
 test('acceptance 1: a newcomer registers and confirms, and has €0,00, 0 points and an empty History', async ({
   page,
@@ -126,8 +141,10 @@ test('the link works once, on another device, and the first device follows on re
   const { link } = await newestMail(store, await register(page));
   const otherDevice = await browser.newPage({ locale: 'en-GB' });
   await otherDevice.goto(link);
-  await expect(otherDevice.getByTestId('balance')).toBeVisible();
+  await button(otherDevice, 'Continue').click();
+  await choosePassword(otherDevice, PASSWORD);
   await otherDevice.goto(link);
+  await button(otherDevice, 'Continue').click();
   await expect(shown(otherDevice, 'This link no longer works')).toBeVisible();
   await otherDevice.close();
 
@@ -152,22 +169,150 @@ test('signing in before confirming leads to the code, which still works', async 
   await expect(button(page, 'Resend')).toBeEnabled();
   await typeCode(page, (await newestMail(store, email)).code);
   await expect(page.getByTestId('balance')).toBeVisible();
+  expect(await passwordWorks(store, email, PASSWORD)).toBe(true);
 });
 
-test("a stranger's old sign-up leaves no password on the owner's wallet", async ({ page, store }) => {
-  const email = await register(page, newAddress(), { Password: 'stranger-1' });
-  await letAuthMailAgain(store, email);
-  await store.sql("update auth.users set created_at = now() - interval '61 minutes' where email = $1", [email]);
+test("a stranger's sign-up leaves no password on the owner's wallet, and Home shows its details to be checked", async ({
+  page,
+  store,
+}) => {
+  const stranger = { 'First name': 'Stranger', 'Mobile number (optional)': '0612345678', Password: 'stranger-1' };
+  const email = await register(page, newAddress(), stranger);
   await register(page, email);
   await page.goto((await newestMail(store, email)).link); // This forgets the form, as another device would.
-  await expect(shown(page, 'Choose a password again')).toBeVisible();
+  await expect(shown(page, "Stranger van 't Hof, +31 6 12345678")).toBeVisible();
+  await expect(page.getByTestId('balance')).toHaveText('€0,00');
   expect(await passwordWorks(store, email, 'stranger-1')).toBe(false);
 
-  await page.getByRole('link', { name: 'Choose' }).click();
-  await field(page, 'New password').fill(PASSWORD);
-  await button(page, 'Save').click();
-  await expect(shown(page, 'Put credit on your card')).toBeVisible();
+  await choosePassword(page, PASSWORD, { 'First name': 'Zoë', 'Mobile number (optional)': '' });
+  await expect(shown(page, 'Hello Zoë')).toBeVisible();
+  expect(await customerOf(store, email)).toMatchObject({ phone: null });
+  expect([await passwordWorks(store, email, PASSWORD), await passwordWorks(store, email, 'stranger-1')]).toEqual([
+    true,
+    false,
+  ]);
+});
+
+test('a password is typed once, also when the mail is confirmed two hours later', async ({ page, store }) => {
+  const email = await register(page);
+  await store.sql("update auth.users set created_at = now() - interval '2 hours' where email = $1", [email]);
+  await typeCode(page, (await newestMail(store, email)).code);
+  await expect(shown(page, 'Hello Zoë')).toBeVisible();
   expect(await passwordWorks(store, email, PASSWORD)).toBe(true);
+  expect(await storedText(page)).not.toContain(PASSWORD);
+});
+
+test('the tab that holds the form sets its password when the link opens in another tab', async ({
+  page,
+  context,
+  store,
+}) => {
+  const email = await register(page);
+  const tab = await context.newPage();
+  await tab.goto((await newestMail(store, email)).link);
+  await expect.poll(() => passwordWorks(store, email, PASSWORD)).toBe(true);
+  await expect(shown(page, 'Hello Zoë')).toBeVisible();
+});
+
+test('a form that is still held never replaces a password that was chosen later', async ({ page, context, store }) => {
+  const email = await register(page);
+  const token = (await newestMail(store, email)).code;
+  const { body: session } = await store.auth('verify', { body: { type: 'signup', email, token } });
+  await store.auth('user', { method: 'PUT', bearer: session.access_token, body: { password: 'later-2027' } });
+  const tab = await context.newPage();
+  await tab.goto('/icons/icon.svg');
+  const checked = page.waitForResponse('**/customers?*needs_password*');
+  await tab.evaluate((text) => localStorage.setItem('session', text), JSON.stringify(session));
+  expect(await (await checked).json()).toEqual([]);
+  await expect(page.getByTestId('balance')).toBeVisible();
+  expect(await passwordWorks(store, email, 'later-2027')).toBe(true);
+});
+
+for (const isReloaded of [false, true]) {
+  test(`after going back for another password, ${isReloaded ? 'and a reload, the app asks' : 'that one counts'}`, async ({
+    page,
+    store,
+  }) => {
+    const email = await register(page, newAddress(), { Password: 'first-2027' });
+    await button(page, 'Back').click();
+    await field(page, 'Password').fill(PASSWORD);
+    await button(page, 'Create account').click();
+    await expect(page).toHaveURL('/check-email');
+    if (isReloaded) await page.reload();
+    await typeCode(page, (await newestMail(store, email)).code);
+    await expect(shown(page, isReloaded ? 'Choose a password first' : 'Hello Zoë')).toBeVisible();
+    expect(await passwordWorks(store, email, 'first-2027')).toBe(false);
+    expect(await passwordWorks(store, email, PASSWORD)).toBe(!isReloaded);
+  });
+}
+
+test('a sign-up whose answer is lost leads to the code of the one mail that went', async ({ page, store }) => {
+  await loseAnswer(page, '**/signup');
+  const email = await register(page);
+  expect(await store.mail(email)).toHaveLength(1);
+  await typeCode(page, (await newestMail(store, email)).code);
+  await expect(shown(page, 'Hello Zoë')).toBeVisible();
+});
+
+test('the store’s limit on all mail is not taken for a mail that went', async ({ page }) => {
+  const json = { code: 429, error_code: 'over_email_send_rate_limit', msg: 'email rate limit exceeded' };
+  await page.route('**/signup', (route) => route.fulfill({ status: 429, json }));
+  await page.goto('/register');
+  await fillIn(page, { 'E-mail': newAddress() });
+  await button(page, 'Create account').click();
+  await expect(page.getByRole('alert')).toContainText('Wait a minute');
+  await expect(page).toHaveURL('/register');
+});
+
+test('after a lost answer to the code, Forgot password still leads in', async ({ page, store }) => {
+  const email = await register(page);
+  await loseAnswer(page, '**/verify');
+  await typeCode(page, (await newestMail(store, email)).code);
+  await button(page, 'Retry').click();
+  await page.getByRole('link', { name: 'Forgot password' }).click();
+  await expect(field(page, 'E-mail')).toHaveValue(email);
+  await button(page, 'Send mail').click();
+  await expect(shown(page, 'If it has an account')).toBeVisible();
+  await typeCode(page, (await newestMail(store, email)).code);
+  await expect(field(page, 'New password')).toBeVisible();
+});
+
+test('a restart brings the code screen back, with a way to mend the address and a way to cancel', async ({ page }) => {
+  const email = await register(page);
+  await button(page, 'Wrong address?').click();
+  await expect(field(page, 'E-mail')).toHaveValue(email);
+  const mended = newAddress();
+  await field(page, 'E-mail').fill(mended);
+  await button(page, 'Create account').click();
+  await expect(shown(page, mended)).toBeVisible();
+
+  await page.goto('/');
+  await expect(shown(page, mended)).toBeVisible();
+  await button(page, 'Cancel').click();
+  await expect(page.getByRole('link', { name: 'Create account' })).toBeVisible();
+  expect(await storedText(page)).toBe('');
+});
+
+test('a code is grouped as it is typed, corrected or pasted', async ({ page }) => {
+  await register(page);
+  const code = field(page, 'Code from the mail');
+  await expect(code).toHaveAttribute('autocomplete', 'one-time-code');
+  await code.pressSequentially('1234567');
+  await expect(code).toHaveValue('123 456 7');
+  for (const key of ['Backspace', 'Home', '9', '8']) await code.press(key);
+  await expect(code).toHaveValue('981 234 56');
+  await code.fill('Code: 01234-56789\u00a0');
+  await expect(code).toHaveValue('012 345 6789');
+});
+
+test('a device that awaits one mail asks before another account’s link signs it in', async ({ page, store }) => {
+  const other = await register(page);
+  const email = await register(page);
+  await page.goto((await newestMail(store, other)).link);
+  await expect(shown(page, `Do you want to sign in as ${other}?`)).toBeVisible();
+  await button(page, 'Cancel').click();
+  await expect(shown(page, email)).toBeVisible();
+  expect(await storedText(page)).not.toContain('access_token');
 });
 
 for (const when of ['at once', 'later']) {
@@ -190,10 +335,11 @@ test('registering a known address changes nothing, and points to Sign in', async
   await expect(shown(page, 'Hello Sanne')).toBeVisible();
 });
 
-test('the language that a visitor picks becomes the account’s', async ({ page, store }) => {
+test('the language that a visitor picks outlasts a reload, and becomes the account’s', async ({ page, store }) => {
   const email = newAddress();
   await page.goto('/');
   await button(page, 'Nederlands').click();
+  await page.reload();
   await page.getByRole('link', { name: 'Account aanmaken' }).click();
   const typed = { Voornaam: 'Jan', Achternaam: 'Smit', 'E-mailadres': email, Wachtwoord: PASSWORD };
   for (const [label, value] of Object.entries(typed)) await field(page, label).fill(value);

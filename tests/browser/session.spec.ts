@@ -1,5 +1,6 @@
+import { button, signIn } from './support/account.ts';
 import { expect, storeSession, test } from './support/fixtures.ts';
-import { countRequests } from './support/network.ts';
+import { API, countRequests } from './support/network.ts';
 import { scanPayCode, storedText } from './support/screen.ts';
 
 for (const path of ['/home', '/pay']) {
@@ -39,6 +40,8 @@ test('a fault of the sign-in server, or a proxy’s refusal, ends no session', a
     { status: 500, json: {} },
     { status: 429, json: {} },
     { status: 403, body: '<h1>Blocked</h1>' },
+    { status: 401, json: { message: 'Invalid API key' } },
+    { status: 400, json: { error: 'Bad request' } },
   ]) {
     await page.route('**/auth/v1/token*', (route) => route.fulfill(answer));
     await page.goto('/home');
@@ -48,6 +51,72 @@ test('a fault of the sign-in server, or a proxy’s refusal, ends no session', a
   await page.getByRole('button', { name: 'Try again' }).click();
   await expect(page.getByTestId('balance')).toHaveText('€20,00');
 });
+
+test('two seconds of 401 from the Data API sign nobody out, renew nothing, and the screen fills', async ({
+  page,
+  store,
+}) => {
+  const { session } = await store.newCustomer({ balanceCents: 2000 });
+  await storeSession(page, store.origin, session);
+  const renewals = countRequests(page, 'grant_type=refresh_token');
+  let faultEndsAt: number;
+  await page.route(/\/(rest|functions)\/v1\//, (route) => {
+    faultEndsAt ??= Date.now() + 2000;
+    const json = { code: 'PGRST303', details: null, hint: null, message: 'JWT issued at future' };
+    return Date.now() < faultEndsAt ? route.fulfill({ status: 401, json }) : route.fallback();
+  });
+  await page.goto('/home');
+  await expect(page.getByTestId('balance')).toHaveText('€20,00', { timeout: 10_000 });
+  expect(renewals()).toBe(0);
+});
+
+test('a renewal that gets 429 leaves the access token in use while it is valid', async ({ page, store }) => {
+  const { session } = await store.newCustomer({ balanceCents: 2000 });
+  const now = Date.now();
+  await page.clock.setFixedTime(now);
+  await storeSession(page, store.origin, { ...session, expires_at: Math.floor(now / 1000) + 10 });
+  const json = { code: 429, error_code: 'over_request_rate_limit', msg: 'Request rate limit reached' };
+  await page.route('**/auth/v1/token*', (route) => route.fulfill({ status: 429, json }));
+  const renewals = countRequests(page, 'grant_type=refresh_token');
+  await page.goto('/pay');
+  await scanPayCode(page);
+  expect(renewals()).toBeGreaterThan(0);
+});
+
+test('a phone whose clock is a day ahead renews nothing after signing in', async ({ page, store }) => {
+  const { email, password } = await store.newCustomer({ balanceCents: 2000 });
+  await page.clock.setFixedTime(Date.now() + 24 * 3_600_000);
+  const renewals = countRequests(page, 'grant_type=refresh_token');
+  await page.goto('/sign-in');
+  await signIn(page, email, password);
+  await expect(page.getByTestId('balance')).toHaveText('€20,00');
+  expect(renewals()).toBe(0);
+});
+
+for (const isRestarted of [false, true]) {
+  test(`a sign-out offline ends the server’s session ${isRestarted ? 'after a restart' : 'on reconnecting'}`, async ({
+    page,
+    context,
+    openApp,
+  }) => {
+    const customer = await openApp('/profile');
+    await expect.poll(() => storedText(page)).toContain('customer_number');
+    const failed = page.waitForEvent('requestfailed', (request) => request.url().endsWith('/sign-out'));
+    await context.route(API, (route) => route.abort());
+    await button(page, 'Sign out').click();
+    await failed;
+    await expect(page.getByRole('link', { name: 'Create account' })).toBeVisible();
+    expect(await storedText(page)).not.toMatch(/token|Sanne|example/);
+    expect(await page.content()).not.toContain('Sanne');
+    expect((await customer.wallet('POST', 'pay-tokens')).status).toBe(200);
+
+    if (isRestarted) await page.goto('/icons/icon.svg');
+    await context.unroute(API);
+    if (isRestarted) await page.goto('/');
+    await expect.poll(() => storedText(page), { timeout: 10_000 }).toBe('');
+    expect((await customer.wallet('POST', 'pay-tokens')).status).toBe(401);
+  });
+}
 
 test('signing out in one tab signs out the other, which stores nothing again', async ({ page, context, openApp }) => {
   await openApp('/home', { balanceCents: 2000 });

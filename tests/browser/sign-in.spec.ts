@@ -1,4 +1,4 @@
-import { button, field, newestMail, passwordWorks, signIn, typeCode } from './support/account.ts';
+import { button, field, newAddress, newestMail, passwordWorks, signIn, typeCode } from './support/account.ts';
 import { expect, test } from './support/fixtures.ts';
 import { shown } from './support/screen.ts';
 
@@ -27,9 +27,10 @@ for (const way of ['link', 'code']) {
   }) => {
     const customer = await store.newCustomer();
     await page.goto('/sign-in');
+    await field(page, 'E-mail').fill(customer.email);
     await page.getByRole('link', { name: 'Forgot password' }).click();
     await expect(page.getByRole('textbox')).toHaveCount(1);
-    await field(page, 'E-mail').fill(customer.email);
+    await expect(field(page, 'E-mail')).toHaveValue(customer.email);
     await button(page, 'Send mail').click();
     await expect(shown(page, customer.email)).toBeVisible();
 
@@ -44,11 +45,73 @@ for (const way of ['link', 'code']) {
   });
 }
 
-test('a link of another account says whose wallet is open now', async ({ page, store, openApp }) => {
-  await openApp();
-  const { email } = await store.newCustomer();
+test('a mail scanner that opens the reset link spends nothing, and the customer’s tap does', async ({
+  page,
+  browser,
+  store,
+}) => {
+  const { email, password } = await store.newCustomer();
   await store.auth('recover', { body: { email } });
-  await page.goto((await newestMail(store, email)).link);
-  await expect(page.getByRole('alert')).toContainText(`You are now signed in as ${email}.`);
+  const { link } = await newestMail(store, email);
+  const scanner = await browser.newPage({ locale: 'en-GB' });
+  await scanner.goto(link, { waitUntil: 'networkidle' });
+  await expect(button(scanner, 'Continue')).toBeVisible();
+  expect(await scanner.evaluate(() => localStorage.length)).toBe(0);
+  await scanner.close();
+  expect(await passwordWorks(store, email, password)).toBe(true);
+
+  await page.goto(link);
+  await button(page, 'Continue').dblclick();
   await expect(field(page, 'New password')).toBeVisible();
+  await button(page, 'Back').click();
+  await expect(shown(page, 'Choose a password first')).toBeVisible();
+});
+
+test('another account’s link asks first, and a yes ends the session that it replaces', async ({
+  page,
+  store,
+  openApp,
+}) => {
+  const customer = await openApp('/home', { balanceCents: 2000 });
+  const email = newAddress();
+  const data = { first_name: 'Jan', last_name: 'Smit', language: 'en', terms_accepted: true };
+  await store.auth('signup', { body: { email, password: 'tulpen-2027', data } });
+  const { link } = await newestMail(store, email);
+  await page.goto(link);
+  await expect(shown(page, 'You are already signed in')).toBeVisible();
+  await button(page, 'Cancel').click();
+  await expect(page.getByTestId('balance')).toHaveText('€20,00');
+
+  await page.goto(link);
+  await button(page, 'Continue').click();
+  await expect(page.getByRole('alert')).toContainText(`You are now signed in as ${email}.`);
+  await expect(page.getByTestId('balance')).toHaveText('€0,00');
+  await expect.poll(async () => (await customer.wallet('POST', 'pay-tokens')).status).toBe(401);
+});
+
+test('the link of an e-mail change signs nobody in', async ({ page, store }) => {
+  const [customer, email] = [await store.newCustomer(), newAddress()];
+  await store.auth('user', { method: 'PUT', bearer: customer.session.access_token, body: { email } });
+  await page.goto((await newestMail(store, email)).link);
+  await button(page, 'Continue').click();
+  await expect(shown(page, 'The e-mail address has been changed')).toBeVisible();
+  await page.getByRole('link', { name: 'Go to the app' }).click();
+  await expect(page.getByRole('link', { name: 'Create account' })).toBeVisible();
+  await expect
+    .poll(() => store.sql('select from auth.sessions where user_id = $1', [customer.session.user.id]))
+    .toHaveLength(1);
+  expect((await customer.row()).email).toBe(email);
+});
+
+test('a password field opens hidden, however it was left', async ({ page }) => {
+  await page.goto('/');
+  const password = page.getByLabel('Password', { exact: true });
+  await page.getByRole('link', { name: 'Sign in' }).click();
+  await button(page, 'Show characters').click();
+  await expect(password).toHaveAttribute('type', 'text');
+  await page.getByRole('link', { name: 'Forgot password' }).click();
+  await expect(password).toBeHidden();
+  await page.goBack();
+  await expect(password).toBeVisible();
+  await expect(password).toHaveAttribute('type', 'password');
 });

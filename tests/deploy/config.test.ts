@@ -2,6 +2,7 @@ import { readFileSync } from 'node:fs';
 import { parseEnv } from 'node:util';
 import { expect, test } from 'vitest';
 import { brand } from '../../app/src/brand.ts';
+import { MAIL_CODE_DIGITS } from '../../app/src/ui/form-rules/mail-code-form.ts';
 import { FUNCTION_NAMES } from '../support/deno.ts';
 import { runSupabase } from './support/supabase-cli.ts';
 
@@ -30,6 +31,15 @@ test("Mollie returns to the phone app's own scheme", () => {
 test('every function is open at the gateway, and has the import map', () => {
   const entry = { verify_jwt: false, import_map: './functions/deno.json' };
   expect(config.functions).toEqual(Object.fromEntries(FUNCTION_NAMES.map((name) => [name, entry])));
+});
+
+test('Auth mails codes of the length that the app takes, and wants every address proved', () => {
+  expect(config.auth.email).toMatchObject({
+    otp_length: MAIL_CODE_DIGITS,
+    enable_confirmations: true,
+    double_confirm_changes: true,
+    require_current_password: true,
+  });
 });
 
 test('the Data API exposes only the public schema', () => {

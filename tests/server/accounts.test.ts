@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { decode, sign } from 'hono/jwt';
 import { describe, expect, test } from 'vitest';
 import { succeeded } from '../support/http.ts';
-import { PASSWORD } from '../support/shop-client.ts';
+import { codeIn, PASSWORD } from '../support/shop-client.ts';
 import { dumpTables } from './books.ts';
 import {
   answered,
@@ -23,7 +23,13 @@ useStore();
 
 const SESSION_ENDED = refused(401, 'session_ended');
 const changePassword = ({ access_token }) =>
-  succeeded(store.auth('user', { method: 'PUT', bearer: access_token, body: { password: 'another-password-1' } }));
+  succeeded(
+    store.auth('user', {
+      method: 'PUT',
+      bearer: access_token,
+      body: { password: 'another-password-1', current_password: PASSWORD },
+    }),
+  );
 
 test('signing up makes an empty account that records the terms, and without them makes none', async () => {
   const customer = await store.newCustomer({ firstName: ' Noor ', phone: '', language: 'nl' });
@@ -52,7 +58,7 @@ describe('a session', () => {
       'a password reset',
       async ({ email }) => {
         await succeeded(store.auth('recover', { body: { email } }));
-        const [token] = /\b\d{6}\b/.exec((await store.mail(email))[0].text);
+        const token = codeIn((await store.mail(email))[0]);
         await changePassword(await succeeded(store.auth('verify', { body: { type: 'recovery', email, token } })));
       },
     ],

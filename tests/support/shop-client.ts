@@ -11,6 +11,8 @@ export interface SignUp {
   language?: 'nl' | 'en';
 }
 
+export const codeIn = ({ text }: Json): string => /\b\d{10}\b/.exec(text)?.[0] ?? '';
+
 /** A running sandbox, in this process or another, as its customers and tills reach it: over HTTP. */
 export async function connectShop(origin: string) {
   const { publishableKey, tills } = await succeeded(call(`${origin}/sandbox/api/info`));
@@ -54,13 +56,16 @@ export async function connectShop(origin: string) {
     };
   }
 
-  /** Signs up, and confirms with the code in the mail. */
+  /** As the app does: signs up, confirms with the code in the mail, and sets the password that this drops. */
   async function register({ email = `${randomUUID()}@example.com`, language = 'en', ...names }: SignUp = {}) {
     const { firstName = 'Sanne', lastName = 'de Vries', phone } = names;
     const data = { first_name: firstName, last_name: lastName, phone, language, terms_accepted: true };
     await succeeded(auth('signup', { body: { email, password: PASSWORD, data } }));
-    const token = /\b\d{6}\b/.exec((await mail(email))[0].text)?.[0];
+    const token = codeIn((await mail(email))[0]);
     const customer = signedIn(await succeeded(auth('verify', { body: { type: 'signup', email, token } })));
+    await succeeded(
+      auth('user', { method: 'PUT', bearer: customer.session.access_token, body: { password: PASSWORD } }),
+    );
     const [{ id }] = await succeeded(customer.rest('customers?select=id'));
     return { ...customer, id: id as string, email, password: PASSWORD };
   }
@@ -75,6 +80,7 @@ export async function connectShop(origin: string) {
     payment,
     till,
     register,
+    signedIn,
     signIn: async (email: string, password = PASSWORD) =>
       signedIn(await succeeded(auth('token?grant_type=password', { body: { email, password } }))),
     upkeep: () => call(`${origin}/sandbox/api/upkeep`, { method: 'POST' }),

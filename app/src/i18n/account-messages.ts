@@ -14,10 +14,6 @@ export const accountMessages = defineMessages({
   },
   show: { nl: 'Tekens tonen', en: 'Show characters' },
   forgotPassword: { nl: 'Wachtwoord vergeten', en: 'Forgot password' },
-  passwordChanged: {
-    nl: 'Je wachtwoord is gewijzigd. Op andere apparaten ben je uitgelogd.',
-    en: 'Your password has been changed. Other devices are signed out.',
-  },
   emailChanged: { nl: 'Je e-mailadres is gewijzigd.', en: 'Your e-mail address has been changed.' },
   oneMoreMail: { nl: 'Nog één te gaan', en: 'One more to go' },
   confirmOtherMail: {

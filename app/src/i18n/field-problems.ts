@@ -20,7 +20,7 @@ export const fieldProblems = defineMessages({
   },
   passwordNeedsLetter: { nl: 'Gebruik minimaal één letter van a tot z.', en: 'Use at least one letter from a to z.' },
   passwordNeedsDigit: { nl: 'Gebruik minimaal één cijfer.', en: 'Use at least one digit.' },
-  codeInvalid: { nl: 'Typ de 6 cijfers uit de mail.', en: 'Type the 6 digits from the mail.' },
+  codeInvalid: { nl: 'Typ de 10 cijfers uit de mail.', en: 'Type the 10 digits from the mail.' },
   termsNotAccepted: { nl: 'Accepteer de voorwaarden om verder te gaan.', en: 'Accept the terms to continue.' },
   invalid_credentials: { nl: 'Het e-mailadres of wachtwoord klopt niet.', en: 'Wrong e-mail address or password.' },
   current_password_invalid: { nl: 'Dit is niet je huidige wachtwoord.', en: 'This is not your current password.' },

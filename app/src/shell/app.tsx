@@ -4,8 +4,11 @@ import { QueryClientProvider } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { flushSync } from 'react-dom';
 import { createRoot } from 'react-dom/client';
+import { UNSENT_SIGN_OUTS_KEY } from '../backend/session/session.ts';
 import { useSession } from '../backend/session/use-session.ts';
 import { queryClient } from '../backend/state/cache.ts';
+import { bestEffort } from '../device/platform.ts';
+import { secureStorage } from '../device/secure-storage.ts';
 import { Toasts } from '../ui/toast.tsx';
 import { startBackgroundWork } from './background.ts';
 import { CrashScreen } from './crash-screen.tsx';
@@ -29,6 +32,11 @@ function App(): ReactElement {
   );
 }
 
+async function finishSignOuts(): Promise<void> {
+  if (await secureStorage.getItem(UNSENT_SIGN_OUTS_KEY))
+    await (await import('../backend/session/sign-out.ts')).sendUnsentSignOuts();
+}
+
 export function startApp(): void {
   setupIonicReact({ animated: !matchMedia('(prefers-reduced-motion: reduce)').matches });
   startBehindPay();
@@ -41,4 +49,5 @@ export function startApp(): void {
     ),
   );
   startBackgroundWork();
+  void bestEffort(finishSignOuts);
 }

@@ -28,5 +28,5 @@ export const ROUTES: Partial<Record<AppPath, ComponentType & { preload?(): Promi
   '/confirm': lazyPart(async () => (await import('../features/auth/confirm.tsx')).Confirm),
   '/sign-in': lazyPart(async () => (await import('../features/auth/sign-in.tsx')).SignIn),
   '/forgot-password': lazyPart(async () => (await import('../features/auth/forgot-password.tsx')).ForgotPassword),
-  '/new-password': lazyPart(async () => (await import('../features/auth/new-password.tsx')).NewPassword),
+  '/new-password': lazyPart(async () => (await import('../features/profile/change-password.tsx')).NewPassword),
 };

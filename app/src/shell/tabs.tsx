@@ -9,7 +9,7 @@ import {
   wallet,
   walletOutline,
 } from 'ionicons/icons';
-import type { ReactElement } from 'react';
+import type { ComponentProps, ReactElement } from 'react';
 import { Route, useLocation } from 'react-router-dom';
 import { useMessages } from '../i18n/messages.ts';
 import { sharedMessages } from '../i18n/shared-messages.ts';
@@ -31,6 +31,12 @@ function routesFor(isSignedIn: boolean): ReactElement[] {
     .map(([path, Screen]) => <Route key={path} path={path} element={Screen && <Screen />} />);
 }
 
+/** The bar hands each button the screen on which its tab was left, which may be a form that is over. This ignores it. */
+function TabButton(props: Omit<ComponentProps<typeof IonTabButton>, 'ref'>): ReactElement {
+  return <IonTabButton {...props} href={`/${props.tab}`} />;
+}
+TabButton.isTabButton = true;
+
 export function VisitorScreens(): ReactElement {
   return <IonRouterOutlet>{routesFor(false)}</IonRouterOutlet>;
 }
@@ -47,10 +53,10 @@ export function CustomerScreens(): ReactElement {
         {/* "false" and not undefined, because Ionic's wrapper never removes an attribute. */}
         <IonTabBar data-away={String(!current)}>
           {TABS.map((tab) => (
-            <IonTabButton key={tab.name} tab={tab.name} href={`/${tab.name}`}>
+            <TabButton key={tab.name} tab={tab.name} href={`/${tab.name}`}>
               <Icon icon={tab === current ? tab.currentIcon : tab.icon} />
               <span className="tab-name">{t[tab.name]}</span>
-            </IonTabButton>
+            </TabButton>
           ))}
         </IonTabBar>
       </nav>

@@ -1,4 +1,5 @@
 /** The controls of the account forms, each with the keypad and the autofill that it needs. */
+import { useIonViewDidLeave } from '@ionic/react';
 import { eyeOffOutline, eyeOutline } from 'ionicons/icons';
 import { type ReactElement, useState } from 'react';
 import { accountMessages } from '../i18n/account-messages.ts';
@@ -34,6 +35,8 @@ export function PhoneField(control: Control): ReactElement {
 export function PasswordField({ isNew, ...control }: Control & { isNew?: boolean }): ReactElement {
   const t = useMessages(accountMessages);
   const [isShown, setShown] = useState(false);
+  // Ionic keeps a screen mounted, and the next to open it may have someone looking on.
+  useIonViewDidLeave(() => setShown(false));
   const toggle = (
     <IconButton
       icon={isShown ? eyeOffOutline : eyeOutline}

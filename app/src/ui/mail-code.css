@@ -5,6 +5,7 @@
 }
 
 .mail-code > .emblem {
+  margin-block: calc(-1 * var(--space-4));
   justify-self: center;
 }
 
@@ -19,13 +20,23 @@
 
 .mail-code input {
   padding-right: var(--space-3);
-  font-size: min(var(--text-title), 11vw);
+  font-size: min(var(--text-title), 8vw);
   font-variant-numeric: tabular-nums;
   font-weight: 600;
-  letter-spacing: 0.25em;
+  letter-spacing: 0.08em;
   text-align: center;
 }
 
 .mail-code .button {
   font-variant-numeric: tabular-nums;
+}
+
+.link-row {
+  display: flex;
+  flex-wrap: wrap;
+  justify-content: center;
+}
+
+.mail-code > .link-row + .link-row {
+  margin-top: calc(-1 * var(--space-2));
 }

@@ -1,10 +1,12 @@
-/** The step after any mail of ours: type its code, or have it sent again. */
+/** The step after any mail of ours: type its code, have it sent again, or give it up. */
 import { mailOpenOutline } from 'ionicons/icons';
-import { type ReactElement, type ReactNode, useEffect, useState } from 'react';
+import { type ChangeEvent, type ReactElement, type ReactNode, useEffect, useState } from 'react';
 import { defineMessages, useMessages } from '../i18n/messages.ts';
+import { sharedMessages } from '../i18n/shared-messages.ts';
 import { Button } from './button.tsx';
 import { Emblem } from './empty-state.tsx';
 import { Field } from './field.tsx';
+import { digitsOf, groupDigits } from './form-rules/mail-code-form.ts';
 import { showFailure, showToast } from './toast.tsx';
 import type { Form } from './use-form.ts';
 import './mail-code.css';
@@ -22,6 +24,7 @@ export const mailCodeMessages = defineMessages({
     nl: (seconds: number) => `Opnieuw sturen (${seconds} s)`,
     en: (seconds: number) => `Resend (${seconds} s)`,
   },
+  wrongAddress: { nl: 'Verkeerd adres?', en: 'Wrong address?' },
   resent: { nl: 'De mail is opnieuw verstuurd. Gebruik de nieuwste.', en: 'The mail was sent again. Use the newest.' },
 });
 
@@ -47,33 +50,56 @@ interface MailCodeProps {
   /** When the last mail went, in milliseconds. `onResend` moves it on. */
   sentAt: number;
   onResend(): Promise<void>;
+  onWrongAddress?(): unknown;
+  onCancel(): unknown;
   /** Says where the mail went and what to do with it. */
   children: ReactNode;
 }
 
-export function MailCode({ form, sentAt, onResend, children }: MailCodeProps): ReactElement {
-  const t = useMessages(mailCodeMessages);
-  const waitSeconds = useSecondsUntilResend(sentAt);
-  const [isResending, setResending] = useState(false);
+/** Groups the digits as they come, and keeps the caret behind the same digit. */
+function regroup(input: HTMLInputElement): void {
+  const caret = groupDigits(digitsOf(input.value.slice(0, input.selectionStart ?? undefined))).length;
+  input.value = groupDigits(digitsOf(input.value));
+  input.setSelectionRange(caret, caret);
+}
 
-  function resend(): void {
-    setResending(true);
-    onResend()
-      .then(
-        () => showToast(t.resent),
-        (failure) => showFailure(failure, resend),
-      )
-      .finally(() => setResending(false));
+/** Shows that it is working, and offers a retry when it fails. */
+function ActionButton({ act, ...button }: { act(): unknown; disabled?: boolean; children: ReactNode }): ReactElement {
+  const [isBusy, setBusy] = useState(false);
+  async function run(): Promise<void> {
+    setBusy(true);
+    try {
+      await act();
+    } catch (failure) {
+      showFailure(failure, run);
+    }
+    setBusy(false);
   }
+  return <Button look="plain" size="small" busy={isBusy} onClick={run} {...button} />;
+}
 
+export function MailCode({ form, sentAt, onResend, onWrongAddress, onCancel, children }: MailCodeProps): ReactElement {
+  const t = { ...useMessages(sharedMessages), ...useMessages(mailCodeMessages) };
+  const waitSeconds = useSecondsUntilResend(sentAt);
+  const control = form.field('code');
+  const onChange = (event: ChangeEvent<HTMLInputElement>): void => {
+    regroup(event.target);
+    void control.onChange(event);
+  };
   return (
     <div className="mail-code">
       <Emblem icon={mailOpenOutline} />
       <p>{children}</p>
-      <Field label={t.code} inputMode="numeric" autoComplete="one-time-code" {...form.field('code')} />
-      <Button look="plain" disabled={waitSeconds > 0} busy={isResending} onClick={resend}>
-        {waitSeconds > 0 ? t.resendIn(waitSeconds) : t.resend}
-      </Button>
+      <Field label={t.code} inputMode="numeric" autoComplete="one-time-code" {...control} onChange={onChange} />
+      <div className="link-row">
+        <ActionButton disabled={waitSeconds > 0} act={() => onResend().then(() => showToast(t.resent))}>
+          {waitSeconds > 0 ? t.resendIn(waitSeconds) : t.resend}
+        </ActionButton>
+      </div>
+      <div className="link-row">
+        {onWrongAddress && <ActionButton act={onWrongAddress}>{t.wrongAddress}</ActionButton>}
+        <ActionButton act={onCancel}>{t.cancel}</ActionButton>
+      </div>
     </div>
   );
 }

@@ -16,10 +16,14 @@ import { useOnClosed } from './use-on-closed.ts';
 interface FormOptions<Typed extends FieldValues, Clean> {
   /** Its messages are `FieldProblem`s. */
   schema: GenericSchema<Typed, Clean>;
+  /** Fields that were not touched follow this when it changes. */
   initial: NoInfer<Typed>;
   /** The field under which each of the server's refusals is shown. Any other failure is a toast with a retry. */
   refusals?: Partial<Record<FieldProblem, Path<NoInfer<Typed>>>>;
-  send(values: Clean): Promise<void>;
+  /** `changed` leaves out what the customer did not touch, which another device may have changed meanwhile. */
+  send(values: Clean, changed: Partial<Clean>): Promise<void>;
+  /** For a password or a code, which must not wait in a screen that stays mounted. */
+  forgetsWhenSent?: boolean;
 }
 
 export interface Form<Name extends string = never> {
@@ -33,7 +37,7 @@ export interface Form<Name extends string = never> {
 }
 
 export function useForm<Typed extends FieldValues, Clean>(options: FormOptions<Typed, Clean>): Form<Path<Typed>> {
-  const { schema, initial, refusals = {}, send } = options;
+  const { schema, initial, refusals = {}, send, forgetsWhenSent } = options;
   const problems = useMessages(fieldProblems);
   const id = useId();
   // State would come too late for the second tap of a double tap.
@@ -41,9 +45,19 @@ export function useForm<Typed extends FieldValues, Clean>(options: FormOptions<T
   const form = useHookForm<Typed, unknown, Clean>({
     resolver: valibotResolver(schema),
     defaultValues: initial as DefaultValues<Typed>,
+    values: initial,
+    resetOptions: { keepDirtyValues: true },
   });
+  const { dirtyFields, isSubmitting } = form.formState;
+  const reset = (): void => form.reset(initial, { keepDirtyValues: false });
 
-  useOnClosed(() => form.reset(initial));
+  useOnClosed(reset);
+
+  async function sendChecked(values: Clean): Promise<void> {
+    const changed = Object.entries(Object(values)).filter(([name]) => form.getFieldState(name as Path<Typed>).isDirty);
+    await send(values, Object.fromEntries(changed) as Partial<Clean>);
+    if (forgetsWhenSent) reset();
+  }
 
   function explain(failure: unknown): void {
     const code: FieldProblem = Object(failure).code;
@@ -56,7 +70,7 @@ export function useForm<Typed extends FieldValues, Clean>(options: FormOptions<T
     if (isUnderWay.current) return;
     isUnderWay.current = true;
     withdrawRetry();
-    await form.handleSubmit((values) => send(values).catch(explain))();
+    await form.handleSubmit((values) => sendChecked(values).catch(explain))();
     isUnderWay.current = false;
   }
 
@@ -77,8 +91,8 @@ export function useForm<Typed extends FieldValues, Clean>(options: FormOptions<T
   return {
     element: { id, noValidate: true, onSubmit },
     field,
-    reset: () => form.reset(),
-    isSending: form.formState.isSubmitting,
-    isChanged: form.formState.isDirty,
+    reset,
+    isSending: isSubmitting,
+    isChanged: Object.keys(dirtyFields).length > 0,
   };
 }

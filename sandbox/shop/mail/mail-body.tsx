@@ -23,7 +23,7 @@ function blocksOf(html: string): Element[] {
 }
 
 function isTypedCode(block: Element): boolean {
-  return /^\d{6}$/.test(block.textContent.trim());
+  return /^\d{10}$/.test(block.textContent.trim());
 }
 
 function Block({ block, onOpenLink }: { block: Element; onOpenLink: OpenLink }): ReactNode {

@@ -1,64 +1,79 @@
--- Following Supabase Auth: sign-up, passwords, a new e-mail address and ended sessions.
+-- Who gets in: passwords, mailed links and codes, a new e-mail address and ended sessions.
 -- The triggers are security definer, because Auth's own role can reach none of our tables.
 
-create or replace function private.on_sign_up() returns trigger
-language plpgsql security definer set search_path = '' as $$
-declare
-  v_form jsonb := new.raw_user_meta_data;
+-- Auth finds a link through a table of its own, and then refuses it by the age of its mail.
+create or replace function private.without_email_change(p_user auth.users) returns auth.users
+language plpgsql set search_path = '' as $$
 begin
-  if v_form -> 'terms_accepted' is distinct from 'true' then
-    raise exception 'An account needs terms_accepted: true in its sign-up metadata.';
-  end if;
-  insert into public.customers (auth_user_id, email, first_name, last_name, phone, language, terms_version, terms_accepted_at)
-  values (
-    new.id,
-    new.email,
-    trim(v_form ->> 'first_name'),
-    trim(v_form ->> 'last_name'),
-    nullif(trim(v_form ->> 'phone'), ''),
-    coalesce(v_form ->> 'language', 'nl')::public.language,
-    -- The app names the version that it showed, which an old app may have behind the store's.
-    coalesce(v_form ->> 'terms_version', (select terms_version from public.settings)),
-    private.now());
-  return null;
+  p_user.email_change := '';
+  p_user.email_change_token_new := '';
+  p_user.email_change_token_current := '';
+  p_user.email_change_confirm_status := 0;
+  p_user.email_change_sent_at := 'epoch';
+  return p_user;
 end $$;
 
-create or replace trigger create_customer after insert on auth.users
-  for each row execute function private.on_sign_up();
-
--- Anybody can sign up with an address, and Auth keeps that password when the owner signs up later.
--- A mail works for an hour, so a later confirmation answers another mail, and vouches for no password.
-create or replace function private.on_late_confirmation() returns trigger
+create or replace function private.guard_sign_in() returns trigger
 language plpgsql security definer set search_path = '' as $$
+declare
+  -- Anybody can sign up with an address, and Auth keeps that password when the owner signs up later.
+  v_is_confirmed boolean := old.email_confirmed_at is null and new.email_confirmed_at is not null;
+  -- Whoever needs a reset mail may not be the one who chose the password.
+  v_is_reset boolean := old.recovery_token <> '' and coalesce(new.recovery_token, '') = ''
+    and (new.email, new.encrypted_password) is not distinct from (old.email, old.encrypted_password);
+  v_has_password boolean;
 begin
-  new.encrypted_password := '';
-  update public.customers set needs_password = true where auth_user_id = new.id;
+  if v_is_confirmed or v_is_reset then
+    new.encrypted_password := '';
+  elsif (new.email, new.encrypted_password) is not distinct from (old.email, old.encrypted_password) then
+    return new;
+  end if;
+
+  -- The password or the address changes, so every link and code that is under way dies.
+  new := private.without_email_change(new);
+  new.confirmation_token := '';
+  new.confirmation_sent_at := 'epoch';
+  new.recovery_token := '';
+  new.recovery_sent_at := 'epoch';
+
+  v_has_password := coalesce(new.encrypted_password, '') <> '';
+  update public.customers set email = new.email, needs_password = not v_has_password where auth_user_id = new.id;
+  -- The session that a mail opens is made after this.
+  if v_is_confirmed or v_is_reset then
+    delete from auth.sessions where user_id = new.id;
+  end if;
   return new;
 end $$;
 
-create or replace trigger drop_unproven_password before update of email_confirmed_at on auth.users
-  for each row when (old.email_confirmed_at is null and new.email_confirmed_at > old.created_at + interval '1 hour')
-  execute function private.on_late_confirmation();
+create or replace trigger guard_sign_in
+  before update of email, encrypted_password, email_confirmed_at, recovery_token on auth.users
+  for each row execute function private.guard_sign_in();
 
-create or replace function private.on_new_password() returns trigger
+-- Auth itself has no way to take back a request for a new address.
+create or replace function private.cancel_email_change(p_session_id uuid) returns void
 language plpgsql security definer set search_path = '' as $$
+declare
+  v_user auth.users;
 begin
-  update public.customers set needs_password = false where auth_user_id = new.id and needs_password;
-  return null;
+  select * into v_user from auth.users where id = (select user_id from auth.sessions where id = p_session_id) for no key update;
+  perform private.lock_signed_in_customer(p_session_id);
+  v_user := private.without_email_change(v_user);
+  update auth.users
+  set email_change = v_user.email_change, email_change_sent_at = v_user.email_change_sent_at,
+      email_change_token_new = v_user.email_change_token_new, email_change_token_current = v_user.email_change_token_current,
+      email_change_confirm_status = v_user.email_change_confirm_status
+  where id = v_user.id;
 end $$;
 
-create or replace trigger follow_password after update of encrypted_password on auth.users
-  for each row when (new.encrypted_password <> '') execute function private.on_new_password();
+grant execute on function private.cancel_email_change to store_functions;
 
-create or replace function private.on_email_change() returns trigger
-language plpgsql security definer set search_path = '' as $$
-begin
-  update public.customers set email = new.email where auth_user_id = new.id;
-  return null;
-end $$;
+-- For a phone that signed out offline. It kept only the session's id, which opens nothing and cannot be guessed.
+create or replace function private.end_session(p_session_id uuid) returns void
+language sql security definer set search_path = '' as $$
+  delete from auth.sessions where id = p_session_id;
+$$;
 
-create or replace trigger follow_email after update of email on auth.users
-  for each row when (old.email is distinct from new.email) execute function private.on_email_change();
+grant execute on function private.end_session to store_functions;
 
 -- Whoever ends a session may have lost the phone that shows the code.
 create or replace function private.on_session_end() returns trigger

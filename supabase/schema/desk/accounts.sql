@@ -52,6 +52,50 @@ end $$;
 
 grant execute on function desk.sign_out_customer to store_staff;
 
+-- For a customer who can no longer read their mail. Nobody has proved the new address, so the password goes, and
+-- only a reset mail to that address opens the account again.
+create or replace function desk.set_customer_email(p_customer text, p_email text, p_actor text, p_reason text)
+returns desk.customers
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_id uuid := (desk.customer(p_customer)).id;
+  v_email text := lower(trim(p_email));
+  v_customer public.customers;
+begin
+  if v_email is null or length(v_email) > 254 or v_email !~
+     '^[-a-z0-9!#$%&''*+/=?^_`{|}~]+(\.[-a-z0-9!#$%&''*+/=?^_`{|}~]+)*@([a-z0-9]([-a-z0-9]*[a-z0-9])?\.)+[a-z][-a-z0-9]+$' then
+    perform private.refuse('invalid_request', format('"%s" is not an e-mail address, such as name@example.com.', p_email));
+  end if;
+  perform from auth.users where id = (select auth_user_id from public.customers where id = v_id) for update;
+  v_customer := private.lock_living_customer(v_id::text);
+  if v_customer.auth_user_id is null then
+    perform private.refuse('invalid_request', format('Customer %s has no sign-in.', v_customer.customer_number));
+  elsif v_email = v_customer.email then
+    perform private.refuse('invalid_request', format('Customer %s has this address already.', v_customer.customer_number));
+  end if;
+
+  -- The customer may have tried to register anew before coming to the desk.
+  perform private.erase_empty_sign_up(id) from auth.users where email = v_email;
+  if exists (select from auth.users where email = v_email) then
+    perform private.refuse('invalid_request', format('Another account has %s. Choose another address, or delete that account.', v_email));
+  end if;
+
+  perform private.record_action(v_id, 'set_email', p_actor,
+    (case when p_reason ~ '\S' then format('%s (from %s to %s)', p_reason, v_customer.email, v_email) else p_reason end));
+  update auth.users set email = v_email, encrypted_password = '' where id = v_customer.auth_user_id;
+  update auth.identities set identity_data = identity_data || jsonb_build_object('email', v_email)
+  where user_id = v_customer.auth_user_id;
+  delete from auth.sessions where user_id = v_customer.auth_user_id;
+  return desk.customer(v_id::text);
+end $$;
+
+grant execute on function desk.set_customer_email to store_staff;
+
+create or replace view desk.email_changes as
+select * from desk.actions where action = 'set_email';
+
+grant select on desk.email_changes to store_staff;
+
 -- Unlike the customer, the desk can delete a blocked account.
 create or replace function desk.delete_customer(p_customer text, p_actor text, p_reason text) returns desk.customers
 language plpgsql security definer set search_path = '' as $$

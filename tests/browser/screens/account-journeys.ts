@@ -1,7 +1,7 @@
+import { codeIn } from '../../support/shop-client.ts';
 import type { Tour } from './tour.ts';
 
-const mailedCode = async ({ store }: Tour, email: string) =>
-  /\b\d{6}\b/.exec((await store.mail(email))[0].text)?.[0] ?? '';
+const mailedCode = async ({ store }: Tour, email: string) => codeIn((await store.mail(email))[0]);
 
 export async function registering(tour: Tour) {
   const { page, look, text, fill, submit, follow } = tour;
@@ -30,7 +30,7 @@ export async function registering(tour: Tour) {
   await look('check-email', text(typed.email));
   await fill('code', '12');
   await submit();
-  await look('check-email-error', text('6 digits', '6 cijfers'));
+  await look('check-email-error', text('10 digits', '10 cijfers'));
   await fill('code', await mailedCode(tour, typed.email));
   await submit();
   await look('home-new', page.getByTestId('balance'));
@@ -43,12 +43,19 @@ export async function signingIn(tour: Tour) {
   await page.goto('/delete-account');
   await look('delete-account-visitor', text('Sign in to delete', 'Log in om je account'));
   await page.goto('/confirm?token_hash=used&type=signup');
+  await look('link-untapped', tour.button('Continue', 'Verder'));
+  await tour.button('Continue', 'Verder').click();
   await look('link-dead', text('no longer works', 'werkt niet meer'));
   await page.route('**/auth/v1/verify', (route) => route.fulfill({ json: { code: '200' } }), { times: 1 });
   await page.goto('/confirm?token_hash=first&type=email_change');
+  await tour.button('Continue', 'Verder').click();
   await look('link-one-more', text('One more to go', 'Nog één te gaan'));
 
   const customer = await tour.openAsNewcomer('/home', { email: 'sanne@example.com' });
+  await page.getByTestId('balance').waitFor();
+  await page.goto('/confirm?token_hash=other&type=signup');
+  await look('link-signed-in', text('already signed in', 'al ingelogd'));
+  await tour.button('Cancel', 'Annuleren').click();
   await page.getByTestId('balance').waitFor();
   await customer.signOut();
   await page.reload();
@@ -66,7 +73,7 @@ export async function signingIn(tour: Tour) {
   await look('check-email-reset', text(customer.email));
   await fill('code', await mailedCode(tour, customer.email));
   await submit();
-  await look('new-password', text('New password', 'Nieuw wachtwoord'));
+  await look('new-password', text('Are your details right?', 'Kloppen je gegevens?'));
 }
 
 export async function keepingAProfile(tour: Tour) {
@@ -93,6 +100,10 @@ export async function keepingAProfile(tour: Tour) {
   await page.goBack();
   await follow('/delete-account');
   await look('delete-account', text('Your remaining balance of', 'Je tegoed van'));
+  await page.getByRole('textbox').fill('DELETE');
+  await store.fund(customer.id, 5000);
+  await page.evaluate(() => document.querySelector<HTMLElement>('button[data-tone="danger"]')?.click());
+  await look('delete-account-changed', text('has changed meanwhile', 'intussen veranderd'));
   await store.sql("update customers set status = 'blocked'");
   await page.reload();
   await look('delete-account-blocked', text('Only the store desk', 'Alleen de servicebalie'));

@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import type { Page } from '@playwright/test';
+import { codeIn } from '../../support/shop-client.ts';
 import type { Store } from '../../support/store.ts';
 
 export const newAddress = () => `${randomUUID()}@example.com`;
@@ -10,8 +11,8 @@ export const field = (page: Page, label: string) => page.getByRole('textbox', { 
 export const button = (page: Page, name: string | RegExp) => page.getByRole('button', { name, exact: true });
 
 export async function newestMail(store: Store, to: string) {
-  const [{ text, html }] = await store.mail(to);
-  return { code: /\b\d{6}\b/.exec(text)[0], link: /href="(.*?)"/.exec(html)[1].replaceAll('&amp;', '&') };
+  const [mail] = await store.mail(to);
+  return { code: codeIn(mail), link: /href="(.*?)"/.exec(mail.html)[1].replaceAll('&amp;', '&') };
 }
 
 export async function typeCode(page: Page, code: string) {
@@ -27,3 +28,14 @@ export async function signIn(page: Page, email: string, password: string) {
 
 export const passwordWorks = async (store: Store, email: string, password: string) =>
   (await store.auth('token?grant_type=password', { body: { email, password } })).status === 200;
+
+/** Lets the next matching request reach the server, and loses its answer. */
+export const loseAnswer = (page: Page, url: string, method = 'POST') => {
+  let isLost = false;
+  return page.route(url, async (route) => {
+    if (isLost || route.request().method() !== method) return route.fallback();
+    isLost = true;
+    await route.fetch();
+    await route.abort();
+  });
+};

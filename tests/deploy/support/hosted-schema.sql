@@ -28,7 +28,14 @@ create table auth.users (
   confirmation_sent_at timestamptz,
   email_confirmed_at timestamptz,
   last_sign_in_at timestamptz,
-  email_change varchar(255)
+  confirmation_token varchar(255),
+  recovery_token varchar(255),
+  recovery_sent_at timestamptz,
+  email_change varchar(255),
+  email_change_token_new varchar(255),
+  email_change_token_current varchar(255),
+  email_change_confirm_status smallint,
+  email_change_sent_at timestamptz
 );
 create table auth.identities (
   user_id uuid not null references auth.users on delete cascade,

@@ -35,7 +35,11 @@ onBothPhones(test, () => {
   });
 
   for (const isRunning of [false, true]) {
-    test(`a mail's link signs in, with the app ${isRunning ? 'open' : 'closed'}`, async ({ page, phone, store }) => {
+    test(`a mail's link signs in after a tap, with the app ${isRunning ? 'open' : 'closed'}`, async ({
+      page,
+      phone,
+      store,
+    }) => {
       const email = `${crypto.randomUUID()}@example.com`;
       const data = { first_name: 'Sanne', last_name: 'de Vries', language: 'en', terms_accepted: true };
       await store.auth('signup', { body: { email, password: 'groceries-2027', data } });
@@ -45,6 +49,7 @@ onBothPhones(test, () => {
         await expect(page.getByRole('link', { name: 'Create account' })).toBeVisible();
         await phone.openLink(link);
       }
+      await page.getByRole('button', { name: 'Continue' }).click();
       await expect(page.getByTestId('balance')).toHaveText('€0,00');
     });
   }

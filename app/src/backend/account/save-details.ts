@@ -7,6 +7,7 @@ import type { Details } from './accounts.ts';
 
 /** The only columns that a customer may write. Every screen shows the change once this resolves. */
 export async function saveDetails(details: Partial<Details>): Promise<void> {
+  if (Object.keys(details).length === 0) return;
   const userId = session.get().userId ?? (await expireSession());
   const [saved] = await askDataApi((api) => api.from('customers').update(details).eq('auth_user_id', userId).select());
   // A read that was under way would bring the old row back.

@@ -2,19 +2,25 @@ import type { GoTrueClient, SupportedStorage } from '@supabase/auth-js';
 import { API_KEY_HEADER, SUPABASE_URL } from '../sending/address.ts';
 import { CallFailure } from '../sending/call-failure.ts';
 import { send } from '../sending/connection.ts';
-import { freshTokens } from './access-token.ts';
-import { currentTokens, endSession, STORAGE_KEYS, saveSession } from './session.ts';
+import { currentTokens, STORAGE_KEYS } from './session.ts';
 
-/** auth-js keeps its session in ours, so that signing in through it is what the whole app follows. */
+/**
+ * auth-js reads our session and never changes it, so no answer of Auth's signs anybody in or out unasked. To it the
+ * access token never expires, so it renews none.
+ */
 const storage: SupportedStorage = {
-  getItem: (key) => (key === STORAGE_KEYS.session && currentTokens() ? JSON.stringify(currentTokens()) : null),
-  setItem: (key, text) => (key === STORAGE_KEYS.session ? saveSession(JSON.parse(text)) : undefined),
-  removeItem: (key) => (key === STORAGE_KEYS.session ? endSession('expired') : undefined),
+  getItem(key) {
+    const tokens = key === STORAGE_KEYS.session && currentTokens();
+    return tokens ? JSON.stringify({ ...tokens, expires_at: Number.MAX_SAFE_INTEGER }) : null;
+  },
+  setItem: () => undefined,
+  removeItem: () => undefined,
 };
 
 let client: GoTrueClient | undefined;
 
-async function loadClient(): Promise<GoTrueClient> {
+/** Supabase Auth, loaded on first use. */
+export async function authClient(): Promise<GoTrueClient> {
   const { GoTrueClient } = await import('@supabase/auth-js').catch(() => {
     throw new CallFailure('offline');
   });
@@ -28,21 +34,4 @@ async function loadClient(): Promise<GoTrueClient> {
     detectSessionInUrl: false,
   });
   return client;
-}
-
-/** Supabase Auth, loaded on first use. With someone signed in, its access token is good for the next call. */
-export async function authClient(): Promise<GoTrueClient> {
-  if (currentTokens()) await freshTokens();
-  return loadClient();
-}
-
-/** Wipes the device at once, offline too. The server hears of it if it can be reached. */
-export async function signOut(): Promise<void> {
-  const accessToken = currentTokens()?.access_token;
-  await endSession('signed_out');
-  if (!accessToken) return;
-  loadClient().then(
-    (auth) => auth.admin.signOut(accessToken, 'local'),
-    () => undefined,
-  );
 }

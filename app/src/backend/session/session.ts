@@ -7,7 +7,16 @@ import { secureStorage } from '../../device/secure-storage.ts';
 import { createSignal } from '../../device/signal.ts';
 
 /** Everything that the app stores about a customer. All of it goes when the session ends. */
-export const STORAGE_KEYS = { session: 'session', cache: 'cache', topUp: 'top-up', mail: 'mail' } as const;
+export const STORAGE_KEYS = {
+  session: 'session',
+  cache: 'cache',
+  topUp: 'top-up',
+  mail: 'mail',
+  deletion: 'deletion',
+} as const;
+
+/** Outlives the session, until the server has heard of its end. */
+export const UNSENT_SIGN_OUTS_KEY = 'unsent-sign-outs';
 
 export type SessionEnd = 'expired' | 'signed_out' | 'deleted';
 
@@ -35,6 +44,10 @@ function parseTokens(text: string | null): Session | undefined {
   }
 }
 
+function wipe(): Promise<unknown> {
+  return Promise.all(Object.values(STORAGE_KEYS).map((key) => secureStorage.removeItem(key)));
+}
+
 function adopt(next: Session): void {
   tokens = next;
   if (session.get().userId !== next.user.id) session.set({ userId: next.user.id });
@@ -54,6 +67,8 @@ export function followOtherTabs(): void {
 
 /** For tokens that Auth has just issued. `prepare` can call as the customer before any screen follows. */
 export async function saveSession(issued: Session, prepare?: () => Promise<void>): Promise<void> {
+  if (tokens && tokens.user.id !== issued.user.id) await wipe();
+  replacement = undefined;
   // By the phone's clock, which may be wrong, and is the one that this is compared with.
   tokens = { ...issued, expires_at: Math.floor(Date.now() / 1000) + issued.expires_in };
   await secureStorage.setItem(STORAGE_KEYS.session, JSON.stringify(tokens));
@@ -74,7 +89,7 @@ export async function sessionReplaced(): Promise<void> {
 export async function endSession(endedBy: SessionEnd): Promise<void> {
   if (!tokens) return;
   tokens = undefined;
-  const removed = Promise.all(Object.values(STORAGE_KEYS).map((key) => secureStorage.removeItem(key)));
+  const removed = wipe();
   session.set({ endedBy });
   await removed;
 }

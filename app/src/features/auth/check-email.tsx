@@ -1,50 +1,66 @@
-import { type ReactElement, useEffect } from 'react';
-import { confirmMail, sendMail } from '../../backend/account/accounts.ts';
+import { type ReactElement, useEffect, useState } from 'react';
+import { spendMail } from '../../backend/account/accounts.ts';
+import { type AwaitedMail, forgetMail, sendAndAwaitMail, useAwaitedMail } from '../../backend/account/awaited-mail.ts';
 import { useOffline } from '../../backend/sending/use-connection.ts';
 import { onForegroundChange } from '../../device/lifecycle.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { FormPage } from '../../ui/form-page.tsx';
 import { MAIL_CODE_FORM } from '../../ui/form-rules/mail-code-form.ts';
-import { LinkButton } from '../../ui/link.tsx';
+import { LinkButton, useGoTo } from '../../ui/link.tsx';
 import { MailCode, mailCodeMessages } from '../../ui/mail-code.tsx';
 import { useForm } from '../../ui/use-form.ts';
-import { type AwaitedMail, awaitMail, useAwaitedMail } from './awaited-mail.ts';
+import { codeScreen, typedEmail } from './addresses.ts';
 import { messages } from './messages.ts';
 import { SignIn } from './sign-in.tsx';
-import { signInIfConfirmed } from './sign-up.ts';
+import { dropForm, enterByMail, signInIfConfirmed } from './sign-up.ts';
 import './auth.css';
 
 /** The code signs the visitor in, and the shell then leads on to `?next=` or Home. */
-function CodeStep({ mail }: { mail: AwaitedMail }): ReactElement {
+function CodeStep({ mail: { type, email, sentAt } }: { mail: AwaitedMail }): ReactElement {
   const t = { ...useMessages(accountMessages), ...useMessages(mailCodeMessages), ...useMessages(messages) };
-  const { type, email, sentAt } = mail;
+  const goTo = useGoTo();
   const isSignUp = type === 'signup';
   const form = useForm({
     ...MAIL_CODE_FORM,
-    async send({ code }) {
-      await confirmMail(type, { email, token: code });
-    },
+    send: async ({ code }) => enterByMail(await spendMail(isSignUp ? 'signup' : 'recovery', { email, token: code })),
   });
 
+  useEffect(() => {
+    codeScreen.wasShown = true;
+    typedEmail.set(email);
+  }, [email]);
   useEffect(() => onForegroundChange((isBack) => isBack && isSignUp && signInIfConfirmed()), [isSignUp]);
 
-  async function resend(): Promise<void> {
-    await sendMail(type, email);
-    awaitMail({ ...mail, sentAt: Date.now() });
+  function giveUp(to: string): void {
+    forgetMail();
+    dropForm();
+    form.reset();
+    goTo({ to, direction: 'back', replace: true });
   }
 
   return (
     <FormPage title={t.checkEmail} back="/" form={form} submit={t.confirm} offline={useOffline()}>
-      <MailCode form={form} sentAt={sentAt} onResend={resend}>
+      <MailCode
+        form={form}
+        sentAt={sentAt}
+        onResend={() => sendAndAwaitMail(type, email)}
+        onWrongAddress={() => giveUp(isSignUp ? '/register' : '/forgot-password')}
+        onCancel={() => giveUp('/')}
+      >
         {isSignUp ? t.signupSentTo : t.recoverySentTo} <strong>{email}</strong> {t.linkOrCode}
       </MailCode>
       <div className="auth-aside">
         <p className="soft small">{isSignUp ? t.noSignupMail : t.noRecoveryMail}</p>
         {isSignUp && (
-          <LinkButton to="/sign-in" look="plain" size="small">
-            {t.signIn}
-          </LinkButton>
+          <div className="link-row">
+            <LinkButton to="/sign-in" look="plain" size="small">
+              {t.signIn}
+            </LinkButton>
+            <LinkButton to="/forgot-password" look="plain" size="small">
+              {t.forgotPassword}
+            </LinkButton>
+          </div>
         )}
       </div>
     </FormPage>
@@ -53,7 +69,10 @@ function CodeStep({ mail }: { mail: AwaitedMail }): ReactElement {
 
 /** Someone who awaits no mail here gets Sign in, which leads back here if their address is not confirmed. */
 export function CheckEmail(): ReactElement | undefined {
-  const mail = useAwaitedMail();
+  const awaited = useAwaitedMail();
+  // A mail that is given up stays on this screen while it slides away.
+  const [mail, setMail] = useState(awaited);
+  if (awaited !== mail && (awaited || mail === undefined)) setMail(awaited);
   if (mail === undefined) return undefined;
   return mail ? <CodeStep mail={mail} /> : <SignIn />;
 }

@@ -1,14 +1,16 @@
-import { checkmarkOutline, linkOutline, mailOpenOutline } from 'ionicons/icons';
-import { type ReactElement, useEffect, useEffectEvent, useState } from 'react';
+import { checkmarkOutline, linkOutline, mailOpenOutline, swapHorizontalOutline } from 'ionicons/icons';
+import { type ReactElement, useEffect, useEffectEvent, useSyncExternalStore } from 'react';
 import { useLocation } from 'react-router-dom';
 import type { MailType } from '../../backend/account/accounts.ts';
 import { useSession } from '../../backend/session/use-session.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
+import { sharedMessages } from '../../i18n/shared-messages.ts';
+import { Button } from '../../ui/button.tsx';
 import { EmptyState, ErrorState } from '../../ui/empty-state.tsx';
 import { LinkButton, useGoTo } from '../../ui/link.tsx';
 import { Page } from '../../ui/page.tsx';
-import { followMailLink, type LinkOutcome } from './mail-link.ts';
+import { followMailLink, type LinkStep, type OpenLink, openLink } from './mail-link.ts';
 import { messages } from './messages.ts';
 
 /** Where each mail leads, and where a visitor or a customer asks for it again. */
@@ -18,53 +20,119 @@ const SCREENS: Record<MailType, { next: string; visitor: string; customer: strin
   email_change: { next: '/profile', visitor: '/sign-in?next=/profile/email', customer: '/profile/email' },
 };
 
-function DeadLink({ type = 'signup' }: { type?: MailType }): ReactElement {
+type StepProps = Pick<OpenLink, 'type' | 'step'> & { isVisitor: boolean };
+
+function Explanation({ type, step, isVisitor }: StepProps): ReactElement {
   const t = { ...useMessages(accountMessages), ...useMessages(messages) };
-  const isVisitor = useSession().userId === undefined;
-  const signUpAction = isVisitor ? t.signIn : t.toApp;
-  const action = (
-    <LinkButton to={SCREENS[type][isVisitor ? 'visitor' : 'customer']} replace>
-      {type === 'signup' ? signUpAction : t.newMail}
-    </LinkButton>
-  );
+  const swap = { icon: swapHorizontalOutline, tone: 'warning' } as const;
+  const good = { icon: checkmarkOutline, tone: 'good' } as const;
+  switch (step.is) {
+    case 'untapped':
+      if (!isVisitor && type !== 'email_change')
+        return (
+          <EmptyState {...swap} title={t.swapAccount}>
+            {t.maySwap}
+          </EmptyState>
+        );
+      return (
+        <EmptyState icon={mailOpenOutline} title={t[`${type}Link`]}>
+          {t[`${type}LinkLead`]}
+        </EmptyState>
+      );
+    case 'other_account':
+      return (
+        <EmptyState {...swap} title={t.otherAccount}>
+          {t.signInAs(step.email)}
+        </EmptyState>
+      );
+    case 'dead':
+      return (
+        <EmptyState icon={linkOutline} tone="warning" title={t.linkDead}>
+          {type === 'signup' && isVisitor ? t.linkDeadSignup : t.linkDeadOther}
+        </EmptyState>
+      );
+    case 'failed':
+      return <ErrorState error={step.failure} onRetry={step.go} />;
+    case 'one_more':
+      return (
+        <EmptyState {...good} title={t.oneMoreMail}>
+          {t.confirmOtherMail}
+        </EmptyState>
+      );
+    case 'changed_elsewhere':
+      return (
+        <EmptyState {...good} title={t.addressChanged}>
+          {t.signInWithNew}
+        </EmptyState>
+      );
+    default:
+      return <EmptyState icon={mailOpenOutline} title={t.confirming} action={<span className="spinner" />} />;
+  }
+}
+
+/** Every step that waits for a person has a way on, and a way out to the app. */
+function Actions({ type, step, isVisitor }: StepProps): ReactElement {
+  const t = { ...useMessages(sharedMessages), ...useMessages(accountMessages), ...useMessages(messages) };
+  const start = { to: isVisitor ? '/' : '/home', direction: 'root', replace: true } as const;
+  const goTo = useGoTo();
+  if (step.is === 'untapped' || step.is === 'other_account') {
+    const cancel = (): void => {
+      goTo(start);
+      if (step.is === 'other_account') step.decline();
+    };
+    return (
+      <>
+        <Button onClick={step.go}>{t.goOn}</Button>
+        <Button look="plain" onClick={cancel}>
+          {t.cancel}
+        </Button>
+      </>
+    );
+  }
+  const asksAgain = step.is === 'dead' && (type !== 'signup' || isVisitor);
   return (
-    <EmptyState icon={linkOutline} tone="warning" title={t.linkDead} action={action}>
-      {type === 'signup' && isVisitor ? t.linkDeadSignup : t.linkDeadOther}
-    </EmptyState>
+    <>
+      {asksAgain && (
+        <LinkButton {...start} to={SCREENS[type][isVisitor ? 'visitor' : 'customer']}>
+          {type === 'signup' ? t.signIn : t.newMail}
+        </LinkButton>
+      )}
+      {asksAgain && type === 'signup' ? (
+        <LinkButton {...start} to="/forgot-password" look="plain">
+          {t.forgotPassword}
+        </LinkButton>
+      ) : (
+        <LinkButton {...start} look={asksAgain || step.is === 'failed' ? 'plain' : 'filled'}>
+          {t.toApp}
+        </LinkButton>
+      )}
+    </>
   );
 }
 
 export function Confirm(): ReactElement {
-  const t = { ...useMessages(accountMessages), ...useMessages(messages) };
-  const goTo = useGoTo();
+  const t = useMessages(messages);
+  const goTo = useEffectEvent(useGoTo());
   const { pathname, search } = useLocation();
-  const [shown, setShown] = useState<LinkOutcome & { search: string }>();
-  const outcome = shown?.search === search ? shown : undefined;
-  const isDue = pathname === '/confirm' && !outcome;
-
-  const settle = useEffectEvent((next: LinkOutcome): void => {
-    if (next.result !== 'confirmed') setShown({ ...next, search });
-    else goTo({ to: SCREENS[next.type ?? 'signup'].next, direction: 'root', replace: true });
-  });
+  const isHere = pathname === '/confirm';
+  const isVisitor = useSession().userId === undefined;
+  const link = useSyncExternalStore(openLink.subscribe, openLink.get);
+  const isStale = isHere && link?.query !== search;
+  const step: LinkStep = !link || isStale ? { is: 'busy' } : link.step;
+  const shown = { type: link?.type ?? 'signup', step, isVisitor };
+  const next = isHere && step.is === 'done' && SCREENS[shown.type].next;
 
   useEffect(() => {
-    let isCurrent = isDue;
-    if (isDue) void followMailLink(search).then((next) => isCurrent && settle(next));
-    return () => {
-      isCurrent = false;
-    };
-  }, [isDue, search]);
+    if (isHere) void followMailLink(search);
+  }, [isHere, search]);
+  useEffect(() => {
+    if (next) goTo({ to: next, direction: 'root', replace: true });
+  }, [next]);
 
+  const isWaiting = step.is !== 'busy' && step.is !== 'done';
   return (
-    <Page title={t.confirmTitle} back="/">
-      {!outcome && <EmptyState icon={mailOpenOutline} title={t.confirming} action={<span className="spinner" />} />}
-      {outcome?.result === 'dead' && <DeadLink type={outcome.type} />}
-      {outcome?.result === 'failed' && <ErrorState error={outcome.failure} onRetry={() => setShown(undefined)} />}
-      {outcome?.result === 'one_more' && (
-        <EmptyState icon={checkmarkOutline} tone="good" title={t.oneMoreMail}>
-          {t.confirmOtherMail}
-        </EmptyState>
-      )}
+    <Page title={t.confirmTitle} back={isVisitor ? '/' : '/home'} footer={isWaiting && <Actions {...shown} />}>
+      <Explanation {...shown} />
     </Page>
   );
 }

@@ -1,6 +1,6 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useSyncExternalStore } from 'react';
 import * as v from 'valibot';
-import { sendMail } from '../../backend/account/accounts.ts';
+import { requestMail } from '../../backend/account/awaited-mail.ts';
 import { useOffline } from '../../backend/sending/use-connection.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
@@ -9,8 +9,9 @@ import { FormPage } from '../../ui/form-page.tsx';
 import { emailField } from '../../ui/form-rules/account-fields.ts';
 import { useGoTo } from '../../ui/link.tsx';
 import { useForm } from '../../ui/use-form.ts';
-import { requestMail } from './awaited-mail.ts';
+import { codeScreenOf, typedEmail } from './addresses.ts';
 import { messages } from './messages.ts';
+import { dropForm } from './sign-up.ts';
 
 const schema = v.object({ email: emailField });
 
@@ -19,11 +20,12 @@ export function ForgotPassword(): ReactElement {
   const goTo = useGoTo();
   const form = useForm({
     schema,
-    initial: { email: '' },
+    initial: { email: useSyncExternalStore(typedEmail.subscribe, typedEmail.get) },
     refusals: { email_address_invalid: 'email' },
     async send({ email }) {
-      await requestMail({ type: 'recovery', email }, () => sendMail('recovery', email));
-      goTo({ to: '/check-email?next=/new-password' });
+      await requestMail('recovery', email);
+      dropForm();
+      goTo({ to: codeScreenOf({ type: 'recovery' }) });
     },
   });
   return (

@@ -27,16 +27,42 @@ export const messages = defineMessages({
   },
   linkOrCode: { nl: 'Tik op de link in de mail, of typ de code.', en: 'Tap the link in it, or type its code.' },
   noSignupMail: {
-    nl: 'Geen mail? Kijk bij je ongewenste mail. Heeft dit adres al een account, dan sturen we niets en kun je meteen inloggen.',
-    en: 'No mail? Look in your spam. If this address already has an account, we send nothing and you can sign in.',
+    nl: 'Geen mail? Kijk bij je ongewenste mail. Is dit adres al bevestigd, dan sturen we niets: log in, of kies een nieuw wachtwoord.',
+    en: 'No mail? Look in your spam. If this address is already confirmed, we send nothing: sign in, or choose a new password.',
   },
-  noRecoveryMail: {
-    nl: 'Geen mail? Kijk bij je ongewenste mail, of ga terug en controleer het adres.',
-    en: 'No mail? Look in your spam, or go back and check the address.',
+  noRecoveryMail: { nl: 'Geen mail? Kijk bij je ongewenste mail.', en: 'No mail? Look in your spam.' },
+  deleted: { nl: 'Je account is verwijderd.', en: 'Your account has been deleted.' },
+
+  signupLink: { nl: 'Bevestig je e-mailadres', en: 'Confirm your e-mail address' },
+  signupLinkLead: {
+    nl: 'Ga verder als je zelf een account hebt aangemaakt. Je bent dan op dit apparaat ingelogd.',
+    en: 'Continue if you created an account yourself. You are then signed in on this device.',
   },
-  newPasswordLead: {
-    nl: 'Kies een nieuw wachtwoord. Op je andere apparaten word je daarna uitgelogd.',
-    en: 'Choose a new password. Your other devices will then be signed out.',
+  recoveryLink: { nl: 'Kies een nieuw wachtwoord', en: 'Choose a new password' },
+  recoveryLinkLead: {
+    nl: 'Als je verdergaat, vervalt je oude wachtwoord en word je op andere apparaten uitgelogd.',
+    en: 'If you continue, your old password stops working and your other devices are signed out.',
+  },
+  email_changeLink: { nl: 'Bevestig je nieuwe e-mailadres', en: 'Confirm your new e-mail address' },
+  email_changeLinkLead: {
+    nl: 'Ga alleen verder als je zelf om deze wijziging hebt gevraagd.',
+    en: 'Continue only if you asked for this change yourself.',
+  },
+  goOn: { nl: 'Verder', en: 'Continue' },
+  swapAccount: { nl: 'Je bent al ingelogd', en: 'You are already signed in' },
+  maySwap: {
+    nl: 'Hoort deze link bij een ander account, dan word je hier uitgelogd en bij dat account ingelogd. Wil je verdergaan?',
+    en: 'If this link belongs to another account, you are signed out here and signed in to that one. Do you want to continue?',
+  },
+  otherAccount: { nl: 'Deze link hoort bij een ander adres', en: 'This link belongs to another address' },
+  signInAs: {
+    nl: (email: string) => `Wil je inloggen als ${email}?`,
+    en: (email: string) => `Do you want to sign in as ${email}?`,
+  },
+  addressChanged: { nl: 'Het e-mailadres is gewijzigd', en: 'The e-mail address has been changed' },
+  signInWithNew: {
+    nl: 'Log voortaan in met het nieuwe adres. Het wachtwoord blijft hetzelfde.',
+    en: 'From now on, sign in with the new address. The password stays the same.',
   },
   confirming: { nl: 'Link controleren', en: 'Checking your link' },
   confirmTitle: { nl: 'Bevestigen', en: 'Confirm' },
@@ -51,8 +77,8 @@ export const messages = defineMessages({
   },
   newMail: { nl: 'Nieuwe mail aanvragen', en: 'Ask for a new mail' },
   toApp: { nl: 'Naar de app', en: 'Go to the app' },
-  otherAccount: {
-    nl: (email: string) => `Deze link hoort bij een ander account. Je bent nu ingelogd als ${email}.`,
-    en: (email: string) => `This link belongs to another account. You are now signed in as ${email}.`,
+  signedInAs: {
+    nl: (email: string) => `Je bent nu ingelogd als ${email}.`,
+    en: (email: string) => `You are now signed in as ${email}.`,
   },
 });

@@ -12,6 +12,7 @@ import { emailField, passwordField } from '../../ui/form-rules/account-fields.ts
 import { LinkButton, useGoTo } from '../../ui/link.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { useForm } from '../../ui/use-form.ts';
+import { typedEmail } from './addresses.ts';
 import { messages } from './messages.ts';
 import { awaitConfirmation } from './sign-up.ts';
 import './auth.css';
@@ -40,7 +41,11 @@ export function SignIn(): ReactElement {
           {t.sessionEnded}
         </Notice>
       )}
-      <EmailField autoComplete="username" {...form.field('email')} />
+      <EmailField
+        autoComplete="username"
+        {...form.field('email')}
+        onInput={({ currentTarget }) => typedEmail.set(currentTarget.value)}
+      />
       <PasswordField {...form.field('password')} />
       <LinkButton to="/forgot-password" look="plain" size="small">
         {t.forgotPassword}

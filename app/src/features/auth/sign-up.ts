@@ -1,48 +1,79 @@
-/** From the form to a confirmed account. What was typed stays in memory until then, and is never stored. */
+/**
+ * From the form to a confirmed account. The database drops the password at confirmation, because anybody can have
+ * chosen it. So the form waits here, in memory only, and is sent again once the mailbox has been proved.
+ */
+import type { Session } from '@supabase/auth-js';
 import {
   type Credentials,
   type Details,
+  enter,
   refusedWith,
   setPassword,
   signIn,
   signUp,
 } from '../../backend/account/accounts.ts';
-import { saveDetails } from '../../backend/account/save-details.ts';
+import { awaitedMail, awaitMail, forgetMail, requestMail } from '../../backend/account/awaited-mail.ts';
+import { failedWith } from '../../backend/sending/call-failure.ts';
+import { askDataApi } from '../../backend/sending/data-api.ts';
 import { currentTokens, session } from '../../backend/session/session.ts';
-import { showFailure } from '../../ui/toast.tsx';
-import { awaitedMail, awaitMail, requestMail } from './awaited-mail.ts';
+import { refreshAll } from '../../backend/state/cache.ts';
 
-interface Unconfirmed {
+interface HeldForm {
   credentials: Credentials;
-  /** Set when Auth ignored this form in favour of an earlier one for the same address. */
-  ignoredDetails?: Details;
+  /** Missing for someone who signed in with the password of the sign-up, whose details those are. */
+  details?: Details;
 }
 
-let unconfirmed: Unconfirmed | undefined;
+let held: HeldForm | undefined;
 
-/** The earlier form may be a stranger's, whose password must not open the wallet. The mailbox has proved this one. */
-async function replaceEarlierForm(password: string, details: Details): Promise<void> {
+export function dropForm(): void {
+  held = undefined;
+}
+
+/** If this fails the account stays without a password, and Home asks for one. */
+async function sendHeldForm(): Promise<void> {
+  const [form, user] = [held, currentTokens()?.user];
+  dropForm();
+  if (!form || form.credentials.email !== user?.email) return;
   try {
-    await setPassword(password).catch((failure) => {
-      if (!refusedWith(failure, 'same_password')) throw failure;
+    // No row comes back when a password has been chosen since.
+    const [customer] = await askDataApi((api) => {
+      const customers = api.from('customers');
+      return form.details
+        ? customers.update(form.details).eq('auth_user_id', user.id).eq('needs_password', true).select('id')
+        : customers.select('id').eq('needs_password', true);
     });
-    await saveDetails(details);
-  } catch (failure) {
-    showFailure(failure, () => replaceEarlierForm(password, details));
+    if (customer) await setPassword(form.credentials.password);
+  } catch {
+    return;
   }
 }
 
-session.subscribe(() => {
-  const { credentials, ignoredDetails } = unconfirmed ?? {};
-  unconfirmed = undefined;
-  if (ignoredDetails && credentials && credentials.email === currentTokens()?.user.email) {
-    void replaceEarlierForm(credentials.password, ignoredDetails);
-  }
-});
+// The link may have been opened in another tab of this browser.
+session.subscribe(() => held && sendHeldForm().then(refreshAll));
+
+/** Signs in with the session that a mail has opened. */
+export async function enterByMail(issued: Session): Promise<void> {
+  await enter(issued, sendHeldForm);
+  forgetMail();
+}
+
+/** After a lost answer. Auth calls an address unconfirmed only for the password that signed it up. */
+async function hasSignedUp(credentials: Credentials): Promise<boolean> {
+  return signIn(credentials).then(
+    () => true,
+    (failure) => refusedWith(failure, 'email_not_confirmed'),
+  );
+}
 
 export async function register(credentials: Credentials, details: Details): Promise<void> {
-  const answer = await requestMail({ type: 'signup', email: credentials.email }, () => signUp(credentials, details));
-  unconfirmed = { credentials, ignoredDetails: answer?.isRepeat === false ? undefined : details };
+  await requestMail('signup', credentials.email, () =>
+    signUp(credentials, details).catch(async (failure) => {
+      if (!failedWith(failure, 'offline', 'service_unavailable') || !(await hasSignedUp(credentials))) throw failure;
+    }),
+  );
+  if (currentTokens()) forgetMail();
+  else held = { credentials, details };
 }
 
 /** For someone who signs in before confirming. No new mail goes, as it would end the code that they may hold. */
@@ -50,10 +81,10 @@ export function awaitConfirmation(credentials: Credentials): void {
   const { email } = credentials;
   const last = awaitedMail.get();
   if (last?.type !== 'signup' || last.email !== email) awaitMail({ type: 'signup', email, sentAt: 0 });
-  if (unconfirmed?.credentials.email !== email) unconfirmed = { credentials };
+  if (held?.credentials.email !== email) held = { credentials };
 }
 
-/** The link may have been opened in a browser or on another device. Until it has, this is refused, and no more. */
+/** The link may have been opened on another device, and the same password chosen there. Else this is refused. */
 export async function signInIfConfirmed(): Promise<void> {
-  if (unconfirmed) await signIn(unconfirmed.credentials).catch(() => undefined);
+  if (held) await signIn(held.credentials).catch(() => undefined);
 }

@@ -1,24 +1,41 @@
-import { giftOutline, qrCodeOutline, walletOutline } from 'ionicons/icons';
-import type { ReactElement } from 'react';
+import { checkmarkOutline, giftOutline, qrCodeOutline, walletOutline } from 'ionicons/icons';
+import { type ReactElement, useEffect, useEffectEvent } from 'react';
+import { awaitedMail, storedMail } from '../../backend/account/awaited-mail.ts';
+import { useSession } from '../../backend/session/use-session.ts';
 import { brand } from '../../brand.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
-import { language } from '../../i18n/language.ts';
+import { chooseDeviceLanguage } from '../../i18n/language.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { Button } from '../../ui/button.tsx';
 import { LANGUAGE_NAMES } from '../../ui/choice.tsx';
 import { IconTile } from '../../ui/icon.tsx';
-import { LinkButton } from '../../ui/link.tsx';
+import { LinkButton, useGoTo } from '../../ui/link.tsx';
 import { Logo, TileWall } from '../../ui/logo.tsx';
+import { Notice } from '../../ui/notice.tsx';
 import { Page } from '../../ui/page.tsx';
+import { codeScreen, codeScreenOf } from './addresses.ts';
 import { messages } from './messages.ts';
 import './auth.css';
 
+/** After a restart, leads on to the code of the mail that was awaited. Only once, so that Back stays here. */
+function useResume(): void {
+  const goTo = useEffectEvent(useGoTo());
+  useEffect(() => {
+    void storedMail.then((mail) => {
+      const isDue = !codeScreen.wasShown && mail === awaitedMail.get() && location.pathname === '/';
+      if (mail && isDue) goTo({ to: codeScreenOf(mail), direction: 'root', replace: true });
+    });
+  }, []);
+}
+
 export function Welcome(): ReactElement {
+  useResume();
+  const { endedBy } = useSession();
   const t = { ...useMessages(accountMessages), ...useMessages(messages) };
   const other = useLanguage() === 'nl' ? 'en' : 'nl';
   const header = (
     <div className="welcome-bar">
-      <Button look="plain" size="small" lang={other} onClick={() => language.set(other)}>
+      <Button look="plain" size="small" lang={other} onClick={() => chooseDeviceLanguage(other)}>
         {LANGUAGE_NAMES[other]}
       </Button>
     </div>
@@ -33,6 +50,11 @@ export function Welcome(): ReactElement {
   );
   return (
     <Page title={brand.name} header={header} footer={footer}>
+      {endedBy === 'deleted' && (
+        <Notice icon={checkmarkOutline} tone="good" role="alert">
+          {t.deleted}
+        </Notice>
+      )}
       <div className="welcome-card">
         <div className="welcome-wall">
           <TileWall tilePx={80} />

@@ -1,7 +1,7 @@
 import { checkmarkOutline } from 'ionicons/icons';
-import { useEffect, useEffectEvent, useState } from 'react';
+import { useEffect, useEffectEvent, useRef, useState } from 'react';
 import * as v from 'valibot';
-import { confirmMail, refusedWith, sendMail } from '../../backend/account/accounts.ts';
+import { forgetMail, sendAndAwaitMail, useAwaitedMail } from '../../backend/account/awaited-mail.ts';
 import { useOffline } from '../../backend/sending/use-connection.ts';
 import { refreshAll } from '../../backend/state/cache.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
@@ -15,62 +15,66 @@ import { MailCode, mailCodeMessages } from '../../ui/mail-code.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { showToast } from '../../ui/toast.tsx';
 import { useForm } from '../../ui/use-form.ts';
-import { useOnClosed } from '../../ui/use-on-closed.ts';
 import { messages } from './messages.ts';
+import { askForEmail, cancelEmailChange, confirmEitherCode, usePendingEmail } from './pending-email.ts';
 import { withCustomer } from './with-customer.tsx';
 
-/** Auth mails a code to each address, and checks it against that address. The customer need not say which it is. */
-function confirmFromEither(newEmail: string, oldEmail: string, token: string): Promise<boolean> {
-  return confirmMail('email_change', { email: newEmail, token }).catch((failure) => {
-    if (!refusedWith(failure, 'otp_expired')) throw failure;
-    return confirmMail('email_change', { email: oldEmail, token });
-  });
+/** Whether by a code here or by a link elsewhere, the customer's row tells when it is done. */
+function useOnNewAddress(email: string, act: () => void): void {
+  const known = useRef(email);
+  const onChange = useEffectEvent(act);
+  useEffect(() => {
+    if (known.current !== email) onChange();
+    known.current = email;
+  }, [email]);
 }
 
 export const ChangeEmail = withCustomer(({ customer }) => {
   const t = { ...useMessages(accountMessages), ...useMessages(mailCodeMessages), ...useMessages(messages) };
   const page = { title: t.changeEmail, back: '/profile', offline: useOffline() };
   const goBack = useGoBack('/profile');
-  const [change, setChange] = useState<{ email: string; sentAt: number; isHalfDone?: boolean }>();
-  useOnClosed(() => setChange(undefined));
-
-  async function askFor({ email }: { email: string }): Promise<void> {
-    await sendMail('email_change', email);
-    setChange({ email, sentAt: Date.now() });
-  }
+  const pending = usePendingEmail(customer.email);
+  const awaited = useAwaitedMail();
+  const sentAt = awaited && awaited.email === pending ? awaited.sentAt : 0;
+  // New mails start the count anew.
+  const mails = `${pending} ${sentAt}`;
+  const [halfDone, setHalfDone] = useState<string>();
 
   const addressForm = useForm({
     schema: v.object({ email: v.pipe(emailField, v.notValue(customer.email, problem('emailUnchanged'))) }),
     initial: { email: '' },
     refusals: { email_exists: 'email', email_address_invalid: 'email' },
-    send: askFor,
+    send: ({ email }) => askForEmail(email),
   });
   const codeForm = useForm({
     ...MAIL_CODE_FORM,
-    async send({ code }): Promise<void> {
-      if (!change || (await confirmFromEither(change.email, customer.email, code))) return refreshAll();
-      setChange({ ...change, isHalfDone: true });
-      codeForm.reset();
+    async send({ code }) {
+      // Also after a failure: it may have worked all the same.
+      const isDone = await confirmEitherCode(pending ?? '', customer.email, code).finally(refreshAll);
+      if (!isDone) setHalfDone(mails);
     },
   });
-
-  // Whether by a code here or by a link elsewhere, the customer's row tells when it is done.
-  const isDone = change?.email === customer.email;
-  const finish = useEffectEvent(() => {
+  useOnNewAddress(customer.email, () => {
+    forgetMail();
     showToast(t.emailChanged);
     if (location.pathname === '/profile/email') goBack();
   });
-  useEffect(() => (isDone ? finish() : undefined), [isDone]);
 
-  return change ? (
+  return pending ? (
     <FormPage {...page} form={codeForm} submit={t.confirm}>
-      {change.isHalfDone && (
+      {halfDone === mails && (
         <Notice icon={checkmarkOutline} tone="good" role="alert" title={t.oneMoreMail}>
           {t.confirmOtherMail}
         </Notice>
       )}
-      <MailCode form={codeForm} sentAt={change.sentAt} onResend={() => askFor(change)}>
-        {t.changeSentTo} <strong>{change.email}</strong> {t.confirmBoth}
+      <MailCode
+        form={codeForm}
+        sentAt={sentAt}
+        onResend={() => sendAndAwaitMail('email_change', pending)}
+        onWrongAddress={cancelEmailChange}
+        onCancel={() => cancelEmailChange().then(goBack)}
+      >
+        {t.changeSentTo} <strong>{pending}</strong> {t.confirmBoth}
       </MailCode>
     </FormPage>
   ) : (

@@ -1,73 +1,44 @@
-import { useMutation } from '@tanstack/react-query';
-import { useState } from 'react';
-import * as v from 'valibot';
-import { changePassword, confirmMail, sendMail } from '../../backend/account/accounts.ts';
+import { Fragment } from 'react';
+import { forgetMail, useAwaitedMail } from '../../backend/account/awaited-mail.ts';
 import { useOffline } from '../../backend/sending/use-connection.ts';
-import { accountMessages } from '../../i18n/account-messages.ts';
+import { refreshAll } from '../../backend/state/cache.ts';
 import { useMessages } from '../../i18n/messages.ts';
-import { PasswordField } from '../../ui/account-fields.tsx';
-import { Button } from '../../ui/button.tsx';
 import { FormPage } from '../../ui/form-page.tsx';
-import { newPasswordField, passwordField } from '../../ui/form-rules/account-fields.ts';
-import { MAIL_CODE_FORM } from '../../ui/form-rules/mail-code-form.ts';
-import { useGoBack, useGoTo } from '../../ui/link.tsx';
-import { MailCode, mailCodeMessages } from '../../ui/mail-code.tsx';
-import { showFailure, showToast } from '../../ui/toast.tsx';
-import { useForm } from '../../ui/use-form.ts';
-import { useOnClosed } from '../../ui/use-on-closed.ts';
+import { useGoBack } from '../../ui/link.tsx';
+import { showToast } from '../../ui/toast.tsx';
 import { messages } from './messages.ts';
-import { withCustomer } from './with-customer.tsx';
+import { useChangeStep, useChooseStep, useCodeStep } from './password-steps.tsx';
+import { type CustomerScreen, withCustomer } from './with-customer.tsx';
 
-const schema = v.object({ current: passwordField, password: newPasswordField });
+/** Takes the current password, or from someone who has forgotten it a mailed code. An account without one needs neither. */
+function passwordScreen(back: string): CustomerScreen {
+  return withCustomer(({ customer }) => {
+    const t = useMessages(messages);
+    const goBack = useGoBack(back);
+    const awaited = useAwaitedMail();
+    const reset = awaited?.type === 'recovery' && awaited.email === customer.email ? awaited : undefined;
 
-/** Takes the current password, or from someone who has forgotten it a mailed code. */
-export const ChangePassword = withCustomer(({ customer: { email } }) => {
-  const t = { ...useMessages(accountMessages), ...useMessages(mailCodeMessages), ...useMessages(messages) };
-  const page = { title: t.changePassword, back: '/profile', offline: useOffline() };
-  const goBack = useGoBack('/profile');
-  const goTo = useGoTo();
-  const [sentAt, setSentAt] = useState<number>();
-  useOnClosed(() => setSentAt(undefined));
-
-  async function sendReset(): Promise<void> {
-    await sendMail('recovery', email);
-    setSentAt(Date.now());
-  }
-
-  const reset = useMutation({ mutationFn: sendReset, onError: (failure): void => showFailure(failure, reset.mutate) });
-  const passwordForm = useForm({
-    schema,
-    initial: { current: '', password: '' },
-    refusals: { current_password_invalid: 'current', same_password: 'password', weak_password: 'password' },
-    async send({ current, password }) {
-      await changePassword({ email, password: current }, password);
-      showToast(t.passwordChanged);
+    function finish(): void {
+      showToast(t.passwordSaved);
       goBack();
-    },
-  });
-  const codeForm = useForm({
-    ...MAIL_CODE_FORM,
-    async send({ code }) {
-      await confirmMail('recovery', { email, token: code });
-      goTo({ to: '/new-password', replace: true });
-    },
-  });
+      forgetMail();
+      void refreshAll();
+    }
 
-  return sentAt ? (
-    <FormPage {...page} form={codeForm} submit={t.confirm}>
-      <MailCode form={codeForm} sentAt={sentAt} onResend={sendReset}>
-        {t.resetSentTo} <strong>{email}</strong>
-      </MailCode>
-    </FormPage>
-  ) : (
-    <FormPage {...page} form={passwordForm} submit={t.save}>
-      {/* Tells a password manager whose password this is. */}
-      <input hidden readOnly autoComplete="username" value={email} />
-      <PasswordField label={t.currentPassword} {...passwordForm.field('current')} />
-      <PasswordField isNew label={t.newPassword} {...passwordForm.field('password')} />
-      <Button look="plain" size="small" busy={reset.isPending} onClick={() => reset.mutate()}>
-        {t.forgotPassword}
-      </Button>
-    </FormPage>
-  );
-});
+    const change = useChangeStep(customer, finish);
+    const code = useCodeStep(customer, reset?.sentAt ?? 0);
+    const choose = useChooseStep(customer, finish);
+    const withPassword = reset ? code : change;
+    const { content, ...step } = customer.needs_password ? choose : withPassword;
+    return (
+      <FormPage {...step} back={back} offline={useOffline()}>
+        <Fragment key={step.form.element.id}>{content}</Fragment>
+      </FormPage>
+    );
+  }, back);
+}
+
+export const ChangePassword = passwordScreen('/profile');
+
+/** Where a reset mail leads, and Home when the account has no password. */
+export const NewPassword = passwordScreen('/home');

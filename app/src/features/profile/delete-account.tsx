@@ -1,13 +1,20 @@
-import { useMutation } from '@tanstack/react-query';
-import { bookOutline, giftOutline, lockClosedOutline, personRemoveOutline, warningOutline } from 'ionicons/icons';
+import {
+  alertCircleOutline,
+  bookOutline,
+  giftOutline,
+  lockClosedOutline,
+  personRemoveOutline,
+  warningOutline,
+} from 'ionicons/icons';
 import { type ReactElement, useState } from 'react';
+import { failedWith } from '../../backend/sending/call-failure.ts';
 import { useOffline, useOnline } from '../../backend/sending/use-connection.ts';
-import { callWallet } from '../../backend/sending/wallet.ts';
-import { signOut } from '../../backend/session/auth-client.ts';
+import { useProgress } from '../../backend/sending/use-final-action.ts';
 import { useSession } from '../../backend/session/use-session.ts';
 import { useCustomer } from '../../backend/state/customer.ts';
 import { passLock } from '../../device/lock.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
+import { describeFailure } from '../../i18n/failure-messages.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
@@ -17,8 +24,8 @@ import { LinkButton } from '../../ui/link.tsx';
 import { List, Row } from '../../ui/list.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { Page } from '../../ui/page.tsx';
-import { showFailure, showToast } from '../../ui/toast.tsx';
 import { useOnClosed } from '../../ui/use-on-closed.ts';
+import { deletion } from './deletion.ts';
 import { messages } from './messages.ts';
 
 /** The same in both languages. */
@@ -45,33 +52,53 @@ function Consequences({ balanceCents }: { balanceCents?: number }): ReactElement
   );
 }
 
+/** Why the account is still here after the last try. */
+function Setback({ isUnknown, failure }: { isUnknown: boolean; failure: unknown }): ReactElement {
+  const t = useMessages(messages);
+  const notice = { icon: alertCircleOutline, tone: 'warning', role: 'alert' } as const;
+  if (isUnknown) return <Notice {...notice}>{t.deletionUnknown}</Notice>;
+  return (
+    <Notice {...notice} title={t.notDeleted}>
+      {describeFailure(failure)}
+    </Notice>
+  );
+}
+
 function ForCustomer(): ReactElement {
   const t = { ...useMessages(sharedMessages), ...useMessages(messages) };
   const read = useCustomer();
-  const [typed, setTyped] = useState('');
-  useOnClosed(() => setTyped(''));
-  const { mutate, isPending } = useMutation({
-    async mutationFn() {
-      if (!(await passLock({ reason: t.deleteAccount, cancel: t.cancel }))) return;
-      await callWallet('DELETE', 'account');
-      await signOut();
-      showToast(t.deleted);
-    },
-    onError: (failure): void => showFailure(failure, mutate),
-  });
+  const balanceCents = read.data?.balance_cents;
+  const { isBusy, outcome } = useProgress(deletion);
+  // The word agrees to the balance that was on screen when it was typed, and to no other.
+  const [typed, setTyped] = useState<{ word: string; balanceCents?: number }>();
+  const hasChanged = typed?.balanceCents !== undefined && typed.balanceCents !== balanceCents;
+  const word = hasChanged ? '' : (typed?.word ?? '');
+  useOnClosed(() => setTyped(undefined));
 
-  // The warning must name the balance as it is now, not as it was stored.
-  const isWarned = useOnline() && read.isSuccess && read.isFetchedAfterMount;
+  async function confirm(): Promise<void> {
+    if (balanceCents === undefined || !(await passLock({ reason: t.deleteAccount, cancel: t.cancel }))) return;
+    await deletion.run({ expectedBalanceCents: balanceCents });
+  }
+
   const isBlocked = read.data?.status === 'blocked';
-  const isConfirmed = typed.trim().toUpperCase() === CONFIRMING_WORD;
+  const isReady = useOnline() && balanceCents !== undefined && word.trim().toUpperCase() === CONFIRMING_WORD;
+  const setback = outcome?.is === 'unknown' || (outcome?.is === 'not_done' && typed) ? outcome : undefined;
   const footer = !isBlocked && (
-    <Button tone="danger" disabled={!isWarned || !isConfirmed} busy={isPending} onClick={() => mutate()}>
+    <Button tone="danger" disabled={!isReady} busy={isBusy} onClick={confirm}>
       {t.deleteAccount}
     </Button>
   );
   return (
     <Page title={t.deleteAccount} back="/profile" offline={useOffline(read)} onEnter={read.refetch} footer={footer}>
-      <Consequences balanceCents={read.data?.balance_cents} />
+      <Consequences balanceCents={balanceCents} />
+      {hasChanged && (
+        <Notice icon={alertCircleOutline} tone="warning" role="alert" title={t.balanceChanged}>
+          {t.confirmAgain}
+        </Notice>
+      )}
+      {setback && !failedWith(setback.failure, 'offer_changed', 'account_blocked') && (
+        <Setback isUnknown={setback.is === 'unknown'} failure={setback.failure} />
+      )}
       {isBlocked ? (
         <Notice icon={lockClosedOutline} tone="warning" title={t.contactDesk}>
           {t.blockedDeletion}
@@ -83,8 +110,8 @@ function ForCustomer(): ReactElement {
           autoCapitalize="characters"
           autoComplete="off"
           autoCorrect="off"
-          value={typed}
-          onChange={({ target }) => setTyped(target.value)}
+          value={word}
+          onChange={({ target }) => setTyped({ word: target.value, balanceCents })}
         />
       )}
     </Page>

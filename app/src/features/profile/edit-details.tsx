@@ -5,24 +5,23 @@ import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { NameFields, PhoneField } from '../../ui/account-fields.tsx';
 import { FormPage } from '../../ui/form-page.tsx';
-import { nameField } from '../../ui/form-rules/account-fields.ts';
-import { phoneField } from '../../ui/form-rules/phone-field.ts';
 import { useGoBack } from '../../ui/link.tsx';
 import { showToast } from '../../ui/toast.tsx';
 import { useForm } from '../../ui/use-form.ts';
+import { DETAIL_FIELDS, detailsOf } from './details.ts';
 import { messages } from './messages.ts';
 import { withCustomer } from './with-customer.tsx';
 
-const schema = v.object({ first_name: nameField, last_name: nameField, phone: phoneField });
+const schema = v.object(DETAIL_FIELDS);
 
-export const EditDetails = withCustomer(({ customer: { first_name, last_name, phone } }) => {
+export const EditDetails = withCustomer(({ customer }) => {
   const t = { ...useMessages(accountMessages), ...useMessages(messages) };
   const goBack = useGoBack('/profile');
   const form = useForm({
     schema,
-    initial: { first_name, last_name, phone: phone ?? '' },
-    async send(details) {
-      await saveDetails(details);
+    initial: detailsOf(customer),
+    async send(_, changed) {
+      await saveDetails(changed);
       showToast(t.saved);
       goBack();
     },

@@ -14,6 +14,15 @@ export const messages = defineMessages({
   changePassword: { nl: 'Wachtwoord wijzigen', en: 'Change password' },
   currentPassword: { nl: 'Huidig wachtwoord', en: 'Current password' },
   resetSentTo: { nl: 'We hebben een link en een code gestuurd naar', en: 'We sent a link and a code to' },
+  chooseLead: {
+    nl: 'Je account heeft nu geen wachtwoord. Kies er een, zodat je opnieuw kunt inloggen.',
+    en: 'Your account has no password now. Choose one, so that you can sign in again.',
+  },
+  checkDetails: { nl: 'Kloppen je gegevens?', en: 'Are your details right?' },
+  passwordSaved: {
+    nl: 'Je wachtwoord is opgeslagen. Op andere apparaten ben je uitgelogd.',
+    en: 'Your password has been saved. Other devices are signed out.',
+  },
   appLock: { nl: 'Vergrendeling', en: 'App lock' },
   appLockHint: {
     nl: 'Vraag je vingerafdruk, gezicht of code voor betalen en inwisselen',
@@ -26,6 +35,10 @@ export const messages = defineMessages({
   emailStays: {
     nl: 'Dat blijft zo tot je het nieuwe adres hebt bevestigd.',
     en: 'That stays so until you confirm the new address.',
+  },
+  emailPending: {
+    nl: (email: string) => `Bevestig nog de wijziging naar ${email}`,
+    en: (email: string) => `Still to confirm: the change to ${email}`,
   },
   newEmail: { nl: 'Nieuw e-mailadres', en: 'New e-mail' },
   changeSentTo: {
@@ -75,7 +88,16 @@ export const messages = defineMessages({
     en: (word: string) => `Type ${word} to confirm`,
   },
   final: { nl: 'Dit kan niet ongedaan worden gemaakt.', en: 'This cannot be undone.' },
-  deleted: { nl: 'Je account is verwijderd.', en: 'Your account has been deleted.' },
+  balanceChanged: { nl: 'Je tegoed is intussen veranderd', en: 'Your balance has changed meanwhile' },
+  confirmAgain: {
+    nl: 'Er is niets verwijderd. Bekijk het bedrag hierboven, en bevestig opnieuw.',
+    en: 'Nothing was deleted. Look at the amount above, and confirm again.',
+  },
+  deletionUnknown: {
+    nl: 'We weten nog niet of je account is verwijderd. We zoeken het uit zodra er verbinding is.',
+    en: 'We do not know yet whether your account was deleted. We will find out as soon as there is a connection.',
+  },
+  notDeleted: { nl: 'Je account is niet verwijderd.', en: 'Your account was not deleted.' },
   blockedDeletion: {
     nl: 'Je account is geblokkeerd. Alleen de servicebalie kan het nu verwijderen.',
     en: 'Your account is blocked. Only the store desk can delete it now.',

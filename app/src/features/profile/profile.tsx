@@ -14,7 +14,7 @@ import type { ReactElement } from 'react';
 import type { Language } from '#contract';
 import { saveDetails } from '../../backend/account/save-details.ts';
 import { useOffline } from '../../backend/sending/use-connection.ts';
-import { signOut } from '../../backend/session/auth-client.ts';
+import { signOut } from '../../backend/session/sign-out.ts';
 import { refreshAll, refreshStale } from '../../backend/state/cache.ts';
 import { type Customer, useCustomer } from '../../backend/state/customer.ts';
 import { brand } from '../../brand.ts';
@@ -34,11 +34,13 @@ import { showFailure } from '../../ui/toast.tsx';
 import { Downloads } from './downloads.tsx';
 import { LockSwitch } from './lock-switch.tsx';
 import { messages } from './messages.ts';
+import { usePendingEmail } from './pending-email.ts';
 import './profile.css';
 
 function Identity({ customer }: { customer: Customer }): ReactElement {
   const t = { ...useMessages(accountMessages), ...useMessages(messages) };
   const { customer_number, first_name, last_name, email, phone } = customer;
+  const pending = usePendingEmail(email);
   return (
     <>
       <div className="customer-card">
@@ -52,7 +54,12 @@ function Identity({ customer }: { customer: Customer }): ReactElement {
       </div>
       <List>
         <Row icon={personOutline} title={`${first_name} ${last_name}`} detail={t.name} to="/profile/details" />
-        <Row icon={mailOutline} title={email} detail={t.email} to="/profile/email" />
+        <Row
+          icon={mailOutline}
+          title={email}
+          detail={pending ? t.emailPending(pending) : t.email}
+          to="/profile/email"
+        />
         <Row icon={callOutline} title={phone ?? t.notGiven} detail={t.mobile} to="/profile/details" />
       </List>
     </>

@@ -6,14 +6,16 @@ import { ErrorState } from '../../ui/empty-state.tsx';
 import { Page } from '../../ui/page.tsx';
 import { SkeletonList } from '../../ui/skeleton.tsx';
 
+export type CustomerScreen = () => ReactElement;
+
 /** For a screen that starts from the customer's row. Only one that is opened straight after signing in must wait. */
-export function withCustomer(Screen: ComponentType<{ customer: Customer }>): () => ReactElement {
+export function withCustomer(Screen: ComponentType<{ customer: Customer }>, back = '/profile'): CustomerScreen {
   return function WithCustomer() {
     const t = useMessages(sharedMessages);
     const { data, error, refetch } = useCustomer();
     if (data) return <Screen customer={data} />;
     return (
-      <Page title={t.profile} back="/profile">
+      <Page title={t.profile} back={back}>
         {error ? <ErrorState error={error} onRetry={refetch} /> : <SkeletonList rows={3} />}
       </Page>
     );

@@ -1,0 +1,50 @@
+/** A new e-mail address that is not confirmed yet. Auth keeps it, so it shows after a restart and on every device. */
+import { queryOptions, useQuery } from '@tanstack/react-query';
+import { confirmEmailChange, readPendingEmail, refusedWith } from '../../backend/account/accounts.ts';
+import { awaitMail, forgetMail, sendAndAwaitMail } from '../../backend/account/awaited-mail.ts';
+import { callWallet } from '../../backend/sending/wallet.ts';
+import { queryClient } from '../../backend/state/cache.ts';
+
+const pendingQuery = queryOptions({
+  queryKey: ['pending-email'],
+  queryFn: readPendingEmail,
+  meta: { failsQuietly: true },
+});
+
+export function usePendingEmail(currentEmail: string): string | undefined {
+  const { data } = useQuery(pendingQuery);
+  return data && data !== currentEmail ? data : undefined;
+}
+
+async function showPending(email: string | null): Promise<void> {
+  await queryClient.cancelQueries(pendingQuery);
+  queryClient.setQueryData(pendingQuery.queryKey, email);
+}
+
+export async function askForEmail(email: string): Promise<void> {
+  await sendAndAwaitMail('email_change', email).catch(async (failure) => {
+    // The answer to this request, or to an earlier one, may have been lost.
+    if ((await readPendingEmail().catch(() => null)) !== email) throw failure;
+    awaitMail({ type: 'email_change', email, sentAt: Date.now() });
+  });
+  await showPending(email);
+}
+
+/** Its links and codes stop working. */
+export async function cancelEmailChange(): Promise<void> {
+  await callWallet('DELETE', 'email-change');
+  forgetMail();
+  await showPending(null);
+}
+
+/**
+ * Auth mails a code to each address, and checks it against that address. The customer need not say which it is.
+ * False after the first of the two.
+ */
+export async function confirmEitherCode(newEmail: string, oldEmail: string, token: string): Promise<boolean> {
+  const userId = await confirmEmailChange({ email: newEmail, token }).catch((failure) => {
+    if (!refusedWith(failure, 'otp_expired')) throw failure;
+    return confirmEmailChange({ email: oldEmail, token });
+  });
+  return userId !== undefined;
+}

@@ -1,0 +1,33 @@
+import { keyOutline } from 'ionicons/icons';
+import type { ReactElement } from 'react';
+import type { Tables } from '#contract';
+import { defineMessages, useMessages } from '../i18n/messages.ts';
+import { LinkButton } from './link.tsx';
+import { Notice } from './notice.tsx';
+
+const messages = defineMessages({
+  title: { nl: 'Kies eerst een wachtwoord', en: 'Choose a password first' },
+  why: {
+    nl: (details: string) => `Zonder kun je niet opnieuw inloggen. Kijk ook of dit klopt: ${details}.`,
+    en: (details: string) => `Without one you cannot sign in again. Also check that this is right: ${details}.`,
+  },
+  noPhone: { nl: 'geen mobiel nummer', en: 'no mobile number' },
+  choose: { nl: 'Wachtwoord kiezen', en: 'Choose password' },
+});
+
+type Details = Pick<Tables<'customers'>, 'first_name' | 'last_name' | 'phone'>;
+
+/** For an account without a password. Somebody else may have filled in its sign-up form. */
+export function PasswordNotice({ customer: { first_name, last_name, phone } }: { customer: Details }): ReactElement {
+  const t = useMessages(messages);
+  const choose = (
+    <LinkButton to="/new-password" look="outline" size="small">
+      {t.choose}
+    </LinkButton>
+  );
+  return (
+    <Notice icon={keyOutline} tone="warning" title={t.title} action={choose} role="status">
+      {t.why(`${first_name} ${last_name}, ${phone ?? t.noPhone}`)}
+    </Notice>
+  );
+}
