@@ -66,9 +66,11 @@ test.each([
 });
 
 test.each([
-  [' 012 345 ', '012345'],
-  ['012-345', '012345'],
-  ['12345', 'codeInvalid'],
+  [' 012 345 6789 ', '0123456789'],
+  ['01234-56789', '0123456789'],
+  ['Code: 0123456789\u200b', '0123456789'],
+  ['012345', 'codeInvalid'],
+  ['01234567890', 'codeInvalid'],
 ])('the mailed code %j reads as %j', (typed, expected) => {
   expect(read(MAIL_CODE_FORM.schema.entries.code, typed)).toBe(expected);
 });

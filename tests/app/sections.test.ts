@@ -5,7 +5,8 @@ test.each([
   ['/terms', '/terms'],
   ['/home', '/'],
   ['/nowhere', '/'],
-  ['/top-up/7?cents=1', '/sign-in?next=%2Ftop-up%2F7%3Fcents%3D1'],
+  ['/top-up?cents=1', '/sign-in?next=%2Ftop-up%3Fcents%3D1'],
+  ['/top-up/7', '/top-up/7'],
 ])('a visitor who asks for %s gets %s', (asked, allowed) => {
   expect(allowedAddress(asked, false)).toBe(allowed);
 });

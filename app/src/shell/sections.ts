@@ -23,6 +23,8 @@ type Section = keyof typeof SECTIONS;
 export type AppPath = `/${Section}` | `/${Exclude<Section, ''>}/${string}`;
 
 function audienceOf(address: string): (typeof SECTIONS)[Section] | undefined {
+  // A bank's app may return to a browser in which nobody is signed in.
+  if (/^\/top-up\/[^/?#]/.test(address)) return 'anyone';
   const section = /^\/(?:([a-z-]+)(?:[/?#]|$)|[?#]|$)/.exec(address);
   const name = section?.[1] ?? '';
   return section && Object.hasOwn(SECTIONS, name) ? SECTIONS[name as Section] : undefined;
