@@ -3,16 +3,22 @@
 -- ── accounts/delete-account.sql
 -- A customer deletes their own account.
 
-create or replace function private.delete_account(p_session_id uuid) returns void
+-- An app that names no balance agrees to any.
+create or replace function private.delete_account(p_session_id uuid, p_expected_balance_cents int default null) returns void
 language plpgsql security definer set search_path = '' as $$
 declare
   v_user_id uuid := (select user_id from auth.sessions where id = p_session_id);
+  v_customer public.customers;
 begin
   perform from auth.users where id = v_user_id for update;
   perform from public.customers where auth_user_id = v_user_id for no key update;
   -- All at once, as a sign-out on every device takes them. Starting with our own could deadlock with it.
   perform from auth.sessions where user_id = v_user_id for update;
-  perform private.erase_customer(private.lock_active_customer(p_session_id));
+  v_customer := private.lock_active_customer(p_session_id);
+  if v_customer.balance_cents <> p_expected_balance_cents then
+    perform private.refuse('offer_changed', 'The balance that would be forfeited has changed.');
+  end if;
+  perform private.erase_customer(v_customer);
 end $$;
 
 grant execute on function private.delete_account to store_functions;
@@ -288,6 +294,182 @@ begin
 end $$;
 
 grant execute on function private.withdraw_request to store_functions;
+
+-- ── accounts/sign-in.sql
+-- Who gets in: passwords, mailed links and codes, a new e-mail address and ended sessions.
+-- The triggers are security definer, because Auth's own role can reach none of our tables.
+
+-- Auth finds a link through a table of its own, and then refuses it by the age of its mail.
+create or replace function private.without_email_change(p_user auth.users) returns auth.users
+language plpgsql set search_path = '' as $$
+begin
+  p_user.email_change := '';
+  p_user.email_change_token_new := '';
+  p_user.email_change_token_current := '';
+  p_user.email_change_confirm_status := 0;
+  p_user.email_change_sent_at := 'epoch';
+  return p_user;
+end $$;
+
+create or replace function private.guard_sign_in() returns trigger
+language plpgsql security definer set search_path = '' as $$
+declare
+  -- Anybody can sign up with an address, and Auth keeps that password when the owner signs up later.
+  v_is_confirmed boolean := old.email_confirmed_at is null and new.email_confirmed_at is not null;
+  -- Whoever needs a reset mail may not be the one who chose the password.
+  v_is_reset boolean := old.recovery_token <> '' and coalesce(new.recovery_token, '') = ''
+    and (new.email, new.encrypted_password) is not distinct from (old.email, old.encrypted_password);
+  v_has_password boolean;
+begin
+  if v_is_confirmed or v_is_reset then
+    new.encrypted_password := '';
+  elsif (new.email, new.encrypted_password) is not distinct from (old.email, old.encrypted_password) then
+    return new;
+  end if;
+
+  -- The password or the address changes, so every link and code that is under way dies.
+  new := private.without_email_change(new);
+  new.confirmation_token := '';
+  new.confirmation_sent_at := 'epoch';
+  new.recovery_token := '';
+  new.recovery_sent_at := 'epoch';
+
+  v_has_password := coalesce(new.encrypted_password, '') <> '';
+  update public.customers set email = new.email, needs_password = not v_has_password where auth_user_id = new.id;
+  -- The session that a mail opens is made after this.
+  if v_is_confirmed or v_is_reset then
+    delete from auth.sessions where user_id = new.id;
+  end if;
+  return new;
+end $$;
+
+create or replace trigger guard_sign_in
+  before update of email, encrypted_password, email_confirmed_at, recovery_token on auth.users
+  for each row execute function private.guard_sign_in();
+
+-- Auth itself has no way to take back a request for a new address.
+create or replace function private.cancel_email_change(p_session_id uuid) returns void
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_user auth.users;
+begin
+  select * into v_user from auth.users where id = (select user_id from auth.sessions where id = p_session_id) for no key update;
+  perform private.lock_signed_in_customer(p_session_id);
+  v_user := private.without_email_change(v_user);
+  update auth.users
+  set email_change = v_user.email_change, email_change_sent_at = v_user.email_change_sent_at,
+      email_change_token_new = v_user.email_change_token_new, email_change_token_current = v_user.email_change_token_current,
+      email_change_confirm_status = v_user.email_change_confirm_status
+  where id = v_user.id;
+end $$;
+
+grant execute on function private.cancel_email_change to store_functions;
+
+-- For a phone that signed out offline. It kept only the session's id, which opens nothing and cannot be guessed.
+create or replace function private.end_session(p_session_id uuid) returns void
+language sql security definer set search_path = '' as $$
+  delete from auth.sessions where id = p_session_id;
+$$;
+
+grant execute on function private.end_session to store_functions;
+
+-- Whoever ends a session may have lost the phone that shows the code.
+create or replace function private.on_session_end() returns trigger
+language plpgsql security definer set search_path = '' as $$
+begin
+  perform private.expire_pay_token(id) from public.customers where auth_user_id = old.user_id;
+  return null;
+end $$;
+
+create or replace trigger expire_pay_token after delete on auth.sessions
+  for each row execute function private.on_session_end();
+
+-- ── accounts/sign-up.sql
+-- From Supabase Auth's sign-up to a customer, and the end of sign-ups that nobody confirms.
+-- The triggers are security definer, because Auth's own role can reach none of our tables.
+
+-- The customer's row is the only place for these. A copy in Auth would outlive their change or removal.
+create or replace function private.without_details(p_form jsonb) returns jsonb
+language sql immutable
+return p_form - '{first_name,last_name,phone}'::text[];
+
+create or replace function private.on_sign_up() returns trigger
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_form jsonb := new.raw_user_meta_data;
+begin
+  if v_form -> 'terms_accepted' is distinct from 'true' then
+    raise exception 'An account needs terms_accepted: true in its sign-up metadata.';
+  end if;
+  insert into public.customers (auth_user_id, email, first_name, last_name, phone, language, terms_version, terms_accepted_at)
+  values (
+    new.id,
+    new.email,
+    trim(v_form ->> 'first_name'),
+    trim(v_form ->> 'last_name'),
+    nullif(trim(v_form ->> 'phone'), ''),
+    coalesce(v_form ->> 'language', 'nl')::public.language,
+    -- The app names the version that it showed, which an old app may have behind the store's.
+    coalesce(v_form ->> 'terms_version', (select terms_version from public.settings)),
+    private.now());
+  new.raw_user_meta_data := private.without_details(v_form);
+  return new;
+end $$;
+
+create or replace trigger create_customer before insert on auth.users
+  for each row execute function private.on_sign_up();
+
+create or replace function private.on_identity() returns trigger
+language plpgsql security definer set search_path = '' as $$
+begin
+  new.identity_data := private.without_details(new.identity_data);
+  return new;
+end $$;
+
+create or replace trigger forget_details before insert on auth.identities
+  for each row execute function private.on_identity();
+
+-- Sign-ups that were never confirmed, and in which nothing ever happened. Erasing one loses nothing.
+create or replace view private.empty_sign_ups as
+select users.id as user_id, customers.id as customer_id, users.email, users.created_at,
+       greatest(users.created_at, users.confirmation_sent_at, users.recovery_sent_at) as mailed_at
+from auth.users
+join public.customers on customers.auth_user_id = users.id
+where users.email_confirmed_at is null
+  and not exists (select from auth.sessions where user_id = users.id)
+  and not exists (select from public.ledger_entries where customer_id = customers.id)
+  and not exists (select from public.points_entries where customer_id = customers.id);
+
+-- False when it is no longer empty, or is in use right now.
+create or replace function private.erase_empty_sign_up(p_user_id uuid) returns boolean
+language plpgsql set search_path = '' as $$
+declare
+  v_customer public.customers;
+begin
+  perform from auth.users where id = p_user_id for update skip locked;
+  if found then
+    select * into v_customer from public.customers where auth_user_id = p_user_id for no key update skip locked;
+  end if;
+  if not exists (select from private.empty_sign_ups where customer_id = v_customer.id) then
+    return false;
+  end if;
+  perform private.erase_customer(v_customer);
+  return true;
+end $$;
+
+-- For upkeep. Each erasure reads Auth's whole audit log, so a run takes only a few: still 7,200 a day.
+create or replace function private.erase_stale_sign_ups() returns int
+language plpgsql set search_path = '' as $$
+declare
+  v_batch_size constant int := 5;
+  v_due uuid[] := array(
+    select user_id from private.empty_sign_ups
+    -- A mail that has just gone may still be answered.
+    where created_at < private.now() - interval '30 days' and mailed_at < private.now() - interval '1 hour'
+    order by created_at limit v_batch_size);
+begin
+  return (select count(*) from unnest(v_due) as user_id where private.erase_empty_sign_up(user_id));
+end $$;
 
 -- ── basket/late-reversals.sql
 -- For the attention list: sales that a till gave up too late to reverse. Returning the rest takes one off the list.
@@ -1016,6 +1198,50 @@ begin
 end $$;
 
 grant execute on function desk.sign_out_customer to store_staff;
+
+-- For a customer who can no longer read their mail. Nobody has proved the new address, so the password goes, and
+-- only a reset mail to that address opens the account again.
+create or replace function desk.set_customer_email(p_customer text, p_email text, p_actor text, p_reason text)
+returns desk.customers
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_id uuid := (desk.customer(p_customer)).id;
+  v_email text := lower(trim(p_email));
+  v_customer public.customers;
+begin
+  if v_email is null or length(v_email) > 254 or v_email !~
+     '^[-a-z0-9!#$%&''*+/=?^_`{|}~]+(\.[-a-z0-9!#$%&''*+/=?^_`{|}~]+)*@([a-z0-9]([-a-z0-9]*[a-z0-9])?\.)+[a-z][-a-z0-9]+$' then
+    perform private.refuse('invalid_request', format('"%s" is not an e-mail address, such as name@example.com.', p_email));
+  end if;
+  perform from auth.users where id = (select auth_user_id from public.customers where id = v_id) for update;
+  v_customer := private.lock_living_customer(v_id::text);
+  if v_customer.auth_user_id is null then
+    perform private.refuse('invalid_request', format('Customer %s has no sign-in.', v_customer.customer_number));
+  elsif v_email = v_customer.email then
+    perform private.refuse('invalid_request', format('Customer %s has this address already.', v_customer.customer_number));
+  end if;
+
+  -- The customer may have tried to register anew before coming to the desk.
+  perform private.erase_empty_sign_up(id) from auth.users where email = v_email;
+  if exists (select from auth.users where email = v_email) then
+    perform private.refuse('invalid_request', format('Another account has %s. Choose another address, or delete that account.', v_email));
+  end if;
+
+  perform private.record_action(v_id, 'set_email', p_actor,
+    (case when p_reason ~ '\S' then format('%s (from %s to %s)', p_reason, v_customer.email, v_email) else p_reason end));
+  update auth.users set email = v_email, encrypted_password = '' where id = v_customer.auth_user_id;
+  update auth.identities set identity_data = identity_data || jsonb_build_object('email', v_email)
+  where user_id = v_customer.auth_user_id;
+  delete from auth.sessions where user_id = v_customer.auth_user_id;
+  return desk.customer(v_id::text);
+end $$;
+
+grant execute on function desk.set_customer_email to store_staff;
+
+create or replace view desk.email_changes as
+select * from desk.actions where action = 'set_email';
+
+grant select on desk.email_changes to store_staff;
 
 -- Unlike the customer, the desk can delete a blocked account.
 create or replace function desk.delete_customer(p_customer text, p_actor text, p_reason text) returns desk.customers

@@ -6,6 +6,7 @@ import type { AppPath } from './sections.ts';
 /** Every routed screen. Home is in the launch's script; the others load when idle. Pay lies over them all. */
 export const ROUTES: Partial<Record<AppPath, ComponentType & { preload?(): Promise<unknown> }>> = {
   '/home': HomeScreen,
+  '/home/changes': lazyPart(async () => (await import('../features/legal/changes.tsx')).Changes),
   '/top-up': lazyPart(async () => (await import('../features/top-up/top-up.tsx')).TopUp),
   '/top-up/:id': lazyPart(async () => (await import('../features/top-up/top-up-return.tsx')).TopUpReturn),
 

@@ -12,7 +12,10 @@ export const STORAGE_KEYS = {
   cache: 'cache',
   topUp: 'top-up',
   mail: 'mail',
-  deletion: 'deletion', topUpAttempt: 'top-up-attempt', redeemAttempt: 'redeem-attempt',
+  deletion: 'deletion',
+  payCode: 'pay-code',
+  topUpAttempt: 'top-up-attempt',
+  redeemAttempt: 'redeem-attempt',
 } as const;
 
 /** Outlives the session, until the server has heard of its end. */

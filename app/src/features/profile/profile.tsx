@@ -34,7 +34,17 @@ import { showFailure } from '../../ui/toast.tsx';
 import { Downloads } from './downloads.tsx';
 import { LockSwitch } from './lock-switch.tsx';
 import { messages } from './messages.ts';
+
+<<<<<<< ours
+
 import { usePendingEmail } from './pending-email.ts';
+
+=======
+
+import { ReceiptsSwitch } from './receipts-switch.tsx';
+
+>>>>>>> theirs
+
 import './profile.css';
 
 function Identity({ customer }: { customer: Customer }): ReactElement {
@@ -109,6 +119,7 @@ export function Profile(): ReactElement {
         <List>
           <Row icon={keyOutline} title={t.changePassword} to="/profile/password" />
           <LockSwitch />
+          <ReceiptsSwitch />
         </List>
       </Section>
       <Downloads />
