@@ -4,6 +4,8 @@ import { addChargeCommands } from './charges.ts';
 import { addCustomerCommands } from './customers.ts';
 import { addDemoCommand } from './demo.ts';
 import { addDoctorCommand } from './doctor.ts';
+import { addFindCommand } from './find.ts';
+import { addWaitingCommands } from './imports/waiting.ts';
 import { addLoginCommands } from './logins.ts';
 import { addDatabaseOptions } from './parts/database.ts';
 import { EXIT } from './parts/failure.ts';
@@ -11,6 +13,7 @@ import { addReportCommands } from './reports.ts';
 import { addRewardCommands } from './rewards.ts';
 import { addSettingsCommand } from './settings.ts';
 import { addTillCommands } from './tills.ts';
+import { addVoucherCommands } from './vouchers.ts';
 
 const AFTERWORD = `
 Examples:
@@ -34,8 +37,11 @@ export function addStoreCommands(program: Command): void {
     if (error.code !== 'EPIPE') throw error;
   });
 
+  addFindCommand(program);
   addCustomerCommands(program);
   addChargeCommands(program);
+  addVoucherCommands(program);
+  addWaitingCommands(program);
   addReportCommands(program);
   addAuditCommand(program);
   addTillCommands(program);

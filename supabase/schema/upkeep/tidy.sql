@@ -47,6 +47,7 @@ begin
     'droppedTokens', (select count(*) from dropped_tokens),
     'droppedReceipts', private.drop_old_receipts(p_batch_size))
   into v_counts;
+  perform private.finish_imports();
   return v_counts;
 end $$;
 
