@@ -2,14 +2,14 @@ import { type Command, InvalidArgumentError } from 'commander';
 import { checkAccess, checkAuditLog, checkMigrations, checkTills } from './doctor-database.ts';
 import type { Finding } from './doctor-finding.ts';
 import { checkFunctions } from './doctor-functions.ts';
-import { checkMollieMode, checkUpkeep, readVault } from './doctor-upkeep.ts';
+import { readVault, UPKEEP_CHECKS } from './doctor-upkeep.ts';
 import { type Database, withDatabase } from './parts/database.ts';
 import { defineCommand } from './parts/define.ts';
 import { Failure } from './parts/failure.ts';
 import { Output, type OutputOptions } from './parts/output.ts';
 import { printable } from './parts/printable.ts';
 
-const DATABASE_CHECKS = [checkAccess, checkAuditLog, checkTills, checkUpkeep, checkMollieMode];
+const DATABASE_CHECKS = [checkAccess, checkAuditLog, checkTills, ...UPKEEP_CHECKS];
 const LABELS: Record<Finding['status'], string> = { ok: 'ok', warning: 'warning', fault: 'FAULT' };
 const STATUS_WIDTH = 9;
 const CHECK_WIDTH = 17;

@@ -27,6 +27,15 @@ onBothDatabases((desk) => {
 
     const signedIn = await desk.signIn(email, password);
     expect((await signedIn.rest('ledger_entries?select=kind')).body).toHaveLength(500);
+    const lastThree = 'select kind from ledger_entries where customer_id = $1 order by sequence desc limit 3';
+    const [{ id }] = (await signedIn.rest('customers')).body;
+    expect((await desk.sql(lastThree, [id])).map(({ kind }) => kind)).toEqual(['return', 'return', 'charge']);
+    expect(await desk.sql('select points_earned, points_returned from charges where promotion_id is not null')).toEqual(
+      [{ points_earned: 32, points_returned: 18 }],
+    );
+    const unlikeTheirLines = `select id from charges
+      where amount_cents is distinct from (select sum(amount_cents) from receipt_lines where receipt_id = id)`;
+    expect(await desk.sql(unlikeTheirLines)).toEqual([]);
     expect((await desk.charge(signedIn, 1000)).body.result).toBe('approved');
   });
 

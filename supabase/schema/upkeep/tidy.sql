@@ -2,16 +2,13 @@
 
 -- One bounded batch of each chore. It skips locked rows, so it never waits for a till.
 -- A top-up or a voucher is locked with its customer, whose version rises with the change.
-create or replace function private.tidy(p_batch_size int, p_mollie_mode text) returns json
+-- `p_mollie_mode` is not read. Format 1's function sends it, in the minutes between a migration and its deploy.
+create or replace function private.tidy(p_batch_size int, p_mollie_mode text default null) returns json
 language plpgsql security definer set search_path = '' as $$
 declare
   v_now timestamptz := private.now();
   v_counts json;
 begin
-  -- First, so that two runs at once take turns.
-  insert into private.upkeep (last_run_at, mollie_mode) values (v_now, p_mollie_mode)
-  on conflict (singleton) do update set last_run_at = v_now, mollie_mode = p_mollie_mode;
-
   with failed_top_ups as (
     update public.top_ups set state = 'failed' where id = any (array(
       select top_ups.id from public.top_ups join public.customers on customers.id = customer_id
