@@ -14,6 +14,7 @@ import { listen } from './gateway.ts';
 import { startLite } from './lite.ts';
 import { openMailbox } from './mailbox.ts';
 import { createMollieStandIn, type MollieStandIn } from './mollie/stand-in.ts';
+import { createPromotionControls } from './promotions.ts';
 import { publishableKey } from './publishable-key.js';
 import { createSite } from './site.ts';
 
@@ -108,7 +109,8 @@ async function assemble(
     fetch(`${origin}/functions/v1/upkeep`, { method: 'POST', headers: { authorization: `Bearer ${upkeepSecret}` } });
 
   const hostnames = [...webOrigins.map((url) => new URL(url).hostname), LOOPBACK];
-  const site = createSite({ hostnames, publishableKey, tills, lite, mailbox, mollie: standIn, runUpkeep });
+  const promotions = createPromotionControls(pool);
+  const site = createSite({ hostnames, publishableKey, tills, lite, mailbox, mollie: standIn, promotions, runUpkeep });
   const serveSite = getRequestListener(site.fetch);
   gateway.open(functions.handle, options.wrapSite?.(serveSite) ?? serveSite);
   return { origin, databaseUrl, mollie: standIn, runUpkeep };

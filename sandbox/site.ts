@@ -17,10 +17,20 @@ export interface SiteParts {
   lite: Lite;
   mailbox: Mailbox;
   mollie: MollieStandIn;
+  promotions: Hono;
   runUpkeep(): Promise<Response>;
 }
 
-export function createSite({ hostnames, publishableKey, tills, lite, mailbox, mollie, runUpkeep }: SiteParts): Hono {
+export function createSite({
+  hostnames,
+  publishableKey,
+  tills,
+  lite,
+  mailbox,
+  mollie,
+  promotions,
+  runUpkeep,
+}: SiteParts): Hono {
   const site = new Hono();
   site.use(
     bodyLimit({
@@ -42,6 +52,7 @@ export function createSite({ hostnames, publishableKey, tills, lite, mailbox, mo
     const response = await runUpkeep();
     return Response.json(await response.json(), { status: response.status });
   });
+  site.route('/sandbox/api/promotions', promotions);
   site.route('/sandbox/api', mollie.controls);
   site.route('/sandbox/mollie', mollie.app);
 

@@ -73,6 +73,9 @@ end $$;
 create or replace view private.voucher_uses_by_customer as
 select voucher_uses.*, customer_id from private.voucher_uses join public.redemptions on redemptions.id = redemption_id;
 
+create or replace view private.imported_credit_actions_by_customer as
+select actions.*, customer_id from private.imported_credit_actions as actions join private.imported_credit on id = credit_id;
+
 -- Each list's rows have a `customer_id`, and come in the order of a time or of their sequence.
 create or replace view private.export_lists (list, relation, ordered_by, withheld) as values
   ('ledger_entries', 'public.ledger_entries', 'sequence', null),
@@ -86,9 +89,11 @@ create or replace view private.export_lists (list, relation, ordered_by, withhel
   ('voucher_uses', 'private.voucher_uses_by_customer', 'created_at', null),
   ('notice_answers', 'public.notice_answers', 'created_at', null),
   ('other_requests', 'private.rowless_requests', 'created_at', null),
+  ('imported_credit', 'private.imported_credit', 'created_at', null),
   ('pay_tokens', 'public.pay_tokens', 'issued_at', 'token'),
   -- Who at the desk did it is that person's data, not the customer's.
-  ('desk_actions', 'private.desk_actions', 'created_at', 'actor');
+  ('desk_actions', 'private.desk_actions', 'created_at', 'actor'),
+  ('imported_credit_actions', 'private.imported_credit_actions_by_customer', 'created_at', 'actor');
 
 create or replace function private.export_head(p_customer_id uuid) returns json
 language plpgsql set search_path = '' as $$
@@ -4324,16 +4329,13 @@ grant execute on function private.note_payment_checks to store_functions;
 
 -- One bounded batch of each chore. It skips locked rows, so it never waits for a till.
 -- A top-up or a voucher is locked with its customer, whose version rises with the change.
-create or replace function private.tidy(p_batch_size int, p_mollie_mode text) returns json
+-- `p_mollie_mode` is not read. Format 1's function sends it, in the minutes between a migration and its deploy.
+create or replace function private.tidy(p_batch_size int, p_mollie_mode text default null) returns json
 language plpgsql security definer set search_path = '' as $$
 declare
   v_now timestamptz := private.now();
   v_counts json;
 begin
-  -- First, so that two runs at once take turns.
-  insert into private.upkeep (last_run_at, mollie_mode) values (v_now, p_mollie_mode)
-  on conflict (singleton) do update set last_run_at = v_now, mollie_mode = p_mollie_mode;
-
   with failed_top_ups as (
     update public.top_ups set state = 'failed' where id = any (array(
       select top_ups.id from public.top_ups join public.customers on customers.id = customer_id
@@ -4369,6 +4371,8 @@ begin
     'droppedTokens', (select count(*) from dropped_tokens),
     'droppedReceipts', private.drop_old_receipts(p_batch_size))
   into v_counts;
+  perform private.finish_imports();
+  perform private.erase_stale_sign_ups();
   return v_counts;
 end $$;
 

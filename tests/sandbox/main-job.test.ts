@@ -79,6 +79,6 @@ describe.each([
     const customer = await store.newCustomer();
     const [mail] = await store.mail(` ${customer.email.toUpperCase()}`);
     expect(mail.text).toMatch(new RegExp(`${store.origin}/confirm\\?token_hash=\\w+&type=signup\\s`));
-    expect(mail.html).toContain(/\b\d{6}\b/.exec(mail.text)[0]);
+    expect(mail.html).toContain(/\b\d{10}\b/.exec(mail.text)[0]);
   });
 });

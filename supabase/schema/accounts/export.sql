@@ -4,6 +4,9 @@
 create or replace view private.voucher_uses_by_customer as
 select voucher_uses.*, customer_id from private.voucher_uses join public.redemptions on redemptions.id = redemption_id;
 
+create or replace view private.imported_credit_actions_by_customer as
+select actions.*, customer_id from private.imported_credit_actions as actions join private.imported_credit on id = credit_id;
+
 -- Each list's rows have a `customer_id`, and come in the order of a time or of their sequence.
 create or replace view private.export_lists (list, relation, ordered_by, withheld) as values
   ('ledger_entries', 'public.ledger_entries', 'sequence', null),
@@ -17,9 +20,11 @@ create or replace view private.export_lists (list, relation, ordered_by, withhel
   ('voucher_uses', 'private.voucher_uses_by_customer', 'created_at', null),
   ('notice_answers', 'public.notice_answers', 'created_at', null),
   ('other_requests', 'private.rowless_requests', 'created_at', null),
+  ('imported_credit', 'private.imported_credit', 'created_at', null),
   ('pay_tokens', 'public.pay_tokens', 'issued_at', 'token'),
   -- Who at the desk did it is that person's data, not the customer's.
-  ('desk_actions', 'private.desk_actions', 'created_at', 'actor');
+  ('desk_actions', 'private.desk_actions', 'created_at', 'actor'),
+  ('imported_credit_actions', 'private.imported_credit_actions_by_customer', 'created_at', 'actor');
 
 create or replace function private.export_head(p_customer_id uuid) returns json
 language plpgsql set search_path = '' as $$
