@@ -4,6 +4,7 @@ export * from './errors.ts';
 export * from './fields.ts';
 export * from './history.ts';
 export * from './limits.ts';
+export * from './live.ts';
 export * from './money.ts';
 export * from './till.ts';
 export * from './wallet.ts';
