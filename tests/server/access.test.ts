@@ -93,7 +93,10 @@ describe('a customer', () => {
 
   test('cannot change their balance, points, status or any other column', async () => {
     const before = await customer.row();
-    const { first_name, last_name, phone, language, customer_number, ...guarded } = { ...before, balance_cents: 9999 };
+    const { first_name, last_name, phone, language, keeps_receipts, customer_number, ...guarded } = {
+      ...before,
+      balance_cents: 9999,
+    };
     for (const [column, value] of Object.entries(guarded)) {
       const answer = await customer.rest(`customers?id=eq.${customer.id}`, {
         method: 'PATCH',

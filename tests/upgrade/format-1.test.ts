@@ -32,10 +32,17 @@ const UPGRADES = {
   },
 };
 
-/** What the upgrade changes on purpose: the reason for a deletion, which still named the person, and the notice in force. */
+/**
+ * What the upgrade changes on purpose: the reason for a deletion, which still named the person; Auth's copies of
+ * the sign-up form, which no later edit reached; and the version of the notice in force.
+ */
 function asUpgraded(row) {
   if (row.action === 'delete') return { ...row, reason: 'Erased with the account.' };
-  return row.singleton && row.terms_version ? { ...row, terms_version: expect.any(String) } : row;
+  if (row.terms_version && row.singleton) return { ...row, terms_version: expect.any(String) };
+  const copy = ['raw_user_meta_data', 'identity_data'].find((column) => row[column]);
+  if (!copy) return row;
+  const { first_name, last_name, phone, ...rest } = row[copy];
+  return { ...row, [copy]: rest };
 }
 
 describe.each(Object.entries(UPGRADES))('upgraded %s', (_, upgrade) => {
@@ -110,7 +117,9 @@ describe.each(Object.entries(UPGRADES))('upgraded %s', (_, upgrade) => {
     expect((await store.till('voucher/use', { code: facts.liveVoucherCode, receiptRef: 'R-5' })).body.result).toBe(
       'approved',
     );
-    await succeeded(store.payment(facts.openPaymentId, { status: 'paid' }));
+    // Its webhook would go to the address that the store had then.
+    await succeeded(store.payment(facts.openPaymentId, { status: 'paid', webhook: false }));
+    await succeeded(store.upkeep());
     const item = { chargeId: facts.chargeId, amountCents: 240, receiptRef: 'R-6', requestId: randomUUID() };
     expect((await store.till('return', item)).body).toMatchObject({ result: 'returned', pointsRemoved: 2 });
     expect((await store.till('reverse', { chargeId: facts.chargeId })).body.pointsRemoved).toBe(210);
