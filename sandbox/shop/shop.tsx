@@ -3,6 +3,7 @@ import { type ReactNode, useRef } from 'react';
 import { brand } from '../../app/src/brand.ts';
 import { Logo, TileWall } from '../../app/src/ui/logo.tsx';
 import { Mailbox } from './mail/mailbox.tsx';
+import { openLinkOn } from './mail/open-link.ts';
 import { Phone } from './phone/phone.tsx';
 import { scanPhone } from './phone/scan.ts';
 import { Promotions } from './promotions.tsx';
@@ -29,7 +30,7 @@ export function Shop(): ReactNode {
             The sandbox does not answer. Run <code>npm start</code>, and this page carries on.
           </p>
         )}
-        <Mailbox onOpenLink={(path) => phone.current?.setAttribute('src', path)} />
+        <Mailbox onOpenLink={(path) => openLinkOn(phone.current, path)} />
       </div>
       <Phone ref={phone} />
       <Till tills={info.data?.tills ?? []} scan={() => scanPhone(phone.current)} />

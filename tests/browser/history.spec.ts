@@ -1,18 +1,24 @@
 import { randomUUID } from 'node:crypto';
+import { readFile } from 'node:fs/promises';
 import type { Page } from '@playwright/test';
+import fc from 'fast-check';
+import { anyLife, live } from '../support/account-life.ts';
+import { figureIn, sum, totalsOfCsv, totalsOfCustomer } from '../support/history-figures.ts';
 import { button } from './support/account.ts';
 import { expect, test, testInOwnStore } from './support/fixtures.ts';
 import { readyForOffline, settled, shown } from './support/screen.ts';
 
 const rows = (page: Page) => page.locator('.history-run a');
 const titles = (page: Page) => rows(page).locator('.row-title');
+const filterTab = (page: Page, name: string) =>
+  page.locator('ion-segment-button', { has: page.getByRole('tab', { name }) });
 const scrollToEnd = (page: Page) => page.locator('ion-content:visible').evaluate((content) => content.scrollToBottom());
 
 /** Cancelled top-ups of 1 to `count` cents, the largest the oldest. Three share each moment, to try the cursor. */
 const addEntries = (store, customer, count: number) =>
   store.sql(
-    `insert into top_ups (customer_id, amount_cents, state, created_at)
-     select $1, n, 'canceled', now() - interval '9 hours' * ((n + 2) / 3) from generate_series(1, $2::int) n`,
+    `insert into top_ups (customer_id, amount_cents, state, created_at, provider_payment_id)
+     select $1, n, 'canceled', now() - interval '9 hours' * ((n + 2) / 3), gen_random_uuid() from generate_series(1, $2::int) n`,
     [customer.id, count],
   );
 
@@ -32,20 +38,20 @@ const BY_FILTER = {
     'Correction by the store',
     'Top-up taken back',
     'Fresh coffee',
-    'Payment returned',
+    'Payment reversed',
     'Payment',
     'Payment',
     'Payment',
     'Top-up',
   ],
-  Payments: ['Payment returned', 'Payment', 'Payment', 'Payment'],
+  Payments: ['Payment reversed', 'Payment', 'Payment', 'Payment'],
   'Top-ups': ['Top-up taken back', 'Top-up'],
-  Points: ['Fresh coffee', 'Payment returned', 'Payment', 'Payment'],
+  Points: ['Fresh coffee', 'Payment reversed', 'Payment', 'Payment'],
 };
 
 async function expectEachFilter(page: Page) {
   for (const [filter, expected] of Object.entries(BY_FILTER)) {
-    await button(page, filter).click();
+    await filterTab(page, filter).click();
     await expect(titles(page)).toHaveText(expected);
   }
 }
@@ -70,7 +76,7 @@ test('each filter shows its own kinds in plain words, and a row opens its detail
     /^[0-9A-F]{8}$/,
   ]);
   await button(page, 'Back').click();
-  await button(page, 'Top-ups').click();
+  await filterTab(page, 'Top-ups').click();
   await rows(page).last().click();
   await expect(page.getByRole('definition').filter({ hasText: 'iDEAL' })).toBeVisible();
 });
@@ -85,8 +91,8 @@ test.describe('on a phone in another time zone', () => {
     await store.setClock('2099-02-01T00:01:00+01:00');
     await store.charge(customer, 700);
     await page.goto('/history');
-    await expect(page.locator('section', { hasText: 'February 2099' })).toContainText(/1 Feb, 00:01.*−€7,00/);
-    await expect(page.locator('section', { hasText: 'January 2099' })).toContainText(/31 Jan, 23:59.*−€12,40/);
+    await expect(page.locator('.history-run', { hasText: 'February 2099' })).toContainText(/1 Feb, 00:01.*−€7,00/);
+    await expect(page.locator('.history-run', { hasText: 'January 2099' })).toContainText(/31 Jan, 23:59.*−€12,40/);
     const chart = page.getByRole('list', { name: 'Spending per month' });
     await expect(chart).toContainText(/December 2098: €0,00.*January 2099: €12,40.*February 2099: €7,00/);
   });
@@ -107,7 +113,7 @@ test('10,000 entries page to the end, each once, with few rows in the page', asy
     };
     new MutationObserver(note).observe(content, { childList: true, subtree: true });
     note();
-    while (content.querySelector('.history-end')) {
+    while (content.querySelector('.history-end') || !content.textContent.includes('+€100,00')) {
       await content.scrollToBottom();
       await new Promise(requestAnimationFrame);
     }
@@ -130,13 +136,73 @@ test('10,000 entries page to the end, each once, with few rows in the page', asy
 
 test('a page that fails leaves the list, and can be asked for again', async ({ page, store, openApp }) => {
   await addEntries(store, await openApp(), 60);
-  await page.route('**/rpc/history?*before_id*', (route) => route.fulfill({ status: 503 }), { times: 1 });
+  await page.route('**/rpc/transactions', (route) =>
+    route.request().postData()?.includes('before_id') ? route.fulfill({ status: 503 }) : route.fallback(),
+  );
   await page.goto('/history');
   await expect(rows(page).first()).toBeVisible();
   await Promise.all([page.waitForResponse((response) => response.status() === 503), scrollToEnd(page)]);
+  await expect(shown(page, 'These did not load')).toBeVisible();
+  await page.unrouteAll();
   await button(page, 'Older transactions').click();
+  await expect(button(page, 'Older transactions')).toBeHidden();
+  await scrollToEnd(page);
   await expect(rows(page).filter({ hasText: '+€0,60' })).toBeVisible();
 });
+
+test('History jumps to a month and back, and its filter stays in reach', async ({ page, store, openApp }) => {
+  const customer = await openApp();
+  await addEntries(store, customer, 1500);
+  const [{ month, cents }] = await store.sql(
+    `select to_char(private.store_day(created_at), 'FMMonth YYYY') as month, max(amount_cents) - 2 as cents from top_ups
+     where customer_id = $1 and private.store_day(created_at) < date_trunc('month', private.store_day(now())) - interval '3 months'
+     group by created_at order by created_at desc limit 1`,
+    [customer.id],
+  );
+  await page.goto('/history');
+  await expect(rows(page).first()).toBeVisible();
+  await scrollToEnd(page);
+  await expect(filterTab(page, 'Top-ups')).toBeInViewport();
+
+  await button(page, 'Go to a month').click();
+  await button(page, month).click();
+  await expect(page.getByRole('heading', { name: month })).toBeInViewport();
+  await expect(rows(page).filter({ hasText: `+€${(cents / 100).toFixed(2).replace('.', ',')}` })).toBeInViewport();
+  await filterTab(page, 'Payments').click();
+  await expect(shown(page, 'No transactions up to then')).toBeVisible();
+  await filterTab(page, 'All').click();
+  await button(page, 'Back to today').click();
+  await expect(rows(page).filter({ hasText: '+€0,01' })).toBeInViewport();
+});
+
+test('a History without spending grows no chart, under any filter', async ({ page, openApp }) => {
+  await openApp('/history');
+  await filterTab(page, 'Payments').click();
+  await expect(shown(page, 'What you pay at the till will show here.')).toBeVisible();
+  await expect(page.locator('.spending')).toHaveCount(0);
+});
+
+for (const [run, events] of fc.sample(anyLife(30), { seed: 13, numRuns: 2 }).entries()) {
+  testInOwnStore(
+    `the screen and the download add up to the balance and the points, life ${run + 1}`,
+    async ({ page, store, openApp }) => {
+      await page.setViewportSize({ width: 400, height: 5000 });
+      const customer = await openApp('/terms');
+      await live(store, customer, events);
+      const totals = totalsOfCustomer(await customer.row());
+      await page.goto('/history');
+      await expect(async () => {
+        const figures = await rows(page).locator('.row-end:has([data-standing=booked]) > *').allTextContents();
+        const totalOf = (sign: string) => sum(figures.filter((text) => text.includes(sign)).map(figureIn));
+        expect({ cents: totalOf('€'), points: totalOf('point') }).toEqual(totals);
+      }).toPass({ timeout: 10_000 });
+
+      await page.goto('/profile');
+      const [download] = await Promise.all([page.waitForEvent('download'), button(page, /^Your transactions/).click()]);
+      expect(totalsOfCsv(await readFile(await download.path(), 'utf8'))).toEqual(totals);
+    },
+  );
+}
 
 test.describe('installed', () => {
   test.use({ serviceWorkers: 'allow' });
@@ -156,5 +222,16 @@ test.describe('installed', () => {
     await expectEachFilter(page);
     await rows(page).last().click();
     await expect(shown(page, '<b>7</b>')).toBeVisible();
+  });
+
+  test('offline in a new month, last month is not called this month', async ({ page, context, store, openApp }) => {
+    await store.charge(await openApp('/history', { balanceCents: 2000 }), 1240);
+    await page.reload();
+    await expect(page.locator('.spending-total')).toHaveText('Spent this month €12,40');
+    await readyForOffline(page, 'spent_cents');
+    await context.setOffline(true);
+    await page.clock.setFixedTime(Date.now() + 32 * 86_400_000);
+    await page.reload();
+    await expect(page.locator('.spending-total')).toHaveText(/^Spent in \w+ \d{4} €12,40$/);
   });
 });

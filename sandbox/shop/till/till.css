@@ -88,7 +88,7 @@
   }
 }
 
-.basket .switch {
+.basket > label {
   margin: 0 auto 0 0;
 }
 

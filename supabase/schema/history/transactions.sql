@@ -34,7 +34,9 @@ begin
     select jsonb_build_object('kind', case when bonus_cents is null then 'voucher' end, 'state', state, 'title', title, 'title_en', title_en)
     into v_facts from public.redemptions where id = p_line.source_id;
   elsif p_line.kind = 'adjust' then
-    select jsonb_build_object('kind', 'correction') into v_facts from private.desk_actions where id = p_line.source_id;
+    v_facts := jsonb_build_object('kind', case
+      when exists (select from private.desk_actions where id = p_line.source_id) then 'correction'
+      when exists (select from private.imported_credit where id = p_line.source_id) then 'import' end);
   end if;
 
   return to_jsonb(p_line)
