@@ -2,22 +2,36 @@
 import { isDeepStrictEqual } from 'node:util';
 import { findBrokenRules } from '../server/books.ts';
 
-export const createJournal = () => ({ charges: new Map(), topUps: new Map(), redemptions: new Map() });
+/** The promotions that run for as long as the soak does. */
+export const POINTS_TIMES = 2;
+export const TOP_UP_BONUS = { fromCents: 10_000, cents: 500 };
+
+export const createJournal = () => ({
+  charges: new Map(),
+  returns: new Map(),
+  topUps: new Map(),
+  redemptions: new Map(),
+});
 
 const BOOKED = {
   charges: `
-    select token as key, c.customer_id as "customerId", amount_cents as "amountCents", c.state
-    from charges c join pay_tokens t on t.id = pay_token_id where c.state <> 'declined'`,
+    select token as key, c.customer_id as "customerId", amount_cents as "amountCents", c.state,
+      returned_cents as "returnedCents", points_earned - points_returned as points, coalesce(cardinality(descriptions), 0) as lines
+    from charges c join pay_tokens t on t.id = pay_token_id left join receipts r on r.id = c.id where c.state <> 'declined'`,
+  returns: 'select id as key, charge_id as "chargeId", amount_cents as "amountCents" from returns',
+  // Without an answer, nobody had a checkout to pay or to cancel.
   topUps: `
-    select id as key, customer_id as "customerId", amount_cents as "amountCents", state,
-      (select coalesce(sum(taken_cents), 0)::int from private.chargebacks
-       where customer_id = t.customer_id and top_up_id = t.id) as "chargedBackCents"
-    from top_ups t where request_id is not null or provider_payment_id is not null`,
+    select id as key, customer_id as "customerId", amount_cents as "amountCents", state, booked_bonus_cents as "bonusCents",
+      (select coalesce(sum(amount_cents), 0)::int from private.chargebacks
+       where customer_id = t.customer_id and top_up_id = t.id and undone_at is null) as "chargedBackCents"
+    from top_ups t where state in ('paid', 'canceled') and provider_payment_id is not null`,
   redemptions: `
     select id as key, customer_id as "customerId", reward_id as "rewardId", state,
       (select count(*)::int from private.voucher_uses where redemption_id = r.id) as uses
     from redemptions r`,
-  customers: 'select id as key, balance_cents as cents, points_balance - points_debt as points from customers',
+  // How much of a chargeback became a shortfall depends on when it was booked. This difference does not.
+  customers:
+    'select id as key, balance_cents - shortfall_cents as cents, points_balance - points_debt as points from customers',
   stock: 'select id as key, stock from rewards',
 };
 
@@ -29,11 +43,11 @@ function addUp({ charges, topUps, redemptions }, { customers, openingCents, rewa
     totals.get(customerId).cents += cents;
     totals.get(customerId).points += points;
   }
-  for (const { customerId, amountCents, state } of charges.values()) {
-    if (state === 'approved') add(customerId, -amountCents, Math.floor(amountCents / 100));
+  for (const { customerId, amountCents, returnedCents, points, state } of charges.values()) {
+    if (state === 'approved') add(customerId, returnedCents - amountCents, points);
   }
-  for (const { customerId, amountCents, state, chargedBackCents } of topUps.values()) {
-    if (state === 'paid') add(customerId, amountCents - chargedBackCents, 0);
+  for (const { customerId, amountCents, state, bonusCents, chargedBackCents } of topUps.values()) {
+    if (state === 'paid') add(customerId, amountCents + (chargedBackCents > 0 ? -chargedBackCents : bonusCents), 0);
   }
   for (const { customerId, rewardId } of redemptions.values()) {
     const reward = rewards.find(({ id }) => id === rewardId);

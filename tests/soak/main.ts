@@ -1,22 +1,35 @@
 /** `npm run soak`: the full soak, on loopback. docs/guarantees.md says what it shows. */
 import { execFileSync } from 'node:child_process';
+import { Command } from 'commander';
+import { readCount } from '../../cli/parts/typed-figures.ts';
 import { soak } from './soak.ts';
 
-const DEADLINE_MINUTES = 30;
+/** The deadline only ends a hang. */
+const SLOWEST_OPERATIONS_PER_MINUTE = 10_000;
 const MAX_DIFFERENCES_SHOWN = 20;
+
+const { operations, kills, clients, dropWebhooks } = new Command('npm run soak --')
+  .option('--operations <count>', 'answered calls of the wallet and the tills', readCount(1), 200_000)
+  .option('--kills <count>', 'of the server and of PostgreSQL, in turn', readCount(0), 20)
+  .option('--clients <count>', 'at once', readCount(1, 256), 32)
+  .option('--drop-webhooks', 'Mollie sends none at all')
+  .parse()
+  .opts();
+const deadlineMinutes = Math.ceil(5 + kills / 2 + operations / SLOWEST_OPERATIONS_PER_MINUTE);
 
 execFileSync(process.execPath, ['scripts/build.js', 'cli'], { stdio: 'inherit' });
 
 const end = new AbortController();
-setTimeout(() => end.abort(new Error(`Not done in ${DEADLINE_MINUTES} minutes.`)), DEADLINE_MINUTES * 60_000).unref();
+setTimeout(() => end.abort(new Error(`Not done in ${deadlineMinutes} minutes.`)), deadlineMinutes * 60_000).unref();
 for (const signal of ['SIGINT', 'SIGTERM']) process.on(signal, () => end.abort(new Error('Interrupted.')));
 
 const startedAt = performance.now();
 const { figures, differences } = await soak({
-  clients: 32,
-  customers: 1000,
-  operations: 200_000,
-  kills: 10,
+  clients,
+  customers: 2000,
+  operations,
+  kills,
+  webhookPercent: dropWebhooks ? 0 : 70,
   lostPercent: 2,
   signal: end.signal,
   onKill: (victim, operations) => console.log(`${operations} operations: kill -9 ${victim}`),

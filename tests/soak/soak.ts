@@ -5,12 +5,17 @@ import pg from 'pg';
 import { createUser, openSession } from '../server/quick-customers.ts';
 import { call, succeeded } from '../support/http.ts';
 import { visit } from './client.ts';
-import { createJournal, findDifferences } from './journal.ts';
+import { createJournal, findDifferences, POINTS_TIMES, TOP_UP_BONUS } from './journal.ts';
 import { openLine } from './line.ts';
 import { startVictims } from './victims.ts';
 
 const OPENING_CENTS = 50_000;
-const MAX_CLOSING_UPKEEPS = 50;
+const UPKEEP_PAUSE_MS = 3_000;
+const DESK_WAIT_MS = 250;
+/** Closing may take 20 runs of upkeep, and one more for every so many top-ups. */
+const TOP_UPS_PER_CLOSING_UPKEEP = 100;
+const COUNTS = `operations serverKills postgresKills lostAnswers failedAttempts replays chargesGivenUp baskets
+  chargesWithVoucher bonuses chargebacks chargebacksUndone webhooks`.split(/\s+/);
 /** Clients crowd onto a few customers, so that they collide, and move on before the rate limits bite. */
 const CROWDED_CUSTOMERS = 100;
 const VISITS_PER_CUSTOMER = 20;
@@ -19,9 +24,11 @@ export interface SoakPlan {
   clients: number;
   customers: number;
   operations: number;
-  /** Of the server, and as many of PostgreSQL. */
+  /** Of the server and of PostgreSQL, in turn. */
   kills: number;
   lostPercent: number;
+  /** Of the webhooks that Mollie promises, the share that it sends. */
+  webhookPercent: number;
   /** Ends the soak early, as a failure. */
   signal: AbortSignal;
   onKill?(victim: string, operations: number): void;
@@ -40,13 +47,18 @@ export async function soak(plan: SoakPlan) {
       },
       { concurrency: 8 },
     );
+    await sql(
+      `insert into promotions (title, first_day, last_day, points_times, top_up_from_cents, bonus_cents, per_customer)
+       values ('More points', current_date - 1, current_date + 2, $1, null, null, null),
+              ('Bonus credit', current_date - 1, current_date + 2, null, $2, $3, 1000000)`,
+      [POINTS_TIMES, TOP_UP_BONUS.fromCents, TOP_UP_BONUS.cents],
+    );
     const opening = { customers, openingCents: OPENING_CENTS, rewards: await sql('table rewards') };
-    const { journal, tally } = await trade(plan, victims, opening);
+    const startedAt = performance.now();
+    const { journal, tally } = await trade(plan, { ...victims, sql }, opening);
+    tally.operationsPerSecond = Math.round((1000 * tally.operations) / (performance.now() - startedAt));
 
-    // Payments whose webhook was lost are upkeep's to find, a bounded number in each run.
-    for (let run = 0; run < MAX_CLOSING_UPKEEPS && (await sql('select from unfinished_top_ups')).length > 0; run++) {
-      await call(`${victims.origin}/sandbox/api/upkeep`, { method: 'POST' });
-    }
+    await catchUp(victims, sql, 20 + journal.topUps.size / TOP_UPS_PER_CLOSING_UPKEEP);
     const booked = Object.fromEntries(Object.entries(journal).map(([kind, entries]) => [kind, entries.size]));
     return { figures: { ...tally, ...booked }, differences: await findDifferences(sql, journal, opening) };
   } finally {
@@ -55,25 +67,31 @@ export async function soak(plan: SoakPlan) {
   }
 }
 
+const runUpkeep = ({ origin }) => call(`${origin}/sandbox/api/upkeep`, { method: 'POST' });
+
+/** What no webhook told of is upkeep's to find, a bounded part in each run, until its lists are newer than all trade. */
+async function catchUp(victims, sql, mostRuns: number) {
+  const [{ closed_at }] = await sql('select private.now() as closed_at');
+  const isDone = 'select from private.mollie_lists having min(compared_at) > $1 and private.has_caught_up()';
+  for (let run = 0; run < mostRuns && (await sql(isDone, [closed_at])).length === 0; run++) await runUpkeep(victims);
+}
+
 async function trade(plan: SoakPlan, victims, { customers, rewards }) {
-  const tally = {
-    operations: 0,
-    serverKills: 0,
-    postgresKills: 0,
-    lostAnswers: 0,
-    failedAttempts: 0,
-    replays: 0,
-    chargesGivenUp: 0,
-  };
+  const tally = Object.fromEntries(COUNTS.map((name) => [name, 0]));
   const failure = new AbortController();
   const stopped = AbortSignal.any([plan.signal, failure.signal]);
   const { tills } = await succeeded(call(`${victims.origin}/sandbox/api/info`));
-  const send = openLine(victims.origin, { lostPercent: plan.lostPercent, stopped, tally });
-  const shop = { send, tills, rewards, tally, journal: createJournal() };
+  const { send, close } = openLine(victims.origin, { lostPercent: plan.lostPercent, stopped, tally });
+  // The desk's database may be down too.
+  const unblock = (id) =>
+    victims.sql("select desk.unblock_customer($1, 'Soak', 'Will pay')", [id]).catch(() => sleep(DESK_WAIT_MS));
+  const shop = { send, unblock, tills, rewards, tally, webhookPercent: plan.webhookPercent, journal: createJournal() };
+  const isOpen = () =>
+    !stopped.aborted && (tally.operations < plan.operations || tally.serverKills + tally.postgresKills < plan.kills);
 
   let visits = 0;
   async function runClient() {
-    while (tally.operations < plan.operations || tally.postgresKills < plan.kills) {
+    while (isOpen()) {
       const index = Math.floor(visits++ / VISITS_PER_CUSTOMER) + randomInt(CROWDED_CUSTOMERS);
       await visit(shop, customers[index % customers.length]);
     }
@@ -81,9 +99,9 @@ async function trade(plan: SoakPlan, victims, { customers, rewards }) {
 
   /** The kills are spread evenly over the operations, so each falls in full traffic. */
   async function runKiller() {
-    const total = 2 * plan.kills;
-    for (let kill = 1; kill <= total; kill++) {
-      while (tally.operations < (plan.operations * kill) / (total + 1)) await sleep(10, undefined, { signal: stopped });
+    for (let kill = 1; kill <= plan.kills; kill++) {
+      while (tally.operations < (plan.operations * kill) / (plan.kills + 1))
+        await sleep(10, undefined, { signal: stopped });
       const isServer = kill % 2 === 1;
       plan.onKill?.(isServer ? 'the server' : 'PostgreSQL', tally.operations);
       await (isServer ? victims.killServer() : victims.killPostgres());
@@ -91,9 +109,15 @@ async function trade(plan: SoakPlan, victims, { customers, rewards }) {
     }
   }
 
+  /** Far more often than when deployed, so that it races the webhooks and is killed half way. */
+  async function keepUp() {
+    while (isOpen()) await Promise.all([runUpkeep(victims).catch(() => {}), sleep(UPKEEP_PAUSE_MS)]);
+  }
+
   // All are waited for, so that no restart is under way when the processes are stopped.
-  const tasks = [runKiller(), ...Array.from({ length: plan.clients }, runClient)];
+  const tasks = [runKiller(), keepUp(), ...Array.from({ length: plan.clients }, runClient)];
   await Promise.all(tasks.map((task) => task.catch((error) => failure.abort(error))));
-  failure.signal.throwIfAborted();
+  await close();
+  stopped.throwIfAborted();
   return shop;
 }
