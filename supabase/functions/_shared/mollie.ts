@@ -24,7 +24,7 @@ export interface MollieSettings {
 export interface NewPayment {
   topUpId: string;
   /** Kept at Mollie, so that a top-up that a restore has lost can find its account again. */
-  customerId?: string;
+  customerId: string;
   amountCents: number;
   /** The one method to offer, if the store has it. */
   method?: string | null;

@@ -38,6 +38,7 @@ begin
     values (p_payment.top_up_id, v_customer_id, p_payment.amount_cents, 'pending', p_payment.id,
             coalesce(p_payment.created_at, private.now()))
     returning * into v_top_up;
+    perform private.promise_top_up_bonus(v_top_up.id);
   end if;
   return v_top_up;
 end $$;
