@@ -2832,6 +2832,7 @@ begin
     values (p_payment.top_up_id, v_customer_id, p_payment.amount_cents, 'pending', p_payment.id,
             coalesce(p_payment.created_at, private.now()))
     returning * into v_top_up;
+    perform private.promise_top_up_bonus(v_top_up.id);
   end if;
   return v_top_up;
 end $$;
@@ -2965,6 +2966,8 @@ language sql immutable
 begin atomic
   select * from jsonb_to_recordset(p_chargebacks) as (id text, amount_cents int, undone boolean);
 end;
+
+grant execute on function private.chargebacks_in to store_staff;
 
 -- Keeps what Mollie said, so that the desk can book it without a key, its chargebacks included.
 create or replace function private.hold_payment(p_payment private.payment, p_top_up_id uuid, p_mode text) returns void
@@ -3113,6 +3116,8 @@ create or replace function desk.book_lost_charge(
 ) returns setof desk.charges
 language plpgsql set search_path = '' as $$
 declare
+  -- Against a mistyped month or year, which would change a period that is closed.
+  c_oldest constant interval := '60 days';
   v_customer public.customers := private.lock_living_customer(p_customer);
   v_id uuid := coalesce(p_charge_id, gen_random_uuid());
   v_terms record;
@@ -3127,8 +3132,8 @@ begin
 
   if p_amount_cents > 0 is not true then
     perform private.refuse('invalid_request', 'The amount of a charge is above 0.');
-  elsif p_sold_at between v_customer.created_at - interval '1 day' and private.now() is not true then
-    perform private.refuse('invalid_request', 'The sale must be in the past, and not from before the customer registered.');
+  elsif p_sold_at between private.now() - c_oldest and private.now() is not true then
+    perform private.refuse('invalid_request', format('The sale must be in the past, and at most %s ago.', c_oldest));
   elsif v_points not between 0 and private.points_for(p_amount_cents, v_terms.cents_per_point, v_terms.points_times) then
     perform private.refuse('invalid_request', format(
       'A charge of %s cannot have earned %s points. If it was during a promotion, add that again first.',
@@ -3160,6 +3165,37 @@ begin
     case when v_points < private.points_for(p_amount_cents, v_terms.cents_per_point, v_terms.points_times)
       then ceil(v_points::numeric / coalesce(v_terms.points_times, 1)) * v_terms.cents_per_point end);
   return query select * from desk.charges where id = v_id;
+end $$;
+
+-- A whole journal, all or nothing, oldest first. Charges that the books have are passed over, so it may overlap the backup.
+create or replace function desk.book_lost_charges(p_rows jsonb, p_actor text, p_reason text)
+returns table (booked_charges int, booked_cents bigint, known_charges int)
+language plpgsql set search_path = '' as $$
+declare
+  v_time_zone text := (select time_zone from public.settings);
+  v_row record;
+  v_code text;
+begin
+  select 0, 0, 0 into booked_charges, booked_cents, known_charges;
+  for v_row in
+    select * from jsonb_to_recordset(p_rows) as journal (
+      number int, customer text, till text, receipt text, amount_cents int, sold_at timestamp, points int, charge_id uuid)
+    order by sold_at, number
+  loop
+    begin
+      perform desk.book_lost_charge(v_row.customer, v_row.till, v_row.receipt, v_row.amount_cents,
+        v_row.sold_at at time zone v_time_zone, p_actor, p_reason, v_row.points, v_row.charge_id);
+      booked_charges := booked_charges + 1;
+      booked_cents := booked_cents + v_row.amount_cents;
+    exception when sqlstate 'SC001' then
+      get stacked diagnostics v_code = pg_exception_hint;
+      if v_code <> 'already_booked' then
+        perform private.refuse(v_code, format('Row %s: %s Nothing was booked.', v_row.number, sqlerrm));
+      end if;
+      known_charges := known_charges + 1;
+    end;
+  end loop;
+  return next;
 end $$;
 
 -- ── restore/restore.sql

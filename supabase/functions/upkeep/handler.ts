@@ -31,10 +31,10 @@ export function createUpkeepHandler(services: UpkeepServices): Handler {
   return app.fetch;
 }
 
-async function tidy({ database, mollie }: PaymentServices): Promise<Counts> {
+async function tidy({ database }: PaymentServices): Promise<Counts> {
   const totals: Counts = {};
   for (let batch = 0; batch < MAX_TIDY_BATCHES; batch++) {
-    const counts = await database.call<Counts>('tidy', TIDY_BATCH_ROWS, mollie.mode);
+    const counts = await database.call<Counts>('tidy', TIDY_BATCH_ROWS);
     for (const [chore, rows] of Object.entries(counts)) totals[chore] = (totals[chore] ?? 0) + rows;
     if (Object.values(counts).every((rows) => rows < TIDY_BATCH_ROWS)) break;
   }

@@ -7,6 +7,8 @@ begin atomic
   select * from jsonb_to_recordset(p_chargebacks) as (id text, amount_cents int, undone boolean);
 end;
 
+grant execute on function private.chargebacks_in to store_staff;
+
 -- Keeps what Mollie said, so that the desk can book it without a key, its chargebacks included.
 create or replace function private.hold_payment(p_payment private.payment, p_top_up_id uuid, p_mode text) returns void
 language sql volatile
