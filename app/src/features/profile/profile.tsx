@@ -35,15 +35,9 @@ import { Downloads } from './downloads.tsx';
 import { LockSwitch } from './lock-switch.tsx';
 import { messages } from './messages.ts';
 
-<<<<<<< ours
-
 import { usePendingEmail } from './pending-email.ts';
 
-=======
-
 import { ReceiptsSwitch } from './receipts-switch.tsx';
-
->>>>>>> theirs
 
 import './profile.css';
 
