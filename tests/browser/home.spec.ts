@@ -10,7 +10,6 @@ testInOwnStore(
     const customer = await openApp('/home', { balanceCents: 5000, points: 30, firstName: '<i>Zoë</i>' });
     await store.charge(customer, 1000);
     await store.charge(customer, 9000);
-    await page.reload();
 
     await expect(page.getByTestId('balance')).toHaveText('€40,00');
     await expect(shown(page, 'Hello <i>Zoë</i>')).toBeVisible();
@@ -25,9 +24,10 @@ testInOwnStore(
 );
 
 test('pulling down reads the balance again, and a low one gets a nudge', async ({ page, context, store, openApp }) => {
+  await page.route('**/wallet/live*', (route) => route.fulfill({ status: 503 }));
   const customer = await openApp('/home', { balanceCents: 2000 });
   await expect(page.getByTestId('balance')).toHaveText('€20,00');
-  await page.waitForLoadState('networkidle');
+  await expect(shown(page, /Not updating right now · as of/)).toBeVisible();
   await store.charge(customer, 1001);
 
   const devtools = await context.newCDPSession(page);
@@ -46,13 +46,14 @@ test('a read that fails keeps what was shown, and a toast offers a retry', async
   const customer = await openApp('/home', { balanceCents: 2000 });
   await expect(page.getByTestId('balance')).toHaveText('€20,00');
   await expect.poll(() => page.evaluate(() => localStorage.cache)).toContain('balance_cents');
-  await store.charge(customer, 500);
-  await page.route('**/rest/v1/customers*', (route) => route.fulfill({ status: 503, json: { message: 'Down' } }));
+  await page.route('**/wallet/live*', (route) => route.fulfill({ status: 503 }));
+  await page.route('**/rpc/overview', (route) => route.fulfill({ status: 503, json: { message: 'Down' } }));
   await page.reload();
+  await store.charge(customer, 500);
 
   await expect(page.getByRole('alert')).toContainText('Something went wrong');
   await expect(page.getByTestId('balance')).toHaveText('€20,00');
-  await page.unroute('**/rest/v1/customers*');
+  await page.unroute('**/rpc/overview');
   await page.getByRole('button', { name: 'Retry' }).click();
   await expect(page.getByTestId('balance')).toHaveText('€15,00');
 });

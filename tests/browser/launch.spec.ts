@@ -3,7 +3,7 @@ import { scriptsBeforeBalance } from './support/launch-scripts.ts';
 import { countRequests } from './support/network.ts';
 import { readQr, scanPayCode } from './support/screen.ts';
 
-test('Home shows with at most 220 kB of gzipped script, and without the validator or auth-js', async ({
+test('Home shows with at most 200 kB of gzipped script, and without the validator or auth-js', async ({
   page,
   store,
 }) => {
@@ -15,7 +15,7 @@ test('Home shows with at most 220 kB of gzipped script, and without the validato
   });
   const { gzippedBytes, sources } = await scriptsBeforeBalance(page, '/home');
   expect(gzippedBytes).toBeGreaterThan(100_000);
-  expect(gzippedBytes).toBeLessThanOrEqual(220_000);
+  expect(gzippedBytes).toBeLessThanOrEqual(200_000);
   expect(sources.filter((source) => /must be a UUID|GoTrueClient@/.test(source))).toHaveLength(0);
 });
 
@@ -24,7 +24,7 @@ test('a launch at Pay asks for its one token before React has loaded, and draws 
   openApp,
 }) => {
   const tokens = countRequests(page, 'pay-tokens');
-  const tokenAsked = page.waitForRequest('**/pay-tokens');
+  const tokenAsked = page.waitForRequest('**/pay-tokens*');
   const scanned = tokenAsked.then(() => scanPayCode(page));
   await page.route('**/assets/pay-*.js', (route) => tokenAsked.then(() => route.continue()));
   await page.route('**/assets/app-*.js', (route) => scanned.then(() => route.continue()));

@@ -1,6 +1,7 @@
 import type { Page } from '@playwright/test';
-import { expect, storeSession, test, testInOwnStore } from './support/fixtures.ts';
-import { API, hangNetwork } from './support/network.ts';
+import { expect, test, testInOwnStore } from './support/fixtures.ts';
+import { openBehindRelay, whenLive } from './support/live.ts';
+import { API } from './support/network.ts';
 import { readyForOffline, scanPayCode, shown, storedText } from './support/screen.ts';
 
 const banner = (page: Page) => shown(page, /You are offline · as of \d+ \w+,? (at )?\d\d:\d\d/);
@@ -60,7 +61,8 @@ test.describe('as an installed app', () => {
   }) => {
     await openApp();
     await readyForOffline(page, 'balance_cents');
-    await page.reload({ waitUntil: 'networkidle' });
+    await page.reload();
+    await whenLive(page);
     const kept = await page.evaluate(async () => {
       const requests = await Promise.all((await caches.keys()).map(async (name) => (await caches.open(name)).keys()));
       return requests.flat().map(({ url }) => url);
@@ -75,26 +77,28 @@ test.describe('as an installed app', () => {
   });
 });
 
-test('a network that hangs counts as offline within three seconds, and signs nobody out', async ({ page, store }) => {
-  const customer = await store.newCustomer({ balanceCents: 2000 });
-  await storeSession(page, store.origin, customer.session);
+test('a network that goes silent counts as offline within three seconds, and signs nobody out', async ({
+  page,
+  store,
+}) => {
   await page.clock.install();
-  await page.goto('/home');
+  const relay = await openBehindRelay(page, store, await store.newCustomer({ balanceCents: 2000 }), '/home');
+  await whenLive(page);
   await expect.poll(() => storedText(page)).toContain('["redemptions"');
-  await page.waitForTimeout(1000); // For the last of the launch's reads.
 
-  const mend = await hangNetwork(page);
   // Two hours on, so that the access token needs renewing too.
   await page.clock.setSystemTime(Date.now() + 2 * 3_600_000);
-  await page.clock.pauseAt(Date.now() + 2 * 3_600_000 + 30_000);
-  const renewal = page.waitForRequest('**/auth/v1/token*');
+  await page.clock.pauseAt(Date.now() + 2 * 3_600_000 + 1000);
+  await page.waitForTimeout(1500); // For a heartbeat, from which the silence counts.
+  relay.silence();
+  await page.waitForTimeout(200);
+  await expect(banner(page)).toBeHidden();
   await page.getByRole('button', { name: 'Pay', exact: true }).dispatchEvent('click');
-  await renewal;
   await page.clock.runFor(2900);
   await expect(shown(page, 'Connect to show your code')).toBeVisible();
 
   await page.clock.runFor(60_000);
   await page.clock.resume();
-  mend();
+  relay.mend();
   await scanPayCode(page);
 });

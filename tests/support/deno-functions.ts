@@ -35,10 +35,12 @@ export async function serveOnDeno(
     const target = running.find(({ name }) => name === path.split(/[/?]/)[1]);
     if (!target) return void outgoing.writeHead(404).end();
     const forwarded = request(target.origin, { path, method, headers, agent: false }, (answer) => {
+      answer.on('error', () => outgoing.destroy());
       answer.pipe(outgoing.writeHead(Number(answer.statusCode), answer.headers));
     });
     // A function that refuses a large body closes before it has all of it, and its answer stands.
     forwarded.on('error', () => outgoing.headersSent || outgoing.writeHead(502).end());
+    outgoing.on('close', () => forwarded.destroy());
     incoming.pipe(forwarded);
   };
 

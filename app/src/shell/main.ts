@@ -1,7 +1,7 @@
 /** The launch. It is small, so that at `/pay` the token is on its way before React and Ionic have loaded. */
 
+import { startLive } from '../backend/live/live.ts';
 import { watchUncaughtErrors } from '../backend/monitoring/monitoring.ts';
-import { watchConnection } from '../backend/sending/connection.ts';
 import { followOtherTabs, restoreSession } from '../backend/session/session.ts';
 import { finishLaunch, prepareLaunch } from '../device/launch.ts';
 import { guardAddress } from './guard.ts';
@@ -9,9 +9,9 @@ import '../ui/theme.css';
 
 async function launch(): Promise<void> {
   watchUncaughtErrors();
-  watchConnection();
   await Promise.all([prepareLaunch(), restoreSession()]);
   guardAddress();
+  startLive();
   followOtherTabs();
 
   const isAtPay = location.pathname === '/pay';

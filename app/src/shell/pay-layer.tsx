@@ -1,6 +1,7 @@
 /** Pay has a React root of its own, so that a launch can draw the code first and start Ionic behind it. */
 import { createRoot } from 'react-dom/client';
 import { openCache } from '../backend/state/cache.ts';
+import { followAccount } from '../backend/state/follow-account.ts';
 import { finishLaunch } from '../device/launch.ts';
 import { Pay } from '../features/pay/pay.tsx';
 import { payState } from '../features/pay/pay-store.ts';
@@ -16,6 +17,7 @@ const PAINT_MS = 100;
 
 export async function restoreCustomer(): Promise<void> {
   await openCache();
+  followAccount();
   followCustomer();
 }
 

@@ -63,11 +63,21 @@ export function readDatabaseSettings(environment: Environment): DatabaseSettings
   return { url: url.href, ssl: { ca: DATABASE_CA } };
 }
 
+const MOLLIE_ACCESS = {
+  MOLLIE_API_KEY: v.pipe(text, v.regex(/^(live|test)_\w+$/, 'must be an API key that starts with live_ or test_')),
+  MOLLIE_API_URL: v.optional(httpUrl, 'https://api.mollie.com'),
+};
+
+/** Enough to read from Mollie. */
+export function readMollieAccess(environment: Environment): Pick<MollieSettings, 'apiUrl' | 'apiKey'> {
+  const settings = read(environment, MOLLIE_ACCESS);
+  return { apiUrl: settings.MOLLIE_API_URL, apiKey: settings.MOLLIE_API_KEY };
+}
+
 export function readMollieSettings(environment: Environment): MollieSettings {
   const settings = read(environment, {
     SUPABASE_URL: httpUrl,
-    MOLLIE_API_KEY: v.pipe(text, v.regex(/^(live|test)_\w+$/, 'must be an API key that starts with live_ or test_')),
-    MOLLIE_API_URL: v.optional(httpUrl, 'https://api.mollie.com'),
+    ...MOLLIE_ACCESS,
     MOLLIE_METHODS: v.optional(v.pipe(list, v.nonEmpty('must name a method')), 'ideal,bancontact,creditcard'),
     MOLLIE_DEADLINE_MS: v.optional(v.pipe(text, v.digits('must be a whole number'), v.transform(Number))),
     MOLLIE_WEBHOOK_URL: v.optional(v.union([v.literal('none'), httpUrl], 'must be an address, or "none"')),

@@ -9,7 +9,7 @@ export async function scriptsBeforeBalance(page: Page, url: string) {
       : requestAnimationFrame(look);
     look();
   })`);
-  await page.goto(url, { waitUntil: 'networkidle' });
+  await page.goto(url);
   const urls = await page.evaluate<string[]>(`balanceShown.then((shownAt) => performance.getEntriesByType('resource')
     .filter(({ name, startTime }) => name.endsWith('.js') && startTime < shownAt)
     .map(({ name }) => name))`);

@@ -25,3 +25,8 @@ export function isRefusal(failure: unknown): boolean {
   const isClientError = failure instanceof CallFailure && failure.status >= 400 && failure.status < 500;
   return isClientError || failedWith(failure, 'provider_refused');
 }
+
+/** The Data API has no error codes of ours, so its status says whose fault it was. */
+export function dataApiFailure(status: number): CallFailure {
+  return new CallFailure(status >= 400 && status < 500 ? 'invalid_request' : 'service_unavailable', status);
+}

@@ -2,7 +2,7 @@ import type { PostgrestClient, PostgrestSingleResponse } from '@supabase/postgre
 import type { Database } from '#contract';
 import { sendAsCustomer } from '../session/access-token.ts';
 import { SUPABASE_URL } from './address.ts';
-import { CallFailure } from './call-failure.ts';
+import { CallFailure, dataApiFailure } from './call-failure.ts';
 
 export type DataApi = PostgrestClient<Database>;
 
@@ -22,6 +22,5 @@ export async function askDataApi<Data>(
     });
   const answer = await request(new PostgrestClient<Database>(`${SUPABASE_URL}/rest/v1`, { fetch, retry: false }));
   if (!answer.error) return answer.data;
-  const isOurFault = answer.status >= 400 && answer.status < 500;
-  throw thrown ?? new CallFailure(isOurFault ? 'invalid_request' : 'service_unavailable', answer.status);
+  throw thrown ?? dataApiFailure(answer.status);
 }

@@ -1,11 +1,30 @@
 import { useSyncExternalStore } from 'react';
+import { liveState } from '../live/live.ts';
 import { online } from './connection.ts';
+
+type Read = { dataUpdatedAt: number };
 
 export function useOnline(): boolean {
   return useSyncExternalStore(online.subscribe, online.get);
 }
 
-/** For a page's offline banner: undefined while online, and else when the given read last succeeded, if ever. */
-export function useOffline(read?: { dataUpdatedAt: number }): { asOf: number | undefined } | undefined {
-  return useOnline() ? undefined : { asOf: read?.dataUpdatedAt || undefined };
+/**
+ * For a page's banner: why the given read may be out of date, and when it last succeeded, if ever.
+ * A page that shows no figures gives no read, and has a banner only while offline.
+ */
+export function useOffline(read?: Read): { asOf: number | undefined; why?: 'paused' | 'refused' } | undefined {
+  const isOnline = useOnline();
+  const why = useSyncExternalStore(liveState.subscribe, () => {
+    const state = liveState.get();
+    return state === 'paused' || state === 'refused' ? state : undefined;
+  });
+  const asOf = read?.dataUpdatedAt || undefined;
+  if (!isOnline) return { asOf };
+  return read && why && { asOf, why };
+}
+
+/** When the given read last succeeded, for as long as no live connection vouches for it: at a launch too. */
+export function useAsOf(read: Read): number | undefined {
+  const isLive = useSyncExternalStore(liveState.subscribe, () => liveState.get() === 'live');
+  return (!isLive && read.dataUpdatedAt) || undefined;
 }

@@ -1,16 +1,20 @@
 /** What the app has read. It is kept on the device for as long as its customer is signed in, and no longer. */
 import { createAsyncStoragePersister } from '@tanstack/query-async-storage-persister';
-import { focusManager, onlineManager, QueryClient } from '@tanstack/react-query';
+import { focusManager, onlineManager, type Query, QueryClient } from '@tanstack/react-query';
 import { persistQueryClientRestore, persistQueryClientSubscribe } from '@tanstack/react-query-persist-client';
 import { onForegroundChange } from '../../device/lifecycle.ts';
 import { secureStorage } from '../../device/secure-storage.ts';
+import { liveState } from '../live/live.ts';
 import { online } from '../sending/connection.ts';
 import { STORAGE_KEYS, session } from '../session/session.ts';
+import { forgetOverview } from './overview.ts';
 
 /** Raise this when a query's data changes shape, so that an updated app drops what the old one stored. */
-const CACHE_VERSION = 1;
+const CACHE_VERSION = 2;
 /** Screens that open together share one read. */
 const FRESH_FOR_MS = 2000;
+/** A read that failed has missed a change, and no news will come for it again. */
+const READ_AGAIN_AFTER_MS = 5000;
 const SAVE_EVERY_MS = 200;
 const MAX_SAVED_PAGES = 2;
 
@@ -23,14 +27,30 @@ export const queryClient = new QueryClient({
       staleTime: FRESH_FOR_MS,
       gcTime: Infinity,
       refetchOnReconnect: true,
+      refetchInterval: ({ state }) => state.error !== null && liveState.get() === 'live' && READ_AGAIN_AFTER_MS,
     },
     mutations: { networkMode: 'always', gcTime: 0 },
   },
 });
 
-/** Reads again whatever is on screen, and marks the rest as old. For after any change of money or points. */
+/** Reads again whatever is on screen, and marks the rest as old. A query with `meta.readOnce` is left alone. */
+export async function readAllAgain(): Promise<void> {
+  const predicate = ({ meta }: Query): boolean => !meta?.readOnce;
+  // TanStack lets a query's first read finish, though it may have left before the change. It is repeated afterwards.
+  const firstReads = queryClient
+    .getQueryCache()
+    .findAll({ fetchStatus: 'fetching', predicate: (query) => predicate(query) && query.state.data === undefined });
+  const repeats = firstReads.map(async ({ promise, queryKey }) => {
+    await promise?.catch(() => undefined);
+    await queryClient.invalidateQueries({ queryKey, exact: true });
+  });
+  await Promise.all([queryClient.invalidateQueries({ predicate }), ...repeats]);
+}
+
+/** For when the customer asks, or has just changed something and must see it before the news comes. */
 export function refreshAll(): Promise<void> {
-  return queryClient.invalidateQueries();
+  forgetOverview();
+  return readAllAgain();
 }
 
 /** Reads again whatever is on screen and was not read a moment ago. */

@@ -2,6 +2,7 @@
 import { queryOptions } from '@tanstack/react-query';
 import type { FullTransaction, HistoryFilter, Transaction } from '#contract';
 import { askDataApi } from '../sending/data-api.ts';
+import { fromOverview } from './overview.ts';
 
 export interface MonthlySpending {
   /** The month's first day, as `2027-01-01`. */
@@ -28,13 +29,12 @@ export async function readTransactions(page: PageRequest, after?: Transaction): 
 
 export const transactionsQuery = queryOptions({
   queryKey: ['transactions', 'newest'],
-  queryFn: () => readTransactions({}),
+  queryFn: () => fromOverview<Transaction[]>('history'),
 });
 
 export const spendingQuery = queryOptions({
   queryKey: ['monthly-spending'],
-  queryFn: async () =>
-    (await askDataApi((api) => api.from('monthly_spending').select().order('month'))) as MonthlySpending[],
+  queryFn: () => fromOverview<MonthlySpending[]>('spending'),
 });
 
 export const recentReceiptsQuery = queryOptions({
@@ -42,5 +42,3 @@ export const recentReceiptsQuery = queryOptions({
   queryFn: async () => (await askDataApi((api) => api.rpc('recent_receipts'))) as unknown as FullTransaction[],
   meta: { failsQuietly: true },
 });
-
-export const newestQuery = (_: 'all') => transactionsQuery;

@@ -1,18 +1,25 @@
 import { QueriesObserver, type QueryObserverOptions } from '@tanstack/react-query';
+import { liveState } from '../live/live.ts';
 import { session } from '../session/session.ts';
 import { queryClient } from './cache.ts';
-import { newestQuery, spendingQuery } from './history.ts';
+import { recentReceiptsQuery, spendingQuery, transactionsQuery } from './history.ts';
 import { redemptionsQuery } from './redemptions.ts';
 import { settingsQuery } from './settings.ts';
+
+const COPIES = [transactionsQuery, spendingQuery, recentReceiptsQuery, redemptionsQuery, settingsQuery];
 
 /** Reads history and vouchers as if they were on screen, so that they are there offline with their tabs never opened. */
 export function keepOfflineCopies(): void {
   let stop: (() => void) | undefined;
-  const follow = (): void => {
-    stop?.();
-    const queries = session.get().userId ? [newestQuery('all'), spendingQuery, redemptionsQuery, settingsQuery] : [];
-    stop = new QueriesObserver(queryClient, queries as QueryObserverOptions[]).subscribe(() => undefined);
+  // Not before the first news, which has everything read again.
+  const startIfLive = (): void => {
+    if (liveState.get() !== 'live') return;
+    stop ??= new QueriesObserver(queryClient, COPIES as QueryObserverOptions[]).subscribe(() => undefined);
   };
-  follow();
-  session.subscribe(follow);
+  startIfLive();
+  liveState.subscribe(startIfLive);
+  session.subscribe(() => {
+    stop?.();
+    stop = undefined;
+  });
 }

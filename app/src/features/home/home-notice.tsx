@@ -1,11 +1,10 @@
-import { keyOutline, walletOutline } from 'ionicons/icons';
+import { walletOutline } from 'ionicons/icons';
 import type { ReactElement } from 'react';
 import type { Customer } from '../../backend/state/customer.ts';
 import { useSettings } from '../../backend/state/settings.ts';
 import { useUnfinishedTopUps } from '../../backend/state/unfinished-top-ups.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { BlockedNotice } from '../../ui/blocked-notice.tsx';
-import { LinkButton } from '../../ui/link.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { UnfinishedNotice } from '../../ui/unfinished-notice.tsx';
 import { messages } from './messages.ts';
@@ -18,18 +17,6 @@ export function HomeNotice({ customer }: { customer: Customer | undefined }): Re
 
   if (!customer) return undefined;
   if (customer.status === 'blocked') return <BlockedNotice />;
-  if (customer.needs_password) {
-    const choose = (
-      <LinkButton to="/new-password" look="outline" size="small">
-        {t.choose}
-      </LinkButton>
-    );
-    return (
-      <Notice icon={keyOutline} tone="warning" title={t.choosePassword} action={choose}>
-        {t.choosePasswordWhy}
-      </Notice>
-    );
-  }
   if (unfinished) return <UnfinishedNotice topUp={unfinished} />;
   if (customer.balance_cents >= lowCents) return undefined;
   const isEmpty = customer.balance_cents === 0;

@@ -1,40 +1,57 @@
 import { qrCodeOutline } from 'ionicons/icons';
-import type { ReactElement } from 'react';
-import { useOffline } from '../../backend/sending/use-connection.ts';
+import type { ReactElement, ReactNode } from 'react';
+import { useAsOf, useOffline, useOnline } from '../../backend/sending/use-connection.ts';
 import { refreshAll, refreshStale } from '../../backend/state/cache.ts';
 import { useCustomer } from '../../backend/state/customer.ts';
+import { useVouchersWithCode } from '../../backend/state/vouchers-with-code.ts';
 import { brand } from '../../brand.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { Button } from '../../ui/button.tsx';
 import { ErrorState } from '../../ui/empty-state.tsx';
+import { lazyPart } from '../../ui/lazy-part.tsx';
 import { useGoTo } from '../../ui/link.tsx';
 import { Logo } from '../../ui/logo.tsx';
 import { Page } from '../../ui/page.tsx';
+import { VouchersWithCode } from '../../ui/vouchers-with-code.tsx';
 import { HomeNotice } from './home-notice.tsx';
 import { messages } from './messages.ts';
+import { Promotions } from './promotions.tsx';
 import { RecentTransactions } from './recent-transactions.tsx';
 import { WalletCard } from './wallet-card.tsx';
 import './home.css';
 
-export function Home({ onPay }: { onPay(): void }): ReactElement {
+const PasswordNotice = lazyPart(async () => (await import('../../ui/password-notice.tsx')).PasswordNotice);
+
+interface HomeProps {
+  onPay(): void;
+  /** Notices of other features, under Home's own. */
+  children: ReactNode;
+}
+
+export function Home({ onPay, children }: HomeProps): ReactElement {
   const t = useMessages(messages);
   const shared = useMessages(sharedMessages);
   const goTo = useGoTo();
   const read = useCustomer();
   const customer = read.data;
   const offline = useOffline(read);
+  const asOf = useAsOf(read);
+  const isOnline = useOnline();
+  const vouchers = useVouchersWithCode();
+  const isActive = customer?.status === 'active';
 
   const header = (
     <div className="page-bar home-bar">
       <Logo />
       <h1>{brand.name}</h1>
-      {customer && <p className="soft">{t.hello(customer.first_name)}</p>}
+      {/* Somebody else may have filled in the form of an account without a password. */}
+      {customer && !customer.needs_password && <p className="soft">{t.hello(customer.first_name)}</p>}
     </div>
   );
   const actions = customer?.status !== 'blocked' && (
     <div className="home-actions">
-      <Button look="outline" size="large" disabled={Boolean(offline)} onClick={() => goTo({ to: '/top-up' })}>
+      <Button look="outline" size="large" disabled={!isOnline} onClick={() => goTo({ to: '/top-up' })}>
         {shared.topUp}
       </Button>
       <Button size="large" icon={qrCodeOutline} onClick={onPay}>
@@ -57,8 +74,12 @@ export function Home({ onPay }: { onPay(): void }): ReactElement {
         <ErrorState error={read.error} onRetry={refreshAll} />
       ) : (
         <>
-          <WalletCard customer={customer} />
+          {customer?.needs_password && <PasswordNotice customer={customer} />}
+          <WalletCard customer={customer} asOf={offline ? undefined : asOf} />
           <HomeNotice customer={customer} />
+          {children}
+          {isActive && <VouchersWithCode vouchers={vouchers} />}
+          {isActive && <Promotions />}
           <RecentTransactions />
         </>
       )}

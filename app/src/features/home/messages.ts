@@ -11,6 +11,20 @@ export const messages = defineMessages({
     en: (reward: string) => `${reward}: you have enough points`,
   },
   earnAsYouPay: { nl: 'Je spaart bij elke betaling', en: 'You earn with every payment' },
+  pointsOwed: {
+    nl: (points: string) => `Je bent nog ${points} schuldig van een teruggedraaide aankoop. Die spaar je eerst terug.`,
+    en: (points: string) => `You still owe ${points} from a purchase that was undone. New points settle that first.`,
+  },
+  pointsTimes: {
+    nl: (times: number, lastDay: string) => `${times}× punten, t/m ${lastDay}`,
+    en: (times: number, lastDay: string) => `${times}× points, until ${lastDay}`,
+  },
+  topUpBonus: {
+    nl: (bonus: string, from: string, lastDay: string) =>
+      `${bonus} extra bij opwaarderen vanaf ${from}, t/m ${lastDay}`,
+    en: (bonus: string, from: string, lastDay: string) =>
+      `${bonus} extra on a top-up of ${from} or more, until ${lastDay}`,
+  },
   low: { nl: 'Je tegoed is bijna op', en: 'Your balance is running low' },
   lowHow: {
     nl: 'Waardeer op voordat je bij de kassa staat.',
@@ -21,12 +35,6 @@ export const messages = defineMessages({
     nl: 'Daarna betaal je bij de kassa met je code.',
     en: 'Then pay at the till with your code.',
   },
-  choosePassword: { nl: 'Kies opnieuw een wachtwoord', en: 'Choose a password again' },
-  choosePasswordWhy: {
-    nl: 'Je aanmelding was ouder dan een uur.',
-    en: 'Your sign-up was over an hour old.',
-  },
-  choose: { nl: 'Kiezen', en: 'Choose' },
   recent: { nl: 'Laatste transacties', en: 'Recent transactions' },
   seeAll: { nl: 'Alles', en: 'See all' },
   firstOneHere: {

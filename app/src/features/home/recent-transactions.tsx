@@ -1,5 +1,8 @@
+import { useQuery } from '@tanstack/react-query';
 import { receiptOutline } from 'ionicons/icons';
 import { type ReactElement, useDeferredValue } from 'react';
+import type { Transaction } from '#contract';
+import { transactionsQuery } from '../../backend/state/history.ts';
 import { describeFailure } from '../../i18n/failure-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
@@ -9,12 +12,15 @@ import { Section } from '../../ui/page.tsx';
 import { SkeletonList } from '../../ui/skeleton.tsx';
 import { TransactionRow } from '../../ui/transaction-row.tsx';
 import { messages } from './messages.ts';
-import { RECENT_COUNT, useRecentTransactions } from './use-recent-transactions.ts';
+
+const RECENT_COUNT = 3;
+
+const newest = (rows: Transaction[]): Transaction[] => rows.slice(0, RECENT_COUNT);
 
 export function RecentTransactions(): ReactElement {
   const t = useMessages(messages);
   const shared = useMessages(sharedMessages);
-  const { data, error, refetch } = useRecentTransactions();
+  const { data, error, refetch } = useQuery({ ...transactionsQuery, select: newest });
   // A moment after the balance: the first date that is formatted loads the browser's calendars.
   const transactions = useDeferredValue(data, null);
 

@@ -6,6 +6,7 @@ import { useFormat } from '../../i18n/format.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { inLanguage } from '../../i18n/transaction-words.ts';
+import { BalanceLabel } from '../../ui/balance-label.tsx';
 import { Icon } from '../../ui/icon.tsx';
 import { Link } from '../../ui/link.tsx';
 import { TileWall } from '../../ui/logo.tsx';
@@ -14,24 +15,32 @@ import { Skeleton } from '../../ui/skeleton.tsx';
 import { messages } from './messages.ts';
 import { nextReward } from './next-reward.ts';
 
-export function WalletCard({ customer }: { customer: Customer | undefined }): ReactElement {
+export function WalletCard({
+  customer,
+  asOf,
+}: {
+  customer: Customer | undefined;
+  asOf: number | undefined;
+}): ReactElement {
   const t = useMessages(sharedMessages);
   const format = useFormat();
   return (
     <div className="wallet-card">
       <div className="wallet-balance">
         <TileWall />
-        <h2>{t.balance}</h2>
-        <p className="figure" data-testid={customer && 'balance'}>
+        <h2>
+          <BalanceLabel label={t.balance} asOf={asOf} />
+        </h2>
+        <p className="figure" translate="no" data-testid={customer && 'balance'}>
           {customer ? format.amount(customer.balance_cents) : <Skeleton width="3.2em" />}
         </p>
       </div>
-      <Points points={customer?.points_balance} />
+      <Points points={customer?.points_balance} debt={customer?.points_debt} />
     </div>
   );
 }
 
-function Points({ points }: { points: number | undefined }): ReactElement {
+function Points({ points, debt }: { points?: number; debt?: number }): ReactElement {
   const t = useMessages(messages);
   const shared = useMessages(sharedMessages);
   const format = useFormat();
@@ -40,6 +49,7 @@ function Points({ points }: { points: number | undefined }): ReactElement {
   const reward = nextReward(rewards.data ?? [], points ?? 0);
 
   function wayToReward(): string {
+    if (debt) return t.pointsOwed(format.points(debt));
     if (!reward) return t.earnAsYouPay;
     const title = inLanguage(language, reward.title, reward.title_en);
     const missing = reward.cost_points - (points ?? 0);

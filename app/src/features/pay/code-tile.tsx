@@ -1,5 +1,12 @@
-import { alertCircleOutline, cloudOfflineOutline, lockClosedOutline, moonOutline } from 'ionicons/icons';
+import {
+  alertCircleOutline,
+  cloudOfflineOutline,
+  lockClosedOutline,
+  moonOutline,
+  phonePortraitOutline,
+} from 'ionicons/icons';
 import type { ReactElement, ReactNode } from 'react';
+import { formatCode } from '#contract';
 import { failedWith } from '../../backend/sending/call-failure.ts';
 import { useOnline } from '../../backend/sending/use-connection.ts';
 import { describeFailure } from '../../i18n/failure-messages.ts';
@@ -9,22 +16,33 @@ import { Button } from '../../ui/button.tsx';
 import { EmptyState } from '../../ui/empty-state.tsx';
 import { QrCode } from '../../ui/qr-code.tsx';
 import { messages } from './messages.ts';
-import { type PayState, resumePay } from './pay-store.ts';
+import { resumePay } from './pay-store.ts';
+import type { PayView } from './pay-view.ts';
 
 /** The code, or in its place the reason that there is none. */
-export function CodeTile({ state }: { state: PayState }): ReactElement {
+export function CodeTile({ state, isText }: { state: PayView; isText: boolean }): ReactElement {
   const t = useMessages(messages);
   const reason = useReasonForNoCode(state);
   return (
     <div className="pay-tile" data-has-reason={reason !== undefined}>
-      {state.code && <QrCode text={state.code.token} label={t.code} testId="pay-code" />}
+      {state.code && isText && <CodeText token={state.code.token} />}
+      {state.code && !isText && <QrCode text={state.code.token} label={t.code} testId="pay-code" />}
       {!state.code && !reason && <span className="spinner" role="img" aria-label={t.gettingCode} />}
       <div role="status">{reason}</div>
     </div>
   );
 }
 
-function useReasonForNoCode({ code, halt, failure }: PayState): ReactNode {
+/** For a cashier to type, when the scanner cannot read the screen. */
+function CodeText({ token }: { token: string }): ReactElement {
+  return (
+    <p className="pay-text" translate="no" data-testid="pay-code-text">
+      {formatCode(token).replace(/-(.{4})(-?)/g, (_pair, second, hasMore) => ` ${second}${hasMore && '\n'}`)}
+    </p>
+  );
+}
+
+function useReasonForNoCode({ code, halt, failure }: PayView): ReactNode {
   const t = useMessages(messages);
   const shared = useMessages(sharedMessages);
   const isOnline = useOnline();
@@ -33,6 +51,13 @@ function useReasonForNoCode({ code, halt, failure }: PayState): ReactNode {
   if (code) return undefined;
   if (halt === 'locked') return <EmptyState icon={lockClosedOutline} title={t.locked} action={resume(t.showCode)} />;
   if (halt === 'resting') return <EmptyState icon={moonOutline} title={t.resting} action={resume(t.showCode)} />;
+  if (halt === 'replaced') {
+    return (
+      <EmptyState icon={phonePortraitOutline} title={t.replaced} action={resume(t.takeBack)}>
+        {t.replacedWhy}
+      </EmptyState>
+    );
+  }
   if (halt === 'blocked') {
     return (
       <EmptyState icon={lockClosedOutline} tone="danger" title={shared.contactDesk}>

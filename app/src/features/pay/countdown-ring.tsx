@@ -11,7 +11,8 @@ export function CountdownRing({ secondsLeft, lifetimeMs }: { secondsLeft: number
         <circle cx="28" cy="28" r="25" stroke="var(--hairline)" />
         <circle cx="28" cy="28" r="25" stroke="var(--accent)" pathLength="1" strokeDashoffset={-spentPart} />
       </svg>
-      {secondsLeft}
+      {/* A browser that translates the page swaps text nodes. React keeps up only with text that is alone in its element. */}
+      <span translate="no">{secondsLeft}</span>
     </div>
   );
 }

@@ -1,25 +1,27 @@
 import { alertCircleOutline, arrowUndoOutline, cloudOfflineOutline, refreshOutline } from 'ionicons/icons';
-import type { ReactElement } from 'react';
+import type { MouseEvent, ReactElement } from 'react';
+import type { ChargeNews } from '#contract';
+import { useCustomer } from '../../backend/state/customer.ts';
 import { useSettings } from '../../backend/state/settings.ts';
+import { useVouchersWithCode } from '../../backend/state/vouchers-with-code.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { Button } from '../../ui/button.tsx';
 import { Notice } from '../../ui/notice.tsx';
-import type { Charge } from './charges.ts';
+import { VouchersWithCode } from '../../ui/vouchers-with-code.tsx';
 import { messages } from './messages.ts';
-import type { PayState } from './pay-store.ts';
-import { coveringTopUpCents, shortfallCents } from './till-news.ts';
+import { coveringTopUpCents, type PayView } from './pay-view.ts';
+import { ignoreSecondTap } from './second-tap.ts';
 
 interface TopUpOffer {
   onTopUp(amountCents: number): void;
 }
 
 /** What the till last did, or what the customer should do. */
-export function PayNotice({ state, onTopUp }: TopUpOffer & { state: PayState }): ReactElement {
+export function PayNotice({ state, isText, onTopUp }: TopUpOffer & { state: PayView; isText: boolean }): ReactElement {
   const t = useMessages(messages);
-  const { code, isUnsure, halt } = state;
-  // Once the line is lost, an earlier decline may have been followed by an approval.
-  const setback = isUnsure || halt === 'blocked' ? undefined : state.setback;
+  const vouchers = useVouchersWithCode();
+  const { code, isUnsure, setback } = state;
   return (
     <div className="pay-notice">
       <div aria-live="assertive">
@@ -30,16 +32,19 @@ export function PayNotice({ state, onTopUp }: TopUpOffer & { state: PayState }):
         )}
         {setback && <Setback key={setback.id} charge={setback} onTopUp={onTopUp} />}
       </div>
-      {code && !isUnsure && !setback && <p className="soft">{t.holdUp}</p>}
+      {code && !isUnsure && !setback && (
+        <div className="stack">
+          <p className="soft pay-hint">{isText ? t.haveTyped : t.holdUp}</p>
+          <VouchersWithCode vouchers={vouchers} />
+        </div>
+      )}
     </div>
   );
 }
 
-function Setback({ charge, onTopUp }: TopUpOffer & { charge: Charge }): ReactElement {
+function Setback({ charge, onTopUp }: TopUpOffer & { charge: ChargeNews }): ReactElement {
   const t = useMessages(messages);
-  const format = useFormat();
-  const settings = useSettings().data;
-
+  if (charge.declineReason === 'insufficient_funds') return <Short cents={charge.amountCents} onTopUp={onTopUp} />;
   if (charge.state === 'reversed') {
     return (
       <Notice icon={arrowUndoOutline} title={t.reversed}>
@@ -47,20 +52,36 @@ function Setback({ charge, onTopUp }: TopUpOffer & { charge: Charge }): ReactEle
       </Notice>
     );
   }
-  if (charge.decline_reason !== 'insufficient_funds') {
-    return (
-      <Notice icon={refreshOutline} tone="warning" title={t.codeRefused}>
-        {t.scanAgain}
-      </Notice>
-    );
+  const isAboutVoucher = charge.declineReason?.startsWith('voucher_');
+  return (
+    <Notice icon={refreshOutline} tone="warning" title={isAboutVoucher ? t.voucherRefused : t.codeRefused}>
+      {isAboutVoucher ? t.payWithout : t.scanAgain}
+    </Notice>
+  );
+}
+
+/** Measured against today's balance, so that it shrinks with a top-up that was made elsewhere. */
+function Short({ cents, onTopUp }: TopUpOffer & { cents: number }): ReactElement {
+  const t = useMessages(messages);
+  const format = useFormat();
+  const settings = useSettings().data;
+  const balanceCents = useCustomer().data?.balance_cents ?? 0;
+  const shortCents = cents - balanceCents;
+  const coverCents = settings && coveringTopUpCents(shortCents, balanceCents, settings);
+  const leftCents = shortCents - (coverCents ?? shortCents);
+
+  function topUp(tap: MouseEvent): void {
+    ignoreSecondTap(tap);
+    if (coverCents) onTopUp(coverCents);
   }
-  const coverCents = settings && coveringTopUpCents(charge, settings);
+
   return (
     <div className="pay-short stack">
-      <Notice icon={alertCircleOutline} tone="danger" title={t.short(format.amount(shortfallCents(charge)))}>
-        {t.shortHow}
+      <Notice icon={alertCircleOutline} tone="danger" title={t.short(format.amount(shortCents))}>
+        {settings && !coverCents ? t.shortNoRoom : t.shortHow}
       </Notice>
-      {coverCents && <Button onClick={() => onTopUp(coverCents)}>{t.topUpBy(format.roundAmount(coverCents))}</Button>}
+      {coverCents && <Button onClick={topUp}>{t.topUpBy(format.roundAmount(coverCents))}</Button>}
+      {leftCents > 0 && <p className="soft small pay-hint">{t.stillShort(format.amount(leftCents))}</p>}
     </div>
   );
 }

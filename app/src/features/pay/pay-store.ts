@@ -1,171 +1,68 @@
-/** Everything that Pay does: the token, its countdown, and asking what the till did. It needs neither React nor Ionic. */
-import { failedWith } from '../../backend/sending/call-failure.ts';
-import { online } from '../../backend/sending/connection.ts';
+/** Runs Pay's machine on the real clock, network and lock. It needs neither React nor Ionic. */
+import { liveNews, liveState } from '../../backend/live/live.ts';
 import { session } from '../../backend/session/session.ts';
 import { isForeground, onForegroundChange } from '../../device/lifecycle.ts';
 import { passLock } from '../../device/lock.ts';
+import { bestEffort } from '../../device/platform.ts';
 import { createSignal } from '../../device/signal.ts';
 import { messagesIn } from '../../i18n/messages.ts';
-import { type Charge, readCharges } from './charges.ts';
-import { messages } from './messages.ts';
-import { issuePayCode, type PayCode } from './pay-code.ts';
-import { startStopwatch } from './stopwatch.ts';
-import { readTillNews } from './till-news.ts';
-
-/** With the request and the drawing, a payment shows within 700 ms. */
-const POLL_EVERY_MS = 400;
-/** How long a request that hangs keeps the next one from being sent. */
-const POLL_PATIENCE_MS = 2000;
-const ISSUE_PATIENCE_MS = 8000;
-const ISSUE_AGAIN_AFTER_MS = 2000;
-/** A screen that nobody has touched for this long gets no new code. */
-const REST_AFTER_MS = 5 * 60_000;
-/** A till may have taken any recent code, also while the phone was offline. */
-const MAX_WATCHED_TOKENS = 6;
-
-export interface PayState {
-  /** Always one that is still valid. */
-  code?: PayCode;
-  secondsLeft?: number;
-  /** Why Pay has stopped asking. */
-  halt?: 'locked' | 'resting' | 'blocked';
-  /** Why there is no code. */
-  failure?: unknown;
-  /** A till may have scanned a code, and the app cannot find out. */
-  isUnsure?: boolean;
-  payment?: Charge;
-  setback?: Charge;
-}
-
-/** One opening of Pay. An answer to an earlier one is dropped. */
-interface Visit {
-  code?: PayCode;
-  tokenIds: string[];
-  /** Undefined while halted or hidden. */
-  running?: { unattendedMs(): number; poller: number; countdown?: number };
-  issueCount: number;
-  issueAfterMs: number;
-  pollAfterMs: number;
-  hasPollFailed: boolean;
-}
+import { lockMessages } from './lock-messages.ts';
+import { issuePayCode, nowMs, storedPayCode, storePayCode } from './pay-code.ts';
+import { CLOSED, type PayEvent, step, WATCH_AFTER_END_MS } from './pay-machine.ts';
+import { type PayView, viewOf } from './pay-view.ts';
 
 /** Undefined while Pay is closed. */
-export const payState = createSignal<PayState | undefined>(undefined);
+export const payState = createSignal<PayView | undefined>(undefined);
 
-let visit: Visit | undefined;
-/** Outlasts its visit, to be shown again when there is no network for a new one. */
-let lastCode: PayCode | undefined;
+let pay = CLOSED;
+let tickTimer: number | undefined;
 
-function update(change: PayState): void {
-  payState.set({ ...payState.get(), ...change });
-}
+function dispatch(event: PayEvent): void {
+  const before = pay;
+  const now = nowMs();
+  pay = step(before, event, now);
+  const { phase, code, askCount } = pay;
 
-function stop(own: Visit, change: PayState = {}): void {
-  clearInterval(own.running?.poller);
-  clearTimeout(own.running?.countdown);
-  own.running = undefined;
-  update({ ...change, code: undefined });
-}
-
-function adopt(own: Visit, code: PayCode): void {
-  own.code = lastCode = code;
-  own.tokenIds = [...new Set([...own.tokenIds, code.id])].slice(-MAX_WATCHED_TOKENS);
-}
-
-async function issue(own: Visit): Promise<void> {
-  if (!online.get() || performance.now() < own.issueAfterMs) return;
-  own.issueAfterMs = performance.now() + ISSUE_PATIENCE_MS;
-  const attempt = ++own.issueCount;
-  const isLatest = (): boolean => own === visit && attempt === own.issueCount;
-  try {
-    const code = await issuePayCode();
-    if (!isLatest()) return;
-    own.issueAfterMs = 0;
-    adopt(own, code);
-    update({ failure: undefined });
-  } catch (failure) {
-    if (!isLatest()) return;
-    own.issueAfterMs = performance.now() + ISSUE_AGAIN_AFTER_MS;
-    if (failedWith(failure, 'account_blocked')) stop(own, { halt: 'blocked' });
-    else update({ failure });
+  if (phase === 'unlocking' && before.phase !== 'unlocking') void unlock();
+  if (code !== before.code) void storePayCode(code);
+  if (askCount !== before.askCount) {
+    issuePayCode().then(
+      (issued) => dispatch({ type: 'issued', askCount, code: issued }),
+      (failure) => dispatch({ type: 'refused', askCount, failure }),
+    );
   }
-  countDown(own);
-}
-
-async function poll(own: Visit): Promise<void> {
-  if (own.tokenIds.length === 0 || !online.get() || performance.now() < own.pollAfterMs) return;
-  own.pollAfterMs = performance.now() + POLL_PATIENCE_MS;
-  const charges = await readCharges(own.tokenIds).catch(() => undefined);
-  if (own !== visit || payState.get()?.payment) return;
-  own.hasPollFailed = !charges;
-  if (charges) {
-    own.pollAfterMs = 0;
-    const { payment, setback, deadTokenIds } = readTillNews(charges);
-    if (lastCode && deadTokenIds.includes(lastCode.id)) own.code = lastCode = undefined;
-    if (payment) stop(own, { payment, setback });
-    else if (setback && setback.id !== payState.get()?.setback?.id) update({ setback });
+  clearTimeout(tickTimer);
+  if (phase === 'scanning' || phase === 'paid') {
+    const nextSecondMs = Math.ceil(((code?.endsAtMs ?? now) - now) % 1000) || 1000;
+    tickTimer = window.setTimeout(() => dispatch({ type: 'tick' }), nextSecondMs);
   }
-  countDown(own);
+  payState.set(viewOf(pay, now));
 }
 
-/** Shows the code and its seconds, or asks for the next code. It runs again when the second changes. */
-function countDown(own: Visit): void {
-  const { running } = own;
-  if (!running) return;
-  if (!own.code && !online.get() && lastCode?.remainingMs()) adopt(own, lastCode);
-  const remainingMs = own.code?.remainingMs() ?? 0;
-  const next = {
-    code: remainingMs > 0 ? own.code : undefined,
-    secondsLeft: Math.ceil(remainingMs / 1000),
-    isUnsure: own.tokenIds.length > 0 && (own.hasPollFailed || !online.get()),
-  };
-  if (Object.entries(next).some(([key, value]) => payState.get()?.[key as keyof PayState] !== value)) update(next);
-  clearTimeout(running.countdown);
-  running.countdown = window.setTimeout(() => countDown(own), Math.ceil(remainingMs % 1000) || 1000);
-
-  if (next.code) return;
-  if (running.unattendedMs() < REST_AFTER_MS) return void issue(own);
-  stop(own, { halt: 'resting' });
-  void poll(own);
-}
-
-/** Starts asking, or starts again. The lock comes before the token. */
-export async function resumePay(): Promise<void> {
-  const own = visit;
-  if (!own) return;
-  stop(own, { halt: undefined, failure: undefined });
-  const t = messagesIn(messages);
-  const isOwner = await passLock({ reason: t.showCode, cancel: t.notNow });
-  if (own !== visit || own.running || !isForeground() || payState.get()?.payment) return;
-  if (!isOwner) return update({ halt: 'locked' });
-  own.issueAfterMs = 0;
-  own.running = { unattendedMs: startStopwatch(), poller: window.setInterval(() => poll(own), POLL_EVERY_MS) };
-  void poll(own);
-  countDown(own);
+/** The lock comes before the token. */
+async function unlock(): Promise<void> {
+  dispatch({ type: 'unlocked', isOwner: await passLock(messagesIn(lockMessages)) });
 }
 
 export function openPay(): void {
-  if (visit) return;
-  visit = { tokenIds: [], issueCount: 0, issueAfterMs: 0, pollAfterMs: 0, hasPollFailed: false };
-  void resumePay();
+  dispatch({ type: 'open' });
+  if (!isForeground()) dispatch({ type: 'hide' });
 }
 
-export function closePay(): void {
-  if (visit) stop(visit);
-  visit = undefined;
-  payState.set(undefined);
-}
+export const closePay = (): void => dispatch({ type: 'close' });
+export const resumePay = (): void => dispatch({ type: 'resume' });
+/** Makes sure that the code lasts long enough to be typed. */
+export const startTyping = (): void => dispatch({ type: 'typing' });
 
-onForegroundChange((isInView) => {
-  if (!visit) return;
-  // A success that was left on the screen must not pass for the next purchase's.
-  if (payState.get()?.payment) return isInView || closePay();
-  return isInView ? resumePay() : stop(visit);
-});
+onForegroundChange((isInView) => dispatch({ type: isInView ? 'show' : 'hide' }));
+liveNews.subscribe((news) => news && dispatch({ type: 'news', news }));
+liveState.subscribe((state) => dispatch({ type: 'connection', isCutOff: state === 'silent' || state === 'refused' }));
 
-online.subscribe(() => visit && countDown(visit));
-
-session.subscribe(() => {
-  lastCode = undefined;
-  closePay();
+session.subscribe(async ({ userId }) => {
+  // The count goes on, so that an answer for the last customer is dropped.
+  pay = { ...CLOSED, askCount: pay.askCount + 1, isCutOff: pay.isCutOff };
+  dispatch({ type: 'tick' });
+  const code = userId && (await bestEffort(storedPayCode));
+  const isWorthWatching = code && nowMs() < code.endsAtMs + WATCH_AFTER_END_MS;
+  if (isWorthWatching && session.get().userId === userId) dispatch({ type: 'restored', code });
 });

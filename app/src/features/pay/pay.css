@@ -65,6 +65,25 @@
   width: 100%;
 }
 
+.pay-text {
+  color: #000;
+  font:
+    600 min(11.5vw, 6.5dvh) / 1.5 ui-monospace,
+    monospace;
+  letter-spacing: 0.06em;
+  white-space: pre;
+}
+
+.pay-foot {
+  display: grid;
+  grid-template-columns: minmax(0, 1fr);
+  gap: var(--space-1);
+}
+
+.pay-foot .button {
+  justify-self: center;
+}
+
 .pay-below {
   display: flex;
   flex-direction: column;
@@ -73,7 +92,7 @@
   gap: var(--space-3);
 }
 
-.pay-notice > p {
+.pay-hint {
   padding-top: var(--space-1);
   text-align: center;
   text-wrap: balance;
@@ -164,7 +183,7 @@
 
 .paid-news .figure {
   display: block;
-  font-size: min(4rem, 15.5vw);
+  font-size: min(4rem, 14vw);
 }
 
 .paid-points {
@@ -177,12 +196,15 @@
   font-weight: 500;
 }
 
-.paid-balance {
+.paid-totals {
+  padding-block: var(--space-4) var(--space-1);
+  border-top: 1px solid color-mix(in srgb, currentcolor 35%, transparent);
+  font-size: min(var(--text-heading), 8vw);
+}
+
+.paid-totals p {
   display: flex;
   flex-wrap: wrap;
   justify-content: space-between;
   column-gap: var(--space-3);
-  padding-block: var(--space-4) var(--space-1);
-  border-top: 1px solid rgb(255 255 255 / 35%);
-  font-size: var(--text-heading);
 }

@@ -1,21 +1,24 @@
 import { close } from 'ionicons/icons';
-import { type ReactElement, useEffect, useSyncExternalStore } from 'react';
-import { useOffline } from '../../backend/sending/use-connection.ts';
-import { refreshAll } from '../../backend/state/cache.ts';
+import { type MouseEvent, type ReactElement, useEffect, useState, useSyncExternalStore } from 'react';
+import { useAsOf } from '../../backend/sending/use-connection.ts';
 import { useCustomer } from '../../backend/state/customer.ts';
 import { haptic } from '../../device/haptics.ts';
 import { holdScanLight } from '../../device/scan-light.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { IconButton } from '../../ui/button.tsx';
+import { BalanceLabel } from '../../ui/balance-label.tsx';
+import { Button, IconButton } from '../../ui/button.tsx';
 import { Modal } from '../../ui/modal.tsx';
 import { Skeleton } from '../../ui/skeleton.tsx';
 import { CodeTile } from './code-tile.tsx';
 import { CountdownRing } from './countdown-ring.tsx';
+import { messages } from './messages.ts';
 import { PayNotice } from './pay-notice.tsx';
-import { closePay, type PayState, payState } from './pay-store.ts';
-import { PaymentReceived } from './payment-received.tsx';
+import { closePay, payState, startTyping } from './pay-store.ts';
+import type { PayView } from './pay-view.ts';
+import { Payment } from './payment.tsx';
+import { ignoreSecondTap } from './second-tap.ts';
 import './pay.css';
 
 interface PayProps {
@@ -30,48 +33,64 @@ export function Pay({ onTopUp }: PayProps): ReactElement | undefined {
       <Modal className="pay" labelledBy="pay-title" onClose={closePay}>
         {!state.payment && <Scanning state={state} onTopUp={onTopUp} />}
         {/* It is there from the start, because a screen reader announces only a change in a live region. */}
-        <div aria-live="assertive">{state.payment && <PaymentReceived payment={state.payment} />}</div>
+        <div aria-live="assertive">{state.payment && <Payment payment={state.payment} onDone={leave} />}</div>
       </Modal>
     )
   );
 }
 
-function Scanning({ state, onTopUp }: PayProps & { state: PayState }): ReactElement {
-  const t = useMessages(sharedMessages);
+function leave(tap: MouseEvent): void {
+  ignoreSecondTap(tap);
+  closePay();
+}
+
+function Scanning({ state, onTopUp }: PayProps & { state: PayView }): ReactElement {
+  const t = useMessages(messages);
+  const shared = useMessages(sharedMessages);
   const format = useFormat();
   const customer = useCustomer();
+  const asOf = useAsOf(customer);
+  const [isText, setIsText] = useState(false);
   const balanceCents = customer.data?.balance_cents;
-  const asOf = useOffline(customer)?.asOf;
-  const { code, secondsLeft = 0, halt, setback } = state;
+  const { code, secondsLeft, halt } = state;
+  const setbackId = state.setback?.id;
 
   useEffect(() => (halt ? undefined : holdScanLight()), [halt]);
-  // After a payment, and also after closing Pay too soon to see one, Home must not show the old balance.
-  useEffect(() => () => void refreshAll(), []);
   useEffect(() => {
-    if (setback) haptic('error');
-    if (setback || halt === 'blocked') void refreshAll();
-  }, [setback, halt]);
+    if (setbackId) haptic('error');
+  }, [setbackId]);
+
+  function switchForm(): void {
+    if (!isText) startTyping();
+    setIsText(!isText);
+  }
 
   return (
     <div className="pay-screen">
       <div className="pay-bar">
-        <h1 id="pay-title">{t.pay}</h1>
-        <IconButton icon={close} label={t.close} onClick={closePay} />
+        <h1 id="pay-title">{shared.pay}</h1>
+        <IconButton icon={close} label={shared.close} onClick={leave} />
       </div>
-      <CodeTile state={state} />
+      <CodeTile state={state} isText={isText} />
       <div className="pay-below">
-        <PayNotice state={state} onTopUp={onTopUp} />
-        <div className="pay-balance tile">
-          <p>
-            <span className="soft small">
-              {t.balance}
-              {asOf && ` · ${t.asOf(format.dateTime(asOf))}`}
-            </span>{' '}
-            <strong className="figures">
-              {balanceCents === undefined ? <Skeleton width="4em" /> : format.amount(balanceCents)}
-            </strong>
-          </p>
-          {code && <CountdownRing key={code.id} secondsLeft={secondsLeft} lifetimeMs={code.expiresInMs} />}
+        <PayNotice state={state} isText={isText} onTopUp={onTopUp} />
+        <div className="pay-foot">
+          {(code || (isText && !halt)) && (
+            <Button look="plain" size="small" onClick={switchForm}>
+              {isText ? t.showQr : t.showText}
+            </Button>
+          )}
+          <div className="pay-balance tile">
+            <p>
+              <span className="soft small">
+                <BalanceLabel label={shared.balance} asOf={asOf} />
+              </span>{' '}
+              <strong className="figures" translate="no">
+                {balanceCents === undefined ? <Skeleton width="4em" /> : format.amount(balanceCents)}
+              </strong>
+            </p>
+            {code && <CountdownRing key={code.id} secondsLeft={secondsLeft} lifetimeMs={code.lifetimeMs} />}
+          </div>
         </div>
       </div>
     </div>

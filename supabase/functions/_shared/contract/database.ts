@@ -849,8 +849,10 @@ export type Database = {
           isSetofReturn: true;
         };
       };
+      overview: { Args: Record<PropertyKey, never>; Returns: Json };
       recent_receipts: { Args: Record<PropertyKey, never>; Returns: Json };
       search_receipts: { Args: { before_at?: string; before_id?: string; words: string }; Returns: Json };
+      store_stamp: { Args: Record<PropertyKey, never>; Returns: string };
       transaction_in_full: { Args: { id: string }; Returns: Json };
       transactions: {
         Args: {

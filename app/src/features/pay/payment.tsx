@@ -1,0 +1,111 @@
+import { arrowUndoOutline, checkmark } from 'ionicons/icons';
+import { type MouseEvent, type ReactElement, useEffect } from 'react';
+import type { ChargeNews, Titled } from '#contract';
+import { useAsOf } from '../../backend/sending/use-connection.ts';
+import { useCustomer } from '../../backend/state/customer.ts';
+import { haptic } from '../../device/haptics.ts';
+import { holdSystemBars } from '../../device/system-bars.ts';
+import { useFormat } from '../../i18n/format.ts';
+import { useLanguage, useMessages } from '../../i18n/messages.ts';
+import { sharedMessages } from '../../i18n/shared-messages.ts';
+import { inLanguage } from '../../i18n/transaction-words.ts';
+import { BalanceLabel } from '../../ui/balance-label.tsx';
+import { Button } from '../../ui/button.tsx';
+import { Emblem } from '../../ui/empty-state.tsx';
+import { messages } from './messages.ts';
+import { resumePay } from './pay-store.ts';
+
+interface PaymentProps {
+  payment: ChargeNews;
+  onDone(tap: MouseEvent): void;
+}
+
+/** To be read at arm's length, by the customer and by the cashier. It is green for as long as the payment stands. */
+export function Payment({ payment, onDone }: PaymentProps): ReactElement {
+  const t = useMessages(messages);
+  const shared = useMessages(sharedMessages);
+  const format = useFormat();
+  const details = useDetails(payment);
+  const stands = payment.state === 'approved';
+  const keptCents = payment.amountCents - payment.returnedCents;
+  const keptPoints = payment.pointsEarned - payment.pointsReturned;
+
+  useEffect(() => {
+    haptic(stands ? 'success' : 'error');
+    return stands ? holdSystemBars('dark') : undefined;
+  }, [stands]);
+
+  return (
+    <div className={stands ? 'pay-screen paid' : 'pay-screen'}>
+      <div className="paid-news">
+        <Emblem icon={stands ? checkmark : arrowUndoOutline} />
+        <h1 id="pay-title">{stands ? t.received : t.reversed}</h1>{' '}
+        <p>
+          <span className="figure" translate="no">
+            {format.change(stands ? -payment.amountCents : keptCents)}
+          </span>
+          <span className="for-screen-readers">, </span>
+          <span className="paid-points">{format.pointsChange(stands ? payment.pointsEarned : -keptPoints)}</span>
+        </p>
+        {details.map((detail) => (
+          <p key={detail}>{` ${detail}`}</p>
+        ))}{' '}
+        <time dateTime={payment.createdAt}>{format.dateTime(payment.createdAt)}</time>
+      </div>
+      <div className="stack">
+        <Totals withPoints={!stands || payment.returnedCents > 0} />
+        {!stands && (
+          <Button look="outline" onClick={resumePay}>
+            {t.showCode}
+          </Button>
+        )}
+        <Button size="large" onClick={onDone}>
+          {shared.done}
+        </Button>
+      </div>
+    </div>
+  );
+}
+
+function useDetails(payment: ChargeNews): string[] {
+  const t = useMessages(messages);
+  const format = useFormat();
+  const language = useLanguage();
+  const { promotion, vouchers, pointsEarned, pointsToDebt, returnedCents, pointsReturned } = payment;
+  const titleOf = ({ title, titleEn }: Titled): string => inLanguage(language, title, titleEn);
+  const extraPoints = pointsEarned - pointsEarned / (promotion?.pointsTimes ?? 1);
+
+  if (payment.state !== 'approved') return [t.moneyBack];
+  return [
+    promotion && extraPoints > 0 && t.promotionBrought(titleOf(promotion), format.points(extraPoints)),
+    pointsToDebt > 0 && t.debtPaid(format.points(pointsToDebt)),
+    vouchers.length > 0 && t.vouchersUsed(vouchers.map(titleOf).join(', ')),
+    returnedCents > 0 && t.returned(format.change(returnedCents), format.pointsChange(-pointsReturned)),
+  ].filter((detail) => typeof detail === 'string');
+}
+
+/** The account as it is now, which is not always as this payment left it. */
+function Totals({ withPoints }: { withPoints: boolean }): ReactElement | undefined {
+  const t = useMessages(messages);
+  const shared = useMessages(sharedMessages);
+  const format = useFormat();
+  const read = useCustomer();
+  const asOf = useAsOf(read);
+  return (
+    read.data && (
+      <div className="paid-totals">
+        <p>
+          <BalanceLabel label={shared.newBalance} asOf={asOf} />{' '}
+          <strong className="figures" translate="no">
+            {format.amount(read.data.balance_cents)}
+          </strong>
+        </p>
+        {withPoints && (
+          <p>
+            <span>{t.youHave}</span> <strong>{format.points(read.data.points_balance)}</strong>
+          </p>
+        )}
+      </div>
+    )
+  );
+}
