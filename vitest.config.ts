@@ -3,7 +3,7 @@ import { defineConfig } from 'vitest/config';
 /** Generous, because these limits only end a hang. No test is timed. */
 const limits = { testTimeout: 120_000, hookTimeout: 120_000 };
 const withDatabase = { ...limits, globalSetup: 'tests/support/global-setup.ts' };
-const withoutDatabase = ['tests/{contract,app,phone}/**/*.test.ts'];
+const withoutDatabase = ['tests/{contract,app,docs,phone}/**/*.test.ts'];
 const onlyOnDeno = ['tests/deploy/deno/*.test.ts'];
 
 export default defineConfig({

@@ -5,6 +5,9 @@ const DSN: string | undefined = import.meta.env.VITE_SENTRY_DSN;
 const MAX_WAITING_REPORTS = 20;
 const UUID = /[0-9a-f]{8}(-[0-9a-f]{4}){3}-[0-9a-f]{12}/gi;
 
+/** A wrong password, a limit or an ended session is the product at work. Any "no" of the Data API is a fault of ours. */
+const EXPECTED_REFUSALS: Record<string, number[]> = { auth: [400, 403, 422, 429], functions: [401, 403, 422, 429] };
+
 export interface Report {
   error: unknown;
   /** Our own words. An error's message can quote anything, so it is never sent. */
@@ -24,6 +27,7 @@ export function reportError(error: unknown, summary: string): void {
 /** Names the endpoint only: a query holds ids and can hold an address. */
 export function reportFailedCall(url: RequestInfo | URL, status: number): void {
   const endpoint = new URL(String(url)).pathname.replace(UUID, ':id');
+  if (EXPECTED_REFUSALS[endpoint.split('/')[1] ?? '']?.includes(status)) return;
   const summary = `${endpoint} ${status === 0 ? 'gave no answer' : `answered ${status}`}`;
   reportError(Object.assign(new Error(summary), { name: 'FailedCall' }), summary);
 }

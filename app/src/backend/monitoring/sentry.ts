@@ -29,7 +29,14 @@ function allowedParts(event: ErrorEvent): ErrorEvent {
 
 /** The browser SDK alone, on a phone too: the native one can send events that never pass `beforeSend`. */
 export function connectSentry(dsn: string): (report: Report) => void {
-  init({ dsn, defaultIntegrations: false, maxBreadcrumbs: 0, sendClientReports: false, beforeSend: allowedParts });
+  init({
+    dsn,
+    release: import.meta.env.VITE_RELEASE,
+    defaultIntegrations: false,
+    maxBreadcrumbs: 0,
+    sendClientReports: false,
+    beforeSend: allowedParts,
+  });
   return ({ error, summary, userId }) => {
     captureException(error instanceof Error ? error : new Error(summary), { user: { id: userId }, tags: { summary } });
   };
