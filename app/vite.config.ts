@@ -3,11 +3,12 @@ import { defineConfig } from 'vite';
 import { brandedPage } from './build/branded-page.ts';
 import { installable } from './build/installable.ts';
 import { launchFiles } from './build/launch-files.ts';
+import { sourceMaps } from './build/source-maps.ts';
 import { splitIonic } from './build/split-ionic.ts';
 
 export default defineConfig({
   root: import.meta.dirname,
-  plugins: [react(), splitIonic(), launchFiles(), brandedPage(), installable()],
+  plugins: [react(), splitIonic(), launchFiles(), sourceMaps(), brandedPage(), installable()],
   build: {
     outDir: '../dist/app',
     emptyOutDir: true,

@@ -27,6 +27,7 @@ export function installable(): Plugin[] {
     workbox: {
       globPatterns: ['index.html', 'assets/*', 'icons/icon.svg'],
       inlineWorkboxRuntime: true,
+      sourcemap: false,
       // A first install takes over at once. An update waits until the app is closed, whose files it would remove.
       clientsClaim: true,
       navigateFallback: '/index.html',
