@@ -64,7 +64,7 @@ function judge(row: ExportRow, record: BookRecord | undefined, ofPayment: BookRe
   }
   if (!record) return ['not_in_books', 'The books do not have it.'];
   if (record.state === 'held') return ['held', 'It is paid and not credited. See "report attention".'];
-  if (row.kind === 'top_ups' && record.state !== 'paid') {
+  if (row.kind === 'top_ups' && !['paid', 'sent_back'].includes(record.state)) {
     return ['other_status', `It is paid, but the books call it ${record.state}.`];
   }
   if (row.currency !== 'EUR') return ['other_amount', `The export has it in ${row.currency}.`];

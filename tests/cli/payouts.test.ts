@@ -95,6 +95,15 @@ onBothDatabases((desk) => {
     expect((await report({}, 'maart 2028')).found).toEqual([['not_in_export', null, ids.after]]);
   });
 
+  test('a held payment is named, until all of it has gone back', async () => {
+    const { paymentId } = await (await desk.newCustomer()).openTopUp(5000);
+    await desk.payment(paymentId, { status: 'paid', amountCents: 4000 });
+    const held = exportRow(paymentId, 4000);
+    expect((await report({ held })).found).toEqual([['held', 12, paymentId]]);
+    await desk.payment(paymentId, { refundedCents: 4000 });
+    expect((await report({ held, back: exportRow(paymentId, -4000, { method: 'refund' }) })).found).toEqual([]);
+  });
+
   test("no payer's name or bank account is printed or kept", async () => {
     const { file } = await report({ second: exportRow('tr_stranger', 700, { description: 'Vries' }) });
     const runs = [await desk.run('report payouts', file), await desk.run('report payouts --csv', file)];

@@ -9,13 +9,20 @@ select provider_payment_id, provider_payment_id, amount_cents, state::text,
        state = 'paid', top_ups.created_at, paid_at, customer_number, private.reference_of(top_ups.id)
 from public.top_ups
 join public.customers on customers.id = customer_id
-where provider_payment_id is not null and provider_payment_id not in (select payment_id from private.unbooked_payments)
+where provider_payment_id is not null and provider_payment_id not in (select payment_id from private.held_payments)
 union all
-select payment_id, payment_id, (facts ->> 'amount_cents')::int, 'held', false, unbooked.created_at, null, customer_number,
-       private.reference_of(unbooked.id)
-from private.unbooked_payments as unbooked
-left join public.top_ups on top_ups.id = top_up_id
+-- A held payment is outside the ledger, and so is what went back of it. Once all of it has, nothing is left to explain.
+select line.mollie_id, payment_id, line.amount_cents::int, line.state, false, held.created_at, null, customer_number,
+       private.reference_of(held.id)
+from private.held_payments as held
+join private.unbooked_payments using (payment_id)
+left join public.top_ups on top_ups.id = held.top_up_id
 left join public.customers on customers.id = top_ups.customer_id
+cross join lateral (
+  select payment_id, paid_cents, case when returned_cents >= paid_cents then 'sent_back' else 'held' end
+  union all select id, -amount_cents, case when undone then 'returned' else 'taken' end
+  from jsonb_to_recordset(facts -> 'chargebacks') as back (id text, amount_cents int, undone boolean)
+) as line (mollie_id, amount_cents, state)
 union all
 select provider_id, provider_payment_id, line.sign * chargebacks.amount_cents, case when undone_at is null then 'taken' else 'returned' end,
        -- A refund that failed moved no money. Nor did, for us, a chargeback that was over before we saw it.
