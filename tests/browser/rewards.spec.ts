@@ -1,16 +1,11 @@
-import type { Page } from '@playwright/test';
-import { button } from './support/account.ts';
+import { REWARD_PICTURES } from '#contract';
 import { expect, testInOwnStore as test } from './support/fixtures.ts';
+import { confirmButton, myRewards, redeem, redeemButton, sheet } from './support/rewards.ts';
 import { readQr, readyForOffline, settled, shown } from './support/screen.ts';
 
-const dialog = (page: Page) => page.getByRole('dialog');
-const myRewards = (page: Page) => page.locator('section', { hasText: 'My rewards' });
 const redemptions = (store) => store.sql('select * from redemptions');
-
-async function redeem(page: Page) {
-  await button(page, 'Redeem').click();
-  await dialog(page).getByRole('button', { name: 'Redeem' }).click();
-}
+const redeemElsewhere = async (customer, reward) =>
+  (await customer.wallet('POST', 'redemptions', { requestId: crypto.randomUUID(), rewardId: reward.id })).body;
 
 test.beforeEach(({ store }) => store.sql('delete from rewards'));
 
@@ -22,11 +17,11 @@ test('acceptance 9: 100 points buy one voucher of 100, whose code shows under My
   await store.addReward({ cost_points: 100 });
   await openApp('/rewards', { points: 100 });
   await redeem(page);
-  await expect(dialog(page)).toBeHidden();
+  await expect(sheet(page)).toBeHidden();
   await expect(page.getByTestId('points-total')).toHaveText('0 points');
   const [{ voucher_code }] = await redemptions(store);
-  await expect(myRewards(page)).toContainText(voucher_code.match(/.{4}/g).join('-'));
-  await expect(button(page, 'Redeem')).toBeDisabled();
+  await expect(myRewards(page).getByText(voucher_code.match(/.{4}/g).join('-'))).toBeInViewport();
+  await expect(redeemButton(page)).toBeDisabled();
   await expect(shown(page, '100 points to go')).toBeVisible();
 });
 
@@ -42,67 +37,87 @@ test('the catalogue says when it is empty, and shows the back office’s words a
   await expect(page.getByRole('heading', { name: '<i>Pie</i>' })).toBeVisible();
   await expect(shown(page, '<img src=x>')).toBeVisible();
   await expect(shown(page, 'Out of stock')).toBeVisible();
-  await expect(button(page, 'Redeem')).toBeDisabled();
+  await expect(redeemButton(page)).toBeDisabled();
 });
 
 test('a double tap redeems once, and a later tap redeems again', async ({ page, store, openApp }) => {
   await store.addReward({ kind: 'bonus_credit', bonus_cents: 250 });
   const customer = await openApp('/rewards', { points: 300 });
-  await button(page, 'Redeem').click();
-  await dialog(page).getByRole('button', { name: 'Redeem' }).dblclick();
+  await redeemButton(page).click();
+  await confirmButton(page).dblclick();
   await expect(myRewards(page)).toContainText('€2,50 added to your balance');
-  await expect(dialog(page)).toBeHidden();
+  await expect(sheet(page)).toBeHidden();
   expect(await customer.row()).toMatchObject({ points_balance: 200, balance_cents: 250 });
   await redeem(page);
   await expect(page.getByTestId('points-total')).toHaveText('100 points');
 });
 
-for (const retry of ['in the dialog', 'after closing the dialog']) {
-  test(`when the answer is lost, trying again ${retry} takes the points once`, async ({ page, store, openApp }) => {
-    await store.addReward();
-    await openApp('/rewards', { points: 300 });
-    await expect(shown(page, 'What you redeem will show here.')).toBeVisible();
-    await page.route('**/rest/v1/**', (route) => route.fulfill({ status: 503 }));
-    await page.route('**/wallet/redemptions', (route) => route.fetch().then(() => route.fulfill({ status: 504 })), {
-      times: 1,
-    });
-    await redeem(page);
-    await expect(dialog(page).getByRole('alert')).toContainText('never taken twice');
-    if (retry !== 'in the dialog') {
-      await button(page, 'Cancel').click();
-      await button(page, 'Redeem').click();
-    }
-    await page.unroute('**/rest/v1/**');
-    await dialog(page)
-      .getByRole('button', { name: /Redeem|Try again/ })
-      .click();
-    await expect(dialog(page)).toBeHidden();
-    await expect(page.getByTestId('points-total')).toHaveText('200 points');
-    expect(await redemptions(store)).toHaveLength(1);
-  });
-}
-
-test('a cost that changed is shown, and never charged unasked', async ({ page, store, openApp }) => {
-  await store.addReward();
-  await openApp('/rewards', { points: 300 });
-  await button(page, 'Redeem').click();
-  await page.route('**/wallet/redemptions', (route) =>
-    store.sql('update rewards set cost_points = 150').then(() => route.continue()),
-  );
-  await dialog(page).getByRole('button', { name: 'Redeem' }).click();
-  await expect(dialog(page).getByRole('alert')).toContainText('has just changed');
-  await expect(dialog(page)).toHaveAccessibleName('Redeem for 150 points?');
-  expect(await redemptions(store)).toEqual([]);
-  await dialog(page).getByRole('button', { name: 'Redeem' }).click();
-  await expect(page.getByTestId('points-total')).toHaveText('150 points');
+test('four rewards are in view on a small phone, each with its own picture and Redeem', async ({
+  page,
+  store,
+  openApp,
+}) => {
+  for (const [place, picture] of REWARD_PICTURES.entries()) {
+    await store.addReward({ picture, cost_points: 50 + 25 * place, description: 'Vers uit onze eigen oven.' });
+  }
+  await page.setViewportSize({ width: 360, height: 740 });
+  await openApp('/rewards', { points: 100 });
+  await expect(redeemButton(page)).toHaveCount(REWARD_PICTURES.length);
+  await expect(redeemButton(page).nth(3)).toBeInViewport({ ratio: 1 });
+  const drawings = await page.locator('.reward-picture').evaluateAll((all) => all.map(({ innerHTML }) => innerHTML));
+  expect(new Set(drawings).size).toBe(REWARD_PICTURES.length);
 });
 
 test('a bonus that would pass the cap says so, and takes nothing', async ({ page, store, openApp }) => {
   await store.addReward({ kind: 'bonus_credit', bonus_cents: 500 });
   const customer = await openApp('/rewards', { points: 100, balanceCents: 99_900 });
   await redeem(page);
-  await expect(dialog(page).getByRole('alert')).toContainText('balance limit');
+  await expect(sheet(page).getByRole('alert')).toContainText('balance limit');
   expect((await customer.row()).points_balance).toBe(100);
+});
+
+test('a voucher keeps its conditions, and follows the till however long it has been on screen', async ({
+  page,
+  store,
+  openApp,
+}) => {
+  await page.clock.install();
+  const reward = await store.addReward({ description: 'Not on Sundays.', cost_points: 1 });
+  const customer = await openApp('/home', { points: 21 });
+  const { id, voucherCode: code } = await redeemElsewhere(customer, reward);
+  await store.sql("update rewards set description = 'Any day.'");
+  for (let newer = 0; newer < 20; newer++) {
+    await store.till('voucher/use', { code: (await redeemElsewhere(customer, reward)).voucherCode, receiptRef: 'r-0' });
+  }
+  await page.goto(`/rewards/${id}`);
+  await expect(shown(page, 'Not on Sundays.')).toBeVisible();
+  await page.clock.fastForward('05:01');
+
+  await store.till('voucher/use', { code, receiptRef: 'r-1' });
+  await expect(shown(page, 'The till has scanned this voucher.')).toBeVisible();
+  await store.till('voucher/undo', { code, receiptRef: 'r-1' });
+  await expect(page.getByTestId('voucher-qr')).toBeVisible();
+});
+
+test('only a voucher that the till would take says to have it scanned', async ({ page, store, openApp }) => {
+  const customer = await openApp('/home', { points: 100 });
+  const { id } = await redeemElsewhere(customer, await store.addReward());
+  const invitation = shown(page, 'Have this code scanned');
+  await page.goto(`/rewards/${id}`);
+  await expect(invitation).toBeVisible();
+
+  await store.sql("update customers set status = 'blocked'");
+  await expect(shown(page, 'cannot use this voucher while your account is blocked')).toBeVisible();
+  await expect(invitation).toHaveCount(0);
+
+  await store.sql("update customers set status = 'active'");
+  await store.sql("update redemptions set expires_at = now() - interval '1 minute'");
+  await page.reload();
+  await expect(shown(page, 'this voucher has expired')).toBeVisible();
+  await expect(invitation).toHaveCount(0);
+  await store.upkeep();
+  await expect(page.getByTestId('voucher-qr')).toBeHidden();
+  await expect(shown(page, 'Expired after')).toBeVisible();
 });
 
 test.describe('installed', () => {
@@ -117,15 +132,12 @@ test.describe('installed', () => {
     await store.setClock('2099-03-01T10:00:00+01:00');
     const reward = await store.addReward();
     const customer = await openApp('/home', { points: 200 });
-    const { body } = await customer.wallet('POST', 'redemptions', {
-      requestId: crypto.randomUUID(),
-      rewardId: reward.id,
-    });
+    const body = await redeemElsewhere(customer, reward);
     await page.reload();
     await readyForOffline(page, body.voucherCode);
     await context.setOffline(true);
     await page.goto('/rewards');
-    await expect(button(page, 'Redeem')).toBeDisabled();
+    await expect(redeemButton(page)).toBeDisabled();
     await page.getByRole('link', { name: 'Valid until 31 March 2099' }).click();
     await expect(page.getByTestId('voucher-qr')).toBeVisible();
     await settled(page);

@@ -15,10 +15,14 @@ const methods = defineMessages({
   kbc: same('KBC/CBC'),
 });
 
-/** How it was paid. Mollie adds methods, so one that is not listed goes by its own name: `wero` is "Wero". */
-export function describeMethod({ kind, method }: Transaction, language: Language): string | undefined {
+/** Mollie adds methods, so one that is not listed goes by its own name: `wero` is "Wero". */
+export function nameOfMethod(method: string, language: Language): string {
   const names: Record<string, string> = messagesIn(methods, language);
-  if (kind === 'charge') return names.credit;
-  if (!method) return undefined;
-  return Object.hasOwn(names, method) ? names[method] : method.charAt(0).toUpperCase() + method.slice(1);
+  return (Object.hasOwn(names, method) && names[method]) || method.charAt(0).toUpperCase() + method.slice(1);
+}
+
+/** How it was paid. */
+export function describeMethod({ kind, method }: Transaction, language: Language): string | undefined {
+  if (kind === 'charge') return nameOfMethod('credit', language);
+  return method ? nameOfMethod(method, language) : undefined;
 }

@@ -1,53 +1,73 @@
-import { type ReactElement, type ReactNode, useId } from 'react';
+import { IonModal } from '@ionic/react';
+import { type ReactElement, type ReactNode, useEffect, useEffectEvent, useRef } from 'react';
+import { onBackButton } from '../device/back-button.ts';
 import { useMessages } from '../i18n/messages.ts';
 import { sharedMessages } from '../i18n/shared-messages.ts';
-import { Button } from './button.tsx';
-import { Modal } from './modal.tsx';
+import { ActionButton } from './action-button.tsx';
 import './sheet.css';
 
-interface SheetProps {
+/** Closed, or as high as its content. */
+const BREAKPOINTS = [0, 1];
+
+interface ConfirmDialogProps {
+  /** Ionic names the dialog once, so this must not change while it is open. */
   title: string;
+  /** The verb on the button that goes ahead. */
+  confirm: string;
+  /** On the button that does not. */
+  cancel?: string;
+  tone?: 'accent' | 'danger';
+  /** Meanwhile it cannot be dismissed. */
+  busy?: boolean;
+  disabled?: boolean;
+  onConfirm(): void;
   onClose(): void;
   children: ReactNode;
 }
 
-/** A modal dialog at the bottom of the screen, open while it is rendered. Toasts lie behind it. */
-function Sheet({ title, onClose, children }: SheetProps): ReactElement {
-  const titleId = useId();
-  return (
-    <Modal className="sheet" labelledBy={titleId} onClose={onClose}>
-      <div className="sheet-body">
-        <h2 id={titleId}>{title}</h2>
-        {children}
-      </div>
-    </Modal>
-  );
-}
-
-interface ConfirmDialogProps extends SheetProps {
-  /** The verb on the button that goes ahead. */
-  confirm: string;
-  tone?: 'accent' | 'danger';
-  busy?: boolean;
-  disabled?: boolean;
-  onConfirm(): void;
-}
-
+/** A question in a sheet at the bottom of the screen, open while it is rendered. */
 export function ConfirmDialog(props: ConfirmDialogProps): ReactElement {
-  const { title, confirm, tone, busy, disabled, onConfirm, onClose, children } = props;
+  const { title, confirm, cancel, tone, busy, disabled, onConfirm, onClose, children } = props;
   const t = useMessages(sharedMessages);
+  const modal = useRef<HTMLIonModalElement>(null);
+  const close = useEffectEvent(onClose);
+
+  useEffect(() => {
+    const releaseBackButton = onBackButton(() => modal.current?.dismiss());
+    // A browser's Back cannot be refused, and takes away the screen that asked.
+    const leave = (): void => close();
+    addEventListener('popstate', leave);
+    return () => {
+      releaseBackButton();
+      removeEventListener('popstate', leave);
+    };
+  }, []);
+
   return (
-    <Sheet title={title} onClose={onClose}>
-      {children}
-      <div className="stack">
-        {/* The second tap of a double tap on the opener may land here, and confirms nothing. */}
-        <Button tone={tone} busy={busy} disabled={disabled} onClick={({ detail }) => detail < 2 && onConfirm()}>
-          {confirm}
-        </Button>
-        <Button look="plain" onClick={onClose}>
-          {t.cancel}
-        </Button>
+    <IonModal
+      ref={modal}
+      className="sheet"
+      isOpen
+      aria-label={title}
+      breakpoints={BREAKPOINTS}
+      initialBreakpoint={1}
+      handleBehavior="none"
+      canDismiss={!busy}
+      onDidDismiss={onClose}
+    >
+      <div className="sheet-body ion-content-scroll-host">
+        <h2>{title}</h2>
+        {children}
+        <div className="stack">
+          {/* The second tap of a double tap on the opener may land here, and confirms nothing. */}
+          <ActionButton tone={tone} busy={busy} disabled={disabled} onClick={({ detail }) => detail < 2 && onConfirm()}>
+            {confirm}
+          </ActionButton>
+          <ActionButton look="plain" disabled={busy} onClick={() => modal.current?.dismiss()}>
+            {cancel ?? t.cancel}
+          </ActionButton>
+        </div>
       </div>
-    </Sheet>
+    </IonModal>
   );
 }

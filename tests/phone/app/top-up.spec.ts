@@ -60,6 +60,43 @@ onBothPhones(test, () => {
   });
 });
 
+test('after an outage, a continued checkout and a success, Pay opens a new checkout', async ({
+  page,
+  phone,
+  store,
+  signedIn,
+}) => {
+  await signedIn();
+  await phone.launch();
+  await page.getByRole('button', { name: 'Top up', exact: true }).click();
+  await page.getByLabel('Other amount').fill('20');
+  const pay = page.getByRole('button', { name: 'Pay €20,00' });
+  store.mollie.setFaults({ down: true });
+  await pay.click();
+  await expect(page.getByRole('alert')).toContainText('cannot be reached');
+  store.mollie.setFaults({});
+  await page.getByRole('button', { name: 'Retry' }).click();
+  await expect.poll(() => phone.browserUrl).toContain('/mollie/');
+  const first = phone.browserUrl;
+  await phone.closeBrowser();
+
+  // The form stays alive under the notice's screen and under the checkout.
+  await page.getByRole('link', { name: 'Back to Home' }).click();
+  await page.getByRole('button', { name: 'Top up', exact: true }).click();
+  await page.getByLabel('Other amount').fill('20');
+  await page.locator('form').getByRole('link', { name: 'Continue' }).click();
+  await page.getByRole('button', { name: 'Continue payment' }).click();
+  await expect.poll(() => phone.browserUrl).toBe(first);
+  await phone.openLink(await payAt(first));
+  await expect(page.getByRole('heading', { name: 'Success' })).toBeVisible();
+  await page.getByRole('button', { name: 'Back', exact: true }).click();
+  await pay.click();
+  await expect.poll(() => phone.browserUrl).toContain('/mollie/');
+  expect(phone.browserUrl).not.toBe(first);
+  await phone.closeBrowser();
+  await expect(page.getByRole('heading', { name: 'Not finished' })).toBeVisible();
+});
+
 test('a checkout that cannot be shown can be tried again', async ({ page, phone, signedIn }) => {
   await signedIn();
   phone.refuse('Browser.open', 'Unable to display URL');

@@ -1,5 +1,10 @@
 import { defineMessages } from '../../i18n/messages.ts';
 
+const CHANGED = {
+  nl: 'Deze beloning is net veranderd. Er is niets ingewisseld.',
+  en: 'This reward has just changed. Nothing was redeemed.',
+};
+
 export const messages = defineMessages({
   yourPoints: { nl: 'Jouw punten', en: 'Your points' },
   earnRate: {
@@ -21,7 +26,15 @@ export const messages = defineMessages({
   redeem: { nl: 'Inwisselen', en: 'Redeem' },
   toGo: { nl: (points: string) => `Nog ${points}`, en: (points: string) => `${points} to go` },
   soldOut: { nl: 'Op dit moment op', en: 'Out of stock' },
-  redeemFor: { nl: (points: string) => `Inwisselen voor ${points}?`, en: (points: string) => `Redeem for ${points}?` },
+  redeemThis: { nl: 'Deze beloning inwisselen?', en: 'Redeem this reward?' },
+  redeemFor: { nl: (points: string) => `Inwisselen voor ${points}`, en: (points: string) => `Redeem for ${points}` },
+  needsConnection: { nl: 'Inwisselen kan alleen online.', en: 'Redeeming needs a connection.' },
+  changed: CHANGED,
+  wasAndIs: {
+    nl: (was: string, is: string) => `“${was}” is nu “${is}”.`,
+    en: (was: string, is: string) => `“${was}” is now “${is}”.`,
+  },
+  showChange: { nl: 'Bekijk het nieuwe aanbod', en: 'Show the new offer' },
   voucherTerms: {
     nl: 'Je krijgt een voucher die je aan de kassa laat scannen. Inwisselen is definitief.',
     en: 'You get a voucher to have scanned at the till. Redeeming is final.',
@@ -31,14 +44,31 @@ export const messages = defineMessages({
     en: 'The amount is added to your balance at once. It cannot be refunded or transferred.',
   },
   unlockToRedeem: { nl: 'Punten inwisselen', en: 'Redeem points' },
-  voucherReady: { nl: 'Je voucher staat klaar bij Mijn beloningen.', en: 'Your voucher is ready under My rewards.' },
+  voucherReady: {
+    nl: (title: string) => `Je voucher voor ${title} staat klaar bij Mijn beloningen.`,
+    en: (title: string) => `Your voucher for ${title} is ready under My rewards.`,
+  },
   bonusAdded: {
     nl: (amount: string) => `${amount} bij je tegoed`,
     en: (amount: string) => `${amount} added to your balance`,
   },
-  safeToRetry: {
-    nl: 'Je punten gaan er nooit twee keer af.',
-    en: 'Your points are never taken twice.',
+  unknown: {
+    nl: (title: string) => `We weten nog niet of ${title} is ingewisseld`,
+    en: (title: string) => `We do not know yet whether ${title} was redeemed`,
+  },
+  unknownHow: {
+    nl: 'We laten het je weten zodra we het weten. Je punten gaan er nooit twee keer af.',
+    en: 'We will tell you as soon as we do. Your points are never taken twice.',
+  },
+  check: { nl: 'Opnieuw nagaan', en: 'Check again' },
+  kept: { nl: 'Er is niets ingewisseld.', en: 'Nothing was redeemed.' },
+  notRedeemed: {
+    nl: (title: string) => `${title} is niet ingewisseld. Je houdt je punten.`,
+    en: (title: string) => `${title} was not redeemed. You keep your points.`,
+  },
+  vouchers: {
+    nl: (count: number) => (count === 1 ? '1 voucher' : `${count} vouchers`),
+    en: (count: number) => (count === 1 ? '1 voucher' : `${count} vouchers`),
   },
   myRewards: { nl: 'Mijn beloningen', en: 'My rewards' },
   noneRedeemed: { nl: 'Wat je inwisselt, komt hier te staan.', en: 'What you redeem will show here.' },
@@ -53,15 +83,25 @@ export const messages = defineMessages({
     nl: 'Laat deze code aan de kassa scannen. Dat kan ook zonder internet.',
     en: 'Have this code scanned at the till. That works offline too.',
   },
+  expiredHere: {
+    nl: 'Volgens de klok van deze telefoon is deze voucher verlopen.',
+    en: 'By this phone’s clock, this voucher has expired.',
+  },
+  blockedVoucher: {
+    nl: 'Je kunt deze voucher niet gebruiken zolang je account is geblokkeerd.',
+    en: 'You cannot use this voucher while your account is blocked.',
+  },
   notFound: { nl: 'Deze voucher is niet gevonden', en: 'This voucher was not found' },
   notFoundHint: { nl: 'Je vouchers staan bij Mijn beloningen.', en: 'Your vouchers are under My rewards.' },
 });
 
 /** By the wallet function's error code. After each of these, nothing was taken. */
 export const refusals = defineMessages({
-  cost_changed: {
-    nl: 'Het aantal punten voor deze beloning is net veranderd. Er is niets ingewisseld.',
-    en: 'The cost of this reward has just changed. Nothing was redeemed.',
+  cost_changed: CHANGED,
+  offer_changed: CHANGED,
+  account_blocked: {
+    nl: 'Je account is geblokkeerd. Neem contact op met de servicebalie.',
+    en: 'Your account is blocked. Contact the store desk.',
   },
   out_of_stock: {
     nl: 'Deze beloning is net op. Je houdt je punten.',

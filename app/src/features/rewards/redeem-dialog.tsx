@@ -1,6 +1,8 @@
-import { alertCircleOutline } from 'ionicons/icons';
+import { alertCircleOutline, helpOutline } from 'ionicons/icons';
 import type { ReactElement } from 'react';
-import { failedWith, isRefusal } from '../../backend/sending/call-failure.ts';
+import { failedWith } from '../../backend/sending/call-failure.ts';
+import { useOnline } from '../../backend/sending/use-connection.ts';
+import type { Customer } from '../../backend/state/customer.ts';
 import type { Reward } from '../../backend/state/rewards.ts';
 import { describeFailure } from '../../i18n/failure-messages.ts';
 import { useFormat } from '../../i18n/format.ts';
@@ -8,47 +10,91 @@ import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { Notice } from '../../ui/notice.tsx';
 import { ConfirmDialog } from '../../ui/sheet.tsx';
-import { showToast } from '../../ui/toast.tsx';
 import { messages, refusals } from './messages.ts';
-import { RewardSummary } from './reward-offer.tsx';
-import { useRedeem } from './use-redeem.ts';
+import { titleOf } from './redeeming.ts';
+import { descriptionOf, RewardWords } from './reward-offer.tsx';
+import { RewardPicture } from './reward-picture.tsx';
+import { type Redeem, useRedeem } from './use-redeem.ts';
+
+function Change({ from, to }: { from: Reward; to: Reward }): ReactElement {
+  const t = useMessages(messages);
+  const format = useFormat();
+  const gives = ({ bonus_cents }: Reward): string =>
+    bonus_cents ? t.bonusCredit(format.roundAmount(bonus_cents)) : t.voucher;
+  const cost = ({ cost_points }: Reward): string => format.points(cost_points);
+  const changes = [cost, gives, titleOf, descriptionOf]
+    .filter((read) => read(from) !== read(to))
+    .map((read) => t.wasAndIs(read(from) || '–', read(to) || '–'));
+  return (
+    <Notice icon={alertCircleOutline} tone="warning" title={t.changed} role="alert">
+      {changes.join(' ')}
+    </Notice>
+  );
+}
+
+/** What the server would refuse, as far as the app knows already. */
+function obstacleOf({ shown, current }: Redeem, customer: Customer): keyof typeof refusals | undefined {
+  if (customer.status !== 'active') return 'account_blocked';
+  if (!current) return 'reward_unavailable';
+  if (current.stock === 0) return 'out_of_stock';
+  return customer.points_balance < shown.cost_points ? 'insufficient_points' : undefined;
+}
 
 interface RedeemDialogProps {
   reward: Reward;
-  onRedeemed(): void;
+  customer: Customer;
   onClose(): void;
 }
 
-export function RedeemDialog({ reward, onRedeemed, onClose }: RedeemDialogProps): ReactElement {
+export function RedeemDialog({ reward, customer, onClose }: RedeemDialogProps): ReactElement {
   const t = { ...useMessages(sharedMessages), ...useMessages(messages) };
   const reasons: Record<string, string | undefined> = useMessages(refusals);
   const format = useFormat();
-  const { mutate, isPending, error } = useRedeem(reward, { reason: t.unlockToRedeem, cancel: t.cancel });
-  const mayHaveWorked = error !== null && !isRefusal(error);
+  const isOnline = useOnline();
+  const redeem = useRedeem(reward, onClose);
+  const { shown, change, step, outcome, isBusy } = redeem;
 
-  function onSuccess(isRedeemed: boolean): void {
-    if (!isRedeemed) return;
-    showToast(reward.bonus_cents ? t.bonusAdded(format.amount(reward.bonus_cents)) : t.voucherReady);
-    onRedeemed();
-  }
+  // While it is under way, the points and the stock that have gone may be its own.
+  const obstacle = step === 'redeem' && !isBusy && outcome?.is !== 'done' && obstacleOf(redeem, customer);
+  const failure = outcome?.is === 'not_done' ? outcome.failure : undefined;
+  const isExplained = change && failedWith(failure, 'cost_changed', 'offer_changed');
+  const refusal = failure && !isExplained && (reasons[Object(failure).code] ?? `${describeFailure(failure)} ${t.kept}`);
+  const problem = obstacle ? reasons[obstacle] : refusal;
+  const verbs = { redeem: t.redeemFor(format.points(shown.cost_points)), show_change: t.showChange, find_out: t.check };
 
   return (
     <ConfirmDialog
-      title={t.redeemFor(format.points(reward.cost_points))}
-      confirm={mayHaveWorked ? t.tryAgain : t.redeem}
-      busy={isPending}
-      disabled={isRefusal(error) && !failedWith(error, 'cost_changed')}
-      onConfirm={() => mutate(undefined, { onSuccess })}
+      title={t.redeemThis}
+      confirm={verbs[step]}
+      cancel={step === 'find_out' ? t.close : t.cancel}
+      busy={isBusy}
+      disabled={Boolean(obstacle) || (!isOnline && step === 'redeem')}
+      onConfirm={redeem.next}
       onClose={onClose}
     >
-      <RewardSummary reward={reward} />
-      {error ? (
+      <div className="reward-summary">
+        <RewardPicture reward={shown} />
+        <RewardWords reward={shown} />
+      </div>
+      {change && <Change {...change} />}
+      {outcome?.is === 'unknown' ? (
+        <UnknownNotice title={titleOf(outcome.terms)} />
+      ) : problem ? (
         <Notice icon={alertCircleOutline} tone="danger" role="alert">
-          {reasons[Object(error).code] ?? describeFailure(error)} {mayHaveWorked && t.safeToRetry}
+          {String(problem)}
         </Notice>
       ) : (
-        <p>{reward.bonus_cents ? t.bonusTerms : t.voucherTerms}</p>
+        <p>{!isOnline ? t.needsConnection : shown.bonus_cents ? t.bonusTerms : t.voucherTerms}</p>
       )}
     </ConfirmDialog>
+  );
+}
+
+export function UnknownNotice({ title }: { title: string }): ReactElement {
+  const t = useMessages(messages);
+  return (
+    <Notice icon={helpOutline} tone="warning" title={t.unknown(title)} role="alert">
+      {t.unknownHow}
+    </Notice>
   );
 }

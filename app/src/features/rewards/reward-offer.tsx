@@ -1,30 +1,31 @@
-import { type ReactElement, useId } from 'react';
+import type { ReactElement } from 'react';
 import type { Reward } from '../../backend/state/rewards.ts';
 import { useFormat } from '../../i18n/format.ts';
-import { useLanguage, useMessages } from '../../i18n/messages.ts';
+import { language } from '../../i18n/language.ts';
+import { useMessages } from '../../i18n/messages.ts';
 import { inLanguage } from '../../i18n/transaction-words.ts';
-import { Button } from '../../ui/button.tsx';
+import { ActionButton } from '../../ui/action-button.tsx';
 import { ProgressTiles } from '../../ui/progress-tiles.tsx';
 import { messages } from './messages.ts';
+import { titleOf } from './redeeming.ts';
+import { RewardPicture } from './reward-picture.tsx';
 
-/** What the reward costs and what it is, in the list and in the dialog. */
-export function RewardSummary({ reward, titleId }: { reward: Reward; titleId?: string }): ReactElement {
+export function descriptionOf(reward: { description: string | null; description_en: string | null }): string {
+  return inLanguage(language.get(), reward.description ?? '', reward.description_en);
+}
+
+/** What the reward is, in the list and in the sheet. */
+export function RewardWords({ reward }: { reward: Reward }): ReactElement {
   const t = useMessages(messages);
-  const language = useLanguage();
   const format = useFormat();
-  const { bonus_cents, cost_points } = reward;
-  const [figure, unit] = format.points(cost_points).split(' ');
-  const description = inLanguage(language, reward.description, reward.description_en);
+  const description = descriptionOf(reward);
   return (
-    <div className="reward-summary">
-      <div className="reward-words">
-        <p className="reward-kind">{bonus_cents ? t.bonusCredit(format.roundAmount(bonus_cents)) : t.voucher}</p>
-        <h3 id={titleId}>{inLanguage(language, reward.title, reward.title_en)}</h3>
-        {description && <p className="soft small">{description}</p>}
-      </div>
-      <p className="reward-cost">
-        <strong className="figures">{figure}</strong> {unit}
+    <div className="reward-words">
+      <p className="reward-kind">
+        {reward.bonus_cents ? t.bonusCredit(format.roundAmount(reward.bonus_cents)) : t.voucher}
       </p>
+      <h3>{titleOf(reward)}</h3>
+      {description && <p className="soft small">{description}</p>}
     </div>
   );
 }
@@ -40,12 +41,18 @@ interface RewardOfferProps {
 export function RewardOffer({ reward, points, mayRedeem, onRedeem }: RewardOfferProps): ReactElement {
   const t = useMessages(messages);
   const format = useFormat();
-  const titleId = useId();
+  const [figure, unit] = format.points(reward.cost_points).split(' ');
   const isSoldOut = reward.stock === 0;
   const isInReach = points >= reward.cost_points && !isSoldOut;
   return (
-    <li className="reward-offer tile" data-in-reach={isInReach}>
-      <RewardSummary reward={reward} titleId={titleId} />
+    <li className="reward-offer" data-in-reach={isInReach}>
+      <div className="reward-head">
+        <RewardPicture reward={reward} />
+        <p className="reward-cost">
+          <strong className="figures">{figure}</strong> {unit}
+        </p>
+      </div>
+      <RewardWords reward={reward} />
       <div className="reward-action">
         {!isInReach && (
           <p className="reward-progress soft small">
@@ -53,9 +60,9 @@ export function RewardOffer({ reward, points, mayRedeem, onRedeem }: RewardOffer
             {!isSoldOut && <ProgressTiles value={points} goal={reward.cost_points} />}
           </p>
         )}
-        <Button size="small" disabled={!isInReach || !mayRedeem} aria-describedby={titleId} onClick={onRedeem}>
+        <ActionButton look="outline" size="small" disabled={!isInReach || !mayRedeem} onClick={onRedeem}>
           {t.redeem}
-        </Button>
+        </ActionButton>
       </div>
     </li>
   );

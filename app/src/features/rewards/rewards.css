@@ -1,48 +1,105 @@
 .points-total {
   position: relative;
-  display: grid;
-  grid-template-columns: minmax(0, 1fr);
-  gap: var(--space-1);
+  display: flex;
+  flex-wrap: wrap;
+  align-items: center;
+  justify-content: space-between;
+  gap: var(--space-1) var(--space-3);
   overflow: hidden;
-  padding: var(--space-5) var(--space-4);
+  padding: var(--space-3) var(--space-4);
   border-radius: var(--radius);
   background: var(--tile);
   color: var(--on-tile);
 }
 
 .points-total .tile-wall {
-  opacity: 0.22;
-  mask: linear-gradient(to left, #000, transparent 112px);
+  opacity: 0.16;
+  mask: linear-gradient(to left, #000, transparent 72px);
 }
 
 .points-total .figure {
-  font-size: min(2.5rem, 11vw);
+  min-width: 0;
+  font-size: min(var(--text-title), 11vw);
   white-space: normal;
 }
 
 .points-total .small {
-  max-width: calc(100% - 80px);
+  width: 100%;
+}
+
+.points-total .icon {
+  --icon-size: 18px;
+  margin-inline-end: 6px;
+}
+
+/* Two tiles abreast on a phone, and one with large text. */
+.reward-offers {
+  display: grid;
+  grid-template-columns: repeat(auto-fill, minmax(min(max(8.5rem, 30%), 100%), 1fr));
+  gap: var(--space-2);
 }
 
 .reward-offer {
-  display: grid;
-  grid-template-columns: minmax(0, 1fr);
-  gap: var(--space-3);
+  display: flex;
+  flex-direction: column;
+  gap: var(--space-2);
+  overflow: hidden;
+  border: var(--grout);
+  border-radius: var(--radius);
+  background: var(--surface);
 }
 
-/* With large text the cost drops under the words, where it would otherwise squeeze them. */
-.reward-summary {
+.reward-offer > :is(.reward-words, .reward-action) {
+  padding-inline: 10px;
+}
+
+.reward-head {
   display: flex;
   flex-wrap: wrap;
-  align-items: start;
-  gap: var(--space-3);
+  align-items: center;
+  justify-content: space-between;
+  padding: 6px 10px;
+  background: var(--wash);
+}
+
+.reward-picture {
+  flex: none;
+  width: 64px;
+  height: 64px;
+  color: var(--accent);
+  stroke: currentColor;
+  stroke-width: 2;
+  stroke-linecap: round;
+  stroke-linejoin: round;
+}
+
+.reward-cost {
+  display: grid;
+  color: var(--accent);
+  font-size: var(--text-small);
+  line-height: 1.1;
+  text-align: end;
+}
+
+.reward-cost strong {
+  font-size: 1.375rem;
+}
+
+[data-in-reach="true"] .reward-cost {
+  color: var(--good);
 }
 
 .reward-words {
   display: grid;
-  flex: 1 1 9rem;
-  gap: 2px;
+  align-content: start;
+  line-height: 1.2;
   overflow-wrap: anywhere;
+}
+
+.reward-offer h3 {
+  margin-bottom: 2px;
+  font-size: 1rem;
+  hyphens: auto;
 }
 
 .reward-kind {
@@ -51,44 +108,38 @@
   font-weight: 500;
 }
 
-.reward-cost {
-  display: grid;
-  place-content: center;
-  min-width: 76px;
-  min-height: 76px;
-  padding: var(--space-2);
-  border-radius: var(--radius-small);
-  background: var(--good-wash);
-  color: var(--good);
-  font-size: var(--text-small);
-  line-height: 1.1;
-  text-align: center;
-}
-
-.reward-cost strong {
-  font-size: min(var(--text-title), 9vw);
-}
-
-[data-in-reach="false"] .reward-cost {
-  background: var(--wash);
-  color: var(--accent);
-}
-
 .reward-action {
-  display: flex;
-  flex-wrap: wrap;
-  align-items: center;
-  gap: var(--space-2) var(--space-4);
-}
-
-.reward-action > :only-child {
-  flex: 1;
+  display: grid;
+  grid-template-columns: minmax(0, 1fr);
+  gap: var(--space-2);
+  margin-top: auto;
+  padding-bottom: 10px;
 }
 
 .reward-progress {
   display: grid;
-  flex: 1 1 7rem;
-  gap: 6px;
+  gap: 2px;
+}
+
+/* With large text the words drop under the picture, which would otherwise squeeze them. */
+.reward-summary {
+  display: flex;
+  flex-wrap: wrap;
+  align-items: center;
+  gap: var(--space-3);
+}
+
+.reward-summary .reward-picture {
+  width: 92px;
+  height: 92px;
+  padding: var(--space-2);
+  border-radius: var(--radius-small);
+  background: var(--wash);
+}
+
+.reward-summary .reward-words {
+  flex: 1 1 9rem;
+  gap: 2px;
 }
 
 .voucher-code {

@@ -1,6 +1,9 @@
-import { giftOutline } from 'ionicons/icons';
-import { type ReactElement, useRef, useState } from 'react';
+import { useQuery } from '@tanstack/react-query';
+import { giftOutline, qrCodeOutline } from 'ionicons/icons';
+import { type ReactElement, useEffect, useEffectEvent, useRef, useState } from 'react';
 import { useOffline, useOnline } from '../../backend/sending/use-connection.ts';
+import { useProgress } from '../../backend/sending/use-final-action.ts';
+import { redemptionsQuery } from '../../backend/state/redemptions.ts';
 import { refreshAll, refreshStale } from '../../backend/state/cache.ts';
 import { type Customer, useCustomer } from '../../backend/state/customer.ts';
 import { type Reward, useRewards } from '../../backend/state/rewards.ts';
@@ -8,58 +11,67 @@ import { useSettings } from '../../backend/state/settings.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
+import { ActionButton } from '../../ui/action-button.tsx';
 import { BlockedNotice } from '../../ui/blocked-notice.tsx';
 import { EmptyState, ErrorState } from '../../ui/empty-state.tsx';
+import { Icon } from '../../ui/icon.tsx';
 import { TileWall } from '../../ui/logo.tsx';
-import { Page, Section } from '../../ui/page.tsx';
+import { Page } from '../../ui/page.tsx';
 import { Skeleton, SkeletonList } from '../../ui/skeleton.tsx';
 import { messages } from './messages.ts';
 import { MyRewards } from './my-rewards.tsx';
-import { RedeemDialog } from './redeem-dialog.tsx';
+import { RedeemDialog, UnknownNotice } from './redeem-dialog.tsx';
+import { redeeming, titleOf } from './redeeming.ts';
 import { RewardOffer } from './reward-offer.tsx';
 import './rewards.css';
 
-function PointsTotal({ customer }: { customer: Customer | undefined }): ReactElement {
+function PointsTotal({ customer, onShowMine }: { customer: Customer | undefined; onShowMine(): void }): ReactElement {
   const t = useMessages(messages);
   const format = useFormat();
   const settings = useSettings().data;
+  const vouchers = useQuery(redemptionsQuery).data?.filter(({ state }) => state === 'issued').length ?? 0;
   const rate = settings ? t.earnRate(format.roundAmount(settings.cents_per_point)) : <Skeleton />;
   return (
-    <>
+    <div className="points-total">
       <TileWall />
       <h2 className="for-screen-readers">{t.yourPoints}</h2>
       <p className="figure" data-testid="points-total">
         {customer ? format.points(customer.points_balance) : <Skeleton width="4em" />}
       </p>
+      {vouchers > 0 && (
+        <ActionButton look="outline" size="small" onClick={onShowMine}>
+          <Icon icon={qrCodeOutline} />
+          {t.vouchers(vouchers)}
+        </ActionButton>
+      )}
       <p className="small">{customer?.points_debt ? t.debt(format.points(customer.points_debt)) : rate}</p>
-    </>
+    </div>
   );
 }
 
-function Catalogue({ onRedeemed }: { onRedeemed(): void }): ReactElement {
+function Catalogue(): ReactElement {
   const t = useMessages(messages);
   const { data: customer, error: customerError } = useCustomer();
   const { data: rewards, error: rewardsError } = useRewards();
+  const { outcome } = useProgress(redeeming);
   const mayRedeem = useOnline() && customer?.status === 'active';
   const [chosen, setChosen] = useState<Reward>();
   const close = (): void => setChosen(undefined);
-  const finish = (): void => {
-    close();
-    onRedeemed();
-  };
 
   const error = rewardsError ?? customerError;
   if (!rewards || !customer)
     return error ? <ErrorState error={error} onRetry={refreshAll} /> : <SkeletonList rows={4} />;
   return (
     <>
+      {outcome?.is === 'unknown' && !chosen && <UnknownNotice title={titleOf(outcome.terms)} />}
       {rewards.length === 0 ? (
         <EmptyState icon={giftOutline} title={t.noRewards}>
           {t.noRewardsHint}
         </EmptyState>
       ) : (
-        <Section title={t.onOffer}>
-          <ul className="stack">
+        <section>
+          <h2 className="for-screen-readers">{t.onOffer}</h2>
+          <ul className="reward-offers">
             {rewards.map((reward) => (
               <RewardOffer
                 key={reward.id}
@@ -70,15 +82,9 @@ function Catalogue({ onRedeemed }: { onRedeemed(): void }): ReactElement {
               />
             ))}
           </ul>
-        </Section>
+        </section>
       )}
-      {chosen && (
-        <RedeemDialog
-          reward={rewards.find(({ id }) => id === chosen.id) ?? chosen}
-          onRedeemed={finish}
-          onClose={close}
-        />
-      )}
+      {chosen && <RedeemDialog reward={chosen} customer={customer} onClose={close} />}
     </>
   );
 }
@@ -86,15 +92,27 @@ function Catalogue({ onRedeemed }: { onRedeemed(): void }): ReactElement {
 export function Rewards(): ReactElement {
   const t = useMessages(sharedMessages);
   const customer = useCustomer();
-  const top = useRef<HTMLDivElement>(null);
+  const mine = useRef<HTMLDivElement>(null);
+  const showMine = (): void => {
+    mine.current?.focus({ preventScroll: true });
+    mine.current?.scrollIntoView({ block: 'start' });
+  };
+
+  // Whenever a redeem turns out to have worked, in its sheet or long after, the screen shows what it brought.
+  const { outcome } = useProgress(redeeming);
+  const onRedeemed = useEffectEvent(showMine);
+  useEffect(() => {
+    if (outcome?.is === 'done') onRedeemed();
+  }, [outcome]);
+
   return (
     <Page title={t.rewards} tab offline={useOffline(customer)} onRefresh={refreshAll} onEnter={refreshStale}>
-      <div className="points-total" ref={top}>
-        <PointsTotal customer={customer.data} />
-      </div>
+      <PointsTotal customer={customer.data} onShowMine={showMine} />
       {customer.data?.status === 'blocked' && <BlockedNotice />}
-      <MyRewards />
-      <Catalogue onRedeemed={() => top.current?.scrollIntoView({ block: 'nearest' })} />
+      <Catalogue />
+      <div ref={mine} tabIndex={-1}>
+        <MyRewards />
+      </div>
     </Page>
   );
 }

@@ -1,40 +1,73 @@
-import { type UseMutationResult, useMutation } from '@tanstack/react-query';
-import { useState } from 'react';
-import { isRefusal } from '../../backend/sending/call-failure.ts';
-import { newRequestId } from '../../backend/sending/request-id.ts';
-import { queryClient, refreshAll } from '../../backend/state/cache.ts';
-import { redeem, redemptionsQuery } from '../../backend/state/redemptions.ts';
-import type { Reward } from '../../backend/state/rewards.ts';
-import { haptic } from '../../device/haptics.ts';
-import { type LockPrompt, passLock } from '../../device/lock.ts';
+import { useEffect, useEffectEvent, useRef, useState } from 'react';
+import { failedWith } from '../../backend/sending/call-failure.ts';
+import type { Outcome } from '../../backend/sending/final-action.ts';
+import { useProgress } from '../../backend/sending/use-final-action.ts';
+import { queryClient } from '../../backend/state/cache.ts';
+import { type Reward, rewardsQuery, useRewards } from '../../backend/state/rewards.ts';
+import { passLock } from '../../device/lock.ts';
+import { useMessages } from '../../i18n/messages.ts';
+import { sharedMessages } from '../../i18n/shared-messages.ts';
+import { showToast } from '../../ui/toast.tsx';
+import { messages } from './messages.ts';
+import { redeeming, type Terms, termsOf, titleOf } from './redeeming.ts';
 
-/** By reward, the requests whose answer never came. Closing the dialog and opening it again is a retry too. */
-const unanswered = new Map<string, string>();
-
-/** Once My rewards shows that the last request worked after all, asking again means a second one. */
-function requestIdFor(rewardId: string): string {
-  const last = unanswered.get(rewardId);
-  const hasWorked = queryClient.getQueryData(redemptionsQuery.queryKey)?.some(({ request_id }) => request_id === last);
-  return last && !hasWorked ? last : newRequestId();
+export interface Redeem {
+  /** What the sheet shows and sends. It changes only when the customer is told so. */
+  shown: Reward;
+  /** The reward as it is now. Undefined once it is no longer on offer. */
+  current?: Reward;
+  /** From what to what the offer has changed while the sheet was open. */
+  change?: { from: Reward; to: Reward };
+  /** What the sheet's button does. Only `redeem` spends points. */
+  step: 'redeem' | 'show_change' | 'find_out';
+  /** Of an attempt in this sheet, or of an earlier one whose end is still unknown. */
+  outcome?: Outcome<Terms, unknown>;
+  isBusy: boolean;
+  next(): void;
 }
 
-/** One dialog is one request, however often it is sent. It gives false when the customer does not pass the lock. */
-export function useRedeem(reward: Reward, prompt: LockPrompt): UseMutationResult<boolean, Error, void> {
-  const [requestId] = useState(() => requestIdFor(reward.id));
-  return useMutation({
-    async mutationFn() {
-      if (!(await passLock(prompt))) return false;
-      unanswered.set(reward.id, requestId);
-      await redeem({ requestId, rewardId: reward.id, expectedCostPoints: reward.cost_points });
-      unanswered.delete(reward.id);
-      haptic('success');
-      await refreshAll();
-      return true;
-    },
-    onError(failure) {
-      if (isRefusal(failure)) unanswered.delete(reward.id);
-      haptic('error');
-      void refreshAll();
-    },
-  });
+function differs(shown: Reward, current: Reward | undefined): current is Reward {
+  return current !== undefined && (current.cost_points !== shown.cost_points || current.terms_id !== shown.terms_id);
+}
+
+/** One sheet's way from a reward to its redemption. */
+export function useRedeem(chosen: Reward, onRedeemed: () => void): Redeem {
+  const t = { ...useMessages(sharedMessages), ...useMessages(messages) };
+  const [{ shown, earlier }, setShown] = useState<{ shown: Reward; earlier?: Reward }>({ shown: chosen });
+  const current = useRewards().data?.find(({ id }) => id === chosen.id);
+  const progress = useProgress(redeeming);
+  const [before] = useState(progress.outcome);
+  const outcome = progress.outcome !== before || before?.is === 'unknown' ? progress.outcome : undefined;
+
+  const finish = useEffectEvent(onRedeemed);
+  useEffect(() => {
+    if (outcome?.is === 'done') finish();
+  }, [outcome]);
+
+  const isOpen = useRef(true);
+  useEffect(() => {
+    isOpen.current = true;
+    return () => {
+      isOpen.current = false;
+    };
+  }, []);
+
+  function showChange(): void {
+    const latest = queryClient.getQueryData(rewardsQuery.queryKey)?.find(({ id }) => id === shown.id);
+    if (differs(shown, latest)) setShown({ shown: latest, earlier: shown });
+  }
+
+  async function redeem(): Promise<void> {
+    if (!(await passLock({ reason: t.unlockToRedeem, cancel: t.cancel })) || !isOpen.current) return;
+    const ended = await redeeming.run(termsOf(shown));
+    if (ended.is !== 'not_done') return;
+    if (!isOpen.current) showToast(t.notRedeemed(titleOf(shown)));
+    else if (failedWith(ended.failure, 'cost_changed', 'offer_changed')) showChange();
+  }
+
+  const isOutdated = !progress.isBusy && differs(shown, current);
+  const step = outcome?.is === 'unknown' ? 'find_out' : isOutdated ? 'show_change' : 'redeem';
+  const steps = { redeem, show_change: showChange, find_out: redeeming.settle };
+  const change = isOutdated ? { from: shown, to: current } : earlier && { from: earlier, to: shown };
+  return { shown, current, change, step, outcome, isBusy: progress.isBusy, next: steps[step] };
 }

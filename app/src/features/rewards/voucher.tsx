@@ -1,54 +1,59 @@
-import { useQuery } from '@tanstack/react-query';
-import { checkmarkOutline, searchOutline, timeOutline } from 'ionicons/icons';
+import { type UseQueryResult, useQuery } from '@tanstack/react-query';
+import { checkmarkOutline, lockClosedOutline, searchOutline, timeOutline } from 'ionicons/icons';
 import { type ReactElement, useEffect, useState } from 'react';
 import { useParams } from 'react-router-dom';
 import { formatCode } from '#contract';
-import { useOffline, useOnline } from '../../backend/sending/use-connection.ts';
+import { failedWith } from '../../backend/sending/call-failure.ts';
+import { askDataApi } from '../../backend/sending/data-api.ts';
+import { useOffline } from '../../backend/sending/use-connection.ts';
+import { useCustomer } from '../../backend/state/customer.ts';
 import { type Redemption, redemptionsQuery } from '../../backend/state/redemptions.ts';
 import { useSettings } from '../../backend/state/settings.ts';
 import { holdScanLight } from '../../device/scan-light.ts';
 import { useMessages } from '../../i18n/messages.ts';
+import { BlockedNotice } from '../../ui/blocked-notice.tsx';
 import { EmptyState, ErrorState } from '../../ui/empty-state.tsx';
 import { Page } from '../../ui/page.tsx';
 import { QrCode } from '../../ui/qr-code.tsx';
 import { SkeletonList } from '../../ui/skeleton.tsx';
 import { messages } from './messages.ts';
+import { descriptionOf } from './reward-offer.tsx';
 import { useRedemptionWords } from './use-redemption-words.ts';
 import './rewards.css';
 
-const ASK_EVERY_MS = 2000;
-/** After this the screen counts as forgotten: it may dim, and stops asking. The code stays. */
+/** After this the screen counts as forgotten: it may dim. The code stays. */
 const AT_THE_TILL_MS = 5 * 60_000;
 
-/** Lights the screen for the scanner, and asks whether the till has taken the voucher. */
-function useTill(): void {
+/** Lights the screen for the scanner. */
+function useScanLight(): void {
   const [isForgotten, setForgotten] = useState(false);
   useEffect(() => {
     const timer = setTimeout(() => setForgotten(true), AT_THE_TILL_MS);
     return () => clearTimeout(timer);
   }, []);
   useEffect(() => (isForgotten ? undefined : holdScanLight()), [isForgotten]);
-  useQuery({ ...redemptionsQuery, refetchInterval: useOnline() && !isForgotten && ASK_EVERY_MS });
 }
 
 /** Shown for as long as the store calls it issued: a phone's wrong clock must not hide a good voucher. */
 function Ticket({ voucher, code }: { voucher: Redemption; code: string }): ReactElement {
   const t = useMessages(messages);
-  const { title, status } = useRedemptionWords(voucher);
-  useTill();
+  const { title, status, isUsable } = useRedemptionWords(voucher);
+  const description = descriptionOf(voucher);
+  useScanLight();
   return (
     <>
       <div className="ticket">
         <div className="ticket-head">
           <h2>{title}</h2>
-          <p>{status}</p>
+          {description && <p>{description}</p>}
+          <p className="small">{status}</p>
         </div>
         <div className="ticket-code">
           <QrCode text={code} label={t.voucherQr} testId="voucher-qr" />
           <p className="voucher-code">{formatCode(code)}</p>
         </div>
       </div>
-      <p className="ticket-hint soft">{t.showAtTill}</p>
+      <p className="ticket-hint soft">{isUsable ? t.showAtTill : t.expiredHere}</p>
     </>
   );
 }
@@ -64,23 +69,46 @@ function Spent({ voucher }: { voucher: Redemption }): ReactElement {
   );
 }
 
+function Blocked({ voucher }: { voucher: Redemption }): ReactElement {
+  const t = useMessages(messages);
+  return (
+    <>
+      <BlockedNotice />
+      <EmptyState icon={lockClosedOutline} tone="quiet" title={useRedemptionWords(voucher).title}>
+        {t.blockedVoucher}
+      </EmptyState>
+    </>
+  );
+}
+
+/** My rewards has every voucher that can be used, also offline. An older one that is spent is read by itself. */
+function useVoucher(id: string): { voucher?: Redemption; read: UseQueryResult<Redemption[]> } {
+  const mine = useQuery(redemptionsQuery);
+  const listed = mine.data?.find((redemption) => redemption.id === id);
+  const single = useQuery({
+    queryKey: ['redemption', id],
+    queryFn: () => askDataApi((api) => api.from('redemptions').select().eq('id', id)),
+    enabled: !listed && !mine.isPending,
+    gcTime: 0,
+    meta: { keepOffline: false },
+  });
+  return listed ? { voucher: listed, read: mine } : { voucher: single.data?.[0], read: single };
+}
+
 export function Voucher(): ReactElement {
   const t = useMessages(messages);
   useSettings(); // Dates go by its time zone.
-  const { id } = useParams();
-  const read = useQuery(redemptionsQuery);
-  const voucher = read.data?.find((redemption) => redemption.id === id);
+  const { id = '' } = useParams();
+  const { voucher, read } = useVoucher(id);
+  const isBlocked = useCustomer().data?.status === 'blocked';
 
   function content(): ReactElement {
     if (voucher?.voucher_code) {
-      return voucher.state === 'issued' ? (
-        <Ticket voucher={voucher} code={voucher.voucher_code} />
-      ) : (
-        <Spent voucher={voucher} />
-      );
+      if (voucher.state !== 'issued') return <Spent voucher={voucher} />;
+      return isBlocked ? <Blocked voucher={voucher} /> : <Ticket voucher={voucher} code={voucher.voucher_code} />;
     }
-    if (read.isFetching) return <SkeletonList rows={3} />;
-    if (read.error) return <ErrorState error={read.error} onRetry={read.refetch} />;
+    if (read.isPending) return <SkeletonList rows={3} />;
+    if (read.error && !failedWith(read.error, 'invalid_request')) return <ErrorState error={read.error} onRetry={read.refetch} />;
     return (
       <EmptyState icon={searchOutline} title={t.notFound}>
         {t.notFoundHint}

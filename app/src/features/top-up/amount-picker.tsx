@@ -1,7 +1,7 @@
-import { type ReactElement, useEffect, useRef, useState } from 'react';
+import { type ReactElement, useEffect, useId, useRef, useState } from 'react';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
-import { Field } from '../../ui/field.tsx';
+import { Field, FieldNote } from '../../ui/field.tsx';
 import type { AmountProblem, Limits } from './amount-rules.ts';
 import { amountMessages, messages } from './messages.ts';
 import { type Amount, PRESETS_CENTS } from './use-amount.ts';
@@ -21,28 +21,37 @@ function useHasPaused(choice: Amount['choice']): boolean {
 export function AmountPicker({ amount, limits }: { amount: Amount; limits: Limits }): ReactElement {
   const t = useMessages(messages);
   const problems = useMessages(amountMessages);
-  const { roundAmount } = useFormat();
-  const { choice, choose, problem } = amount;
+  const { roundAmount, time } = useFormat();
+  const { choice, choose, problem, bonus, fitsAt } = amount;
   const hasPaused = useHasPaused(choice);
 
   const errors: Record<AmountProblem, string | undefined> = {
     ...problems,
     too_low: hasPaused ? problems.too_low(roundAmount(limits.minCents)) : undefined,
     too_high: problems.too_high(roundAmount(limits.maxCents)),
-    over_cap: problems.over_cap(roundAmount(limits.capCents)),
+    over_cap: [
+      problems.over_cap(roundAmount(limits.capCents)),
+      bonus && problems.withBonus,
+      fitsAt && problems.fitsAt(time(fitsAt)),
+    ]
+      .filter(Boolean)
+      .join(' '),
   };
 
   const error = problem && errors[problem];
 
   // A disabled Pay button needs its reason in sight, also on a small screen or above the keyboard.
+  const isTyped = typeof choice === 'string';
+  const noteId = useId();
+  const presets = useRef<HTMLFieldSetElement>(null);
   const field = useRef<HTMLInputElement>(null);
   useEffect(() => {
-    if (error) field.current?.scrollIntoView({ block: 'nearest' });
-  }, [error]);
+    if (error) (isTyped ? field : presets).current?.scrollIntoView({ block: 'nearest' });
+  }, [error, isTyped]);
 
   return (
     <>
-      <fieldset className="presets">
+      <fieldset className="presets" aria-describedby={noteId} ref={presets}>
         <legend>{t.choose}</legend>
         {PRESETS_CENTS.filter((cents) => cents >= limits.minCents && cents <= limits.maxCents).map((cents) => (
           <button
@@ -55,6 +64,7 @@ export function AmountPicker({ amount, limits }: { amount: Amount; limits: Limit
             {roundAmount(cents)}
           </button>
         ))}
+        <FieldNote id={noteId} error={isTyped ? undefined : error} />
       </fieldset>
       <Field
         label={t.otherAmount}
@@ -63,10 +73,10 @@ export function AmountPicker({ amount, limits }: { amount: Amount; limits: Limit
         enterKeyHint="go"
         autoComplete="off"
         start={<span aria-hidden="true">€</span>}
-        value={typeof choice === 'string' ? choice : ''}
+        value={isTyped ? choice : ''}
         onChange={({ target }) => choose(target.value)}
         hint={t.range(roundAmount(limits.minCents), roundAmount(limits.maxCents))}
-        error={error}
+        error={isTyped ? error : undefined}
         ref={field}
       />
     </>

@@ -1,26 +1,64 @@
 /** The server's rules for an amount, checked as the customer types. The server has the last word. */
 import { parseAmount } from '#contract';
+import type { UnfinishedTopUp } from '../../backend/state/unfinished-top-ups.ts';
+
+export interface Bonus {
+  from_cents: number;
+  bonus_cents: number;
+  per_customer: number;
+}
 
 export interface Limits {
   minCents: number;
   maxCents: number;
   capCents: number;
-  /** What still fits under the cap, after the balance and unfinished top-ups. */
-  roomCents: number;
+  balanceCents: number;
+  unfinished: UnfinishedTopUp[];
+  /** Those that this customer can still get, the largest first. */
+  bonuses: Bonus[];
 }
 
 export type AmountProblem = 'not_an_amount' | 'ambiguous' | 'too_many_decimals' | 'too_low' | 'too_high' | 'over_cap';
 
-/** An empty field has neither. */
+/** An empty field has neither `cents` nor `problem`. */
 export interface Verdict {
   cents?: number;
+  bonus?: Bonus;
   problem?: AmountProblem;
+  /** When unfinished top-ups are what is in the way: the moment by which enough of them have expired. */
+  fitsAt?: number;
 }
 
-export function judgeCents(cents: number, { minCents, maxCents, roomCents }: Limits): Verdict {
-  if (cents < minCents) return { problem: 'too_low' };
-  if (cents > maxCents && maxCents <= roomCents) return { problem: 'too_high' };
-  return cents > roomCents ? { problem: 'over_cap' } : { cents };
+export function totalCents(topUps: UnfinishedTopUp[]): number {
+  return topUps.reduce((sum, { amount_cents, bonus_cents }) => sum + amount_cents + bonus_cents, 0);
+}
+
+/** A reversal can leave a balance above the cap. */
+export function roomCents({ capCents, balanceCents, unfinished }: Limits): number {
+  return Math.max(0, capCents - balanceCents - totalCents(unfinished));
+}
+
+function whenItFits(neededCents: number, limits: Limits): number | undefined {
+  const endOf = ({ expires_at }: UnfinishedTopUp): number => (expires_at ? Date.parse(expires_at) : Infinity);
+  const leftAt = (moment: number): UnfinishedTopUp[] => limits.unfinished.filter((topUp) => endOf(topUp) > moment);
+  return limits.unfinished
+    .map(endOf)
+    .filter(Number.isFinite)
+    .sort((one, other) => one - other)
+    .find((moment) => roomCents({ ...limits, unfinished: leftAt(moment) }) >= neededCents);
+}
+
+export function judgeCents(cents: number, limits: Limits): Verdict {
+  const room = roomCents(limits);
+  if (cents < limits.minCents) return { problem: 'too_low' };
+  if (cents > limits.maxCents) return { problem: limits.maxCents <= room ? 'too_high' : 'over_cap' };
+
+  const bonus = limits.bonuses.find(({ from_cents }) => from_cents <= cents);
+  const neededCents = cents + (bonus?.bonus_cents ?? 0);
+  // The same amount continues its checkout, which has its room already.
+  const continues = limits.unfinished.some(({ amount_cents }) => amount_cents === cents);
+  if (continues || neededCents <= room) return { cents, bonus };
+  return { problem: 'over_cap', bonus, fitsAt: whenItFits(neededCents, limits) };
 }
 
 export function judgeTyped(typed: string, limits: Limits): Verdict {

@@ -24,49 +24,69 @@ export const messages = defineMessages({
   payAmount: { nl: (amount: string) => `${amount} betalen`, en: (amount: string) => `Pay ${amount}` },
   throughMollie: { nl: 'Veilig via Mollie · geen terugbetaling', en: 'Secured by Mollie · no refunds' },
   needsConnection: { nl: 'Opwaarderen kan alleen online', en: 'Topping up needs a connection' },
+  payWith: { nl: 'Betalen met', en: 'Pay with' },
+  otherMethod: { nl: 'Andere methode', en: 'Other method' },
 
-  pending: { nl: 'In behandeling', en: 'Pending' },
-  pendingHow: {
-    nl: 'We wachten op de bevestiging van je bank. Dat duurt meestal een paar seconden.',
-    en: 'We are waiting for your bank to confirm. That usually takes a few seconds.',
+  bonusFrom: {
+    nl: (bonus: string, from: string) => `${bonus} bonustegoed bij opwaarderen vanaf ${from}`,
+    en: (bonus: string, from: string) => `${bonus} bonus credit when you top up ${from} or more`,
   },
-  unfinished: { nl: 'Niet afgerond', en: 'Not finished' },
-  unfinishedHow: {
-    nl: 'Je kunt verder waar je was gebleven. Al betaald? Dan zie je dat hier zo.',
-    en: 'You can go on where you left off. Already paid? Then it will show here in a moment.',
+  bonusComes: {
+    nl: (bonus: string) => `Je krijgt er ${bonus} bonustegoed bij`,
+    en: (bonus: string) => `You get ${bonus} bonus credit with this`,
   },
-  later: {
-    nl: 'We werken je tegoed bij zodra de betaling is bevestigd',
-    en: "We'll update your balance once confirmed",
+  bonusTimes: {
+    nl: (times: number) => `${times === 1 ? 'Eén' : times} keer per klant.`,
+    en: (times: number) => `${times === 1 ? 'Once' : `${times} times`} per customer.`,
   },
-  continuePayment: { nl: 'Verder met betalen', en: 'Continue payment' },
-  paid: { nl: 'Gelukt', en: 'Success' },
-  paidHow: { nl: 'Je kunt er meteen mee betalen.', en: 'You can spend it right away.' },
-  canceled: { nl: 'Geannuleerd', en: 'Cancelled' },
-  failed: { nl: 'Mislukt', en: 'Failed' },
-  expired: { nl: 'Verlopen', en: 'Expired' },
-  nothingCharged: {
-    nl: 'Er is niets afgeschreven en je tegoed is niet veranderd.',
-    en: 'Nothing was charged, and your balance has not changed.',
+  bonusChanged: {
+    nl: (was: string, is: string) => `De bonus bij dit bedrag is net veranderd, van ${was} naar ${is}.`,
+    en: (was: string, is: string) => `The bonus with this amount has just changed, from ${was} to ${is}.`,
   },
-  notCompleted: {
-    nl: 'Je laatste opwaardering is niet doorgegaan. Er is niets afgeschreven.',
-    en: 'Your last top-up did not go through. Nothing was charged.',
+  bonusCredit: { nl: 'Bonustegoed', en: 'Bonus credit' },
+  bonusUsed: {
+    nl: 'De bonus van deze actie had je al gekregen.',
+    en: 'You had already had this promotion’s bonus.',
   },
-  unknown: { nl: 'Deze opwaardering kennen we niet', en: 'We cannot find this top-up' },
-  unknownHow: {
-    nl: 'Misschien hoort de link bij een ander account.',
-    en: 'The link may belong to another account.',
+
+  elsewhere: { nl: 'Het resultaat staat in de app', en: 'The result is in the app' },
+  elsewhereHow: {
+    nl: 'In deze browser ben je niet ingelogd. Ga terug naar waar je bent begonnen: daar zie je hoe je opwaardering is afgelopen. Betaal niet nog een keer.',
+    en: 'You are not signed in in this browser. Go back to where you started, to see how your top-up ended. Do not pay again.',
   },
-  toHome: { nl: 'Naar Home', en: 'Back to Home' },
+  signInToSee: {
+    nl: 'Log in om te zien hoe je opwaardering is afgelopen. Betaal niet nog een keer.',
+    en: 'Sign in to see how your top-up ended. Do not pay again.',
+  },
+  openApp: { nl: 'Open de app', en: 'Open the app' },
+  signInHere: { nl: 'Hier inloggen', en: 'Sign in here' },
+});
+
+const LIMITS_CHANGED = {
+  nl: 'Dit bedrag kan nu niet. Er is niets afgeschreven.',
+  en: 'This amount is not possible now. Nothing was charged.',
+};
+
+/** By the wallet function's error code. Trying the same again would not help. */
+export const refusals = defineMessages({
+  amount_too_low: LIMITS_CHANGED,
+  amount_too_high: LIMITS_CHANGED,
+  balance_limit: {
+    nl: 'Dit past niet onder je tegoedlimiet. Onafgeronde opwaarderingen tellen mee tot ze vervallen.',
+    en: 'This does not fit under your balance limit. Unfinished top-ups count until they expire.',
+  },
+  offer_changed: {
+    nl: 'De bonus is veranderd. Er is niets afgeschreven. Bekijk het bedrag, en kies opnieuw Betalen.',
+    en: 'The bonus has changed. Nothing was charged. Look at the amount, and choose Pay again.',
+  },
 });
 
 /** Why an amount cannot be topped up. */
 export const amountMessages = defineMessages({
   not_an_amount: { nl: 'Vul een bedrag in, zoals 25 of 12,50.', en: 'Type an amount, such as 25 or 12,50.' },
   ambiguous: {
-    nl: 'Is dat een duizendtal of een decimaal? Schrijf het als 10 of 10,00.',
-    en: 'Is that a thousands separator or a decimal point? Write it as 10 or 10,00.',
+    nl: 'Gebruik hoogstens twee decimalen, en geen scheidingsteken voor duizendtallen.',
+    en: 'Use at most two decimals, and no thousands separator.',
   },
   too_many_decimals: { nl: 'Gebruik hoogstens twee decimalen.', en: 'Use at most two decimals.' },
   too_low: { nl: (min: string) => `Het minimum is ${min}.`, en: (min: string) => `The minimum is ${min}.` },
@@ -77,5 +97,10 @@ export const amountMessages = defineMessages({
   over_cap: {
     nl: (cap: string) => `Dat past er niet bij: tegoedlimiet ${cap}.`,
     en: (cap: string) => `That does not fit: balance limit ${cap}.`,
+  },
+  withBonus: { nl: 'De bonus telt mee.', en: 'The bonus counts toward it.' },
+  fitsAt: {
+    nl: (time: string) => `Om ${time} past het wel: dan vervalt wat je niet hebt afgerond.`,
+    en: (time: string) => `It will fit at ${time}, when what you did not finish expires.`,
   },
 });

@@ -4,11 +4,16 @@ import { failedWith } from '../../backend/sending/call-failure.ts';
 import { STORAGE_KEYS } from '../../backend/session/session.ts';
 import { refreshAll } from '../../backend/state/cache.ts';
 import { secureStorage } from '../../device/secure-storage.ts';
-import { messagesIn } from '../../i18n/messages.ts';
+import { defineMessages, messagesIn } from '../../i18n/messages.ts';
 import { showToast } from '../../ui/toast.tsx';
-import { messages } from './messages.ts';
-import { isFinal } from './top-up-state.ts';
-import { refreshTopUp } from './top-ups.ts';
+import { isFinal, refreshTopUp } from './top-ups.ts';
+
+const messages = defineMessages({
+  notCompleted: {
+    nl: 'Je laatste opwaardering is niet doorgegaan. Er is niets afgeschreven.',
+    en: 'Your last top-up did not go through. Nothing was charged.',
+  },
+});
 
 export function rememberTopUp(id: string): Promise<void> {
   return secureStorage.setItem(STORAGE_KEYS.topUp, id);

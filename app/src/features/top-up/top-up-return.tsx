@@ -1,118 +1,110 @@
-import {
-  alertOutline,
-  checkmark,
-  close,
-  helpOutline,
-  hourglassOutline,
-  pauseOutline,
-  timeOutline,
-} from 'ionicons/icons';
-import type { ReactElement } from 'react';
+import { type ReactElement, useEffect } from 'react';
 import { useLocation, useParams } from 'react-router-dom';
 import { useOffline } from '../../backend/sending/use-connection.ts';
+import { useSession } from '../../backend/session/use-session.ts';
+import { haptic } from '../../device/haptics.ts';
 import { useFormat } from '../../i18n/format.ts';
-import { type Messages, useMessages } from '../../i18n/messages.ts';
+import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { Button } from '../../ui/button.tsx';
+import { ActionButton, ActionLink } from '../../ui/action-button.tsx';
+import { BlockedNotice } from '../../ui/blocked-notice.tsx';
 import { Emblem } from '../../ui/empty-state.tsx';
-import type { Tone } from '../../ui/icon.tsx';
-import { LinkButton } from '../../ui/link.tsx';
+import { useGoTo } from '../../ui/link.tsx';
 import { Page } from '../../ui/page.tsx';
 import { Skeleton } from '../../ui/skeleton.tsx';
 import { messages } from './messages.ts';
-import { isFinal } from './top-up-state.ts';
+import { forgetTopUp } from './remembered-top-up.ts';
+import { ResultElsewhere } from './result-elsewhere.tsx';
+import { nextStepMessages, standingMessages } from './standing-messages.ts';
+import { isFinal, type TopUp } from './top-ups.ts';
 import { useCheckout } from './use-checkout.ts';
-import { type Outcome, useTopUpOutcome } from './use-top-up-outcome.ts';
+import { type Followed, useStanding } from './use-standing.ts';
 import './top-up.css';
 
-interface Wording {
-  icon: string;
-  tone: Tone;
-  title: string;
-  text: string;
-}
-
-function isUnpaid(outcome: Outcome | undefined): boolean {
-  return outcome?.state === 'created' || (outcome?.state === 'open' && outcome.isCurrent);
-}
-
-function wordingOf(outcome: Outcome | undefined, isWaiting: boolean, t: Messages<typeof messages>): Wording {
-  switch (outcome?.state) {
-    case 'paid':
-      return { icon: checkmark, tone: 'good', title: t.paid, text: t.paidHow };
-    case 'canceled':
-      return { icon: close, tone: 'warning', title: t.canceled, text: t.nothingCharged };
-    case 'expired':
-      return { icon: timeOutline, tone: 'warning', title: t.expired, text: t.nothingCharged };
-    case 'failed':
-      return { icon: alertOutline, tone: 'danger', title: t.failed, text: t.nothingCharged };
-    default:
-      return isUnpaid(outcome)
-        ? { icon: pauseOutline, tone: 'warning', title: t.unfinished, text: isWaiting ? t.unfinishedHow : t.later }
-        : { icon: hourglassOutline, tone: 'accent', title: t.pending, text: isWaiting ? t.pendingHow : t.later };
-  }
-}
-
-export function TopUpReturn(): ReactElement {
-  const t = useMessages(messages);
-  const shared = useMessages(sharedMessages);
+function PaidFigures({ topUp, balanceCents }: { topUp: TopUp; balanceCents: number }): ReactElement {
+  const t = { ...useMessages(sharedMessages), ...useMessages(messages) };
   const format = useFormat();
-  const { id = '' } = useParams();
-  const isInView = useLocation().pathname === `/top-up/${id}`;
-  const { outcome, isUnknown, isWaiting } = useTopUpOutcome(id, isInView);
-  const offline = useOffline();
-  const { icon, tone, title, text }: Wording = isUnknown
-    ? { icon: helpOutline, tone: 'warning', title: t.unknown, text: t.unknownHow }
-    : wordingOf(outcome, isWaiting, t);
-  const amount = outcome && (outcome.state === 'paid' ? format.change : format.amount)(outcome.amount_cents);
-
   return (
-    <Page
-      title={shared.topUp}
-      back="/home"
-      offline={offline}
-      footer={<NextSteps outcome={outcome} isOffline={Boolean(offline)} />}
-    >
-      <div className="top-up-outcome" role="status" data-state={outcome?.state}>
-        <Emblem icon={icon} tone={tone} />
-        <h2>{title}</h2>
-        {!isUnknown && <p className="figure">{amount ?? <Skeleton width="3em" />}</p>}
-        <p className="soft">{text}</p>
-        {outcome?.balanceCents !== undefined && (
-          <p className="tile top-up-new-balance">
-            {shared.newBalance} <strong className="figures">{format.amount(outcome.balanceCents)}</strong>
+    <>
+      <div className="tile stack top-up-figures">
+        {topUp.booked_bonus_cents > 0 && (
+          <p>
+            {t.bonusCredit} <strong className="figures">{format.change(topUp.booked_bonus_cents)}</strong>
           </p>
         )}
+        <p>
+          {t.newBalance} <strong className="figures">{format.amount(balanceCents)}</strong>
+        </p>
       </div>
+      {topUp.booked_bonus_cents < topUp.bonus_cents && <p className="soft">{t.bonusUsed}</p>}
+    </>
+  );
+}
+
+function NextSteps({ standing: { offer }, topUp, check }: Followed): ReactElement {
+  const t = { ...useMessages(sharedMessages), ...useMessages(nextStepMessages) };
+  const goTo = useGoTo();
+  const toForm = { to: `/top-up?cents=${topUp?.amount_cents}`, direction: 'root', replace: true } as const;
+  const checkout = useCheckout(() => goTo(toForm));
+  const goOn = ({ amount_cents, bonus_cents, chosen_method }: TopUp): Promise<void> =>
+    checkout.start({ amountCents: amount_cents, expectedBonusCents: bonus_cents, method: chosen_method });
+  return (
+    <>
+      {offer === 'continue' && topUp && (
+        <ActionButton busy={checkout.isStarting} onClick={() => goOn(topUp)}>
+          {t.continuePayment}
+        </ActionButton>
+      )}
+      {offer === 'continue' && topUp?.chosen_method && (
+        <ActionLink {...toForm} look="outline">
+          {t.otherwise}
+        </ActionLink>
+      )}
+      {offer === 'again' && <ActionLink {...toForm}>{t.tryAgain}</ActionLink>}
+      {offer === 'check' && (
+        <ActionButton look="outline" onClick={check}>
+          {t.checkAgain}
+        </ActionButton>
+      )}
+      <ActionLink to="/home" direction="root" replace look={offer === 'done' ? 'filled' : 'plain'}>
+        {offer === 'done' ? t.done : t.toHome}
+      </ActionLink>
+    </>
+  );
+}
+
+function Result({ id }: { id: string }): ReactElement {
+  const words = useMessages(standingMessages);
+  const shared = useMessages(sharedMessages);
+  const format = useFormat();
+  const isWatched = useLocation().pathname === `/top-up/${id}`;
+  const followed = useStanding(id, { isWatched });
+  const { name, standing, topUp } = followed;
+  const amount = topUp && (name === 'paid' ? format.change : format.amount)(topUp.amount_cents);
+
+  // Ionic keeps this screen mounted, and an end that nobody saw must still be told.
+  const seenState = isWatched ? topUp?.state : undefined;
+  useEffect(() => {
+    if (!isFinal(seenState)) return;
+    haptic(seenState === 'paid' ? 'success' : 'error');
+    void forgetTopUp(id);
+  }, [id, seenState]);
+
+  return (
+    <Page title={shared.topUp} back="/home" offline={useOffline()} footer={<NextSteps {...followed} />}>
+      <div className="top-up-outcome" role="status" data-standing={name} data-offer={standing.offer}>
+        <Emblem icon={standing.icon} tone={standing.tone} />
+        <h2>{words[standing.title]}</h2>
+        {(amount || name === 'checking') && <p className="figure">{amount ?? <Skeleton width="3em" />}</p>}
+        <p className="soft">{words[standing.text]}</p>
+        {topUp?.balanceCents !== undefined && <PaidFigures topUp={topUp} balanceCents={topUp.balanceCents} />}
+      </div>
+      {standing.offer === 'desk' && <BlockedNotice />}
     </Page>
   );
 }
 
-function NextSteps({ outcome, isOffline }: { outcome: Outcome | undefined; isOffline: boolean }): ReactElement {
-  const t = useMessages(messages);
-  const shared = useMessages(sharedMessages);
-  const checkout = useCheckout();
-  const isPaid = outcome?.state === 'paid';
-  const requestId = isUnpaid(outcome) && outcome?.request_id;
-  return (
-    <>
-      {outcome && requestId && (
-        <Button
-          busy={checkout.isStarting}
-          disabled={isOffline}
-          onClick={() => checkout.start(outcome.amount_cents, requestId)}
-        >
-          {t.continuePayment}
-        </Button>
-      )}
-      {outcome && isFinal(outcome.state) && !isPaid && (
-        <LinkButton to={`/top-up?cents=${outcome.amount_cents}`} direction="root" replace>
-          {shared.tryAgain}
-        </LinkButton>
-      )}
-      <LinkButton to="/home" direction="root" replace look={isPaid ? 'filled' : 'plain'}>
-        {isPaid ? shared.done : t.toHome}
-      </LinkButton>
-    </>
-  );
+export function TopUpReturn(): ReactElement {
+  const { id = '' } = useParams();
+  return useSession().userId ? <Result id={id} /> : <ResultElsewhere id={id} />;
 }

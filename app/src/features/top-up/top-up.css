@@ -32,7 +32,16 @@
   gap: var(--space-2);
 }
 
-.presets legend {
+.presets .field-note {
+  grid-column: 1 / -1;
+}
+
+.presets .field-note:empty {
+  position: absolute;
+}
+
+.presets legend,
+.top-up-label {
   margin-bottom: 6px;
   padding: 0;
   font-size: 0.9375rem;
@@ -89,22 +98,25 @@
   text-wrap: balance;
 }
 
-.top-up-outcome[data-state="paid"] .figure {
+.top-up-outcome[data-standing="paid"] .figure {
   color: var(--good);
 }
 
-.top-up-outcome:is([data-state="canceled"], [data-state="failed"], [data-state="expired"]) .figure {
+.top-up-outcome[data-offer="again"] .figure {
   color: var(--ink-soft);
   font-weight: 400;
   text-decoration: line-through 2px;
 }
 
-.top-up-new-balance {
+.top-up-figures {
+  width: 100%;
+  margin-top: var(--space-4);
+  font-size: var(--text-heading);
+}
+
+.top-up-figures p {
   display: flex;
   flex-wrap: wrap;
   justify-content: space-between;
   column-gap: var(--space-3);
-  width: 100%;
-  margin-top: var(--space-4);
-  font-size: var(--text-heading);
 }

@@ -1,13 +1,15 @@
-import type { RefreshAnswer, Tables, TopUpAnswer, TopUpRequest } from '#contract';
+import type { RefreshAnswer, Tables, TopUpState } from '#contract';
 import { CallFailure } from '../../backend/sending/call-failure.ts';
 import { askDataApi } from '../../backend/sending/data-api.ts';
 import { callWallet } from '../../backend/sending/wallet.ts';
 
-export type TopUp = Pick<Tables<'top_ups'>, 'id' | 'amount_cents' | 'state' | 'request_id'>;
+export interface TopUp extends Tables<'top_ups'> {
+  /** Once it is paid: the balance with it in it. */
+  balanceCents?: number;
+}
 
-/** Repeating a request gives the same top-up, with its checkout for as long as there is something to pay. */
-export function requestTopUp(request: TopUpRequest): Promise<TopUpAnswer> {
-  return callWallet('POST', 'top-ups', request);
+export function isFinal(state: TopUpState | undefined): boolean {
+  return state === 'paid' || state === 'failed' || state === 'canceled' || state === 'expired';
 }
 
 /** Has the server ask Mollie, and book the payment if it is paid. */
@@ -16,9 +18,10 @@ export function refreshTopUp(id: string): Promise<RefreshAnswer> {
 }
 
 export async function readTopUp(id: string): Promise<TopUp> {
-  const [topUp] = await askDataApi((api) =>
-    api.from('top_ups').select('id, amount_cents, state, request_id').eq('id', id),
-  );
+  const [topUp] = await askDataApi((api) => api.from('top_ups').select().eq('id', id));
   if (!topUp) throw new CallFailure('not_found', 404);
-  return topUp;
+  if (topUp.state !== 'paid') return topUp;
+  // Read after the top-up, because any earlier read may be from before it was booked.
+  const [customer] = await askDataApi((api) => api.from('customers').select('balance_cents'));
+  return { ...topUp, balanceCents: customer?.balance_cents };
 }

@@ -1,64 +1,66 @@
-import { useMutation } from '@tanstack/react-query';
-import { useRef } from 'react';
-import { failedWith, isRefusal } from '../../backend/sending/call-failure.ts';
-import { newRequestId } from '../../backend/sending/request-id.ts';
+import type { TopUpAnswer, TopUpRequest } from '#contract';
+import { failedWith } from '../../backend/sending/call-failure.ts';
+import { createFinalAction } from '../../backend/sending/final-action.ts';
+import { useProgress } from '../../backend/sending/use-final-action.ts';
+import { callWallet } from '../../backend/sending/wallet.ts';
+import { withdrawRequest } from '../../backend/sending/withdraw.ts';
+import { STORAGE_KEYS } from '../../backend/session/session.ts';
 import { refreshAll } from '../../backend/state/cache.ts';
 import { openCheckout } from '../../device/checkout.ts';
+import { useMessages } from '../../i18n/messages.ts';
 import { useGoTo } from '../../ui/link.tsx';
-import { showFailure, withdrawRetry } from '../../ui/toast.tsx';
-import { useOnClosed } from '../../ui/use-on-closed.ts';
+import { showFailure, showToast, withdrawRetry } from '../../ui/toast.tsx';
+import { refusals } from './messages.ts';
 import { rememberTopUp } from './remembered-top-up.ts';
-import { requestTopUp } from './top-ups.ts';
+
+type Terms = Pick<TopUpRequest, 'amountCents' | 'expectedBonusCents' | 'method'>;
+
+const starting = createFinalAction<Terms, TopUpAnswer>({
+  storageKey: STORAGE_KEYS.topUpAttempt,
+  send: (terms, requestId) => callWallet('POST', 'top-ups', { ...terms, requestId, continues: true }),
+  async findOut(_terms, requestId) {
+    const { topUp } = await withdrawRequest(requestId);
+    // Nobody has seen this one's checkout, so without one there is nothing to go on with.
+    return topUp?.checkoutUrl ? topUp : undefined;
+  },
+  async report(outcome) {
+    if (outcome.is === 'done') await rememberTopUp(outcome.result.id);
+    // After a refusal this also brings the figures with which the form explains it.
+    void refreshAll();
+  },
+});
 
 interface Checkout {
-  /** With the `requestId` of an unfinished top-up, continues that one. */
-  start(amountCents: number, requestId?: string): void;
+  /** The server answers with the unfinished top-up of this amount, if there is one. */
+  start(terms: Terms): Promise<void>;
   isStarting: boolean;
 }
 
-/** Makes the top-up, puts its return screen in this screen's place, and opens Mollie's checkout over it. */
-export function useCheckout(): Checkout {
+/** Starts the top-up, puts its return screen in this screen's place, and opens Mollie's checkout over it. */
+export function useCheckout(onOfferChanged: () => void): Checkout {
   const goTo = useGoTo();
-  const isBusy = useRef(false);
-  /** By amount. A request whose answer was lost may have made a top-up, so trying again must repeat it. */
-  const unanswered = useRef(new Map<number, string>());
-  // On a later visit, the same amount is a new top-up.
-  useOnClosed(() => unanswered.current.clear());
+  const reasons: Record<string, string | undefined> = useMessages(refusals);
 
-  const { mutate, isPending } = useMutation({
-    async mutationFn(request: { amountCents: number; requestId: string }): Promise<void> {
-      const screen = location.pathname;
-      const { id, checkoutUrl } = await requestTopUp(request);
-      await rememberTopUp(id);
-      // Someone who went back while this was under way finds the top-up on Home.
-      if (location.pathname !== screen) return;
-      goTo({ to: `/top-up/${id}`, replace: true });
-      if (checkoutUrl) await openCheckout(checkoutUrl);
-    },
-    onSettled(_result, failure, { amountCents }) {
-      isBusy.current = false;
-      if (!failure || isRefusal(failure)) unanswered.current.delete(amountCents);
-      // After a refusal this also brings the figures with which the form explains it.
-      void refreshAll();
-    },
-  });
-
-  function start(amountCents: number, knownRequestId?: string): void {
-    if (isBusy.current) return;
-    isBusy.current = true;
+  async function start(terms: Terms): Promise<void> {
+    if (starting.progress.get().isBusy) return;
     withdrawRetry();
-    const requestId = knownRequestId ?? unanswered.current.get(amountCents) ?? newRequestId();
-    unanswered.current.set(amountCents, requestId);
-    mutate(
-      { amountCents, requestId },
-      {
-        onError(failure) {
-          if (failedWith(failure, 'amount_too_low', 'amount_too_high', 'balance_limit', 'account_blocked')) return;
-          showFailure(failure, () => start(amountCents, knownRequestId));
-        },
-      },
-    );
+    const screen = location.pathname;
+    const outcome = await starting.run(terms);
+    // Someone who went back while this was under way finds the top-up on Home.
+    if (location.pathname !== screen) return;
+
+    if (outcome.is === 'done') {
+      const { id, state, checkoutUrl } = outcome.result;
+      goTo({ to: `/top-up/${id}`, replace: true });
+      if (state === 'open' && checkoutUrl) await openCheckout(checkoutUrl).catch(showFailure);
+      return;
+    }
+    const { failure } = outcome;
+    const reason = reasons[Object(failure).code];
+    if (reason) showToast(reason);
+    else showFailure(failure, failedWith(failure, 'account_blocked') ? undefined : () => start(terms));
+    if (failedWith(failure, 'offer_changed')) onOfferChanged();
   }
 
-  return { start, isStarting: isPending };
+  return { start, isStarting: useProgress(starting).isBusy };
 }
