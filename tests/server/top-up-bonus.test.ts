@@ -77,6 +77,7 @@ test('the bonus goes back once with a chargeback, and returns when that is rever
   await store.payment(paymentId, { chargedBackCents: 4000 });
   await store.payment(paymentId, { refundedCents: 1000, chargedBackCents: 4000 });
   await store.payment(paymentId, { chargedBackCents: 0 });
+  await store.upkeep();
   expect((await ledgerOf(customer)).slice(2)).toEqual(['chargeback -4500', 'chargeback -1000', 'chargeback 4500']);
   expect(await onOffer(customer)).toEqual([]);
 });

@@ -1,6 +1,5 @@
-import type { Language } from '#contract';
+import type { Language, Transaction } from '#contract';
 import { defineMessages, messagesIn } from './messages.ts';
-import type { Transaction } from './transaction-words.ts';
 
 const same = (name: string): Record<Language, string> => ({ nl: name, en: name });
 
