@@ -1,13 +1,12 @@
-import { type UseQueryResult, useQuery } from '@tanstack/react-query';
+import { queryOptions, type UseQueryResult, useQuery } from '@tanstack/react-query';
 import type { Tables } from '#contract';
-import { askDataApi } from '../sending/data-api.ts';
+import { fromOverview } from './overview.ts';
 
 export type Reward = Tables<'rewards'>;
 
 /** What is on offer, cheapest first. */
+export const rewardsQuery = queryOptions({ queryKey: ['rewards'], queryFn: () => fromOverview<Reward[]>('rewards') });
+
 export function useRewards(): UseQueryResult<Reward[]> {
-  return useQuery({
-    queryKey: ['rewards'],
-    queryFn: () => askDataApi((api) => api.from('rewards').select().order('cost_points').order('title')),
-  });
+  return useQuery(rewardsQuery);
 }

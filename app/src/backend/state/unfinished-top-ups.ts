@@ -1,16 +1,23 @@
-import { type UseQueryResult, useQuery } from '@tanstack/react-query';
+import { queryOptions, type UseQueryResult, useQuery } from '@tanstack/react-query';
 import type { Tables } from '#contract';
-import { askDataApi } from '../sending/data-api.ts';
+import { fromOverview } from './overview.ts';
 
-export type UnfinishedTopUp = Pick<Tables<'top_ups'>, 'id' | 'amount_cents' | 'state'>;
+export type UnfinishedTopUp = Pick<
+  Tables<'top_ups'>,
+  'id' | 'amount_cents' | 'bonus_cents' | 'state' | 'expires_at' | 'is_replaced'
+>;
 
 /** Top-ups that may still be paid, newest first. They count toward the cap. */
+export const unfinishedTopUpsQuery = queryOptions({
+  queryKey: ['unfinished-top-ups'],
+  queryFn: () => fromOverview<UnfinishedTopUp[]>('unfinishedTopUps'),
+});
+
 export function useUnfinishedTopUps(): UseQueryResult<UnfinishedTopUp[]> {
-  return useQuery({
-    queryKey: ['unfinished-top-ups'],
-    queryFn: () =>
-      askDataApi((api) =>
-        api.from('unfinished_top_ups').select('id, amount_cents, state').order('created_at', { ascending: false }),
-      ),
-  });
+  return useQuery(unfinishedTopUpsQuery);
+}
+
+/** The one of them that the customer is told about. */
+export function useCurrentTopUp(): UnfinishedTopUp | undefined {
+  return useUnfinishedTopUps().data?.find(({ state, is_replaced }) => state !== 'created' && !is_replaced);
 }
