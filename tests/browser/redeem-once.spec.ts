@@ -13,7 +13,12 @@ const blockFindingOut = (page: Page) => page.route('**/withdraw', (route) => rou
 test.beforeEach(({ store }) => store.sql('delete from rewards'));
 
 for (const [reward, change, said, told] of [
-  [{ kind: 'bonus_credit', bonus_cents: 1000 }, 'bonus_cents = 500', '“€10 bonus credit” is now “€5 bonus', '€5,00 added'],
+  [
+    { kind: 'bonus_credit', bonus_cents: 1000 },
+    'bonus_cents = 500',
+    '“€10 bonus credit” is now “€5 bonus',
+    '€5,00 added',
+  ],
   [{ title: 'Tulips' }, "title = 'Daffodils'", '“Tulips” is now “Daffodils”', 'voucher for Daffodils'],
   [{}, 'cost_points = 150', '“100 points” is now “150 points”', 'voucher for Appeltaart'],
 ] as const) {

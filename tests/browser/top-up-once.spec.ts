@@ -53,41 +53,47 @@ test('where open checkouts fill the limit, the app says when that ends', async (
   await goToCheckout(page, '250');
 });
 
-testInOwnStore('attempts that got no checkout leave no notice, no line and the room', async ({ page, store, openApp }) => {
-  const customer = await openApp('/top-up?cents=25000');
-  const faults = [{ down: true }, { down: true }, ...Array(4).fill({ refusing: true })];
-  for (const [attempt, fault] of faults.entries()) {
-    store.mollie?.setFaults({ ...fault });
-    await payButton(page).click();
-    await expect.poll(async () => (await topUpsOf(store, customer)).length).toBe(attempt + 1);
-    await expect(page.getByRole('alert')).toContainText('Nothing was charged');
-  }
-  await expect(shown(page, '€1.000 still fits')).toBeVisible();
-  await expect(shown(page, /top-up of/)).toHaveCount(0);
-  await page.goto('/history');
-  await expect(shown(page, 'No transactions yet.')).toBeVisible();
-});
+testInOwnStore(
+  'attempts that got no checkout leave no notice, no line and the room',
+  async ({ page, store, openApp }) => {
+    const customer = await openApp('/top-up?cents=25000');
+    const faults = [{ down: true }, { down: true }, ...Array(4).fill({ refusing: true })];
+    for (const [attempt, fault] of faults.entries()) {
+      store.mollie?.setFaults({ ...fault });
+      await payButton(page).click();
+      await expect.poll(async () => (await topUpsOf(store, customer)).length).toBe(attempt + 1);
+      await expect(page.getByRole('alert')).toContainText('Nothing was charged');
+    }
+    await expect(shown(page, '€1.000 still fits')).toBeVisible();
+    await expect(shown(page, /top-up of/)).toHaveCount(0);
+    await page.goto('/history');
+    await expect(shown(page, 'No transactions yet.')).toBeVisible();
+  },
+);
 
 for (const status of ['paid', 'canceled', 'open']) {
-  testInOwnStore(`a checkout that is ${status} while Mollie is down cannot be checked`, async ({ page, store, openApp }) => {
-    const customer = await openApp();
-    const { id, paymentId } = await customer.openTopUp(2000);
-    if (status !== 'open') await store.payment(paymentId, { status, webhook: false });
-    store.mollie?.setFaults({ down: true });
+  testInOwnStore(
+    `a checkout that is ${status} while Mollie is down cannot be checked`,
+    async ({ page, store, openApp }) => {
+      const customer = await openApp();
+      const { id, paymentId } = await customer.openTopUp(2000);
+      if (status !== 'open') await store.payment(paymentId, { status, webhook: false });
+      store.mollie?.setFaults({ down: true });
 
-    await page.goto('/home');
-    await expect(shown(page, 'We cannot check your top-up of €20,00 now.')).toBeVisible();
-    await expect(invitations(page)).toHaveCount(0);
-    await page.goto('/top-up?cents=2000');
-    await payButton(page).click();
-    await expect(page).toHaveURL(`/top-up/${id}`);
-    await expect(outcome(page).getByRole('heading')).toHaveText('We cannot check this now');
-    await expect(invitations(page)).toHaveCount(0);
+      await page.goto('/home');
+      await expect(shown(page, 'We cannot check your top-up of €20,00 now.')).toBeVisible();
+      await expect(invitations(page)).toHaveCount(0);
+      await page.goto('/top-up?cents=2000');
+      await payButton(page).click();
+      await expect(page).toHaveURL(`/top-up/${id}`);
+      await expect(outcome(page).getByRole('heading')).toHaveText('We cannot check this now');
+      await expect(invitations(page)).toHaveCount(0);
 
-    store.mollie?.setFaults({});
-    const title = { paid: 'Success', canceled: 'Cancelled', open: 'Not finished' }[status] as string;
-    await expect(outcome(page).getByRole('heading')).toHaveText(title);
-  });
+      store.mollie?.setFaults({});
+      const title = { paid: 'Success', canceled: 'Cancelled', open: 'Not finished' }[status] as string;
+      await expect(outcome(page).getByRole('heading')).toHaveText(title);
+    },
+  );
 }
 
 testInOwnStore('Retry opens a checkout a quarter of an hour after an outage too', async ({ page, store, openApp }) => {
@@ -122,7 +128,10 @@ test('a browser where nobody is signed in says that the result is in the app, an
   const { id } = await customer.topUp(2000);
   await page.goto(`/top-up/${id}`);
   await expect(page.getByRole('heading', { name: 'The result is in the app' })).toBeVisible();
-  await expect(page.getByRole('link', { name: 'Open the app' })).toHaveAttribute('href', `storecredit://app/top-up/${id}`);
+  await expect(page.getByRole('link', { name: 'Open the app' })).toHaveAttribute(
+    'href',
+    `storecredit://app/top-up/${id}`,
+  );
 
   await page.getByRole('link', { name: 'Sign in here' }).click();
   await page.locator('input[name=email]').fill(customer.email);

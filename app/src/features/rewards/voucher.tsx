@@ -108,7 +108,8 @@ export function Voucher(): ReactElement {
       return isBlocked ? <Blocked voucher={voucher} /> : <Ticket voucher={voucher} code={voucher.voucher_code} />;
     }
     if (read.isPending) return <SkeletonList rows={3} />;
-    if (read.error && !failedWith(read.error, 'invalid_request')) return <ErrorState error={read.error} onRetry={read.refetch} />;
+    if (read.error && !failedWith(read.error, 'invalid_request'))
+      return <ErrorState error={read.error} onRetry={read.refetch} />;
     return (
       <EmptyState icon={searchOutline} title={t.notFound}>
         {t.notFoundHint}

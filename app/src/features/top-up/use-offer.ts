@@ -4,7 +4,7 @@ import { askDataApi } from '../../backend/sending/data-api.ts';
 import { useCustomer } from '../../backend/state/customer.ts';
 import { useSettings } from '../../backend/state/settings.ts';
 import { useUnfinishedTopUps } from '../../backend/state/unfinished-top-ups.ts';
-import type { Limits } from './amount-rules.ts';
+import type { Bonus, Limits } from './amount-rules.ts';
 
 export interface Offer extends Limits {
   isBlocked: boolean;
@@ -14,7 +14,13 @@ export interface Offer extends Limits {
 
 async function readExtras(): Promise<Pick<Offer, 'bonuses' | 'last'>> {
   const [bonuses, [last]] = await Promise.all([
-    askDataApi((api) => api.from('top_up_bonuses').select().order('bonus_cents', { ascending: false })),
+    askDataApi((api) =>
+      api
+        .from('top_up_bonuses')
+        .select()
+        .order('bonus_cents', { ascending: false })
+        .overrideTypes<Bonus[], { merge: false }>(),
+    ),
     askDataApi((api) =>
       api
         .from('top_ups')
