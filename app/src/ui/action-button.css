@@ -13,7 +13,12 @@ ion-button.action-button {
   --padding-bottom: var(--space-2);
   --padding-start: var(--space-4);
   --padding-end: var(--space-4);
+  /* Ionic gives the element the classes `button` and `button-outline`, which the launch's plain button has too. */
   display: block;
+  padding: 0;
+  border: 0;
+  background: none;
+  color: var(--color);
   min-height: 52px;
   margin: 0;
   font-size: var(--text-body);

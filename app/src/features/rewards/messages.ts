@@ -8,8 +8,8 @@ const CHANGED = {
 export const messages = defineMessages({
   yourPoints: { nl: 'Jouw punten', en: 'Your points' },
   earnRate: {
-    nl: (amount: string) => `Je spaart 1 punt voor elke ${amount} die je met je tegoed betaalt.`,
-    en: (amount: string) => `You earn 1 point for every ${amount} that you pay with your credit.`,
+    nl: (amount: string) => `1 punt per ${amount} die je met tegoed betaalt.`,
+    en: (amount: string) => `1 point for every ${amount} paid with credit.`,
   },
   debt: {
     nl: (points: string) => `Na een geannuleerde betaling staan er nog ${points} open. Die verrekenen we eerst.`,

@@ -24,7 +24,11 @@
 }
 
 .points-total .small {
-  width: 100%;
+  width: calc(100% - 40px);
+}
+
+.points-total ion-button.action-button {
+  width: auto;
 }
 
 .points-total .icon {
