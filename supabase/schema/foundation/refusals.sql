@@ -12,6 +12,8 @@ create or replace function private.euros(p_cents bigint) returns text
 language sql immutable
 return '€' || replace(round(p_cents / 100.0, 2)::text, '.', ',');
 
+grant execute on function private.euros to store_staff;
+
 create or replace function private.refuse_change() returns trigger
 language plpgsql set search_path = '' as $$
 begin

@@ -50,7 +50,7 @@ export async function expectNothingCutOff(page: Page) {
   await settled(page);
   const cutOff = await page.evaluate(() => {
     const texts = document.createTreeWalker(
-      document.querySelector('dialog[open]') ?? document.body,
+      document.querySelector('dialog[open], ion-modal.show-modal') ?? document.body,
       NodeFilter.SHOW_TEXT,
     );
     const found = [];
