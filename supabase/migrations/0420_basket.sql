@@ -35,7 +35,9 @@ create table public.promotions (
     check (num_nonnulls(top_up_from_cents, bonus_cents, per_customer) = case when points_times is null then 3 else 0 end)
 );
 
-create index promotions_by_last_day on public.promotions (last_day) where ended_at is null;
+-- In the order in which a charge wants them.
+create index promotions_highest_first on public.promotions (points_times desc, last_day)
+  where points_times is not null and ended_at is null;
 
 -- Past ones too, because History names them. What has not begun is the store's own business.
 alter table public.promotions enable row level security;
@@ -127,8 +129,12 @@ create table private.late_reversals (
 
 alter table private.late_reversals enable row level security;
 
--- Checking these cost a charge a tenth of its time. Its customer and token are locked as it is inserted, a customer
+-- Checking these takes a charge two more queries. Its customer and token are locked as it is inserted, a customer
 -- is never deleted, and upkeep leaves a token that a charge names.
 alter table public.charges drop constraint if exists charges_customer_id_fkey, drop constraint if exists charges_pay_token_id_fkey;
+
+-- Partial, or a plan made while the table was empty may search all of it for a till's other requests.
+alter table private.voucher_uses drop constraint voucher_undos_request_once;
+create unique index voucher_undos_request_once on private.voucher_uses (undo_request_id, till_id) where undo_request_id is not null;
 
 drop function private.charge, private.charge_answer, desk.till_totals;

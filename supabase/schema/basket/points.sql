@@ -35,7 +35,7 @@ begin atomic
   from public.settings
   left join lateral (
     select id, points_times from private.promotions_on((p_moment at time zone time_zone)::date)
-    where points_times is not null order by points_times desc, created_at limit 1) as highest on true
+    where points_times is not null order by points_times desc, last_day limit 1) as highest on true
   where singleton;
 end;
 

@@ -37,22 +37,26 @@ create or replace function private.decline_charge(
 ) returns jsonb
 language plpgsql set search_path = '' as $$
 declare
-  v_charge public.charges;
+  v_customer public.customers;
+  v_same_sale_id uuid;
 begin
   update public.pay_tokens set was_declined = true where id = p_token_id and not was_declined;
+  -- Nothing is posted, but the phone must hear of it.
+  update public.customers set version = version + 1 where id = (select customer_id from public.pay_tokens where id = p_token_id)
+  returning * into v_customer;
+  -- This very sale, sent again without its requestId.
+  select id into v_same_sale_id from private.same_sales(v_customer.id, p_till_id, p_receipt_ref, p_amount_cents)
+  where pay_token_id = p_token_id and p_reason = 'token_used';
   insert into public.charges (
-    customer_id, pay_token_id, created_at, till_id, till_receipt_ref, amount_cents, state, decline_reason, balance_after_cents,
-    duplicate_of)
-  select id, p_token_id, p_now, p_till_id, p_receipt_ref, p_amount_cents, 'declined', p_reason, balance_cents,
-         -- This very sale, sent again without its requestId.
-         (select same.id from private.same_sales(customers.id, p_till_id, p_receipt_ref, p_amount_cents) as same
-          where pay_token_id = p_token_id and p_reason = 'token_used')
-  from public.customers where id = (select customer_id from public.pay_tokens where id = p_token_id)
-  returning * into v_charge;
+    customer_id, pay_token_id, created_at, till_id, till_receipt_ref, amount_cents, state, decline_reason,
+    balance_after_cents, duplicate_of)
+  values (
+    v_customer.id, p_token_id, p_now, p_till_id, p_receipt_ref, p_amount_cents, 'declined', p_reason,
+    v_customer.balance_cents, v_same_sale_id);
 
   return private.declined(p_reason) || case
-    when v_charge.duplicate_of is not null then jsonb_build_object('detail', 'already_approved', 'chargeId', v_charge.duplicate_of)
-    when p_reason = 'insufficient_funds' then jsonb_build_object('availableCents', v_charge.balance_after_cents)
+    when v_same_sale_id is not null then jsonb_build_object('detail', 'already_approved', 'chargeId', v_same_sale_id)
+    when p_reason = 'insufficient_funds' then jsonb_build_object('availableCents', v_customer.balance_cents)
     when starts_with(p_reason, 'voucher_') then jsonb_build_object('code', p_bad_code)
     else '{}'
   end;
