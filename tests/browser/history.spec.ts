@@ -114,7 +114,7 @@ test('10,000 entries page to the end, each once, with few rows in the page', asy
     new MutationObserver(note).observe(content, { childList: true, subtree: true });
     note();
     while (content.querySelector('.history-end') || !content.textContent.includes('+€100,00')) {
-      await content.scrollToBottom();
+      [...content.querySelectorAll('.history-run a')].at(-1).scrollIntoView();
       await new Promise(requestAnimationFrame);
     }
     return { seen: links.size, mostDrawn: most };

@@ -72,7 +72,7 @@ test('History is searched by product, and the words are in no address', async ({
   await field.fill('kaviaar');
   await expect(shown(page, 'None of your receipts has this')).toBeVisible();
   await field.fill(' CREME ');
-  await expect(rows(page)).toHaveText([/^Crème fraîche.*−€22,10/]);
+  await expect(rows(page)).toHaveText([/^Payment.*Crème fraîche.*−€22,10/]);
 
   await rows(page).click();
   await expect(linesOf(page, 'Items')).toHaveCount(6);

@@ -2,3 +2,9 @@
   display: block;
   color: var(--good);
 }
+
+.transaction-matches {
+  display: block;
+  color: var(--ink);
+  font-weight: 500;
+}

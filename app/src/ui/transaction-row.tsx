@@ -16,7 +16,7 @@ import type { Tone } from './icon.tsx';
 import { Row } from './list.tsx';
 import './transaction-row.css';
 
-/** A row that a search found goes by this many of its products. */
+/** A row that a search found names this many of its products. */
 const MATCHES_SHOWN = 3;
 
 const ICONS: Record<string, string> = {
@@ -48,12 +48,15 @@ export function mainFigure({ amount_cents, points }: Transaction, format: Format
 export function TransactionRow({ transaction }: { transaction: Transaction }): ReactElement {
   const format = useFormat();
   const { title, status, promotion } = describeTransaction(transaction, useLanguage());
-  const { id, kind, created_at, amount_cents: cents, points, standing, matches } = transaction;
+  const { id, created_at, amount_cents: cents, points, standing, matches } = transaction;
   const extraPoints = transaction.promotion?.extra_points;
   const detail = (
     <>
-      {format.dateTime(created_at)} · {matches && kind === 'return' ? title : status}{' '}
-      {promotion && (
+      {format.dateTime(created_at)} · {status}{' '}
+      {matches && (
+        <span className="transaction-matches">{[...new Set(matches)].slice(0, MATCHES_SHOWN).join(', ')}</span>
+      )}{' '}
+      {promotion && !matches && (
         <span className="transaction-promotion">
           {extraPoints ? `${promotion}: ${format.pointsChange(extraPoints)}` : promotion}
         </span>
@@ -68,13 +71,5 @@ export function TransactionRow({ transaction }: { transaction: Transaction }): R
       {cents !== 0 && points !== 0 && <span className="row-detail figures">{format.pointsChange(points)}</span>}
     </>
   );
-  return (
-    <Row
-      {...transactionIcon(transaction)}
-      title={matches ? [...new Set(matches)].slice(0, MATCHES_SHOWN).join(', ') : title}
-      detail={detail}
-      end={end}
-      to={`/history/${id}`}
-    />
-  );
+  return <Row {...transactionIcon(transaction)} title={title} detail={detail} end={end} to={`/history/${id}`} />;
 }

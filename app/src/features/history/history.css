@@ -34,6 +34,7 @@
   --indicator-height: 3px;
   --padding-start: 2px;
   --padding-end: 2px;
+  --transition: none;
   flex: 1 1 auto;
   min-width: 44px;
   min-height: var(--target);
@@ -59,7 +60,7 @@
 
 .history-tools ion-searchbar input.searchbar-input {
   height: calc(var(--target) + 2px);
-  padding-inline-end: var(--space-3);
+  padding-inline: var(--target) var(--space-3);
   font-size: min(var(--text-body), 6.5vw);
 }
 
@@ -75,7 +76,14 @@ ion-action-sheet.month-picker {
   --button-color: var(--ink);
   --button-background-activated: var(--wash);
   --color: var(--ink-soft);
-  --max-height: 75%;
+}
+
+ion-action-sheet.month-picker .action-sheet-container {
+  max-height: 75dvh;
+}
+
+ion-action-sheet.month-picker .action-sheet-group-cancel {
+  border-top: var(--grout);
 }
 
 .month-picker .action-sheet-button-inner {

@@ -53,6 +53,7 @@ export function MonthPicker({ onPick, onClosed }: MonthPickerProps): ReactElemen
       <IonActionSheet
         ref={sheet}
         isOpen
+        mode="md"
         className="month-picker"
         header={t.jump}
         buttons={[...choices, { text: t.cancel, role: 'cancel' }]}

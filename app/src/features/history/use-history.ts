@@ -65,7 +65,7 @@ export function useHistory(view: HistoryView, isOnline: boolean): History {
     enabled: false,
     gcTime: 0,
     structuralSharing: false,
-    meta: { keepOffline: false, failsQuietly: true },
+    meta: { keepOffline: false, failsQuietly: true, readOnce: true },
   });
 
   const transactions = useMemo(
