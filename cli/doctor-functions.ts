@@ -18,6 +18,8 @@ interface Probe {
 interface Answer extends Partial<ErrorBody> {
   /** Undefined when nothing answered. */
   status?: number;
+  /** The webhook did not ask Mollie. */
+  isLeftToUpkeep?: boolean;
 }
 
 const PROBES: Probe[] = [
@@ -68,11 +70,11 @@ async function checkWebhook(base: string): Promise<Finding[]> {
   const answer = await post(`${base}/mollie-webhook`, { body: new URLSearchParams({ id: 'tr_doctor0000' }) });
   const open = webhook.ok('Open to Mollie.');
 
-  if (answer.status === 200 && answer.message === undefined) return [open, key.ok('Mollie accepts it.')];
-  if (answer.code === 'rate_limited') {
+  if (answer.isLeftToUpkeep) {
     const finding = 'Not checked: somebody is posting many unknown ids to the webhook. They do not reach Mollie.';
     return [open, key.warning(finding, 'Run this again in a minute.')];
   }
+  if (answer.status === 200 && answer.message === undefined) return [open, key.ok('Mollie accepts it.')];
   if (answer.code === 'provider_unavailable') {
     return [open, key.fault('Mollie did not answer the function.', 'See status.mollie.com, and run this again.')];
   }
@@ -104,8 +106,10 @@ async function post(url: string, request: RequestInit): Promise<Answer> {
     const signal = AbortSignal.timeout(CALL_DEADLINE_MS);
     // After a redirect a caller would drop its body, so that is a fault too.
     const response = await fetch(url, { ...request, method: 'POST', redirect: 'manual', signal });
-    const { code, message } = await response.json().catch(() => ({ message: 'something that is not JSON.' }));
-    return { status: response.status, code, message: message && String(message) };
+    const { code, message, isLeftToUpkeep } = await response
+      .json()
+      .catch(() => ({ message: 'something that is not JSON.' }));
+    return { status: response.status, code, message: message && String(message), isLeftToUpkeep };
   } catch (error) {
     const { message, cause } = error as Error & { cause?: NodeJS.ErrnoException };
     return { message: cause?.message || cause?.code || message };

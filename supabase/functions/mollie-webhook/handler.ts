@@ -10,7 +10,7 @@ export interface WebhookServices extends PaymentServices {
 
 /**
  * The webhook is unsigned, so it is only a hint to go and ask Mollie. It gets its 200 after the
- * commit; any other status makes Mollie send it again. An id that is not ours gets the same 200.
+ * commit; any 5xx makes Mollie send it again. An id that is not ours gets the same 200.
  */
 export function createWebhookHandler(services: WebhookServices): Handler {
   const app = createEdgeFunction('mollie-webhook', services.log);
@@ -20,7 +20,11 @@ export function createWebhookHandler(services: WebhookServices): Handler {
     if (!MOLLIE_ID.test(id)) throw new Refusal('invalid_request', 'id must be a Mollie id, in a form-encoded body.');
     if (!id.startsWith('tr_')) return context.json({});
 
-    await services.database.call('admit_webhook', id, services.mollie.mode);
+    // Mollie's own retry would come no sooner than upkeep does.
+    if (!(await services.database.call<boolean>('admit_webhook', id, services.mollie.mode))) {
+      context.set('logFields', { isLeftToUpkeep: true });
+      return context.json({ isLeftToUpkeep: true });
+    }
     const topUp = await syncPayment(services, id);
     context.set('logFields', { topUpId: topUp?.id, state: topUp?.state });
     return context.json({});

@@ -33,6 +33,9 @@ join public.top_ups on top_ups.id = top_up_id
 join credits on credits.customer_id = top_ups.customer_id and credits.created_at >= top_ups.created_at
 where returned_cents > 0;
 
+-- A view's functions run with its reader's rights.
+grant execute on function private.euros to store_staff;
+
 -- These may have no customer.
 create or replace view private.mollie_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
 select 'unknown_payment', id, null::uuid, null::uuid, created_at, paid_cents::int,
