@@ -10,6 +10,7 @@ import { addLoginCommands } from './logins.ts';
 import { addDatabaseOptions } from './parts/database.ts';
 import { EXIT } from './parts/failure.ts';
 import { addReportCommands } from './reports.ts';
+import { addRestoreCommands } from './restore.ts';
 import { addRewardCommands } from './rewards.ts';
 import { addSettingsCommand } from './settings.ts';
 import { addTillCommands } from './tills.ts';
@@ -48,6 +49,7 @@ export function addStoreCommands(program: Command): void {
   addRewardCommands(program);
   addSettingsCommand(program);
   addLoginCommands(program);
+  addRestoreCommands(program);
   addDoctorCommand(program);
   addDemoCommand(program);
 }
