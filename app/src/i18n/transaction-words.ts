@@ -2,8 +2,6 @@
 import type { Language, Transaction } from '#contract';
 import { defineMessages, messagesIn } from './messages.ts';
 
-export type { Transaction };
-
 export interface TransactionWords {
   title: string;
   status: string;

@@ -2,6 +2,7 @@
 import * as account from './account-journeys.ts';
 import * as phone from './phone-journeys.ts';
 import * as receipts from './receipt-journeys.ts';
+import * as topUps from './top-up-journeys.ts';
 import * as wallet from './wallet-journeys.ts';
 
-export const JOURNEYS = Object.entries({ ...account, ...wallet, ...receipts, ...phone });
+export const JOURNEYS = Object.entries({ ...account, ...wallet, ...topUps, ...receipts, ...phone });

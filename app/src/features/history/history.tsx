@@ -9,7 +9,7 @@ import { useSettings } from '../../backend/state/settings.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { Button } from '../../ui/button.tsx';
+import { ActionButton } from '../../ui/action-button.tsx';
 import { EmptyState, ErrorState } from '../../ui/empty-state.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { Page } from '../../ui/page.tsx';
@@ -44,9 +44,9 @@ function Nothing({ view: { filter, month, words } }: { view: HistoryView }): Rea
 function ChosenMonth({ month, onLeave }: { month: string; onLeave(): void }): ReactElement {
   const t = useMessages(messages);
   const leave = (
-    <Button look="plain" size="small" onClick={onLeave}>
+    <ActionButton look="plain" size="small" onClick={onLeave}>
       {t.backToToday}
-    </Button>
+    </ActionButton>
   );
   return (
     <Notice icon={calendarOutline} role="status" action={leave}>

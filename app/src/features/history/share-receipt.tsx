@@ -1,11 +1,10 @@
 import { useMutation } from '@tanstack/react-query';
-import { shareOutline } from 'ionicons/icons';
 import type { ReactElement } from 'react';
 import { type Receipt, referenceOf, type Transaction } from '#contract';
 import { shareFile } from '../../device/share.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
-import { Button } from '../../ui/button.tsx';
+import { ActionButton } from '../../ui/action-button.tsx';
 import { showFailure } from '../../ui/toast.tsx';
 import { receiptMessages } from './receipt-messages.ts';
 import { receiptText } from './receipt-words.ts';
@@ -27,8 +26,8 @@ export function ShareReceipt({ charge, receipt }: { charge: Transaction; receipt
     onError: (failure) => showFailure(failure),
   });
   return (
-    <Button look="outline" icon={shareOutline} busy={isPending} onClick={({ detail }) => detail < 2 && mutate()}>
+    <ActionButton look="outline" busy={isPending} onClick={({ detail }) => detail < 2 && mutate()}>
       {t.share}
-    </Button>
+    </ActionButton>
   );
 }

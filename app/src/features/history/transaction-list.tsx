@@ -4,7 +4,7 @@ import type { Transaction } from '#contract';
 import { useOnline } from '../../backend/sending/use-connection.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
-import { Button } from '../../ui/button.tsx';
+import { ActionButton } from '../../ui/action-button.tsx';
 import { List } from '../../ui/list.tsx';
 import { TransactionRow } from '../../ui/transaction-row.tsx';
 import { messages } from './messages.ts';
@@ -44,9 +44,9 @@ function ListEnd({ older, isNear }: { older: OlderRows; isNear: boolean }): Reac
           {t.olderFailed}
         </p>
       )}
-      <Button look="plain" busy={older.isLoading} onClick={older.load}>
+      <ActionButton look="plain" busy={older.isLoading} onClick={older.load}>
         {t.older}
-      </Button>
+      </ActionButton>
     </div>
   );
 }

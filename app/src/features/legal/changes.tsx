@@ -6,7 +6,7 @@ import { TERMS_VERSION } from '../../i18n/legal/document.ts';
 import { en } from '../../i18n/legal/en.ts';
 import { nl } from '../../i18n/legal/nl.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
-import { Button } from '../../ui/button.tsx';
+import { ActionButton } from '../../ui/action-button.tsx';
 import { useGoBack } from '../../ui/link.tsx';
 import { List, Row } from '../../ui/list.tsx';
 import { Page, Section } from '../../ui/page.tsx';
@@ -30,9 +30,9 @@ export function Changes(): ReactElement {
     mutate({ accepted: true, keepsReceipts: wantsReceipts || undefined }, { onSuccess: goBack });
 
   const footer = (isOpen || isPending) && (
-    <Button busy={isPending} disabled={Boolean(offline)} onClick={agree}>
+    <ActionButton busy={isPending} disabled={Boolean(offline)} onClick={agree}>
       {t.agree}
-    </Button>
+    </ActionButton>
   );
   return (
     <Page title={t.whatChanged} back="/home" offline={offline} footer={footer}>

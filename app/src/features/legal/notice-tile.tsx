@@ -2,8 +2,7 @@ import { shieldCheckmarkOutline } from 'ionicons/icons';
 import type { ReactElement } from 'react';
 import { useOnline } from '../../backend/sending/use-connection.ts';
 import { useMessages } from '../../i18n/messages.ts';
-import { Button } from '../../ui/button.tsx';
-import { LinkButton } from '../../ui/link.tsx';
+import { ActionButton, ActionLink } from '../../ui/action-button.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { messages } from './messages.ts';
 import { useAnswer } from './use-answer.ts';
@@ -14,12 +13,12 @@ export function NoticeTile(): ReactElement | false {
   const { mutate, isPending } = useAnswer();
   const choices = (
     <div className="legal-choices">
-      <LinkButton to="/home/changes" look="outline" size="small">
+      <ActionLink to="/home/changes" look="outline" size="small">
         {t.read}
-      </LinkButton>
-      <Button look="plain" size="small" busy={isPending} onClick={() => mutate({ accepted: false })}>
+      </ActionLink>
+      <ActionButton look="plain" size="small" busy={isPending} onClick={() => mutate({ accepted: false })}>
         {t.putAside}
-      </Button>
+      </ActionButton>
     </div>
   );
   // Offline, an answer could not be recorded.
