@@ -14,13 +14,26 @@ interface ActionButtonProps extends Omit<ButtonLook, 'icon'> {
   label?: string;
   /** An address outside the app. */
   href?: string;
+  /** The id of the form that it sends. */
+  form?: string;
   onClick?(event: MouseEvent): void;
   children: ReactNode;
 }
 
 /** Ionic's button in our look, for every screen that a launch does not draw. */
 export function ActionButton(props: ActionButtonProps): ReactElement {
-  const { look = 'filled', tone = 'accent', size = 'normal', busy, disabled, label, href, onClick, children } = props;
+  const {
+    look = 'filled',
+    tone = 'accent',
+    size = 'normal',
+    busy,
+    disabled,
+    label,
+    href,
+    form,
+    onClick,
+    children,
+  } = props;
   return (
     <IonButton
       className={`action-button action-${look} action-${size}`}
@@ -29,6 +42,8 @@ export function ActionButton(props: ActionButtonProps): ReactElement {
       disabled={Boolean(disabled) && !busy}
       aria-label={label}
       href={href}
+      type={form ? 'submit' : 'button'}
+      form={form}
       onClick={(event) => !busy && onClick?.(event)}
     >
       {busy && <IonSpinner slot="start" name="crescent" aria-hidden="true" />}
@@ -37,7 +52,7 @@ export function ActionButton(props: ActionButtonProps): ReactElement {
   );
 }
 
-type ActionLinkProps = Destination & Pick<ActionButtonProps, 'look' | 'size' | 'children'>;
+type ActionLinkProps = Destination & Pick<ActionButtonProps, 'look' | 'tone' | 'size' | 'children'>;
 
 export function ActionLink({ to, direction, replace, ...button }: ActionLinkProps): ReactElement {
   const goTo = useGoTo();
