@@ -18,15 +18,24 @@ function hintFor({ fileName, name }: Rolldown.OutputAsset | Rolldown.OutputChunk
   return name === 'pay' ? link({ rel: 'modulepreload' }) : [];
 }
 
+/** The handshakes with the project take round trips of their own, which then pass while the script loads. */
+function connectHint(href: string | undefined): HtmlTagDescriptor[] {
+  return href ? [{ tag: 'link', attrs: { rel: 'preconnect', href, crossorigin: true }, injectTo: 'head' }] : [];
+}
+
 /**
  * Every file costs a launch a round trip, if only to the service worker. So a launch has three scripts and not dozens
  * of shared pieces, and the page itself asks for what Pay needs.
  */
 export function launchFiles(): Plugin {
+  let projectUrl: string | undefined;
   const groups = STAGES.map((stage, index) => ({ ...stage, priority: STAGES.length - index }));
   return {
     name: 'launch-files',
     config: () => ({ build: { rolldownOptions: { output: { codeSplitting: { groups } } } } }),
+    configResolved({ env }) {
+      projectUrl = env.VITE_SUPABASE_URL;
+    },
     generateBundle: {
       // The hint counts only as the first line, and Vite puts a line of its own before any banner.
       order: 'post',
@@ -37,6 +46,9 @@ export function launchFiles(): Plugin {
         }
       },
     },
-    transformIndexHtml: { order: 'post', handler: (_html, { bundle = {} }) => Object.values(bundle).flatMap(hintFor) },
+    transformIndexHtml: {
+      order: 'post',
+      handler: (_html, { bundle = {} }) => [...connectHint(projectUrl), ...Object.values(bundle).flatMap(hintFor)],
+    },
   };
 }

@@ -1,7 +1,7 @@
 import type { Page } from '@playwright/test';
 import { expect, test, testInOwnStore } from './support/fixtures.ts';
 import { openBehindRelay, payScreen, tapPay } from './support/live.ts';
-import { countRequests } from './support/network.ts';
+import { API, countRequests } from './support/network.ts';
 import { readQr, scanPayCode, setForeground, shown } from './support/screen.ts';
 
 const secondsLeft = async (page: Page) => Number(await page.getByRole('timer').textContent());
@@ -13,8 +13,10 @@ test('acceptance 6: after 61 seconds there is a new code, and the old one is tok
 }) => {
   const customer = await openApp('/pay', { balanceCents: 2000 });
   const first = await scanPayCode(page);
+  const requests = countRequests(page, API);
   await page.waitForTimeout(61_000);
   const second = await scanPayCode(page, first);
+  expect(requests(), 'requests in a minute of Pay').toBeLessThanOrEqual(12);
 
   expect((await store.charge(customer, 100, { token: first })).body).toEqual({
     result: 'declined',

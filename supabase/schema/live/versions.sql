@@ -56,6 +56,3 @@ begin
 end $$;
 
 grant execute on function private.store_stamp to authenticated;
-
-create or replace trigger raise_version after insert on public.charges
-  for each row when (new.state = 'declined') execute function private.raise_version();

@@ -196,6 +196,12 @@
   font-weight: 500;
 }
 
+.paid-details {
+  display: grid;
+  gap: var(--space-1);
+  text-wrap: balance;
+}
+
 .paid-totals {
   padding-block: var(--space-4) var(--space-1);
   border-top: 1px solid color-mix(in srgb, currentcolor 35%, transparent);

@@ -47,9 +47,9 @@ export function Payment({ payment, onDone }: PaymentProps): ReactElement {
           <span className="for-screen-readers">, </span>
           <span className="paid-points">{format.pointsChange(stands ? payment.pointsEarned : -keptPoints)}</span>
         </p>
-        {details.map((detail) => (
-          <p key={detail}>{` ${detail}`}</p>
-        ))}{' '}
+        <div className="paid-details">
+{details.map((detail) => <p key={detail}>{` ${detail}`}</p>)}
+</div>{' '}
         <time dateTime={payment.createdAt}>{format.dateTime(payment.createdAt)}</time>
       </div>
       <div className="stack">

@@ -1,0 +1,57 @@
+/** What the app asks of a slow link. Times are the benchmark's; these are the counts behind them. */
+import type { Page, Request } from '@playwright/test';
+import type { Store } from '../support/store.ts';
+import { expect, storeSession, test } from './support/fixtures.ts';
+import { tapPay, whenLive } from './support/live.ts';
+import { API } from './support/network.ts';
+import { scanPayCode, storedText } from './support/screen.ts';
+
+/** Leaves an expired session on the device, and gives the list of all that the app sends from then on. */
+async function comeBackAfterAWeek(page: Page, store: Store) {
+  const customer = await store.newCustomer({ balanceCents: 2000, points: 10 });
+  await storeSession(page, store.origin, { ...customer.session, expires_at: 1 });
+  const requests: Request[] = [];
+  page.on('request', (request) => API.test(request.url()) && requests.push(request));
+  return { customer, requests };
+}
+
+const nameOf = (request: Request) => new URL(request.url()).pathname.split('/').at(-1);
+
+test('a pay code takes two requests, neither with a preflight, and no access token is in an address', async ({
+  page,
+  store,
+}) => {
+  const { requests } = await comeBackAfterAWeek(page, store);
+  await page.route(API, (route) =>
+    /^(token|pay-tokens)$/.test(nameOf(route.request())) ? route.continue() : undefined,
+  );
+  await page.goto('/pay');
+  await scanPayCode(page);
+
+  const unasked = requests.filter((request) => /^(token|pay-tokens|live)$/.test(nameOf(request)));
+  expect(unasked.map(nameOf).slice(0, 3).sort()).toEqual(['live', 'pay-tokens', 'token']);
+  for (const request of unasked) {
+    const { authorization, apikey, 'content-type': type } = request.headers();
+    expect([request.method(), authorization, apikey]).toEqual(['POST', undefined, undefined]);
+    expect(type).toMatch(/^(text\/plain|application\/x-www-form-urlencoded)/);
+    expect(request.url()).not.toContain('eyJ');
+  }
+});
+
+test('a launch at Home takes four requests, its offline copies included', async ({ page, store }) => {
+  const { requests } = await comeBackAfterAWeek(page, store);
+  await page.goto('/home');
+  await whenLive(page);
+  for (const copy of ['monthly-spending', 'recent-receipts', 'redemptions', 'rewards', 'transactions']) {
+    await expect.poll(() => storedText(page)).toContain(`["${copy}"`);
+  }
+  await page.waitForTimeout(1500);
+  expect(requests.map(nameOf).sort()).toEqual(['live', 'overview', 'recent_receipts', 'token']);
+});
+
+test('a tap on Pay waits for none of Home’s reads', async ({ page, openApp }) => {
+  await page.route('**/rest/v1/**', () => {});
+  await openApp();
+  await tapPay(page);
+  await scanPayCode(page);
+});
