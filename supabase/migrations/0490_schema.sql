@@ -2937,9 +2937,6 @@ end $$;
 
 grant execute on function private.store_stamp to authenticated;
 
-create or replace trigger raise_version after insert on public.charges
-  for each row when (new.state = 'declined') execute function private.raise_version();
-
 -- ── payments/apply-payment.sql
 -- Applying what Mollie says about a payment. The webhook, the app's refresh and upkeep all end
 -- here, in any order and at the same time.
@@ -5022,6 +5019,10 @@ language sql stable set search_path = '' set jit = off as $$
       where points_times is not null or id in (select promotion_id from public.top_up_bonuses)
       order by last_day, title),
     'unfinishedTopUps', array(select top_up from public.unfinished_top_ups as top_up order by created_at desc),
+    'topUpSuggestions', json_build_object(
+      'bonuses', array(select bonus from public.top_up_bonuses as bonus order by bonus_cents desc),
+      'last', (select json_build_object('amount_cents', amount_cents, 'method', method) from public.top_ups
+               where state = 'paid' order by created_at desc limit 1)),
     'redemptions', array(select public.my_rewards()),
     'history', public.transactions(),
     'spending', array(select spending from public.monthly_spending as spending order by month))

@@ -4,7 +4,7 @@ import { button, field } from './support/account.ts';
 test('once the lock is switched on, redeeming and deleting wait for the owner', async ({ page, phone, signedIn }) => {
   const customer = await signedIn({ points: 25 });
   const lock = page.getByRole('switch', { name: 'App lock' });
-  const confirm = page.getByRole('dialog').getByRole('button', { name: 'Redeem' });
+  const confirm = page.locator('ion-modal').getByRole('button', { name: 'Redeem' });
   /** Taps, and waits until the phone's prompt has been answered. */
   async function tapAndAnswer(control, answer: string) {
     const asked = phone.prompts.length;

@@ -1,11 +1,17 @@
 import type { ReactElement } from 'react';
+import { useCurrentTopUp } from '../backend/state/unfinished-top-ups.ts';
 import { Home } from '../features/home/home.tsx';
 import { ChangedNotice } from '../features/legal/changed-notice.tsx';
 import { openPay } from '../features/pay/pay-store.ts';
+import { lazyPart } from '../ui/lazy-part.tsx';
+
+const TopUpNotice = lazyPart(async () => (await import('../features/top-up/top-up-notice.tsx')).TopUpNotice);
 
 export function HomeScreen(): ReactElement {
+  const topUp = useCurrentTopUp();
   return (
     <Home onPay={openPay}>
+      {topUp && <TopUpNotice key={topUp.id} topUp={topUp} />}
       <ChangedNotice />
     </Home>
   );

@@ -11,7 +11,15 @@ const SHARED_FOR_MS = 2000;
 
 /** The keys of `public.overview()`. */
 type Part =
-  'customer' | 'settings' | 'rewards' | 'promotions' | 'unfinishedTopUps' | 'redemptions' | 'history' | 'spending';
+  | 'customer'
+  | 'settings'
+  | 'rewards'
+  | 'promotions'
+  | 'unfinishedTopUps'
+  | 'topUpSuggestions'
+  | 'redemptions'
+  | 'history'
+  | 'spending';
 
 type Stamped = Pick<LiveNews, 'customer' | 'storeStamp'>;
 type Overview = Record<Part, unknown> & Stamped;

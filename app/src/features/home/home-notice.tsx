@@ -2,23 +2,21 @@ import { walletOutline } from 'ionicons/icons';
 import type { ReactElement } from 'react';
 import type { Customer } from '../../backend/state/customer.ts';
 import { useSettings } from '../../backend/state/settings.ts';
-import { useUnfinishedTopUps } from '../../backend/state/unfinished-top-ups.ts';
+import { useCurrentTopUp } from '../../backend/state/unfinished-top-ups.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { BlockedNotice } from '../../ui/blocked-notice.tsx';
 import { Notice } from '../../ui/notice.tsx';
-import { UnfinishedNotice } from '../../ui/unfinished-notice.tsx';
 import { messages } from './messages.ts';
 
 /** The one thing that most needs the customer's attention, if any does. */
 export function HomeNotice({ customer }: { customer: Customer | undefined }): ReactElement | undefined {
   const t = useMessages(messages);
   const lowCents = useSettings().data?.low_balance_cents ?? 0;
-  const unfinished = useUnfinishedTopUps().data?.[0];
+  const isToppingUp = useCurrentTopUp() !== undefined;
 
   if (!customer) return undefined;
   if (customer.status === 'blocked') return <BlockedNotice />;
-  if (unfinished) return <UnfinishedNotice topUp={unfinished} />;
-  if (customer.balance_cents >= lowCents) return undefined;
+  if (isToppingUp || customer.balance_cents >= lowCents) return undefined;
   const isEmpty = customer.balance_cents === 0;
   return (
     <Notice icon={walletOutline} tone={isEmpty ? 'accent' : 'warning'} title={isEmpty ? t.empty : t.low}>

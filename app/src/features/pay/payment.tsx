@@ -48,8 +48,10 @@ export function Payment({ payment, onDone }: PaymentProps): ReactElement {
           <span className="paid-points">{format.pointsChange(stands ? payment.pointsEarned : -keptPoints)}</span>
         </p>
         <div className="paid-details">
-{details.map((detail) => <p key={detail}>{` ${detail}`}</p>)}
-</div>{' '}
+          {details.map((detail) => (
+            <p key={detail}>{` ${detail}`}</p>
+          ))}
+        </div>{' '}
         <time dateTime={payment.createdAt}>{format.dateTime(payment.createdAt)}</time>
       </div>
       <div className="stack">
