@@ -16,7 +16,7 @@ export async function seed(database: Queryable): Promise<void> {
     values
       ('voucher', 25, null, null, 'coffee', 'KOFFIE', 'Verse koffie', 'Een koffie of thee van de koffiehoek.',
         'Fresh coffee', 'A coffee or tea from the coffee corner.'),
-      ('voucher', 60, null, null, 'bread', 'CROISSANT2', 'Twee roombotercroissants', 'Vanochtend gebakken in onze eigen oven.',
+      ('voucher', 60, null, null, 'bread', 'CROISSANT2', 'Twee croissants', 'Met roomboter, uit onze eigen oven.',
         'Two butter croissants', 'Baked this morning in our own oven.'),
       ('voucher', 100, null, null, 'biscuit', 'STROOPWAFEL', 'Pak stroopwafels', 'Tien stuks, met roomboter en kaneel.',
         'Pack of stroopwafels', 'Ten of them, with butter and cinnamon.'),

@@ -3,7 +3,7 @@ ion-modal.sheet {
   --width: 100%;
   --max-width: var(--column);
   --background: var(--surface);
-  --border-radius: var(--radius);
+  --border-radius: var(--radius) var(--radius) 0 0;
   --box-shadow: none;
   --backdrop-opacity: 0.6;
   --ion-backdrop-color: #050a23;

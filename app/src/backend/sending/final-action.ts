@@ -97,9 +97,10 @@ class Runner<Terms, Result> implements FinalAction<Terms, Result> {
   #settleStored(): Promise<Outcome<Terms, Result> | undefined> {
     this.#settling ??= this.#readStored()
       .then(async (attempt) => {
-        if (attempt) return this.#conclude(await this.#findOut(attempt, new CallFailure('offline')), true);
-        // Another tab has found out.
         const { isBusy, outcome } = this.progress.get();
+        const failure = outcome?.is === 'unknown' ? outcome.failure : new CallFailure('offline');
+        if (attempt) return this.#conclude(await this.#findOut(attempt, failure), true);
+        // Another tab has found out.
         if (outcome?.is === 'unknown') this.progress.set({ isBusy });
         return undefined;
       })

@@ -59,6 +59,7 @@ export function useRedeem(chosen: Reward, onRedeemed: () => void): Redeem {
 
   async function redeem(): Promise<void> {
     if (!(await passLock({ reason: t.unlockToRedeem, cancel: t.cancel })) || !isOpen.current) return;
+    setShown({ shown });
     const ended = await redeeming.run(termsOf(shown));
     if (ended.is !== 'not_done') return;
     if (!isOpen.current) showToast(t.notRedeemed(titleOf(shown)));

@@ -27,7 +27,7 @@ function suggestedChoice(search: string, offer: Offer): Choice {
 }
 
 export function useAmount(offer: Offer | undefined): Amount {
-  const { search, key } = useLocation();
+  const { pathname, search, key } = useLocation();
   const [chosen, setChosen] = useState<{ key: string; choice: Choice; bonusCents?: number }>();
   // Ionic may show a screen again that it kept mounted. Each visit starts from its own suggestion.
   const own = chosen?.key === key ? chosen : undefined;
@@ -35,7 +35,8 @@ export function useAmount(offer: Offer | undefined): Amount {
   const verdict = offer && (typeof choice === 'number' ? judgeCents(choice, offer) : judgeTyped(choice, offer));
   const bonusCents = verdict?.bonus?.bonus_cents ?? 0;
   // Once on screen, neither the amount nor its bonus is swapped under the customer's thumb.
-  if (offer && choice !== '' && own?.bonusCents === undefined) setChosen({ key, choice, bonusCents });
+  const isInView = pathname === '/top-up';
+  if (isInView && offer && choice !== '' && own?.bonusCents === undefined) setChosen({ key, choice, bonusCents });
 
   return {
     ...verdict,
