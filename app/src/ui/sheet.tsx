@@ -1,5 +1,5 @@
 import { IonModal } from '@ionic/react';
-import { type ReactElement, type ReactNode, useEffect, useEffectEvent, useRef } from 'react';
+import { type ReactElement, type ReactNode, useEffect, useEffectEvent, useRef, useState } from 'react';
 import { onBackButton } from '../device/back-button.ts';
 import { useMessages } from '../i18n/messages.ts';
 import { sharedMessages } from '../i18n/shared-messages.ts';
@@ -30,6 +30,8 @@ export function ConfirmDialog(props: ConfirmDialogProps): ReactElement {
   const { title, confirm, cancel, tone, busy, disabled, onConfirm, onClose, children } = props;
   const t = useMessages(sharedMessages);
   const modal = useRef<HTMLIonModalElement>(null);
+  // Ionic moves the label out of this object to its dialog. As a prop, each render would put it back beside it.
+  const [label] = useState({ 'aria-label': title });
   const close = useEffectEvent(onClose);
 
   useEffect(() => {
@@ -48,7 +50,7 @@ export function ConfirmDialog(props: ConfirmDialogProps): ReactElement {
       ref={modal}
       className="sheet"
       isOpen
-      aria-label={title}
+      htmlAttributes={label}
       breakpoints={BREAKPOINTS}
       initialBreakpoint={1}
       handleBehavior="none"
