@@ -23,16 +23,6 @@ export const sharedMessages = defineMessages({
   notLoaded: { nl: 'Dit is niet geladen', en: 'This did not load' },
   contactDesk: { nl: 'Neem contact op met de servicebalie', en: 'Contact the store desk' },
   call: { nl: (phone: string) => `Bel ${phone}`, en: (phone: string) => `Call ${phone}` },
-  unfinishedTopUp: {
-    nl: (amount: string) => `Je opwaardering van ${amount} is nog niet afgerond.`,
-    en: (amount: string) => `Your top-up of ${amount} is not finished.`,
-  },
-  pendingTopUp: {
-    nl: (amount: string) => `Je opwaardering van ${amount} wacht op bevestiging.`,
-    en: (amount: string) => `Your top-up of ${amount} is waiting for confirmation.`,
-  },
-  continue: { nl: 'Verder', en: 'Continue' },
-  view: { nl: 'Bekijken', en: 'View' },
   blocked: {
     nl: 'Je account is geblokkeerd. Je kunt nu niet betalen, opwaarderen of punten inwisselen.',
     en: 'Your account is blocked. For now you cannot pay, top up or redeem points.',

@@ -80,8 +80,8 @@ export function TopUp(): ReactElement {
         <form className="top-up-form" onSubmit={pay} noValidate>
           <BalanceTile limits={offer} addedCents={amount.cents && amount.cents + (amount.bonus?.bonus_cents ?? 0)} />
           {current && <TopUpNotice key={current.id} topUp={current} />}
-          <BonusNotice amount={amount} bonuses={offer.bonuses} />
           <AmountPicker amount={amount} limits={offer} />
+          <BonusNotice amount={amount} bonuses={offer.bonuses} />
           {lastMethod && <MethodChoice lastMethod={lastMethod} way={way} onChange={setWay} />}
           <Notice icon={informationCircleOutline} title={t.noRefunds}>
             {t.onlyHere(brand.name)}
