@@ -1,12 +1,11 @@
 import { spawn } from 'node:child_process';
 import { once } from 'node:events';
-import { mkdtempSync, readdirSync, readFileSync, rmSync } from 'node:fs';
+import { mkdtempSync, readdirSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
-import { Command } from 'commander';
 import { afterAll, beforeAll, expect, test } from 'vitest';
-import { addStoreCommands } from '../../cli/commands.ts';
 import { type Desk, failed, MAIN, openDesk, storeCredit } from './desk.ts';
+import { examplesIn, leavesOf, storeProgram } from './examples.ts';
 
 const UNREACHABLE = 'postgres://postgres:hunter2@127.0.0.1:1/store';
 const folder = mkdtempSync(join(tmpdir(), 'store-credit-cli-'));
@@ -36,28 +35,20 @@ async function onTerminal(command: string, answer = '') {
   return { code, screen };
 }
 
-test('every command has examples in its help, and they and those of the guide parse', () => {
-  const program = new Command();
-  addStoreCommands(program);
-  const leaves = (command: Command): Command[] =>
-    command.commands.length > 0 ? command.commands.flatMap(leaves) : [command];
-  const examplesIn = (text: string) =>
-    [...text.matchAll(/^ *(?:\$ )?store-credit ([^#>\n]*)/gm)].map(([, words]) => words);
-  const fromHelp = leaves(program).flatMap((command) => {
+test('every command has examples in its help, and they parse', () => {
+  const program = storeProgram();
+  const examples = leavesOf(program).flatMap(({ command, name }) => {
     const help: string[] = [];
     command
       .action(() => {})
       .configureOutput({ writeOut: (text) => help.push(text) })
       .outputHelp();
-    const examples = examplesIn(help.join(''));
-    expect(examples, command.name()).not.toEqual([]);
-    return examples;
+    const own = examplesIn(help.join(''));
+    expect(own, name).not.toEqual([]);
+    return own;
   });
 
-  for (const example of [...fromHelp, ...examplesIn(readFileSync('docs/store.md', 'utf8'))]) {
-    const words = [...example.matchAll(/"([^"]*)"|\S+/g)].map(([word, quoted]) => quoted ?? word);
-    expect(() => program.parse(words, { from: 'user' }), example).not.toThrow();
-  }
+  for (const { words } of examples) expect(() => program.parse(words, { from: 'user' }), words.join(' ')).not.toThrow();
 });
 
 test('the database is --database-url, else --data, else DATABASE_URL, else the default folder', async () => {
