@@ -11,7 +11,7 @@ const STATEMENT_LINES = 20;
 
 export function addCustomerCommands(program: Command): void {
   const customer = defineGroup(program, 'customer', 'find a customer, and act on an account');
-  const text = ['<text...>', 'a name, e-mail address, phone number or customer number'] as const;
+  const text = ['<text...>', 'a name, e-mail address, phone number, customer number or reference'] as const;
 
   defineCommand(customer, 'find', 'find customers, whatever the case or accents', [
     'customer find zoe de vries',

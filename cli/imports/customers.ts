@@ -3,6 +3,7 @@ import { formatAmount } from '#contract';
 import { Problems } from '../files/problems.ts';
 import { type ConfirmOptions, whoAndWhy, yesOption } from '../parts/change.ts';
 import { confirm } from '../parts/confirm.ts';
+import { counted } from '../parts/counted.ts';
 import { atDesk, type Desk, defineCommand } from '../parts/define.ts';
 import { withProgress } from '../parts/progress.ts';
 import { readText } from '../parts/typed-figures.ts';
@@ -63,9 +64,10 @@ async function importCustomers(desk: Desk, options: ImportOptions, path: string)
     return { outcome, customers, amount_cents, points };
   };
   const [atOnce, waiting] = [figuresOf('at_once'), figuresOf('waiting')];
-  const isNew = atOnce.customers + waiting.customers > 0;
-  const what = `${formatAmount(atOnce.amount_cents + waiting.amount_cents, 'en')} and ${atOnce.points + waiting.points} points for ${atOnce.customers + waiting.customers} customers`;
-  if (emptyRows > 0) desk.out.note(`Left out, because they have no credit and no points: ${emptyRows} rows.`);
+  const [customers, points] = [atOnce.customers + waiting.customers, atOnce.points + waiting.points];
+  const isNew = customers > 0;
+  const what = `${formatAmount(atOnce.amount_cents + waiting.amount_cents, 'en')} and ${counted(points, 'point')} for ${counted(customers, 'customer')}`;
+  if (emptyRows > 0) desk.out.note(`Left out: ${counted(emptyRows, 'row')} without credit or points.`);
   await warnOfLargeAmounts(desk, holders);
   if (options.dryRun) {
     printOutcomes(desk, Object.keys(OUTCOMES).map(figuresOf));
@@ -73,7 +75,7 @@ async function importCustomers(desk: Desk, options: ImportOptions, path: string)
   }
 
   const [actor] = whoAndWhy({ ...options, reason: '' });
-  if (isNew && !options.yes) await confirm(`Import ${what}, of whom ${atOnce.customers} have an account?`);
+  if (isNew && !options.yes) await confirm(`Import ${what} (${atOnce.customers} with an account)?`);
   const left = await withProgress('Importing', async (report) => {
     if (isNew) await desk.row('select desk.import_credit($1, $2, $3, $4, $5)', ...columns, actor, allowsLookalikes);
     // Also when nothing is new, because an earlier run may have been interrupted here.
@@ -81,7 +83,7 @@ async function importCustomers(desk: Desk, options: ImportOptions, path: string)
   });
   printOutcomes(desk, Object.keys(OUTCOMES).map(figuresOf));
   desk.out.note(isNew ? `Imported ${what}.` : 'Nothing in this file is new.');
-  if (left > 0) desk.out.note(`${left} accounts were busy. Upkeep books their credit within minutes.`);
+  if (left > 0) desk.out.note(`Upkeep will book the credit of ${counted(left, 'busy account')} within minutes.`);
 }
 
 function refuseDoubts(plan: (Figures & { places: number[] })[], holders: Holder[]): void {
@@ -101,7 +103,7 @@ async function warnOfLargeAmounts(desk: Desk, holders: Holder[]): Promise<void> 
   const large = holders.filter(({ cents }) => cents > cap).sort((a, b) => b.cents - a.cents);
   if (!large[0]) return;
   desk.out.note(
-    `warning: ${large.length} of the amounts are above the balance limit, up to ${formatAmount(large[0].cents, 'en')} on row ${large[0].rowNumber}. Check that the file has euros, not cents.`,
+    `warning: the file has ${counted(large.length, 'amount')} above the balance limit, up to ${formatAmount(large[0].cents, 'en')} on row ${large[0].rowNumber}. Check that the file has euros, not cents.`,
   );
 }
 

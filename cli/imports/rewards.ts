@@ -3,6 +3,7 @@ import { formatAmount } from '#contract';
 import { Problems } from '../files/problems.ts';
 import { assignments, type ConfirmOptions, yesOption } from '../parts/change.ts';
 import { confirm } from '../parts/confirm.ts';
+import { counted } from '../parts/counted.ts';
 import type { Row } from '../parts/database.ts';
 import { atDesk, type Desk, defineCommand } from '../parts/define.ts';
 import { EXIT, Failure } from '../parts/failure.ts';
@@ -38,7 +39,7 @@ async function importRewards(desk: Desk, options: ImportOptions, path: string): 
   if (!options.dryRun && count('unchanged') < steps.length) {
     if (!options.yes) {
       process.stderr.write(`${desk.out.table(list(steps))}\n`);
-      await confirm(`Add ${count('added')} rewards, and change ${count('changed')}?`);
+      await confirm(`Add ${counted(count('added'), 'reward')}, and change ${count('changed')}?`);
     }
     steps = await apply(desk, rows, 'commit');
   }

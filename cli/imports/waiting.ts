@@ -2,6 +2,7 @@ import type { Command } from 'commander';
 import { formatAmount } from '#contract';
 import { readAddress } from '../files/cells.ts';
 import { makeChange, type RecordedOptions, recorded, whoAndWhy } from '../parts/change.ts';
+import { counted } from '../parts/counted.ts';
 import { atDesk, type Desk, defineCommand, defineGroup } from '../parts/define.ts';
 import { type LimitOptions, limitOption, printListing } from '../parts/listing.ts';
 
@@ -73,5 +74,5 @@ async function cancel(desk: Desk, options: RecordedOptions, named: string): Prom
 }
 
 function worth({ amount_cents, points }: Credit): string {
-  return `${formatAmount(amount_cents, 'en')} and ${points} points`;
+  return `${formatAmount(amount_cents, 'en')} and ${counted(points, 'point')}`;
 }

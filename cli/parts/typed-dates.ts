@@ -30,7 +30,16 @@ const MONTHS = [
 
 const WEEKDAY = /^((ma|di|wo|do|vr|za|zo|mon|tue|wed|thu|fri|sat|sun)|[a-z]+da[gy]) (?=\d|[a-z]{3})/;
 const DAYS_AGO = new Map(
-  Object.entries({ vandaag: 0, today: 0, gisteren: 1, gister: 1, yesterday: 1, eergisteren: 2 }),
+  Object.entries({
+    vandaag: 0,
+    today: 0,
+    gisteren: 1,
+    gister: 1,
+    yesterday: 1,
+    eergisteren: 2,
+    morgen: -1,
+    tomorrow: -1,
+  }),
 );
 const MONTHS_AGO = new Map(Object.entries({ 'deze maand': 0, 'this month': 0, 'vorige maand': 1, 'last month': 1 }));
 
@@ -46,8 +55,11 @@ const SPELLINGS = [
   /^(?<year>\d{4}) [qk] (?<quarter>[1-4])$/,
 ];
 
-/** A day, a month, a quarter or a year. Without a year, it is the latest one that has begun. */
-export function readPeriod(typed: string, today: string): Period {
+/** Which year is meant when none is typed: the latest in which the period has begun, or the first in which it has not ended. */
+type Direction = 'past' | 'coming';
+
+/** A day, a month, a quarter or a year. */
+export function readPeriod(typed: string, today: string, direction: Direction = 'past'): Period {
   const now = new Date(`${today}T12:00`);
   const words = (typed.toLowerCase().match(/\p{L}+|\d+/gu) ?? []).join(' ').replace(WEEKDAY, '');
   const span = relativeSpan(words, now) ?? writtenSpan(words);
@@ -60,7 +72,8 @@ export function readPeriod(typed: string, today: string): Period {
 
   const { month, day = 1, months } = span;
   const hasBegun = new Date(now.getFullYear(), month - 1, day) <= now;
-  const year = span.year ?? now.getFullYear() - (hasBegun ? 0 : 1);
+  const hasEnded = new Date(now.getFullYear(), month - 1 + (months ?? 0), months ? 1 : day + 1) <= now;
+  const year = span.year ?? now.getFullYear() + (direction === 'past' ? -Number(!hasBegun) : Number(hasEnded));
   if (year < 2000 || year > 2099) throw new Failure('usage', `"${typed}" is not in the years 2000 to 2099.`);
   if (!isExists(year, month - 1, day)) {
     throw new Failure('usage', `"${typed}" does not exist. The day comes first, then the month: 31-1-2027.`);
@@ -70,8 +83,8 @@ export function readPeriod(typed: string, today: string): Period {
   return { from: lightFormat(first, 'yyyy-MM-dd'), to: lightFormat(last, 'yyyy-MM-dd') };
 }
 
-export function readDay(typed: string, today: string): string {
-  const { from, to } = readPeriod(typed, today);
+export function readDay(typed: string, today: string, direction?: Direction): string {
+  const { from, to } = readPeriod(typed, today, direction);
   if (from !== to) throw new Failure('usage', `"${typed}" is more than one day. Give a day, such as 5-1-2027.`);
   return from;
 }

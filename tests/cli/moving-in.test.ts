@@ -119,7 +119,7 @@ onBothDatabases((desk) => {
     await holder.connect();
     await holder.query(`begin; select private.lock_customer('${busy.id}')`);
     const result = await load(cards([busy.email, '3', 0], [free.email, '4', 0])).finally(() => holder.end());
-    expect(result).toMatchObject({ code: 0, stderr: expect.stringContaining('1 accounts were busy') });
+    expect(result).toMatchObject({ code: 0, stderr: expect.stringContaining('1 busy account') });
     expect([await holdings(busy), await holdings(free)]).toEqual([
       [0, 0],
       [400, 0],

@@ -48,7 +48,7 @@ onBothDatabases((desk) => {
       { row: 3, outcome: 'added', bonusCents: 500 },
     ]);
     expect(await desk.run('reward import', file)).toEqual(
-      failed(5, /Vijf euro +475 +€5,00.*Add 1 rewards, and change 1/s),
+      failed(5, /Vijf euro +475 +€5,00.*Add 1 reward, and change 1/s),
     );
     expect(await catalogue()).toEqual(before);
 

@@ -41,6 +41,15 @@ test.each([
 });
 
 test.each([
+  ['31 maart', '2027-03-31'],
+  ['30 maart', '2028-03-30'],
+  ['1 april', '2027-04-01'],
+  ['morgen', '2027-04-01'],
+])('looking ahead, "%s" is %s', (typed, day) => {
+  expect(readDay(typed, TODAY, 'coming')).toBe(day);
+});
+
+test.each([
   ['29-2-2027', /does not exist/],
   ['1/31/2027', /day comes first/],
   ['5-1-1927', /2000 to 2099/],

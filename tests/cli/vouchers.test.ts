@@ -46,6 +46,7 @@ onBothDatabases((desk) => {
       ['return'],
       [],
     ]);
+    expect(await desk.json('customer find', referenceOf(id))).toMatchObject([{ id: customer.id }]);
     expect(await desk.json('find', referenceOf(topUp.id))).toMatchObject([
       { kind: 'top_up', amountCents: 2000, state: 'paid', customerNumber: (await customer.row()).customer_number },
     ]);

@@ -65,7 +65,7 @@ end $$;
 
 grant execute on function desk.customer to store_staff;
 
--- The customer whom the text names exactly. Failing that, all whose name and e-mail address hold
+-- The customer whom the text names exactly, or whose reference it is. Failing that, all whose name and e-mail address hold
 -- each of its words, or whose phone number holds its digits; by last name.
 create or replace function desk.find_customers(p_text text) returns setof desk.customers
 language plpgsql stable security definer set search_path = '' as $$
@@ -78,6 +78,10 @@ declare
   v_digits text := case when p_text ~ '^[-+0-9\s()./]+$' then
     nullif(right(ltrim(regexp_replace(p_text, '\D', '', 'g'), '0'), 8), '') end;
 begin
+  if cardinality(v_ids) = 0 then
+    v_ids := array(select id from public.customers where customer_number = any (array(
+      select customer_number from desk.find_reference(p_text))));
+  end if;
   if cardinality(v_patterns) = 0 then
     perform private.refuse('invalid_request', 'Give a name, e-mail address, phone number or customer number.');
   elsif cardinality(v_ids) > 0 then
