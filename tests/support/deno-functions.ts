@@ -5,7 +5,7 @@ import { FUNCTION_NAMES, startDenoFunction } from './deno.ts';
 import { startPgBouncer } from './pgbouncer.ts';
 
 /** The sandbox's settings under the names that a deployed function reads, but for the database's. */
-function secretsOf({ mollie, webOrigins: [siteUrl, ...otherOrigins], ...settings }: FunctionSettings) {
+export function secretsOf({ mollie, webOrigins: [siteUrl, ...otherOrigins], ...settings }: FunctionSettings) {
   return {
     SUPABASE_URL: settings.origin,
     SUPABASE_PUBLISHABLE_KEYS: JSON.stringify({ default: settings.publishableKey }),

@@ -1,5 +1,5 @@
 import { qrCodeOutline } from 'ionicons/icons';
-import type { ReactElement, ReactNode } from 'react';
+import { type ReactElement, type ReactNode, useEffect, useState } from 'react';
 import { useAsOf, useOffline, useOnline } from '../../backend/sending/use-connection.ts';
 import { refreshAll, refreshStale } from '../../backend/state/cache.ts';
 import { useCustomer } from '../../backend/state/customer.ts';
@@ -23,6 +23,18 @@ import './home.css';
 
 const PasswordNotice = lazyPart(async () => (await import('../../ui/password-notice.tsx')).PasswordNotice);
 
+/** Pull to refresh has a script of its own, which must not hold up the balance or the first tap on Pay. */
+const PULL_AFTER_MS = 1000;
+
+function useSettled(): boolean {
+  const [isSettled, setIsSettled] = useState(false);
+  useEffect(() => {
+    const timer = setTimeout(() => setIsSettled(true), PULL_AFTER_MS);
+    return () => clearTimeout(timer);
+  }, []);
+  return isSettled;
+}
+
 interface HomeProps {
   onPay(): void;
   /** Notices of other features, under Home's own. */
@@ -38,6 +50,7 @@ export function Home({ onPay, children }: HomeProps): ReactElement {
   const offline = useOffline(read);
   const asOf = useAsOf(read);
   const isOnline = useOnline();
+  const isSettled = useSettled();
   const vouchers = useVouchersWithCode();
   const isActive = customer?.status === 'active';
 
@@ -66,7 +79,7 @@ export function Home({ onPay, children }: HomeProps): ReactElement {
       header={header}
       tab
       offline={offline}
-      onRefresh={refreshAll}
+      onRefresh={isSettled ? refreshAll : undefined}
       onEnter={refreshStale}
       footer={actions}
     >
