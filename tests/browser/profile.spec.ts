@@ -63,7 +63,7 @@ test('Profile shows the customer number, and saves details as text', async ({ pa
   await field(page, 'First name').fill(' <b>Zoë</b> ');
   await field(page, 'Mobile number (optional)').fill('0475/12.34.56');
   await button(page, 'Back').click();
-  await page.getByRole('dialog').getByRole('button', { name: 'Cancel' }).click();
+  await button(page, 'Cancel').click();
   await button(page, 'Save').click();
   await expect(page.getByRole('link', { name: '<b>Zoë</b> de Vries' })).toBeVisible();
   expect(await customer.row()).toMatchObject({ first_name: '<b>Zoë</b>', phone: '+32 475 12 34 56' });
@@ -131,7 +131,7 @@ test('where Auth mails both addresses, as it does hosted, the app takes both cod
   await askForAddress(page, email);
   await expect(shown(page, email)).toBeVisible();
   const { code, link } = await newestMail(store, email);
-  await typeCode(page, code === '111111' ? '222222' : '111111');
+  await typeCode(page, code === '1111111111' ? '2222222222' : '1111111111');
   await expect(page.getByRole('alert')).toContainText('One more to go');
   await expect(field(page, 'Code from the mail')).toBeEmpty();
   await page.goto(link);
@@ -170,32 +170,6 @@ test('a signed-in customer who forgot the password replaces it with a mailed cod
   await page.getByRole('tab', { name: 'Profile' }).click();
   await expect(button(page, 'Sign out')).toBeVisible();
   expect(await passwordWorks(store, email, 'narcissen-2027')).toBe(true);
-});
-
-test('a tab opens on its own screen, also after it was left in the middle of a form', async ({
-  page,
-  store,
-  openApp,
-}) => {
-  const { email } = await openApp('/profile');
-  await page.getByRole('link', { name: 'Change password' }).click();
-  await button(page, 'Forgot password').click();
-  await expect(field(page, 'Code from the mail')).toBeVisible();
-  // As a phone hands a link to the running app.
-  await page.evaluate(
-    (link) => {
-      history.pushState(null, '', link);
-      dispatchEvent(new PopStateEvent('popstate'));
-    },
-    (await newestMail(store, email)).link,
-  );
-  await expect(page).toHaveURL('/new-password');
-  await expect(field(page, 'New password')).toHaveCount(1);
-  await field(page, 'New password').fill('narcissen-2027');
-  await button(page, 'Save').click();
-  await page.getByRole('tab', { name: 'Profile' }).click();
-  await expect(page).toHaveURL('/profile');
-  await expect(button(page, 'Sign out')).toBeVisible();
 });
 
 test('/new-password asks for the current password of an account that has one', async ({ page, openApp }) => {

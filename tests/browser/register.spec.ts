@@ -234,7 +234,7 @@ for (const isReloaded of [false, true]) {
     store,
   }) => {
     const email = await register(page, newAddress(), { Password: 'first-2027' });
-    await button(page, 'Back').click();
+    await page.goBack();
     await field(page, 'Password').fill(PASSWORD);
     await button(page, 'Create account').click();
     await expect(page).toHaveURL('/check-email');

@@ -12,6 +12,7 @@ const newAddress = () => `${randomUUID()}@example.com`;
 const update = ({ session }, body) => store.auth('user', { method: 'PUT', bearer: session.access_token, body });
 const signIn = (email, password = PASSWORD) => store.auth('token?grant_type=password', { body: { email, password } });
 const customerOf = async (email) => (await store.sql('select * from customers where email = $1', [email]))[0];
+const isStored = async (text) => JSON.stringify(await dumpTables(store.sql)).includes(text);
 const authRefusal = (status, error_code) => ({ status, body: expect.objectContaining({ error_code }) });
 
 async function signUp(email = newAddress()) {
@@ -133,7 +134,11 @@ test('a name or phone number that was replaced is nowhere in the database', asyn
   const customer = await store.newCustomer({ firstName: 'Wilhelmina', phone: '+31 6 87654321' });
   const body = { first_name: 'Mina', phone: null };
   await customer.rest(`customers?id=eq.${customer.id}`, { method: 'PATCH', body });
-  expect(JSON.stringify(await dumpTables(store.sql))).not.toMatch(/Wilhelmina|87654321/);
+  expect([await isStored('Wilhelmina'), await isStored('87654321'), await isStored('Mina')]).toEqual([
+    false,
+    false,
+    true,
+  ]);
 });
 
 test('a deletion forfeits only the balance that it names', async () => {
@@ -160,14 +165,14 @@ test('upkeep erases a sign-up after 30 days, unless it was confirmed, holds some
   await succeeded(store.auth('resend', { body: { type: 'signup', email: mailed } }));
 
   await succeeded(store.upkeep());
-  expect(JSON.stringify(await dumpTables(store.sql))).not.toContain(stale);
+  expect(await isStored(stale)).toBe(false);
   for (const email of [young, funded, mailed, confirmed])
     expect(await customerOf(email)).toMatchObject({ status: 'active' });
 });
 
 test('a read that nests one table in another and back is refused at once', async () => {
   const customer = await store.newCustomer({ points: 1 });
-  expect((await customer.rest('customers?select=id,charges(id),ledger_entries(id)')).status).toBe(200);
+  expect(await customer.rest('charges?select=customers(id)')).toEqual(answered([{ customers: { id: customer.id } }]));
   for (const select of ['charges(customers(charges(id)))', 'a:charges(count(),b:customers(id))']) {
     expect(await customer.rest(`customers?select=${select}`)).toMatchObject({ status: 400, body: { code: '54001' } });
   }

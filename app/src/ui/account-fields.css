@@ -5,7 +5,7 @@
   gap: var(--space-4) var(--space-3);
 }
 
-.field-box .icon-button {
+.field .icon-button {
   --icon-size: 22px;
   color: var(--ink-soft);
 }

@@ -10,8 +10,6 @@ import './account-fields.css';
 
 type Control = Partial<FieldProps>;
 
-const AS_TYPED = { autoCapitalize: 'none', autoCorrect: 'off', spellCheck: false } as const;
-
 export function NameFields({ first, last }: { first: Control; last: Control }): ReactElement {
   const t = useMessages(accountMessages);
   return (
@@ -24,7 +22,7 @@ export function NameFields({ first, last }: { first: Control; last: Control }): 
 
 export function EmailField(control: Control): ReactElement {
   const t = useMessages(accountMessages);
-  return <Field label={t.email} type="email" autoComplete="email" {...AS_TYPED} {...control} />;
+  return <Field label={t.email} type="email" autoComplete="email" {...control} />;
 }
 
 export function PhoneField(control: Control): ReactElement {
@@ -37,6 +35,7 @@ export function PasswordField({ isNew, ...control }: Control & { isNew?: boolean
   const [isShown, setShown] = useState(false);
   // Ionic keeps a screen mounted, and the next to open it may have someone looking on.
   useIonViewDidLeave(() => setShown(false));
+  // Not Ionic's own toggle, which names itself in English only.
   const toggle = (
     <IconButton
       icon={isShown ? eyeOffOutline : eyeOutline}
@@ -54,7 +53,6 @@ export function PasswordField({ isNew, ...control }: Control & { isNew?: boolean
       autoComplete={isNew ? 'new-password' : 'current-password'}
       hint={isNew ? t.passwordRule : undefined}
       end={toggle}
-      {...AS_TYPED}
       {...control}
     />
   );

@@ -5,7 +5,6 @@
 }
 
 .mail-code > .emblem {
-  margin-block: calc(-1 * var(--space-4));
   justify-self: center;
 }
 
@@ -18,7 +17,7 @@
   display: block;
 }
 
-.mail-code input {
+.mail-code ion-input.field input {
   padding-right: var(--space-3);
   font-size: min(var(--text-title), 8vw);
   font-variant-numeric: tabular-nums;

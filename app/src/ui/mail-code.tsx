@@ -1,12 +1,12 @@
 /** The step after any mail of ours: type its code, have it sent again, or give it up. */
 import { mailOpenOutline } from 'ionicons/icons';
-import { type ChangeEvent, type ReactElement, type ReactNode, useEffect, useState } from 'react';
+import { type ReactElement, type ReactNode, useEffect, useState } from 'react';
 import { defineMessages, useMessages } from '../i18n/messages.ts';
 import { sharedMessages } from '../i18n/shared-messages.ts';
 import { Button } from './button.tsx';
 import { Emblem } from './empty-state.tsx';
 import { Field } from './field.tsx';
-import { digitsOf, groupDigits } from './form-rules/mail-code-form.ts';
+import { groupCode } from './form-rules/mail-code-form.ts';
 import { showFailure, showToast } from './toast.tsx';
 import type { Form } from './use-form.ts';
 import './mail-code.css';
@@ -56,15 +56,8 @@ interface MailCodeProps {
   children: ReactNode;
 }
 
-/** Groups the digits as they come, and keeps the caret behind the same digit. */
-function regroup(input: HTMLInputElement): void {
-  const caret = groupDigits(digitsOf(input.value.slice(0, input.selectionStart ?? undefined))).length;
-  input.value = groupDigits(digitsOf(input.value));
-  input.setSelectionRange(caret, caret);
-}
-
 /** Shows that it is working, and offers a retry when it fails. */
-function ActionButton({ act, ...button }: { act(): unknown; disabled?: boolean; children: ReactNode }): ReactElement {
+function TaskButton({ act, ...button }: { act(): unknown; disabled?: boolean; children: ReactNode }): ReactElement {
   const [isBusy, setBusy] = useState(false);
   async function run(): Promise<void> {
     setBusy(true);
@@ -81,24 +74,25 @@ function ActionButton({ act, ...button }: { act(): unknown; disabled?: boolean; 
 export function MailCode({ form, sentAt, onResend, onWrongAddress, onCancel, children }: MailCodeProps): ReactElement {
   const t = { ...useMessages(sharedMessages), ...useMessages(mailCodeMessages) };
   const waitSeconds = useSecondsUntilResend(sentAt);
-  const control = form.field('code');
-  const onChange = (event: ChangeEvent<HTMLInputElement>): void => {
-    regroup(event.target);
-    void control.onChange(event);
-  };
   return (
     <div className="mail-code">
       <Emblem icon={mailOpenOutline} />
       <p>{children}</p>
-      <Field label={t.code} inputMode="numeric" autoComplete="one-time-code" {...control} onChange={onChange} />
+      <Field
+        label={t.code}
+        inputMode="numeric"
+        autoComplete="one-time-code"
+        format={groupCode}
+        {...form.field('code')}
+      />
       <div className="link-row">
-        <ActionButton disabled={waitSeconds > 0} act={() => onResend().then(() => showToast(t.resent))}>
+        <TaskButton disabled={waitSeconds > 0} act={() => onResend().then(() => showToast(t.resent))}>
           {waitSeconds > 0 ? t.resendIn(waitSeconds) : t.resend}
-        </ActionButton>
+        </TaskButton>
       </div>
       <div className="link-row">
-        {onWrongAddress && <ActionButton act={onWrongAddress}>{t.wrongAddress}</ActionButton>}
-        <ActionButton act={onCancel}>{t.cancel}</ActionButton>
+        {onWrongAddress && <TaskButton act={onWrongAddress}>{t.wrongAddress}</TaskButton>}
+        <TaskButton act={onCancel}>{t.cancel}</TaskButton>
       </div>
     </div>
   );

@@ -31,6 +31,8 @@ export interface Form<Name extends string = never> {
   element: { id: string; noValidate: true; onSubmit(event: FormEvent): void };
   /** For a field's control. */
   field(name: Name): UseFormRegisterReturn & { error?: string };
+  /** What a field holds now. The screen is drawn again when that changes. */
+  watch(name: Name): unknown;
   reset(): void;
   isSending: boolean;
   isChanged: boolean;
@@ -91,6 +93,7 @@ export function useForm<Typed extends FieldValues, Clean>(options: FormOptions<T
   return {
     element: { id, noValidate: true, onSubmit },
     field,
+    watch: (name) => form.watch(name),
     reset,
     isSending: isSubmitting,
     isChanged: Object.keys(dirtyFields).length > 0,

@@ -58,7 +58,6 @@ export async function signingIn(tour: Tour) {
   await tour.button('Cancel', 'Annuleren').click();
   await page.getByTestId('balance').waitFor();
   await customer.signOut();
-  await page.reload();
   await look('sign-in-expired', text('session has ended', 'sessie is verlopen'));
   await page.reload();
   await look('sign-in', text('No account yet?', 'Nog geen account?'));
@@ -74,6 +73,8 @@ export async function signingIn(tour: Tour) {
   await fill('code', await mailedCode(tour, customer.email));
   await submit();
   await look('new-password', text('Are your details right?', 'Kloppen je gegevens?'));
+  await tour.button('Back', 'Terug').click();
+  await look('home-no-password', text('Choose a password first', 'Kies eerst een wachtwoord'));
 }
 
 export async function keepingAProfile(tour: Tour) {
@@ -102,7 +103,6 @@ export async function keepingAProfile(tour: Tour) {
   await look('delete-account', text('Your remaining balance of', 'Je tegoed van'));
   await page.getByRole('textbox').fill('DELETE');
   await store.fund(customer.id, 5000);
-  await page.evaluate(() => document.querySelector<HTMLElement>('button[data-tone="danger"]')?.click());
   await look('delete-account-changed', text('has changed meanwhile', 'intussen veranderd'));
   await store.sql("update customers set status = 'blocked'");
   await page.reload();

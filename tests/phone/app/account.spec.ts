@@ -1,3 +1,4 @@
+import { field } from '../../browser/support/account.ts';
 import { settled, shown, storedText } from '../../browser/support/screen.ts';
 import { expect, test } from '../support/app-test.ts';
 import { onBothPhones } from '../support/phone-test.ts';
@@ -95,7 +96,7 @@ test('the lock, turned on in Profile, comes before redeeming and deletion', asyn
   await openTab(page, 'Rewards');
   await page.getByRole('listitem').filter({ hasText: reward.title }).getByRole('button', { name: 'Redeem' }).click();
   await passOnSecondTry(
-    page.getByRole('dialog').getByRole('button', { name: 'Redeem' }),
+    page.locator('ion-modal').getByRole('button', { name: 'Redeem' }),
     (row) => row.points_balance === 0,
   );
 
@@ -105,6 +106,28 @@ test('the lock, turned on in Profile, comes before redeeming and deletion', asyn
   await page.getByLabel('Type DELETE').fill('DELETE');
   await passOnSecondTry(page.getByRole('button', { name: 'Delete account' }), (row) => row.status === 'deleted');
   await expect.poll(() => keychainText(phone)).not.toContain(customer.email);
+});
+
+test('a tab opens on its own screen, also after a link took the customer out of its form', async ({
+  page,
+  phone,
+  store,
+  signedIn,
+}) => {
+  const { email } = await signedIn({});
+  await phone.launch();
+  await openTab(page, 'Profile');
+  await page.getByRole('link', { name: 'Change password' }).click();
+  await page.getByRole('button', { name: 'Forgot password' }).click();
+  await expect(field(page, 'Code from the mail')).toBeVisible();
+  await phone.openLink(await mailLink(store, email));
+  await expect(page).toHaveURL(/new-password$/);
+  await settled(page);
+  await field(page, 'New password').fill('narcissen-2027');
+  await page.getByRole('button', { name: 'Save' }).click();
+  await expect(page.getByTestId('balance')).toBeVisible();
+  await openTab(page, 'Profile');
+  await expect(page.getByRole('button', { name: 'Sign out' })).toBeVisible();
 });
 
 test("Android's back button asks before typed text is lost", async ({ page, phone }) => {

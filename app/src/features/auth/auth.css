@@ -66,24 +66,24 @@
   overflow-wrap: anywhere;
 }
 
-.terms-box label {
-  display: flex;
-  gap: var(--space-3);
+.terms-box ion-checkbox {
+  --size: 24px;
+  --border-color: var(--outline);
+  --border-radius: var(--radius-small);
+  --checkbox-background: var(--surface);
   font-size: 0.9375rem;
+}
+
+.terms-box ion-checkbox::part(label) {
+  margin-inline: var(--space-3) 0;
   overflow-wrap: anywhere;
-  cursor: pointer;
+  white-space: normal;
 }
 
-.terms-box input {
-  flex: none;
-  width: 24px;
-  height: 24px;
-  margin: 0;
-  accent-color: var(--accent);
-}
-
-.terms-box .field-note {
-  margin-left: 36px;
+.terms-box ion-checkbox::part(error-text) {
+  color: var(--danger);
+  font-size: var(--text-small);
+  font-weight: 500;
 }
 
 .terms-links {

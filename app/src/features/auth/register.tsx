@@ -1,10 +1,10 @@
-import { type ReactElement, useId } from 'react';
+import { IonCheckbox } from '@ionic/react';
+import type { ReactElement } from 'react';
 import * as v from 'valibot';
 import { useOffline } from '../../backend/sending/use-connection.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { EmailField, NameFields, PasswordField, PhoneField } from '../../ui/account-fields.tsx';
-import { FieldNote } from '../../ui/field.tsx';
 import { FormPage } from '../../ui/form-page.tsx';
 import { emailField, nameField, newPasswordField, problem } from '../../ui/form-rules/account-fields.ts';
 import { phoneField } from '../../ui/form-rules/phone-field.ts';
@@ -25,15 +25,20 @@ const schema = v.object({
 
 function TermsBox({ form }: { form: Form<'terms'> }): ReactElement {
   const t = { ...useMessages(accountMessages), ...useMessages(messages) };
-  const { error, ...control } = form.field('terms');
-  const noteId = useId();
+  const { error, name, ref, onChange } = form.field('terms');
   return (
     <div className="terms-box tile">
-      <label>
-        <input type="checkbox" aria-invalid={Boolean(error)} aria-describedby={noteId} {...control} />
+      <IonCheckbox
+        ref={ref}
+        className={error ? 'ion-touched ion-invalid' : ''}
+        labelPlacement="end"
+        alignment="start"
+        checked={form.watch('terms') === true}
+        errorText={error}
+        onIonChange={({ detail }) => onChange({ target: { name, value: detail.checked } })}
+      >
         {t.acceptTerms}
-      </label>
-      <FieldNote id={noteId} error={error} />
+      </IonCheckbox>
       <p className="terms-links">
         <Link to="/terms">{t.terms}</Link>
         <Link to="/privacy">{t.privacy}</Link>

@@ -1,5 +1,5 @@
 import { timeOutline } from 'ionicons/icons';
-import type { ReactElement } from 'react';
+import { type ReactElement, useEffect } from 'react';
 import * as v from 'valibot';
 import { refusedWith, signIn } from '../../backend/account/accounts.ts';
 import { useOffline } from '../../backend/sending/use-connection.ts';
@@ -34,6 +34,8 @@ export function SignIn(): ReactElement {
         goTo({ to: `/check-email${location.search}` });
       }),
   });
+  const email = String(form.watch('email'));
+  useEffect(() => (email ? typedEmail.set(email) : undefined), [email]);
   return (
     <FormPage title={t.signIn} back="/" form={form} submit={t.signIn} offline={useOffline()}>
       {endedBy === 'expired' && (
@@ -41,11 +43,7 @@ export function SignIn(): ReactElement {
           {t.sessionEnded}
         </Notice>
       )}
-      <EmailField
-        autoComplete="username"
-        {...form.field('email')}
-        onInput={({ currentTarget }) => typedEmail.set(currentTarget.value)}
-      />
+      <EmailField autoComplete="username" {...form.field('email')} />
       <PasswordField {...form.field('password')} />
       <LinkButton to="/forgot-password" look="plain" size="small">
         {t.forgotPassword}

@@ -66,6 +66,7 @@ function Setback({ isUnknown, failure }: { isUnknown: boolean; failure: unknown 
 
 function ForCustomer(): ReactElement {
   const t = { ...useMessages(sharedMessages), ...useMessages(messages) };
+  const format = useFormat();
   const read = useCustomer();
   const balanceCents = read.data?.balance_cents;
   const { isBusy, outcome } = useProgress(deletion);
@@ -93,7 +94,7 @@ function ForCustomer(): ReactElement {
       <Consequences balanceCents={balanceCents} />
       {hasChanged && (
         <Notice icon={alertCircleOutline} tone="warning" role="alert" title={t.balanceChanged}>
-          {t.confirmAgain}
+          {t.confirmAgain(format.amount(balanceCents ?? 0))}
         </Notice>
       )}
       {setback && !failedWith(setback.failure, 'offer_changed', 'account_blocked') && (
@@ -108,8 +109,6 @@ function ForCustomer(): ReactElement {
           label={t.typeToConfirm(CONFIRMING_WORD)}
           hint={t.final}
           autoCapitalize="characters"
-          autoComplete="off"
-          autoCorrect="off"
           value={word}
           onChange={({ target }) => setTyped({ word: target.value, balanceCents })}
         />

@@ -3,7 +3,7 @@ import { type ReactElement, useEffect, useState } from 'react';
 import { isLockAvailable, isLockOn, setLockOn } from '../../device/lock.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { IconTile } from '../../ui/icon.tsx';
+import { ToggleRow } from '../../ui/toggle-row.tsx';
 import { messages } from './messages.ts';
 
 /** A row of a `List`, on a phone that has a lock of its own. */
@@ -20,15 +20,5 @@ export function LockSwitch(): ReactElement | undefined {
   }
 
   if (isOn === undefined) return undefined;
-  return (
-    <li>
-      <button className="row" type="button" role="switch" aria-checked={isOn} onClick={flip}>
-        <IconTile icon={fingerPrintOutline} />
-        <span className="row-text">
-          <span className="row-title">{t.appLock}</span> <span className="row-detail">{t.appLockHint}</span>
-        </span>
-        <span className="lock-switch" />
-      </button>
-    </li>
-  );
+  return <ToggleRow icon={fingerPrintOutline} title={t.appLock} detail={t.appLockHint} isOn={isOn} onChange={flip} />;
 }

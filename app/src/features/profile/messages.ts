@@ -90,8 +90,8 @@ export const messages = defineMessages({
   final: { nl: 'Dit kan niet ongedaan worden gemaakt.', en: 'This cannot be undone.' },
   balanceChanged: { nl: 'Je tegoed is intussen veranderd', en: 'Your balance has changed meanwhile' },
   confirmAgain: {
-    nl: 'Er is niets verwijderd. Bekijk het bedrag hierboven, en bevestig opnieuw.',
-    en: 'Nothing was deleted. Look at the amount above, and confirm again.',
+    nl: (amount: string) => `Er is niets verwijderd. Er vervalt nu ${amount}. Bevestig opnieuw als je dat wilt.`,
+    en: (amount: string) => `Nothing was deleted. You would now lose ${amount}. Confirm again if you want that.`,
   },
   deletionUnknown: {
     nl: 'We weten nog niet of je account is verwijderd. We zoeken het uit zodra er verbinding is.',

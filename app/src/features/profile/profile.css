@@ -19,32 +19,3 @@
   font-size: min(var(--text-title), 11vw);
   letter-spacing: 0.04em;
 }
-
-.lock-switch {
-  flex: none;
-  width: 48px;
-  height: 28px;
-  padding: 3px;
-  border: 1px solid transparent;
-  border-radius: var(--radius);
-  background: var(--outline);
-}
-
-.lock-switch::after {
-  display: block;
-  width: 20px;
-  height: 20px;
-  border: 1px solid transparent;
-  border-radius: var(--radius-small);
-  background: var(--surface);
-  content: "";
-  transition: translate var(--quick);
-}
-
-[aria-checked="true"] > .lock-switch {
-  background: var(--accent);
-}
-
-[aria-checked="true"] > .lock-switch::after {
-  translate: 20px;
-}

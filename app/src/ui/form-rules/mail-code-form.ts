@@ -5,12 +5,13 @@ import { problem } from './account-fields.ts';
 export const MAIL_CODE_DIGITS = 10;
 
 /** Whatever comes along when a code is pasted is left out. */
-export function digitsOf(typed: string): string {
+function digitsOf(typed: string): string {
   return typed.normalize('NFKC').replace(/\D/g, '');
 }
 
 /** `123 456 7890`, in which a reader keeps their place. */
-export function groupDigits(digits: string): string {
+export function groupCode(typed: string): string {
+  const digits = digitsOf(typed);
   return [digits.slice(0, 3), digits.slice(3, 6), digits.slice(6)].join(' ').trimEnd();
 }
 
