@@ -234,7 +234,8 @@ for (const isReloaded of [false, true]) {
     store,
   }) => {
     const email = await register(page, newAddress(), { Password: 'first-2027' });
-    await page.goBack();
+    await expect(field(page, 'Password')).toBeHidden();
+    await button(page, 'Back').click();
     await field(page, 'Password').fill(PASSWORD);
     await button(page, 'Create account').click();
     await expect(page).toHaveURL('/check-email');

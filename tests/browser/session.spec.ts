@@ -28,8 +28,10 @@ test('an access token that the server refuses is renewed once, for all the calls
   const { session } = await store.newCustomer({ balanceCents: 2000 });
   await storeSession(page, store.origin, { ...session, access_token: `${session.access_token.slice(0, -8)}AAAAAAAA` });
   const renewals = countRequests(page, 'grant_type=refresh_token');
-  await page.goto('/home', { waitUntil: 'networkidle' });
+  const live = page.waitForResponse((response) => response.url().includes('/wallet/live') && response.ok());
+  await page.goto('/home');
   await expect(page.getByTestId('balance')).toHaveText('€20,00');
+  await live;
   expect(renewals()).toBe(1);
 });
 

@@ -17,7 +17,7 @@ test('Auth’s rate limit is explained, and not taken for a wrong password', asy
   await page.goto('/sign-in');
   await signIn(page, 'sanne@example.com', 'tulpen-2027');
   await expect(page.getByRole('alert')).toContainText('Wait a minute');
-  await expect(field(page, 'Password')).toHaveAttribute('aria-invalid', 'false');
+  await expect(field(page, 'Password')).toHaveAccessibleDescription('');
 });
 
 for (const way of ['link', 'code']) {

@@ -53,6 +53,7 @@ test.describe('with the app installed, as in a real browser', () => {
     await phone.getByRole('button', { name: 'Create account' }).click();
     await shop.mailbox.getByRole('link', { name: 'Confirm e-mail address' }).click();
     await expect(phone.getByTestId('balance')).toHaveText('€0,00');
+    await expect(onPhone(shop, 'Hello Sanne')).toBeVisible();
 
     await tap(shop, 'Top up');
     await tap(shop, '€20');

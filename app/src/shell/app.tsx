@@ -7,7 +7,7 @@ import { createRoot } from 'react-dom/client';
 import { UNSENT_SIGN_OUTS_KEY } from '../backend/session/session.ts';
 import { useSession } from '../backend/session/use-session.ts';
 import { queryClient } from '../backend/state/cache.ts';
-import { bestEffort } from '../device/platform.ts';
+import { bestEffort, isIos } from '../device/platform.ts';
 import { secureStorage } from '../device/secure-storage.ts';
 import { Toasts } from '../ui/toast.tsx';
 import { startBackgroundWork } from './background.ts';
@@ -38,7 +38,11 @@ async function finishSignOuts(): Promise<void> {
 }
 
 export function startApp(): void {
-  setupIonicReact({ animated: !matchMedia('(prefers-reduced-motion: reduce)').matches });
+  setupIonicReact({
+    animated: !matchMedia('(prefers-reduced-motion: reduce)').matches,
+    // It swaps a focused field for a copy while it scrolls. Only the iOS shell needs that.
+    scrollAssist: isIos,
+  });
   startBehindPay();
   const root = createRoot(document.getElementById('app') as HTMLElement);
   flushSync(() =>

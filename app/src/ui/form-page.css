@@ -5,7 +5,7 @@
 }
 
 /* A link-like button, lined up with the text above it. */
-.form > .button-plain {
+.form > .action-plain {
   justify-self: start;
   margin: calc(-1 * var(--space-2)) calc(-1 * var(--space-3));
   text-align: start;

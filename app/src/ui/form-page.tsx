@@ -1,6 +1,6 @@
 import { type ReactElement, type ReactNode, useState } from 'react';
 import { defineMessages, useMessages } from '../i18n/messages.ts';
-import { Button } from './button.tsx';
+import { ActionButton } from './action-button.tsx';
 import type { Offline } from './offline-banner.tsx';
 import { Page } from './page.tsx';
 import { ConfirmDialog } from './sheet.tsx';
@@ -36,9 +36,9 @@ export function FormPage(props: FormPageProps): ReactElement {
     question?.leave();
   };
   const footer = (
-    <Button type="submit" form={form.element.id} busy={form.isSending}>
+    <ActionButton form={form.element.id} busy={form.isSending}>
       {submit}
-    </Button>
+    </ActionButton>
   );
   return (
     <Page

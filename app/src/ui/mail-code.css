@@ -26,7 +26,7 @@
   text-align: center;
 }
 
-.mail-code .button {
+.mail-code .action-button {
   font-variant-numeric: tabular-nums;
 }
 

@@ -1,9 +1,10 @@
 /** The step after any mail of ours: type its code, have it sent again, or give it up. */
+
 import { mailOpenOutline } from 'ionicons/icons';
 import { type ReactElement, type ReactNode, useEffect, useState } from 'react';
 import { defineMessages, useMessages } from '../i18n/messages.ts';
 import { sharedMessages } from '../i18n/shared-messages.ts';
-import { Button } from './button.tsx';
+import { ActionButton } from './action-button.tsx';
 import { Emblem } from './empty-state.tsx';
 import { Field } from './field.tsx';
 import { groupCode } from './form-rules/mail-code-form.ts';
@@ -68,7 +69,7 @@ function TaskButton({ act, ...button }: { act(): unknown; disabled?: boolean; ch
     }
     setBusy(false);
   }
-  return <Button look="plain" size="small" busy={isBusy} onClick={run} {...button} />;
+  return <ActionButton look="plain" size="small" busy={isBusy} onClick={run} {...button} />;
 }
 
 export function MailCode({ form, sentAt, onResend, onWrongAddress, onCancel, children }: MailCodeProps): ReactElement {

@@ -5,9 +5,10 @@ import { useOffline } from '../../backend/sending/use-connection.ts';
 import { onForegroundChange } from '../../device/lifecycle.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
+import { ActionLink } from '../../ui/action-button.tsx';
 import { FormPage } from '../../ui/form-page.tsx';
 import { MAIL_CODE_FORM } from '../../ui/form-rules/mail-code-form.ts';
-import { LinkButton, useGoTo } from '../../ui/link.tsx';
+import { useGoTo } from '../../ui/link.tsx';
 import { MailCode, mailCodeMessages } from '../../ui/mail-code.tsx';
 import { useForm } from '../../ui/use-form.ts';
 import { codeScreen, typedEmail } from './addresses.ts';
@@ -54,12 +55,12 @@ function CodeStep({ mail: { type, email, sentAt } }: { mail: AwaitedMail }): Rea
         <p className="soft small">{isSignUp ? t.noSignupMail : t.noRecoveryMail}</p>
         {isSignUp && (
           <div className="link-row">
-            <LinkButton to="/sign-in" look="plain" size="small">
+            <ActionLink to="/sign-in" look="plain" size="small">
               {t.signIn}
-            </LinkButton>
-            <LinkButton to="/forgot-password" look="plain" size="small">
+            </ActionLink>
+            <ActionLink to="/forgot-password" look="plain" size="small">
               {t.forgotPassword}
-            </LinkButton>
+            </ActionLink>
           </div>
         )}
       </div>

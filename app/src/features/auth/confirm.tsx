@@ -6,9 +6,9 @@ import { useSession } from '../../backend/session/use-session.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { Button } from '../../ui/button.tsx';
+import { ActionButton, ActionLink } from '../../ui/action-button.tsx';
 import { EmptyState, ErrorState } from '../../ui/empty-state.tsx';
-import { LinkButton, useGoTo } from '../../ui/link.tsx';
+import { useGoTo } from '../../ui/link.tsx';
 import { Page } from '../../ui/page.tsx';
 import { followMailLink, type LinkStep, type OpenLink, openLink } from './mail-link.ts';
 import { messages } from './messages.ts';
@@ -82,10 +82,10 @@ function Actions({ type, step, isVisitor }: StepProps): ReactElement {
     };
     return (
       <>
-        <Button onClick={step.go}>{t.goOn}</Button>
-        <Button look="plain" onClick={cancel}>
+        <ActionButton onClick={step.go}>{t.goOn}</ActionButton>
+        <ActionButton look="plain" onClick={cancel}>
           {t.cancel}
-        </Button>
+        </ActionButton>
       </>
     );
   }
@@ -93,18 +93,18 @@ function Actions({ type, step, isVisitor }: StepProps): ReactElement {
   return (
     <>
       {asksAgain && (
-        <LinkButton {...start} to={SCREENS[type][isVisitor ? 'visitor' : 'customer']}>
+        <ActionLink {...start} to={SCREENS[type][isVisitor ? 'visitor' : 'customer']}>
           {type === 'signup' ? t.signIn : t.newMail}
-        </LinkButton>
+        </ActionLink>
       )}
       {asksAgain && type === 'signup' ? (
-        <LinkButton {...start} to="/forgot-password" look="plain">
+        <ActionLink {...start} to="/forgot-password" look="plain">
           {t.forgotPassword}
-        </LinkButton>
+        </ActionLink>
       ) : (
-        <LinkButton {...start} look={asksAgain || step.is === 'failed' ? 'plain' : 'filled'}>
+        <ActionLink {...start} look={asksAgain || step.is === 'failed' ? 'plain' : 'filled'}>
           {t.toApp}
-        </LinkButton>
+        </ActionLink>
       )}
     </>
   );

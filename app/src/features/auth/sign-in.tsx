@@ -7,9 +7,10 @@ import { useSession } from '../../backend/session/use-session.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { EmailField, PasswordField } from '../../ui/account-fields.tsx';
+import { ActionLink } from '../../ui/action-button.tsx';
 import { FormPage } from '../../ui/form-page.tsx';
 import { emailField, passwordField } from '../../ui/form-rules/account-fields.ts';
-import { LinkButton, useGoTo } from '../../ui/link.tsx';
+import { useGoTo } from '../../ui/link.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { useForm } from '../../ui/use-form.ts';
 import { typedEmail } from './addresses.ts';
@@ -45,14 +46,14 @@ export function SignIn(): ReactElement {
       )}
       <EmailField autoComplete="username" {...form.field('email')} />
       <PasswordField {...form.field('password')} />
-      <LinkButton to="/forgot-password" look="plain" size="small">
+      <ActionLink to="/forgot-password" look="plain" size="small">
         {t.forgotPassword}
-      </LinkButton>
+      </ActionLink>
       <div className="auth-aside">
         <p className="soft small">{t.noAccount}</p>
-        <LinkButton to="/register" look="plain" size="small">
+        <ActionLink to="/register" look="plain" size="small">
           {t.createAccount}
-        </LinkButton>
+        </ActionLink>
       </div>
     </FormPage>
   );

@@ -6,10 +6,10 @@ import { brand } from '../../brand.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { chooseDeviceLanguage } from '../../i18n/language.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
-import { Button } from '../../ui/button.tsx';
+import { ActionButton, ActionLink } from '../../ui/action-button.tsx';
 import { LANGUAGE_NAMES } from '../../ui/choice.tsx';
 import { IconTile } from '../../ui/icon.tsx';
-import { LinkButton, useGoTo } from '../../ui/link.tsx';
+import { useGoTo } from '../../ui/link.tsx';
 import { Logo, TileWall } from '../../ui/logo.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { Page } from '../../ui/page.tsx';
@@ -35,17 +35,17 @@ export function Welcome(): ReactElement {
   const other = useLanguage() === 'nl' ? 'en' : 'nl';
   const header = (
     <div className="welcome-bar">
-      <Button look="plain" size="small" lang={other} onClick={() => chooseDeviceLanguage(other)}>
-        {LANGUAGE_NAMES[other]}
-      </Button>
+      <ActionButton look="plain" size="small" onClick={() => chooseDeviceLanguage(other)}>
+        <span lang={other}>{LANGUAGE_NAMES[other]}</span>
+      </ActionButton>
     </div>
   );
   const footer = (
     <>
-      <LinkButton to="/register">{t.createAccount}</LinkButton>
-      <LinkButton to="/sign-in" look="outline">
+      <ActionLink to="/register">{t.createAccount}</ActionLink>
+      <ActionLink to="/sign-in" look="outline">
         {t.signIn}
-      </LinkButton>
+      </ActionLink>
     </>
   );
   return (

@@ -1,9 +1,10 @@
 import { failedWith } from '../../backend/sending/call-failure.ts';
+import { askDataApi } from '../../backend/sending/data-api.ts';
 import { createFinalAction } from '../../backend/sending/final-action.ts';
 import { callWallet } from '../../backend/sending/wallet.ts';
+import { expireSession } from '../../backend/session/access-token.ts';
 import { endSession, STORAGE_KEYS, session } from '../../backend/session/session.ts';
-import { queryClient, refreshAll } from '../../backend/state/cache.ts';
-import { customerQuery } from '../../backend/state/customer.ts';
+import { refreshAll } from '../../backend/state/cache.ts';
 
 /** The terms are the balance that the customer has agreed to lose. Welcome tells that it worked. */
 export const deletion = createFinalAction<{ expectedBalanceCents: number }, true>({
@@ -12,12 +13,16 @@ export const deletion = createFinalAction<{ expectedBalanceCents: number }, true
     await callWallet('DELETE', 'account', terms);
     return true;
   },
-  // Without an account this read ends the session, and Auth then says why.
-  findOut: () =>
-    queryClient.fetchQuery({ ...customerQuery, staleTime: 0 }).then(
-      () => undefined,
-      (failure) => (session.get().endedBy === 'deleted' ? true : Promise.reject(failure)),
-    ),
+  async findOut() {
+    try {
+      const customers = await askDataApi((api) => api.from('customers').select('id'));
+      // Without an account this ends the session, and Auth then says why.
+      return customers.length > 0 ? undefined : await expireSession();
+    } catch (failure) {
+      if (session.get().endedBy === 'deleted') return true;
+      throw failure;
+    }
+  },
   report(outcome) {
     if (outcome.is === 'done') return endSession('deleted');
     return failedWith(outcome.failure, 'offer_changed', 'account_blocked') && refreshAll();

@@ -1,4 +1,5 @@
 /** The three forms of the password screen. */
+
 import { useMutation } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
 import * as v from 'valibot';
@@ -11,7 +12,7 @@ import type { Customer } from '../../backend/state/customer.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { NameFields, PasswordField, PhoneField } from '../../ui/account-fields.tsx';
-import { Button } from '../../ui/button.tsx';
+import { ActionButton } from '../../ui/action-button.tsx';
 import { newPasswordField, passwordField } from '../../ui/form-rules/account-fields.ts';
 import { MAIL_CODE_FORM } from '../../ui/form-rules/mail-code-form.ts';
 import { MailCode, mailCodeMessages } from '../../ui/mail-code.tsx';
@@ -51,9 +52,9 @@ export function useChangeStep({ email }: Customer, onSaved: () => void): Step {
       {usernameOf(email)}
       <PasswordField label={t.currentPassword} {...form.field('current')} />
       <PasswordField isNew label={t.newPassword} {...form.field('password')} />
-      <Button look="plain" size="small" busy={reset.isPending} onClick={() => reset.mutate()}>
+      <ActionButton look="plain" size="small" busy={reset.isPending} onClick={() => reset.mutate()}>
         {t.forgotPassword}
-      </Button>
+      </ActionButton>
     </>
   );
   return { title: t.changePassword, form, submit: t.save, content };

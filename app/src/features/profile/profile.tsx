@@ -3,7 +3,6 @@ import {
   callOutline,
   chatbubbleOutline,
   keyOutline,
-  logOutOutline,
   mailOutline,
   personOutline,
   readerOutline,
@@ -21,11 +20,10 @@ import { brand } from '../../brand.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { Button } from '../../ui/button.tsx';
+import { ActionButton, ActionLink } from '../../ui/action-button.tsx';
 import { Choice, LANGUAGE_NAMES } from '../../ui/choice.tsx';
 import { ErrorState } from '../../ui/empty-state.tsx';
 import { IconTile } from '../../ui/icon.tsx';
-import { LinkButton } from '../../ui/link.tsx';
 import { List, Row } from '../../ui/list.tsx';
 import { Logo } from '../../ui/logo.tsx';
 import { Page, Section } from '../../ui/page.tsx';
@@ -126,12 +124,12 @@ export function Profile(): ReactElement {
         </List>
       </Section>
       <div className="stack">
-        <Button look="outline" icon={logOutOutline} onClick={signOut}>
+        <ActionButton look="outline" onClick={signOut}>
           {t.signOut}
-        </Button>
-        <LinkButton to="/delete-account" look="plain" tone="danger">
+        </ActionButton>
+        <ActionLink to="/delete-account" look="plain" tone="danger">
           {t.deleteAccount}
-        </LinkButton>
+        </ActionLink>
       </div>
     </Page>
   );
