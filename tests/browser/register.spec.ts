@@ -89,7 +89,7 @@ test('the terms must be accepted, and reading them loses nothing that was typed'
   await page.goto('/register');
   await button(page, 'Create account').click();
   await expect(field(page, 'First name')).toBeFocused();
-  await expect(page.getByRole('checkbox')).toHaveAccessibleDescription('Accept the terms to continue.');
+  await expect(page.getByRole('checkbox').getByRole('alert')).toHaveText('Accept the terms to continue.');
   await field(page, 'First name').fill('Zoë');
   await expect(field(page, 'First name')).toHaveAccessibleDescription('');
   await page.getByRole('link', { name: 'Terms' }).click();

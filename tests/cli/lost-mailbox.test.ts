@@ -15,7 +15,7 @@ onBothDatabases((desk) => {
     const token = await customer.payToken();
     await succeeded(desk.auth('recover', { body: { email: customer.email } }));
     const changed = await desk.json('customer set-email', customer.email, ` ${email.toUpperCase()}`, ...RECORD);
-    expect(changed).toMatchObject({ email, balance_cents: 1000 });
+    expect(changed).toMatchObject({ email, balanceCents: 1000 });
 
     expect((await customer.wallet('POST', 'pay-tokens')).status).toBe(401);
     expect((await desk.charge(customer, 100, { token })).body.reason).toBe('token_expired');
@@ -25,7 +25,7 @@ onBothDatabases((desk) => {
     await succeeded(desk.auth('recover', { body: { email } }));
     expect((await desk.charge(desk.signedIn(await succeeded(useReset(email))), 100)).body.result).toBe('approved');
     const reason = `Asked at the desk (from ${customer.email} to ${email})`;
-    expect((await desk.json('report day')).email_changes).toContainEqual(
+    expect((await desk.json('report day')).emailChanges).toContainEqual(
       expect.objectContaining({ actor: 'Anouk', reason }),
     );
   });

@@ -1,4 +1,3 @@
-/** With `SHOP_PICTURE=docs/shop.png`, the first test also takes the README's picture. */
 import { randomUUID } from 'node:crypto';
 import { rmSync } from 'node:fs';
 import { expect } from '@playwright/test';
@@ -51,6 +50,7 @@ test.describe('with the app installed, as in a real browser', () => {
     await phone.getByLabel('Password', { exact: true }).fill(PASSWORD);
     await phone.getByRole('checkbox').check();
     await phone.getByRole('button', { name: 'Create account' }).click();
+    await expect(onPhone(shop, 'Check your e-mail')).toBeVisible();
     await shop.mailbox.getByRole('link', { name: 'Confirm e-mail address' }).click();
     await expect(phone.getByTestId('balance')).toHaveText('€0,00');
     await expect(onPhone(shop, 'Hello Sanne')).toBeVisible();
@@ -68,7 +68,6 @@ test.describe('with the app installed, as in a real browser', () => {
     await shop.press('Scan and charge');
     await expect(shop.display).toContainText('Approved €12,40');
     await expect(onPhone(shop, '−€12,40, +12 points')).toBeVisible();
-    if (process.env.SHOP_PICTURE) await page.screenshot({ path: process.env.SHOP_PICTURE, animations: 'disabled' });
     await tap(shop, 'Done');
     await expectHistory(shop);
 
