@@ -16,20 +16,9 @@ drop function private.require_same_request;
 drop sequence private.id_prefixes cascade; -- With the function that counted, and the two defaults that called it.
 alter table public.pay_tokens alter id set default gen_random_uuid();
 
--- `not valid` spares the old rows a scan under lock. The audit reads their signs.
-alter table public.ledger_entries
-  drop constraint ledger_entries_customer_id_fkey,
-  add constraint sign_goes_with_kind check (
-    kind = any (case when amount_cents > 0 then '{topup,reversal,return,bonus_credit,import,chargeback,correction}'::public.ledger_kind[]
-                     when amount_cents < 0 then '{charge,forfeit,chargeback,correction}'
-                     else '{}' end)) not valid;
-
-alter table public.points_entries
-  drop constraint points_entries_customer_id_fkey,
-  add constraint sign_goes_with_kind check (
-    kind = any (case when points > 0 then '{earn,adjust}'::public.points_kind[]
-                     when points < 0 then '{redeem,adjust}'
-                     else '{}' end)) not valid;
+-- Only a posting writes an entry, and it updates the customer's row first. That row is never deleted.
+alter table public.ledger_entries drop constraint ledger_entries_customer_id_fkey;
+alter table public.points_entries drop constraint points_entries_customer_id_fkey;
 
 alter table public.charges alter id set default gen_random_uuid();
 

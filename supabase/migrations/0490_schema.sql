@@ -2681,8 +2681,8 @@ end $$;
 grant execute on function desk.cancel_waiting_credit to store_staff;
 
 -- ── ledger/guards.sql
--- What nobody can do to the books, the owner in the SQL editor included. Signs and "once per source"
--- are constraints on the entries. A posting writes from inside a trigger, so it passes these.
+-- What nobody can do to the books, the owner in the SQL editor included. They leave one way in, the
+-- posting, which checks signs. It writes from inside a trigger, so it passes these.
 
 create or replace trigger append_only before update or delete or truncate on public.ledger_entries
   execute function private.refuse_change('the ledger is append-only');
@@ -2741,6 +2741,15 @@ declare
   v_net_points int;
   v_status public.customer_status;
 begin
+  -- Here, where every entry passes, and not in a check constraint, which PostgreSQL would parse again for each charge.
+  if new.amount_cents < 0 and new.kind in ('topup', 'reversal', 'return', 'bonus_credit', 'import')
+    or new.amount_cents > 0 and new.kind in ('charge', 'forfeit')
+    or new.points < 0 and new.points_kind = 'earn'
+    or new.points > 0 and new.points_kind = 'redeem'
+  then
+    raise check_violation using constraint = 'sign_goes_with_kind', message = 'This kind of entry cannot have this sign.';
+  end if;
+
   update public.customers
   set balance_cents = balance_cents + new.amount_cents,
       points_balance = greatest(points_balance - points_debt + new.points, 0),

@@ -24,11 +24,11 @@ export interface Database {
 }
 
 /** Statements are unnamed, because Supabase's transaction pooler keeps none between calls. */
-export function connectDatabase(url: string, options: Pick<pg.PoolConfig, 'ssl'> = {}): Database {
+export function connectDatabase(url: string, options: Pick<pg.PoolConfig, 'max' | 'ssl'> = {}): Database {
   const pool = new pg.Pool({
     connectionString: url,
-    ...options,
     max: MAX_CONNECTIONS,
+    ...options,
     connectionTimeoutMillis: CONNECT_DEADLINE_MS,
     query_timeout: QUERY_DEADLINE_MS,
   });

@@ -1,5 +1,5 @@
--- What nobody can do to the books, the owner in the SQL editor included. Signs and "once per source"
--- are constraints on the entries. A posting writes from inside a trigger, so it passes these.
+-- What nobody can do to the books, the owner in the SQL editor included. They leave one way in, the
+-- posting, which checks signs. It writes from inside a trigger, so it passes these.
 
 create or replace trigger append_only before update or delete or truncate on public.ledger_entries
   execute function private.refuse_change('the ledger is append-only');

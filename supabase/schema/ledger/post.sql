@@ -17,6 +17,15 @@ declare
   v_net_points int;
   v_status public.customer_status;
 begin
+  -- Here, where every entry passes, and not in a check constraint, which PostgreSQL would parse again for each charge.
+  if new.amount_cents < 0 and new.kind in ('topup', 'reversal', 'return', 'bonus_credit', 'import')
+    or new.amount_cents > 0 and new.kind in ('charge', 'forfeit')
+    or new.points < 0 and new.points_kind = 'earn'
+    or new.points > 0 and new.points_kind = 'redeem'
+  then
+    raise check_violation using constraint = 'sign_goes_with_kind', message = 'This kind of entry cannot have this sign.';
+  end if;
+
   update public.customers
   set balance_cents = balance_cents + new.amount_cents,
       points_balance = greatest(points_balance - points_debt + new.points, 0),
