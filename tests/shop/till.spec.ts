@@ -195,3 +195,19 @@ test('after a decline and a top-up, the till scans the new code', async ({ shop,
   await shop.press('Scan and charge');
   await expect(shop.display).toContainText('Approved €12,40');
 });
+
+/** With `SHOP_PICTURE=docs/shop.png`, this also takes the README's picture. */
+test('a basket that is paid with the code on the phone is a receipt there', async ({ shop, store, page }) => {
+  await page.setViewportSize({ width: 1280, height: 820 });
+  await showPayCode(shop, page, await store.newCustomer({ balanceCents: 2000, email: 'sanne@example.com' }));
+  await ring(shop, 'Cheese', 'Beer', 'Deposit');
+  await shop.till.getByRole('button', { name: 'Scan and charge' }).click();
+  await expect(shop.display).toHaveText('Approved €12,58 Balance €7,42, 11 points earned.');
+  await expect(shop.phone.getByText('Payment received').first()).toBeVisible();
+  await expect(shop.mailbox).toContainText('sanne@example.com');
+  if (process.env.SHOP_PICTURE) await page.screenshot({ path: process.env.SHOP_PICTURE, animations: 'disabled' });
+
+  await shop.phone.getByRole('button', { name: 'Done' }).click();
+  await shop.phone.getByRole('link', { name: /−€12,58/ }).click();
+  await expect(shop.phone.getByRole('list', { name: 'Items' })).toContainText('Deposit No points on deposits €0,60');
+});
