@@ -2075,12 +2075,12 @@ end $$;
 create or replace function private.history_filters(p_kind text, p_points int) returns public.history_filter[]
 language sql immutable
 return array_remove(array[
-  'all',
-  case when p_kind in ('charge', 'reversal', 'return') then 'payments' end,
+  'all'::public.history_filter,
+  case when p_kind in ('charge', 'reversal', 'return') then 'payments'::public.history_filter end,
   -- Bonus credit that cost no points came with a top-up.
-  case when p_kind in ('topup', 'chargeback') or (p_kind = 'bonus_credit' and p_points = 0) then 'top_ups' end,
-  case when p_points <> 0 then 'points' end
-]::public.history_filter[], null);
+  case when p_kind in ('topup', 'chargeback') or (p_kind = 'bonus_credit' and p_points = 0) then 'top_ups'::public.history_filter end,
+  case when p_points <> 0 then 'points'::public.history_filter end
+], null);
 
 -- The two entries of a posting share their sequence. Version 0.1 numbered each ledger by itself,
 -- so its entries are told by their kinds.
@@ -2093,7 +2093,7 @@ return p_money.source_id = p_points.source_id and p_money.created_at = p_points.
 -- Either entry may be null. A top-up, a return and a redemption keep their own id, which other screens go by.
 create or replace function private.posting_line(p_money public.ledger_entries, p_points public.points_entries)
 returns private.history_line
-language sql immutable
+language sql stable
 return (
   case when p_money.kind in ('topup', 'return') then p_money.source_id
        when p_points.kind = 'redeem' then p_points.source_id

@@ -3,13 +3,13 @@ import type { Line } from '#contract';
 
 /** One of each. */
 export const SHELF: Line[] = [
-  { description: 'Bread', amountCents: 289, code: '8710000000017' },
-  { description: 'Milk', amountCents: 129, code: '8710000000024' },
-  { description: 'Cheese', amountCents: 649, code: '8710000000031' },
-  { description: 'Crème fraîche', amountCents: 149, code: '8710000000048' },
-  { description: 'Beer', amountCents: 549, code: '8710000000055', category: 'alcohol' },
+  { description: 'Bread', amountCents: 289 },
+  { description: 'Milk', amountCents: 129 },
+  { description: 'Cheese', amountCents: 649 },
+  { description: 'Crème fraîche', amountCents: 149 },
+  { description: 'Beer', amountCents: 549, category: 'alcohol' },
   { description: 'Deposit', amountCents: 60, category: 'deposit' },
-  { description: 'Tobacco', amountCents: 1150, code: '8710000000062', category: 'tobacco' },
+  { description: 'Tobacco', amountCents: 1150, category: 'tobacco' },
   { description: 'Lottery ticket', amountCents: 350, category: 'lottery' },
 ];
 

@@ -55,8 +55,9 @@ function TakeBack({ buttons }: { buttons: ReactNode[] }): ReactNode {
 /** JSON with a line for each field, and for each item of a list. */
 function layOut(json: object): string {
   const fields = Object.entries(json).filter(([, value]) => value !== undefined);
+  const inOneLine = (item: unknown): string => JSON.stringify(item, null, 1).replace(/\n */g, ' ');
   const written = (value: unknown): string =>
-    Array.isArray(value) ? `[${value.map((item) => `\n  ${JSON.stringify(item)}`)}]` : JSON.stringify(value);
+    Array.isArray(value) ? `[${value.map((item) => `\n  ${inOneLine(item)}`)}]` : JSON.stringify(value);
   return `{${fields.map(([name, value]) => `"${name}": ${written(value)}`).join(',\n ')}}`;
 }
 

@@ -69,7 +69,7 @@ async function chargeBasket(body: Message['body'], basket: Basket, send: SaleEnt
   const balance = answerTo('balance', asked);
   if (balance?.result !== 'approved') return asked;
   const vouchers = balance.vouchers.slice(0, MAX_VOUCHERS).map(({ code }) => code);
-  return send({ path: 'charge', body: { ...body, lines, vouchers } });
+  return send({ path: 'charge', body: { ...body, lines, vouchers: vouchers.length > 0 ? vouchers : undefined } });
 }
 
 export function useSaleEntry({ sale, isReady, scan, send }: SaleEntry): SaleEntryState {

@@ -2,7 +2,8 @@ import { shieldCheckmarkOutline } from 'ionicons/icons';
 import type { ReactElement } from 'react';
 import { useOnline } from '../../backend/sending/use-connection.ts';
 import { useMessages } from '../../i18n/messages.ts';
-import { ActionButton, ActionLink } from '../../ui/action-button.tsx';
+import { Button } from '../../ui/button.tsx';
+import { LinkButton } from '../../ui/link.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { messages } from './messages.ts';
 import { useAnswer } from './use-answer.ts';
@@ -13,12 +14,12 @@ export function NoticeTile(): ReactElement | false {
   const { mutate, isPending } = useAnswer();
   const choices = (
     <div className="legal-choices">
-      <ActionLink to="/home/changes" look="outline" size="small">
+      <LinkButton to="/home/changes" look="outline" size="small">
         {t.read}
-      </ActionLink>
-      <ActionButton look="plain" size="small" busy={isPending} onClick={() => mutate({ accepted: false })}>
+      </LinkButton>
+      <Button look="plain" size="small" busy={isPending} onClick={() => mutate({ accepted: false })}>
         {t.putAside}
-      </ActionButton>
+      </Button>
     </div>
   );
   // Offline, an answer could not be recorded.
