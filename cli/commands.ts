@@ -9,6 +9,7 @@ import { addWaitingCommands } from './imports/waiting.ts';
 import { addLoginCommands } from './logins.ts';
 import { addDatabaseOptions } from './parts/database.ts';
 import { EXIT } from './parts/failure.ts';
+import { addPromotionCommands } from './promotions.ts';
 import { addReportCommands } from './reports.ts';
 import { addRestoreCommands } from './restore.ts';
 import { addRewardCommands } from './rewards.ts';
@@ -47,6 +48,7 @@ export function addStoreCommands(program: Command): void {
   addAuditCommand(program);
   addTillCommands(program);
   addRewardCommands(program);
+  addPromotionCommands(program);
   addSettingsCommand(program);
   addLoginCommands(program);
   addRestoreCommands(program);
