@@ -6,6 +6,7 @@ import { join } from 'node:path';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { type Desk, failed, MAIN, openDesk, storeCredit } from './desk.ts';
 import { examplesIn, leavesOf, storeProgram } from './examples.ts';
+import { saved } from './files.ts';
 
 const UNREACHABLE = 'postgres://postgres:hunter2@127.0.0.1:1/store';
 const folder = mkdtempSync(join(tmpdir(), 'store-credit-cli-'));
@@ -95,7 +96,7 @@ test('without a terminal or --yes, no money or access changes', async () => {
 });
 
 test.runIf(process.platform === 'linux')(
-  'on a terminal only a yes makes the change, and demo shows its progress',
+  'on a terminal only a yes makes the change, and demo and an import show their progress',
   async () => {
     const { id, row } = await desk.newCustomer({ balanceCents: 100 });
     const correct = `customer correct ${id} --amount 3,49 --reason Return`;
@@ -107,6 +108,10 @@ test.runIf(process.platform === 'linux')(
     });
     expect(await row()).toMatchObject({ balance_cents: 449 });
     expect((await onTerminal('demo --customers 2')).screen).toMatch(/A year of shopping .* \d+%/);
+    const cards = saved('email;credit;points\ncard@example.com;1;0');
+    expect((await onTerminal(`customer import ${cards}`, 'ja\r')).screen).toMatch(
+      /Reading .*%.*Importing .*%.*Imported €1,00/s,
+    );
   },
 );
 
