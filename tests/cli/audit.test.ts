@@ -10,8 +10,8 @@ const POINTS_KINDS = ['earn', 'redeem', 'adjust'];
 const SHOPPER = "(select id from customers where last_name = 'Shopper')";
 
 const WITHOUT_GUARDS = `
-  alter table ledger_entries disable trigger all, drop constraint sign_goes_with_kind;
-  alter table points_entries disable trigger all, drop constraint sign_goes_with_kind;
+  alter table ledger_entries disable trigger all;
+  alter table points_entries disable trigger all;
   alter table customers disable trigger all;
   alter table returns disable trigger all;
   alter table redemptions disable trigger all`;
@@ -39,11 +39,11 @@ const DAMAGE = [
   ["delete from ledger_entries where kind = 'forfeit'", 'balance_sum'],
   // From here on the balances still equal their entries: only the sources give it away.
   ...[...LEDGER_KINDS, 'forfeit'].map((kind) => [
-    `select private.post(${SHOPPER}, gen_random_uuid(), now(), '${kind}', -1)`,
+    `select private.post(${SHOPPER}, gen_random_uuid(), now(), '${kind}', ${['charge', 'forfeit'].includes(kind) ? -1 : 1})`,
     `extra_${kind}_entry`,
   ]),
   ...POINTS_KINDS.map((kind) => [
-    `select private.post(${SHOPPER}, gen_random_uuid(), now(), null, 0, '${kind}', 1)`,
+    `select private.post(${SHOPPER}, gen_random_uuid(), now(), null, 0, '${kind}', ${kind === 'redeem' ? -1 : 1})`,
     `extra_${kind}_entry`,
   ]),
   [
