@@ -1,9 +1,13 @@
 import { type Command, InvalidArgumentError } from 'commander';
+import { formatAmount, type LineCategory } from '#contract';
 import { readCustomer } from './accounts.ts';
 import { formatDay } from './parts/calendar.ts';
+import { makeChange, type RecordedOptions, recorded, whoAndWhy } from './parts/change.ts';
 import { atDesk, type Desk, defineCommand, defineGroup } from './parts/define.ts';
 import { type LimitOptions, limitOption, printListing } from './parts/listing.ts';
+import { readCategory } from './parts/typed-categories.ts';
 import { readDay } from './parts/typed-dates.ts';
+import { readCents } from './parts/typed-figures.ts';
 
 interface FindOptions extends LimitOptions {
   receipt?: string;
@@ -13,8 +17,21 @@ interface FindOptions extends LimitOptions {
   customer?: string;
 }
 
+interface ReturnOptions extends RecordedOptions {
+  amount: number;
+  category?: LineCategory;
+}
+
+type Return = {
+  charge: string;
+  name: string;
+  customer_number: number;
+  points_removed: number;
+  balance_after_cents: number;
+};
+
 export function addChargeCommands(program: Command): void {
-  const charge = defineGroup(program, 'charge', "look up the tills' charges");
+  const charge = defineGroup(program, 'charge', "look up the tills' charges, or return a part of one");
   defineCommand(charge, 'find', "find charges, newest first; today's unless told", [
     'charge find 4711',
     'charge find --reference 3FA85F64',
@@ -23,11 +40,24 @@ export function addChargeCommands(program: Command): void {
     .argument('[text]', 'a receipt or a reference')
     .option('--receipt <receipt>', "the till's receiptRef")
     .option('--reference <reference>', "the reference that the app shows, or the till's chargeId", readReference)
-    .option('--till <till>', 'the till that charged')
+    .option('--till <till>', "a till: all that makes up its net, reversals and returns of other tills' charges too")
     .option('--day <day>', 'a store day, such as 5-1-2027 or gisteren')
     .option('--customer <customer>', 'a customer number, e-mail address or id')
     .addOption(limitOption())
     .action(atDesk(find));
+
+  const giveBack = defineCommand(charge, 'return', 'give a part of a charge back, as credit', [
+    'charge return 3FA85F64 --amount 3,49 --reason "A torn bag of rice"',
+    'charge return 3FA85F64 --amount 12,00 --category tobacco --reason "Wrong brand"',
+  ])
+    .argument('<reference>', "the reference that the app shows, or the till's chargeId", readReference)
+    .requiredOption('--amount <euros>', 'what to give back', readCents)
+    .option(
+      '--category <category>',
+      "what it was, for the points (default: the charge's own proportion)",
+      readCategory,
+    );
+  recorded(giveBack).action(atDesk(bookReturn));
 }
 
 async function find(desk: Desk, options: FindOptions, text?: string): Promise<void> {
@@ -40,7 +70,8 @@ async function find(desk: Desk, options: FindOptions, text?: string): Promise<vo
   const customerId = customer === undefined ? undefined : (await readCustomer(desk, customer)).before.id;
 
   const listing = {
-    sql: 'select * from desk.find_charges($1, $2, $3, $4, $5, $6)',
+    sql: `select *${till === undefined ? '' : ', desk.till_net_cents(id, $4, $5)'}
+      from desk.find_charges($1, $2, $3, $4, $5, $6)`,
     values: [text, receipt, reference, till, day, customerId],
     columns: [
       'reference',
@@ -48,6 +79,8 @@ async function find(desk: Desk, options: FindOptions, text?: string): Promise<vo
       'till_id',
       'receipt',
       'amount_cents',
+      'returned_cents',
+      ...(till === undefined ? [] : ['till_net_cents']),
       'state',
       'decline_reason',
       'customer_number',
@@ -56,6 +89,19 @@ async function find(desk: Desk, options: FindOptions, text?: string): Promise<vo
     empty: day ? `No charge on ${formatDay(day)} matches.` : 'No charge matches.',
   };
   await printListing(desk, listing, options);
+}
+
+async function bookReturn(desk: Desk, options: ReturnOptions, reference: string): Promise<void> {
+  const amount = formatAmount(options.amount, 'en');
+  const describe = ({ charge, name, customer_number, points_removed }: Return): string =>
+    `${amount} of charge ${charge} to ${name} (${customer_number}), less ${points_removed} points`;
+  const booked = await makeChange<Return>(desk, options, {
+    sql: 'select * from desk.return_charge($1, $2, $3, $4, $5)',
+    values: [reference, options.amount, ...whoAndWhy(options), options.category],
+    question: (outcome) => `Return ${describe(outcome)}?`,
+  });
+  const balance = formatAmount(booked.balance_after_cents, 'en');
+  desk.out.record(booked, `Returned ${describe(booked)}. The balance is now ${balance}.`);
 }
 
 function readReference(typed: string): string {

@@ -3,6 +3,7 @@ import { formatAmount } from '#contract';
 import { assignments, type ConfirmOptions, makeChange, yesOption } from './parts/change.ts';
 import type { Row } from './parts/database.ts';
 import { atDesk, type Desk, defineCommand } from './parts/define.ts';
+import { readCategories } from './parts/typed-categories.ts';
 import { readCents, readCount, readText } from './parts/typed-figures.ts';
 
 /** Each column of `public.settings`, with the option that changes it. */
@@ -15,17 +16,26 @@ const SETTINGS = Object.entries({
     readCount(5, 600),
   ),
   cents_per_point: new Option('--cents-per-point <cents>', 'the spending that earns a point').argParser(readCount(1)),
+  earning_categories: new Option(
+    '--earning-categories <list>',
+    'the kinds of line that earn points, with commas',
+  ).argParser(readCategories),
+  return_days: new Option('--return-days <days>', 'for how long a charge can be returned').argParser(
+    readCount(0, 3650),
+  ),
   voucher_days: new Option('--voucher-days <days>', 'how long a new voucher lasts').argParser(readCount(1, 3650)),
   time_zone: new Option('--time-zone <name>', "where the store's days begin and end").argParser(readTimeZone),
   terms_version: new Option('--terms-version <text>', 'the version of the terms in force').argParser(readText),
 });
 
-const COLUMNS = SETTINGS.map(([column]) => column);
+/** The driver reads a list of text, but not a list of our own type. */
+const COLUMNS = SETTINGS.map(([column]) => (column === 'earning_categories' ? `${column}::text[]` : column));
 
 export function addSettingsCommand(program: Command): void {
   const command = defineCommand(program, 'settings', "show the store's figures, or change those that are given", [
     'settings',
     'settings --top-up-max 300 --balance-cap 1.500,00',
+    'settings --earning-categories goods --return-days 30',
     'settings --time-zone Europe/Brussels --yes',
   ]);
   for (const [, option] of SETTINGS) command.addOption(option);

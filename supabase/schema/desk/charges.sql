@@ -40,3 +40,12 @@ begin atomic
 end;
 
 grant execute on function desk.find_charges to store_staff;
+
+-- What one charge adds to a till's net: on a day, or without one on all days.
+create or replace function desk.till_net_cents(p_charge_id uuid, p_till_id text, p_day date default null) returns int
+language sql stable
+return (
+  select coalesce(sum(net_cents), 0) from desk.till_events
+  where charge_id = p_charge_id and till_id = p_till_id and (p_day is null or private.store_day(counts_at) = p_day));
+
+grant execute on function desk.till_net_cents to store_staff;
