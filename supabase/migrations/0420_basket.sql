@@ -59,6 +59,8 @@ alter table public.charges
   -- The totals of its returns. A reversal gives back, and takes, only the rest.
   add column returned_cents int not null default 0,
   add column points_returned int not null default 0,
+  -- Null for a reversal from before there were returns, whose entry has it.
+  add column balance_after_reversal_cents int,
   -- The next three are null without lines, and then the whole amount earns.
   add column earning_cents int,
   add column earning_categories public.line_category[],

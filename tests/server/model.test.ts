@@ -24,7 +24,9 @@ const MUST_MEET = `
   charge:approved charge:approved:replayed charge:approved:possibleDuplicateOf charge:request_conflict
   charge:insufficient_funds charge:token_expired charge:token_expired:token_unknown charge:account_blocked
   charge:token_used charge:token_used:already_approved charge:token_used:reversed:replayed
-  reverse:reversed reverse:too_late reverse:charge_not_found
+  charge:approved:vouchers charge:approved:pointsTimes charge:voucher_used charge:voucher_unknown charge:invalid_request
+  takeReturn:returned takeReturn:returned:replayed takeReturn:exceeds_charge takeReturn:request_conflict deskReturn
+  balance:approved:vouchers reverse:invalid_request reverse:reversed reverse:too_late reverse:charge_not_found
   topUp:open topUp:paid topUp:balance_limit topUp:provider_refused topUp:provider_unavailable topUp:request_conflict
   refresh:paid refresh:not_found redeem redeem:out_of_stock redeem:insufficient_points redeem:balance_limit
   useVoucher:approved useVoucher:approved:replayed useVoucher:voucher_used useVoucher:voucher_expired
@@ -35,14 +37,14 @@ const MUST_MEET = `
 
 const move = fc.record({
   name: fc.oneof(...Object.entries(MOVES).map(([name, [weight]]) => ({ weight, arbitrary: fc.constant(name) }))),
-  choices: fc.array(fc.noBias(fc.nat(839)), { minLength: 10, maxLength: 10 }),
+  choices: fc.array(fc.noBias(fc.nat(839)), { minLength: 12, maxLength: 12 }),
 });
 const balances = fc.tuple(fc.constantFrom(3000, 20_000, 90_000), fc.constantFrom(500, 60_000));
 const moves = fc.array(move, { maxLength: 150, size: 'max' });
 
 function outcomeOf({ op }, answer) {
-  const flags = ['replayed', 'possibleDuplicateOf'].filter((flag) => answer[flag]);
-  return [op, answer.code ?? answer.reason ?? answer.result ?? answer.state, answer.detail, ...flags]
+  const flags = ['replayed', 'possibleDuplicateOf', 'vouchers', 'pointsTimes'].filter((flag) => answer[flag]);
+  return [op, answer.reason ?? answer.code ?? answer.result ?? answer.state, answer.detail, ...flags]
     .filter(Boolean)
     .join(':');
 }

@@ -5,6 +5,7 @@
  * deadlock and a 5xx at once.
  */
 import { beforeEach, test } from 'vitest';
+import { linesOf } from './baskets.ts';
 import { holdCustomer, untilWaiting } from './locks.ts';
 import { startRun } from './model/run.ts';
 import { store, useStore } from './store-under-test.ts';
@@ -40,6 +41,24 @@ const OPERATIONS = {
   'a new pay token': () => ({ op: 'payToken' }),
   'a charge': ({ token }) => ({ op: 'charge', token, amountCents: 1500, requestId: '#charge' }),
   "another till's charge": ({ token }) => ({ op: 'charge', token, amountCents: 1500, till: 1 }),
+  'a charge with lines and a voucher': ({ token, unused }) => ({
+    op: 'charge',
+    token,
+    amountCents: 1500,
+    lines: linesOf({ goods: 1000, tobacco: 500 }),
+    vouchers: [unused],
+    requestId: '#basket',
+  }),
+  'a balance check': ({ token }) => ({ op: 'balance', token }),
+  'a return': ({ chargeId }) => ({
+    op: 'takeReturn',
+    chargeId,
+    amountCents: 3000,
+    lines: linesOf({ goods: 3000 }),
+    requestId: '#return',
+  }),
+  "the desk's return": ({ chargeId }) => ({ op: 'deskReturn', chargeId, amountCents: 2000 }),
+  'switching receipts off': () => ({ op: 'keepReceipts', on: false }),
   'a reversal': ({ chargeId }) => ({ op: 'reverse', chargeId }),
   'a reversal by token': ({ token }) => ({ op: 'reverse', token }),
   'a new top-up': () => ({ op: 'topUp', amountCents: 2000, requestId: '#topUp' }),

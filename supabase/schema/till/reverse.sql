@@ -50,20 +50,23 @@ begin
       insert into private.late_reversals (charge_id, till_id, created_at) values (v_charge.id, p_till_id, v_now) on conflict do nothing;
       return private.declined('too_late');
     end if;
-    update public.charges set state = 'reversed', reversed_at = v_now, reversed_by_till_id = p_till_id where id = v_charge.id;
     -- The money always comes back: above the cap, and whatever the account's status.
-    perform private.post(v_charge.customer_id, v_charge.id, v_now, 'reversal', private.cents_left(v_charge), 'adjust', -v_points);
+    v_charge.balance_after_reversal_cents :=
+      private.post(v_charge.customer_id, v_charge.id, v_now, 'reversal', private.cents_left(v_charge), 'adjust', -v_points);
+    update public.charges
+    set state = 'reversed', reversed_at = v_now, reversed_by_till_id = p_till_id,
+        balance_after_reversal_cents = v_charge.balance_after_reversal_cents
+    where id = v_charge.id;
     perform private.release_voucher(id, v_now) from public.redemptions where id = any (v_charge.voucher_ids) and charge_id = v_charge.id;
   end if;
 
-  -- Read from the books, so that a repeat gets the same answer. There is no entry if returns had left nothing.
+  -- A repeat gets the same answer.
   return jsonb_build_object(
     'result', 'reversed',
     'chargeId', v_charge.id,
     'pointsRemoved', v_points,
-    'newBalanceCents', coalesce(
-      (select min(balance_after_cents) from public.ledger_entries where source_id = v_charge.id and kind in ('reversal', 'forfeit')),
-      (select balance_cents from public.customers where id = v_charge.customer_id)));
+    'newBalanceCents', coalesce(v_charge.balance_after_reversal_cents,
+      (select min(balance_after_cents) from public.ledger_entries where source_id = v_charge.id and kind in ('reversal', 'forfeit'))));
 end $$;
 
 grant execute on function private.reverse_charge to store_functions;

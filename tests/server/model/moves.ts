@@ -19,6 +19,62 @@ const atTill = (turn) => ({
   requestId: requestId(turn, [undefined]),
 });
 
+/** Mostly lines that cover the amount. Some earn nothing, and some cannot be paid with credit. */
+function linesFor({ pick }, amountCents) {
+  const line = (category, cents) => ({ description: category, category, amountCents: cents });
+  const third = Math.floor(amountCents / 3);
+  return pick([
+    [line('goods', amountCents)],
+    [line('alcohol', amountCents - third), line('tobacco', third)],
+    [line('goods', 777), line('lottery', amountCents), line('gift_card', 2500)],
+    [line('goods', amountCents + 150), line('deposit', -150)],
+    [line('tobacco', amountCents + 50), line('goods', -50)],
+    [line('goods', amountCents - 1), line('cash', 1000)],
+    undefined,
+  ]);
+}
+
+async function saleWithBasket(turn) {
+  const { world, play, pick } = turn;
+  await play({ op: 'payToken', who: whose(pick) });
+  const token = world.tokens.at(-1)?.name ?? 'UNKNOWN';
+  await play({ op: 'balance', token, till: 0 });
+  const codes = world.redemptions.flatMap(({ voucherCode }) => voucherCode ?? []);
+  const vouchers = pick([
+    [],
+    codes.slice(-1),
+    codes.slice(-1),
+    codes.slice(-2),
+    [...codes.slice(-1), ...codes.slice(-1)],
+  ]);
+  const amountCents = pick([349, 1240, 2999]);
+  await play({ op: 'charge', token, amountCents, vouchers, lines: linesFor(turn, amountCents), ...atTill(turn) });
+}
+
+async function giveBack(turn) {
+  const { world, play, pick } = turn;
+  const sale = recent(
+    pick,
+    world.charges.filter(({ id }) => id),
+  );
+  const [chargeId, amountCents] = [sale?.id ?? '#none', pick([1, 99, 349, 349, 891, sale?.amountCents ?? 1])];
+  const message = {
+    chargeId,
+    amountCents,
+    ...atTill(turn),
+    requestId: requestId(turn),
+    lines: linesFor(turn, amountCents),
+  };
+  await play(
+    pick([
+      { op: 'takeReturn', ...message },
+      { op: 'takeReturn', ...message },
+      { op: 'deskReturn', chargeId, amountCents },
+    ]),
+  );
+  await play({ op: pick(['find', 'totals']), till: message.till, reference: chargeId });
+}
+
 function charge(turn, token) {
   const { balance } = turn.world.customers[token?.who ?? 0];
   const amountCents = turn.pick([99, 1240, 1240, 2999, 4000, Math.max(balance, 1), balance + 1]);
@@ -112,7 +168,7 @@ async function letIn({ world, play }) {
 const leave = ({ play, pick }) => play({ op: pick(['deleteAccount', 'deskDelete']), who: 1 });
 
 async function repeat({ sent, play, pick }) {
-  const op = pick(['charge', 'charge', 'reverse', 'topUp', 'redeem', 'useVoucher', 'undoVoucher']);
+  const op = pick(['charge', 'charge', 'takeReturn', 'reverse', 'topUp', 'redeem', 'useVoucher', 'undoVoucher']);
   const earlier = sent.filter(({ message }) => message.op === op);
   const successes = earlier.filter(({ answer }) => !answer.code && !answer.reason);
   const chosen = pick([earlier.at(-1), successes.at(-1), pick(successes)]);
@@ -135,7 +191,11 @@ const anyOf =
 
 /** Each with its weight. */
 export const MOVES = {
-  sale: [14, sale],
+  sale: [10, sale],
+  saleWithBasket: [10, saleWithBasket],
+  giveBack: [9, giveBack],
+  promote: [3, ({ play, pick }) => play({ op: pick(['promote', 'promote', 'endPromotions']), times: pick([2, 3]) })],
+  keepReceipts: [1, ({ play, pick }) => play({ op: 'keepReceipts', who: whose(pick), on: pick([true, false]) })],
   scanOldCode: [5, scanOldCode],
   scanAgain: [2, scanAgain],
   reverse: [7, reverse],
@@ -145,7 +205,7 @@ export const MOVES = {
   finishPayment: [4, finishPayment],
   takeOrGiveBack: [5, takeOrGiveBack],
   hearAgain: [2, hearAgain],
-  redeem: [9, redeem],
+  redeem: [11, redeem],
   showVoucher: [10, showVoucher],
   undoLastUse: [4, undoLastUse],
   correct: [2, correct],
@@ -153,6 +213,6 @@ export const MOVES = {
   lockOut: [2, anyOf('block', 'signOut', 'deskSignOut')],
   letIn: [7, letIn],
   leave: [1, leave],
-  repeat: [16, repeat],
+  repeat: [19, repeat],
   wait: [9, wait],
 };

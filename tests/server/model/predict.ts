@@ -1,11 +1,12 @@
 /** The model's side of a comparison: the answer to a message, and the state that the store must then be in. */
+import * as basket from './basket-rules.ts';
 import * as desk from './desk-rules.ts';
 import * as payment from './payment-rules.ts';
 import * as till from './till-rules.ts';
 import * as wallet from './wallet-rules.ts';
 import { MINUTE } from './world.ts';
 
-const RULES = { ...till, ...wallet, ...payment, ...desk };
+const RULES = { ...till, ...basket, ...wallet, ...payment, ...desk };
 
 export const predictAnswer = (world, message) => RULES[message.op](world, message);
 
@@ -19,6 +20,7 @@ export function predictState(world) {
       const own = (list) => list.filter((item) => item.who === who);
       return {
         ...customer,
+        receipts: customer.status === 'deleted' ? 0 : customer.receipts,
         liveTokens: own(world.tokens)
           .filter(isLive)
           .map(({ name }) => name),

@@ -6,6 +6,7 @@ import { REWARDS } from './world.ts';
 
 const STATE = `
   select balance_cents as balance, points_balance - points_debt as points, shortfall_cents as shortfall, status,
+    keeps_receipts as "keepsReceipts", (select count(*)::int from receipts where customer_id = c.id) as receipts,
     exists (select from auth.sessions where user_id = auth_user_id) as "signedIn",
     array(select token from pay_tokens where customer_id = c.id and state = 'active' and expires_at > private.now()) as "liveTokens",
     (select count(voucher_code)::int from redemptions where customer_id = c.id and state = 'used') as "usedVouchers",
@@ -19,10 +20,55 @@ const read = async (answer, keep = (body) => body) => {
   return status < 300 ? keep(body) : { code: body.code ?? status };
 };
 const nothing = () => ({});
+const deskOutcome = (query) =>
+  query.then(nothing, (error) => ({ code: error.code === 'SC001' ? error.hint : error.message }));
+const endPromotions = () =>
+  store.sql('update promotions set ended_at = private.now() where ended_at is null').then(nothing);
+
+/** Two tills of the run's own, so that their totals hold nothing of an earlier run. */
+async function connectTills(users) {
+  const tills = await store.sql(
+    'select id, desk.add_till(id) as secret from (select gen_random_uuid()::text as id from generate_series(1, 2)) as named',
+  );
+  const numbers = await store.sql(
+    'select customer_number from customers where id = any ($1) order by array_position($1, id)',
+    [users.map(({ id }) => id)],
+  );
+  const whoHas = (number) => numbers.findIndex(({ customer_number }) => customer_number === number);
+  const till =
+    (path, keep) =>
+    ({ till: index, who: _, ...message }) =>
+      read(
+        callFunction(`till/${path}`, { bearer: tills[index].secret, body: { tillId: tills[index].id, ...message } }),
+        keep,
+      );
+
+  return {
+    charge: till('charge', (body) =>
+      body.customerNumber ? { ...body, customerNumber: whoHas(body.customerNumber) } : body,
+    ),
+    balance: till('balance', (body) =>
+      body.vouchers ? { ...body, vouchers: body.vouchers.map(({ title }) => title).sort() } : body,
+    ),
+    reverse: till('reverse'),
+    takeReturn: till('return'),
+    status: till('status', ({ charges }) => ({ charges: charges.map((c) => `${c.state} ${c.amountCents}`) })),
+    find: till('find', ({ charges }) => ({
+      charges: charges.map((c) => [c.state, c.returnedCents, c.returnableCents]),
+    })),
+    totals: till('totals', (body) =>
+      Object.fromEntries(Object.entries(body).filter(([key]) => !key.endsWith('Count'))),
+    ),
+    checkVoucher: till('voucher/check'),
+    useVoucher: till('voucher/use'),
+    undoVoucher: till('voucher/undo'),
+  };
+}
 
 export async function connectRealStore(balances) {
   // Upkeep would otherwise fetch the payments that earlier runs left open.
   await store.sql("update top_ups set state = 'expired' where state in ('created', 'open', 'pending')");
+  await endPromotions();
   const users = await Promise.all(balances.map((cents) => createUser(store.sql, cents)));
   const bearers = await Promise.all(users.map((user) => openSession(store.sql, user)));
   const rewardIds = {};
@@ -33,30 +79,35 @@ export async function connectRealStore(balances) {
 
   const wallet = (who, path, body, keep) =>
     read(callFunction(`wallet/${path}`, { method: 'POST', bearer: bearers[who], body }), keep);
-  const till =
-    (path, keep) =>
-    ({ till: index, ...message }) =>
-      read(store.till(path, message, index), keep);
   const paymentIdOf = async (id) =>
     (await store.sql('select * from top_ups where id = $1', [id]))[0].provider_payment_id;
   const desk =
     (name, more = '') =>
     ({ who, cents, points }) =>
-      store
-        .sql(`select desk.${name}(p_customer => $1, p_actor => 'Desk', p_reason => $2 ${more})`, [
+      deskOutcome(
+        store.sql(`select desk.${name}(p_customer => $1, p_actor => 'Desk', p_reason => $2 ${more})`, [
           users[who].id,
           randomUUID(),
           ...(cents === undefined ? [] : [cents, points]),
-        ])
-        .then(nothing, (error) => ({ code: error.code === 'SC001' ? error.hint : error.message }));
+        ]),
+      );
 
   const operations = {
-    charge: till('charge'),
-    reverse: till('reverse'),
-    status: till('status', ({ charges }) => ({ charges: charges.map((c) => `${c.state} ${c.amountCents}`) })),
-    checkVoucher: till('voucher/check'),
-    useVoucher: till('voucher/use'),
-    undoVoucher: till('voucher/undo'),
+    ...(await connectTills(users)),
+    deskReturn: ({ chargeId, amountCents }) =>
+      deskOutcome(store.sql("select desk.return_charge($1, $2, 'Desk', $3)", [chargeId, amountCents, randomUUID()])),
+    promote: ({ times }) =>
+      deskOutcome(
+        store.sql('select desk.add_promotion($1, day, day, null, $2) from private.store_day(private.now()) as day', [
+          randomUUID(),
+          times,
+        ]),
+      ),
+    endPromotions,
+    keepReceipts: ({ who, on }) =>
+      store
+        .sql("update customers set keeps_receipts = $2 where id = $1 and status <> 'deleted'", [users[who].id, on])
+        .then(nothing),
     payToken: ({ who }) => wallet(who, 'pay-tokens', {}, ({ token }) => ({ token })),
     redeem: ({ who, requestId, reward }) => wallet(who, 'redemptions', { requestId, rewardId: rewardIds[reward] }),
     refresh: ({ who, topUp }) => wallet(who, `top-ups/${topUp}/refresh`),

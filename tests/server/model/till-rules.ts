@@ -1,67 +1,125 @@
 /** What a till must be told. Each rule changes the world, and returns the answer. */
+import {
+  centsLeft,
+  declined,
+  earningPart,
+  firstRequest,
+  isSame,
+  pointsKept,
+  pointsTimes,
+  storeLines,
+} from './basket-rules.ts';
 import { book, dayOf, MINUTE, newName } from './world.ts';
 
 const CONFLICT = { code: 'request_conflict' };
-const hasRequest = (records, till, id) =>
-  id && records.some((record) => record.till === till && record.requestId === id);
-const declined = (reason, extra = {}) => ({ result: 'declined', reason, ...extra });
+const UNKNOWN_TOKEN = declined('token_expired', { detail: 'token_unknown' });
 
-export function charge(world, { till, token: name, amountCents, receiptRef, requestId }) {
+const tokenOf = (world, name) => world.tokens.find((t) => t.name === name && !t.dropped);
+const paidWith = (world, name) => world.charges.find((c) => c.token === name && c.answer);
+
+function tokenReason(world, token) {
+  if (world.customers[token.who].status !== 'active') return 'account_blocked';
+  if (paidWith(world, token.name)) return 'token_used';
+  if (token.withdrawn || world.now >= token.at + MINUTE) return 'token_expired';
+}
+
+function namedVoucherDecline(world, who, codes) {
+  for (const [index, code] of codes.entries()) {
+    if (voucherOf(world, code)?.who !== who) return declined('voucher_unknown', { code });
+    const reason = codes.indexOf(code) < index ? 'voucher_used' : checkVoucher(world, { code }).reason;
+    if (reason) return declined(reason, { code });
+  }
+}
+
+export function charge(world, { till, token: name, amountCents, receiptRef, requestId, lines, vouchers = [] }) {
   const isThisSale = (c) => c.till === till && c.receiptRef === receiptRef && c.amountCents === amountCents;
+  const earningCents = earningPart(amountCents, lines);
+  if (earningCents === undefined) return { code: 'invalid_request' };
 
-  if (hasRequest(world.voucherUses, till, requestId)) return CONFLICT;
-  const first = requestId && world.charges.find((c) => c.answer && c.till === till && c.requestId === requestId);
+  const asked = { call: 'charge', name, amountCents, receiptRef, lines, vouchers };
+  const first = firstRequest(world, till, requestId);
   if (first) {
-    if (first.token !== name || !isThisSale(first)) return CONFLICT;
+    if (!isSame(first.asked, asked)) return CONFLICT;
     const answer = first.state === 'reversed' ? declined('token_used', { detail: 'reversed' }) : first.answer;
     return { ...answer, replayed: true };
   }
 
-  const token = world.tokens.find((t) => t.name === name && !t.dropped);
-  if (!token) return declined('token_expired', { detail: 'token_unknown' });
+  const token = tokenOf(world, name);
+  if (!token) return UNKNOWN_TOKEN;
 
   const customer = world.customers[token.who];
   const record = { token: name, who: token.who, till, receiptRef, amountCents, at: world.now };
-  const decline = (reason, extra) => {
+  const [reason, paid] = [tokenReason(world, token), paidWith(world, name)];
+  const isRepeat = reason === 'token_used' && paid.state === 'approved' && isThisSale(paid);
+  const decline =
+    (reason && declined(reason, isRepeat ? { detail: 'already_approved', chargeId: paid.id } : {})) ||
+    namedVoucherDecline(world, token.who, vouchers) ||
+    (amountCents > customer.balance && declined('insufficient_funds', { availableCents: customer.balance }));
+  if (decline) {
     world.charges.push({ ...record, state: 'declined' });
-    return declined(reason, extra);
-  };
-  const paid = world.charges.find((c) => c.token === name && c.answer);
-  if (customer.status !== 'active') return decline('account_blocked');
-  if (paid?.state === 'approved' && isThisSale(paid)) {
-    return decline('token_used', { detail: 'already_approved', chargeId: paid.id });
+    return decline;
   }
-  if (paid) return decline('token_used');
-  if (token.withdrawn || world.now >= token.at + MINUTE) return decline('token_expired');
-  if (amountCents > customer.balance) return decline('insufficient_funds', { availableCents: customer.balance });
 
   const twin = world.charges.findLast(
     (c) => c.who === token.who && c.state === 'approved' && isThisSale(c) && world.now - c.at < 15 * MINUTE,
   );
-  const id = newName(world, 'charge');
-  const pointsEarned = Math.floor(amountCents / 100);
+  const [id, times] = [newName(world, 'charge'), pointsTimes(world)];
+  const pointsEarned = Math.floor(earningCents / 100) * times;
   book(customer, -amountCents, pointsEarned);
-  const answer = { result: 'approved', chargeId: id, newBalanceCents: customer.balance, pointsEarned };
-  if (twin) answer.possibleDuplicateOf = twin.id;
-  world.charges.push({ ...record, id, requestId, state: 'approved', answer });
+  storeLines(customer, lines);
+  for (const code of vouchers) world.voucherUses.push({ till, code, receiptRef, chargeId: id, at: world.now });
+  const answer = {
+    result: 'approved',
+    chargeId: id,
+    newBalanceCents: customer.balance,
+    pointsEarned,
+    customerNumber: token.who,
+    pointsBalance: Math.max(customer.points, 0),
+    ...(twin && { possibleDuplicateOf: twin.id }),
+    ...(times > 1 && { pointsTimes: times }),
+    ...(vouchers.length > 0 && { vouchers: vouchers.map((code) => forTill(voucherOf(world, code))) }),
+  };
+  world.charges.push({ ...record, id, requestId, asked, lines, earningCents, times, state: 'approved', answer });
   return answer;
 }
 
-export function reverse(world, { chargeId, token, receiptRef }) {
-  const sale = world.charges.find(
-    (c) => c.answer && (chargeId ? c.id === chargeId : c.token === token && c.receiptRef === receiptRef),
+export function balance(world, { token: name }) {
+  const token = tokenOf(world, name);
+  if (!token) return UNKNOWN_TOKEN;
+  if (tokenReason(world, token)) return declined(tokenReason(world, token));
+  const { balance, points } = world.customers[token.who];
+  const good = world.redemptions.filter(
+    ({ who, voucherCode: code }) => who === token.who && code && !checkVoucher(world, { code }).reason,
   );
-  if (!sale) {
+  return {
+    result: 'approved',
+    balanceCents: balance,
+    pointsBalance: Math.max(points, 0),
+    vouchers: good.map(({ reward }) => reward).sort(),
+  };
+}
+
+export function reverse(world, { till, chargeId, token, receiptRef }) {
+  const sale = world.charges.find(
+    (c) => c.answer && (chargeId ? c.id === chargeId : c.token === token && c.till === till),
+  );
+  if (!sale || (!chargeId && sale.receiptRef !== receiptRef)) {
+    if (sale?.state === 'approved') return { code: 'invalid_request' };
     for (const t of world.tokens) if (t.name === token) t.withdrawn = true;
     return declined('charge_not_found');
   }
   if (sale.state === 'approved') {
     if (dayOf(sale.at) !== dayOf(world.now)) return declined('too_late');
-    const customer = world.customers[sale.who];
-    const pointsRemoved = sale.answer.pointsEarned;
-    book(customer, sale.amountCents, -pointsRemoved);
-    sale.state = 'reversed';
-    sale.reversal = { result: 'reversed', chargeId: sale.id, newBalanceCents: customer.balance, pointsRemoved };
+    const [reversedCents, pointsRemoved] = [centsLeft(world, sale), pointsKept(world, sale)];
+    book(world.customers[sale.who], reversedCents, -pointsRemoved);
+    for (const use of world.voucherUses) if (use.chargeId === sale.id) use.undone = true;
+    Object.assign(sale, { state: 'reversed', reversedBy: till, reversedCents });
+    sale.reversal = {
+      result: 'reversed',
+      chargeId: sale.id,
+      newBalanceCents: world.customers[sale.who].balance,
+      pointsRemoved,
+    };
   }
   return sale.reversal;
 }
@@ -72,6 +130,7 @@ export function status(world, { till, receiptRef }) {
 }
 
 const voucherOf = (world, code) => world.redemptions.find((r) => r.voucherCode === code);
+const forTill = (voucher) => ({ code: voucher.voucherCode, title: voucher.reward, posCode: null });
 const approved = (voucher) => ({ result: 'approved', title: voucher.reward, posCode: null });
 
 export function checkVoucher(world, { code }) {
@@ -84,8 +143,7 @@ export function checkVoucher(world, { code }) {
 }
 
 export function useVoucher(world, { till, code, receiptRef, requestId }) {
-  if (hasRequest(world.charges, till, requestId)) return CONFLICT;
-  const first = requestId && world.voucherUses.find((use) => use.till === till && use.requestId === requestId);
+  const first = firstRequest(world, till, requestId);
   if (first) {
     if (first.code !== code || first.receiptRef !== receiptRef) return CONFLICT;
     const answer = first.undone ? declined('voucher_used', { detail: 'undone' }) : approved(voucherOf(world, code));

@@ -27,10 +27,20 @@ export function createWorld(now, balances) {
   return {
     now,
     // `points` goes below zero for a debt.
-    customers: balances.map((balance) => ({ balance, points: 0, shortfall: 0, status: 'active', signedIn: true })),
+    customers: balances.map((balance) => ({
+      balance,
+      points: 0,
+      shortfall: 0,
+      status: 'active',
+      signedIn: true,
+      keepsReceipts: true,
+      receipts: 0,
+    })),
     stock: { cake: REWARDS.cake.stock },
     tokens: [],
     charges: [],
+    returns: [],
+    promotions: [],
     topUps: [],
     redemptions: [],
     voucherUses: [],

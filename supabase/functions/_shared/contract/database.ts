@@ -9,6 +9,7 @@ export type Database = {
         Row: {
           amount_cents: number;
           balance_after_cents: number | null;
+          balance_after_reversal_cents: number | null;
           cents_per_point: number | null;
           created_at: string;
           customer_id: string;
@@ -37,6 +38,7 @@ export type Database = {
         Insert: {
           amount_cents: number;
           balance_after_cents?: number | null;
+          balance_after_reversal_cents?: number | null;
           cents_per_point?: number | null;
           created_at?: string;
           customer_id: string;
@@ -64,6 +66,7 @@ export type Database = {
         Update: {
           amount_cents?: number;
           balance_after_cents?: number | null;
+          balance_after_reversal_cents?: number | null;
           cents_per_point?: number | null;
           created_at?: string;
           customer_id?: string;

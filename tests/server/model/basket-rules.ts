@@ -1,0 +1,115 @@
+/** Lines, returns and promotions, and what a till can look up. */
+import { book, DAY, dayOf, newName } from './world.ts';
+
+const RETURN_DAYS = 90;
+
+const sum = (items, centsOf = ({ amountCents }) => amountCents) =>
+  items.reduce((total, item) => total + centsOf(item), 0);
+export const declined = (reason, extra = {}) => ({ result: 'declined', reason, ...extra });
+export const isSame = (one, other) => JSON.stringify(one) === JSON.stringify(other);
+
+/** What this till first did under this requestId, whichever kind of call that was. */
+export const firstRequest = (world, till, requestId) =>
+  requestId &&
+  [...world.charges, ...world.returns, ...world.voucherUses].find((r) => r.till === till && r.requestId === requestId);
+
+/** Undefined when the lines cannot be paid with this amount. */
+export function earningPart(amountCents, lines, earns = ({ category }) => ['goods', 'alcohol'].includes(category)) {
+  if (!lines) return amountCents;
+  const payable = lines.filter(({ category }) => !['gift_card', 'cash'].includes(category));
+  if (amountCents > sum(payable)) return undefined;
+  return Math.min(Math.max(Math.floor((amountCents * sum(payable.filter(earns))) / sum(payable)), 0), amountCents);
+}
+
+export const pointsTimes = (world) =>
+  Math.max(1, ...world.promotions.filter(({ day }) => day === dayOf(world.now)).map(({ times }) => times));
+
+export function promote(world, { times }) {
+  world.promotions.push({ times, day: dayOf(world.now) });
+  return {};
+}
+
+export function endPromotions(world) {
+  world.promotions = [];
+  return {};
+}
+
+export function storeLines(customer, lines) {
+  if (lines && customer.keepsReceipts) customer.receipts++;
+}
+
+export function keepReceipts(world, { who, on }) {
+  const customer = world.customers[who];
+  if (customer.status !== 'deleted')
+    Object.assign(customer, { keepsReceipts: on, receipts: on ? customer.receipts : 0 });
+  return {};
+}
+
+const returnsOf = (world, sale) => world.returns.filter(({ chargeId }) => chargeId === sale.id);
+export const centsLeft = (world, sale) =>
+  sale.state === 'approved' ? sale.amountCents - sum(returnsOf(world, sale)) : 0;
+
+/** Counted in parts of a cent, so that nothing is rounded before the end. */
+export function pointsKept(world, sale) {
+  const { amountCents: parts, earningCents } = sale;
+  const returned = sum(returnsOf(world, sale), (r) =>
+    r.lines ? r.earningCents * parts : r.amountCents * earningCents,
+  );
+  const kept = Math.min(Math.max(earningCents * parts - returned, 0), centsLeft(world, sale) * parts);
+  return Math.floor(kept / (100 * parts)) * sale.times;
+}
+
+const saleOf = (world, chargeId) => world.charges.find(({ id }) => id && id === chargeId);
+const isTooLate = (world, sale) => dayOf(world.now) - dayOf(sale.at) > RETURN_DAYS;
+
+export function takeReturn(world, { till, chargeId, amountCents, receiptRef, requestId, lines }) {
+  const sale = saleOf(world, chargeId);
+  const earningCents = earningPart(amountCents, lines, sale?.lines ? undefined : () => true);
+  if (earningCents === undefined) return { code: 'invalid_request' };
+  const asked = { call: 'return', chargeId, amountCents, receiptRef, lines };
+  const first = firstRequest(world, till, requestId);
+  if (first) return isSame(first.asked, asked) ? { ...first.answer, replayed: true } : { code: 'request_conflict' };
+
+  if (!sale) return declined('charge_not_found');
+  if (isTooLate(world, sale)) return declined('too_late');
+  if (amountCents > centsLeft(world, sale))
+    return declined('exceeds_charge', { returnableCents: centsLeft(world, sale) });
+
+  const customer = world.customers[sale.who];
+  const pointsBefore = pointsKept(world, sale);
+  const record = { ...asked, asked, till, requestId, earningCents, at: world.now, answer: {} };
+  world.returns.push(record);
+  const pointsRemoved = pointsBefore - pointsKept(world, sale);
+  book(customer, amountCents, -pointsRemoved);
+  storeLines(customer, lines);
+  record.answer = {
+    result: 'returned',
+    returnId: newName(world, 'return'),
+    newBalanceCents: customer.balance,
+    pointsRemoved,
+  };
+  return record.answer;
+}
+
+export function deskReturn(world, { chargeId, amountCents }) {
+  const { reason } = takeReturn(world, { chargeId, amountCents });
+  return reason ? { code: reason.replace('charge_not', 'not') } : {};
+}
+
+export function find(world, { reference }) {
+  const sale = saleOf(world, reference);
+  if (!sale) return { charges: [] };
+  return { charges: [[sale.state, sum(returnsOf(world, sale)), isTooLate(world, sale) ? 0 : centsLeft(world, sale)]] };
+}
+
+export function totals(world, { till }) {
+  const today = (records) => records.filter(({ at }) => dayOf(at) === dayOf(world.now));
+  const chargedCents = sum(today(world.charges).filter((c) => c.id && c.till === till));
+  const reversedCents = sum(
+    today(world.charges).filter((c) => c.reversedBy === till),
+    (c) => c.reversedCents,
+  );
+  const returnedCents = sum(today(world.returns).filter((r) => r.till === till));
+  const day = new Date(dayOf(world.now) * DAY).toISOString().slice(0, 10);
+  return { day, chargedCents, reversedCents, returnedCents, netCents: chargedCents - reversedCents - returnedCents };
+}
