@@ -90,7 +90,7 @@ onBothDatabases((desk) => {
       corrections: [{ amountCents: -75, actor: 'Anouk', reason: 'Counted twice' }],
       settlements: [],
     });
-    expect(await desk.ok('report day 26 maart')).toMatch(/^Total +3 +€102,90 +1 +€12,40 +€90,50 +1 +1$/m);
+    expect(await desk.ok('report day 26 maart')).toMatch(/^Total +3 +€102,90 +1 +€12,40 +0 +€0,00 +€90,50 +1 +1$/m);
     expect((await desk.csv('report day 27-3-2028')).map((row) => [row.line, row.net_eur, row.amount_eur])).toEqual([
       ['till', '2,00', ''],
       ['till', '0,00', ''],
