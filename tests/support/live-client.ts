@@ -6,7 +6,7 @@ export async function openLive(functionsUrl: string, accessToken: string, onMess
   const leaving = new AbortController();
   const body = new URLSearchParams({ access_token: accessToken });
   const response = await fetch(`${functionsUrl}/wallet/live`, { method: 'POST', body, signal: leaving.signal });
-  if (!response.ok) return { status: response.status, body: await response.json() };
+  if (!response.ok || !response.body) return { status: response.status, body: await response.json() };
 
   const parser = createParser({ onEvent: ({ data }) => onMessage(JSON.parse(data)) });
   const texts = new WritableStream<string>({ write: (text) => parser.feed(text) });
