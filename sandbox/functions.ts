@@ -12,6 +12,9 @@ import { createTillHandler } from '../supabase/functions/till/handler.ts';
 import { createUpkeepHandler } from '../supabase/functions/upkeep/handler.ts';
 import { createWalletHandler } from '../supabase/functions/wallet/handler.ts';
 
+/** Under load Supabase starts more isolates of a function, with four connections each. This process stands for three. */
+const TILL_CONNECTIONS = 12;
+
 export interface FunctionSettings {
   databaseUrl: string;
   /** Where Auth answers. */
@@ -34,8 +37,8 @@ export interface Functions {
 export async function mountFunctions(settings: FunctionSettings): Promise<Functions> {
   const databases: Database[] = [];
   /** Each function has its own connections, as it has when deployed. */
-  function newServices(): Omit<FunctionSettings, 'mollie'> & PaymentServices {
-    const database = connectDatabase(settings.databaseUrl);
+  function newServices(pool?: { max: number }): Omit<FunctionSettings, 'mollie'> & PaymentServices {
+    const database = connectDatabase(settings.databaseUrl, pool);
     databases.push(database);
     return { ...settings, database, mollie: connectMollie(settings.mollie) };
   }
@@ -47,7 +50,7 @@ export async function mountFunctions(settings: FunctionSettings): Promise<Functi
 
   const handlers = new Map<string | undefined, Handler>([
     ['wallet', createWalletHandler({ ...newServices(), verifyAccessToken })],
-    ['till', createTillHandler(newServices())],
+    ['till', createTillHandler(newServices({ max: TILL_CONNECTIONS }))],
     ['mollie-webhook', createWebhookHandler(newServices())],
     ['upkeep', createUpkeepHandler({ ...newServices(), secret: settings.upkeepSecret })],
   ]);
