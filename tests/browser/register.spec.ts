@@ -294,6 +294,17 @@ test('a restart brings the code screen back, with a way to mend the address and 
   expect(await storedText(page)).toBe('');
 });
 
+test('a sign-up that is cancelled leaves nothing in the form for the next person', async ({ page }) => {
+  await page.goto('/');
+  await page.getByRole('link', { name: 'Create account' }).click();
+  await fillIn(page, { 'E-mail': newAddress() });
+  await button(page, 'Create account').click();
+  await button(page, 'Cancel').click();
+  await page.getByRole('link', { name: 'Create account' }).click();
+  await expect(field(page, 'Password')).toBeEmpty();
+  await expect(page.getByRole('checkbox')).not.toBeChecked();
+});
+
 test('a code is grouped as it is typed, corrected or pasted', async ({ page }) => {
   await register(page);
   const code = field(page, 'Code from the mail');

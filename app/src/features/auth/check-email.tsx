@@ -11,10 +11,10 @@ import { MAIL_CODE_FORM } from '../../ui/form-rules/mail-code-form.ts';
 import { useGoTo } from '../../ui/link.tsx';
 import { MailCode, mailCodeMessages } from '../../ui/mail-code.tsx';
 import { useForm } from '../../ui/use-form.ts';
-import { codeScreen, typedEmail } from './addresses.ts';
 import { messages } from './messages.ts';
 import { SignIn } from './sign-in.tsx';
 import { dropForm, enterByMail, signInIfConfirmed } from './sign-up.ts';
+import { cancelledSignUps, codeScreen, typedEmail } from './visitor.ts';
 import './auth.css';
 
 /** The code signs the visitor in, and the shell then leads on to `?next=` or Home. */
@@ -47,7 +47,10 @@ function CodeStep({ mail: { type, email, sentAt } }: { mail: AwaitedMail }): Rea
         sentAt={sentAt}
         onResend={() => sendAndAwaitMail(type, email)}
         onWrongAddress={() => giveUp(isSignUp ? '/register' : '/forgot-password')}
-        onCancel={() => giveUp('/')}
+        onCancel={() => {
+          cancelledSignUps.set(cancelledSignUps.get() + 1);
+          giveUp('/');
+        }}
       >
         {isSignUp ? t.signupSentTo : t.recoverySentTo} <strong>{email}</strong> {t.linkOrCode}
       </MailCode>

@@ -9,9 +9,9 @@ import { FormPage } from '../../ui/form-page.tsx';
 import { emailField } from '../../ui/form-rules/account-fields.ts';
 import { useGoTo } from '../../ui/link.tsx';
 import { useForm } from '../../ui/use-form.ts';
-import { codeScreenOf, typedEmail } from './addresses.ts';
 import { messages } from './messages.ts';
 import { dropForm } from './sign-up.ts';
+import { codeScreenOf, typedEmail } from './visitor.ts';
 
 const schema = v.object({ email: emailField });
 

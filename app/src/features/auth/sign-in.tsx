@@ -13,9 +13,9 @@ import { emailField, passwordField } from '../../ui/form-rules/account-fields.ts
 import { useGoTo } from '../../ui/link.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { useForm } from '../../ui/use-form.ts';
-import { typedEmail } from './addresses.ts';
 import { messages } from './messages.ts';
 import { awaitConfirmation } from './sign-up.ts';
+import { typedEmail } from './visitor.ts';
 import './auth.css';
 
 const schema = v.object({ email: emailField, password: passwordField });

@@ -13,8 +13,8 @@ import { useGoTo } from '../../ui/link.tsx';
 import { Logo, TileWall } from '../../ui/logo.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { Page } from '../../ui/page.tsx';
-import { codeScreen, codeScreenOf } from './addresses.ts';
 import { messages } from './messages.ts';
+import { codeScreen, codeScreenOf } from './visitor.ts';
 import './auth.css';
 
 /** After a restart, leads on to the code of the mail that was awaited. Only once, so that Back stays here. */
