@@ -12,7 +12,7 @@ const ERRORS = {
   invalid_request: 'Not JSON, or a field is missing or wrong.',
   till_unauthorized: "A wrong secret, another till's secret, or a disabled till.",
   request_conflict: 'This till used the requestId for another message.',
-  body_too_large: `The body is over ${contract.MAX_BODY_BYTES} bytes.`,
+  body_too_large: `The body is over ${contract.MAX_BODY_BYTES} bytes, or ${contract.MAX_BASKET_BODY_BYTES} for a charge or return.`,
   internal_error: 'The outcome is unknown. Send the same message again.',
   service_unavailable: 'The database did not answer, so the outcome is unknown. Send the same message again.',
 } satisfies Partial<Record<contract.ErrorCode, string>>;
@@ -24,6 +24,14 @@ const SCHEMAS = {
   ReverseAnswer: contract.reverseAnswer,
   StatusRequest: contract.statusRequest,
   StatusAnswer: contract.statusAnswer,
+  BalanceRequest: contract.balanceRequest,
+  BalanceAnswer: contract.balanceAnswer,
+  FindRequest: contract.findRequest,
+  FindAnswer: contract.findAnswer,
+  ReturnRequest: contract.returnRequest,
+  ReturnAnswer: contract.returnAnswer,
+  TotalsRequest: contract.totalsRequest,
+  TotalsAnswer: contract.totalsAnswer,
   VoucherRequest: contract.voucherRequest,
   VoucherAnswer: contract.voucherAnswer,
   Error: v.object({ code: v.string(), message: v.string() }) satisfies v.GenericSchema<
@@ -34,7 +42,7 @@ const SCHEMAS = {
 interface Call {
   operationId: string;
   summary: string;
-  messages: 'Charge' | 'Reverse' | 'Status' | 'Voucher';
+  messages: 'Charge' | 'Reverse' | 'Status' | 'Balance' | 'Find' | 'Return' | 'Totals' | 'Voucher';
   /** Only a call that remembers its requestId can find it in conflict. */
   replays?: true;
 }
@@ -43,6 +51,15 @@ const CALLS: Record<string, Call> = {
   '/till/charge': { operationId: 'charge', summary: 'Charge a pay token', messages: 'Charge', replays: true },
   '/till/reverse': { operationId: 'reverse', summary: "Void one of today's charges", messages: 'Reverse' },
   '/till/status': { operationId: 'status', summary: "List a receipt's charges, newest first", messages: 'Status' },
+  '/till/balance': { operationId: 'balance', summary: 'See what a pay token can pay with', messages: 'Balance' },
+  '/till/find': { operationId: 'find', summary: "Find any till's payment by its reference", messages: 'Find' },
+  '/till/return': {
+    operationId: 'takeReturn',
+    summary: 'Give a part of a charge back, as credit',
+    messages: 'Return',
+    replays: true,
+  },
+  '/till/totals': { operationId: 'totals', summary: "This till's totals of a store day", messages: 'Totals' },
   '/till/voucher/check': { operationId: 'checkVoucher', summary: 'Look a voucher up', messages: 'Voucher' },
   '/till/voucher/use': { operationId: 'useVoucher', summary: 'Spend a voucher', messages: 'Voucher', replays: true },
   '/till/voucher/undo': {
@@ -83,9 +100,18 @@ function schemas(): object {
       valibotAction.type === 'max_code_points' && 'requirement' in valibotAction
         ? { ...jsonSchema, maxLength: Number(valibotAction.requirement) }
         : undefined,
-    // Our tests read answers strictly. A vendor's client must accept a field that is added later.
-    overrideSchema: ({ valibotSchema, jsonSchema }) =>
-      valibotSchema.type === 'strict_object' ? { ...jsonSchema, additionalProperties: undefined } : undefined,
+    overrideSchema: ({ valibotSchema, jsonSchema }) => {
+      if (valibotSchema.type === 'strict_object' && valibotSchema !== contract.lines.item) {
+        // Our tests read answers strictly. A vendor's client must accept a field that is added later.
+        return { ...jsonSchema, additionalProperties: undefined };
+      }
+      if (!jsonSchema.properties) return undefined;
+      // A field that can only be null is there to be refused. A client should not offer it.
+      const offered = Object.entries(jsonSchema.properties).filter(
+        ([, field]) => field === true || !field || field.type !== 'null',
+      );
+      return { ...jsonSchema, properties: Object.fromEntries(offered) };
+    },
   });
 }
 

@@ -16,5 +16,7 @@ test('the OpenAPI file is valid OpenAPI 3.1', async () => {
 });
 
 test("a client made from the OpenAPI file accepts an answer's new fields", () => {
-  expect(published).not.toContain('additionalProperties');
+  const answers = Object.entries(JSON.parse(published).components.schemas).filter(([name]) => name.endsWith('Answer'));
+  expect(answers).toHaveLength(8);
+  expect(JSON.stringify(answers)).not.toContain('additionalProperties');
 });
