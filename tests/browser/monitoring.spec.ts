@@ -46,12 +46,12 @@ test('Sentry gets the user id after a failed call, and no amount, e-mail address
     await storeSession(page, store.origin, customer.session);
 
     // This one fails before Sentry has loaded.
-    await page.route('**/rest/v1/rewards*', (route) =>
+    await page.route('**/rpc/overview', (route) =>
       route.fulfill({ status: 500, json: { message: customer.email } }),
     );
     await page.goto('/pay');
     const token = await scanPayCode(page);
-    await expect.poll(() => envelopes.join()).toContain('/rest/v1/rewards answered 500');
+    await expect.poll(() => envelopes.join()).toContain('/rest/v1/rpc/overview answered 500');
 
     await page.route('**/wallet/top-ups', (route) => route.fulfill({ status: 503, json: { message: 'For €87,65' } }));
     await page.goto('/top-up?cents=8765');
@@ -83,8 +83,8 @@ test('Sentry gets the user id after a failed call, and no amount, e-mail address
 
 test('without a DSN, Sentry is never loaded', async ({ page, openApp }) => {
   const loads = countRequests(page, 'sentry');
-  const idleWork = page.waitForRequest('**/rest/v1/monthly_spending*');
-  await page.route('**/rest/v1/rewards*', (route) => route.fulfill({ status: 500, json: {} }));
+  const idleWork = page.waitForRequest('**/rpc/recent_receipts');
+  await page.route('**/rpc/overview', (route) => route.fulfill({ status: 500, json: {} }));
   await openApp();
   await idleWork;
   expect(loads()).toBe(0);

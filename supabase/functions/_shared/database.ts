@@ -20,6 +20,8 @@ const PASSING = /^(08|40|53|55P03|57)/;
 export interface Database {
   /** Calls one function of the `private` schema: one transaction, one round trip. */
   call<Answer>(name: string, ...values: unknown[]): Promise<Answer>;
+  /** Starts on the first connection, whose handshakes then pass while a cold function does other things. */
+  warmUp(): void;
   close(): Promise<void>;
 }
 
@@ -45,6 +47,7 @@ export function connectDatabase(url: string, options: Pick<pg.PoolConfig, 'max' 
       });
       return result.rows[0].answer;
     },
+    warmUp: () => pool.connect((_error, _client, release) => release()),
     close: () => pool.end(),
   };
 }
