@@ -3675,7 +3675,8 @@ begin atomic
 end;
 
 -- Checks run in this order: lines, replay, unknown token, account, used, expired, vouchers, funds.
--- `p_lines` is an object with the arrays of `public.receipts`.
+-- `p_lines` is an object with the arrays of `public.receipts`. The token is locked after its customer, because
+-- a sign-out and upkeep change tokens without the customer's lock.
 --
 -- Starting a statement costs more than its work, so a plain approval has only five, and the SQL functions
 -- in them become part of their plans. Scans are switched off because a connection keeps its plans, and
@@ -3695,8 +3696,8 @@ declare
   v_reason text;
   v_bad_code text;
   v_charge public.charges;
+  v_booked_balance_cents int not null := 0; -- An error if triggers are off, as in `private.post`.
 begin
-  -- The token is locked too, because a sign-out and upkeep change tokens without the customer's lock.
   select customer_id, customer_number, status, balance_cents, points_balance - points_debt as points, keeps_receipts,
          pay_tokens.id as token_id, state, expires_at into v_payer
   from private.tills, public.pay_tokens join public.customers on customers.id = customer_id
@@ -3743,8 +3744,7 @@ begin
   from (select private.points_for(coalesce(v_earning_cents, p_amount_cents), v_sale.cents_per_point, v_sale.points_times)) as earned (points)
   returning * into v_charge;
   insert into private.postings values (v_charge.customer_id, v_charge.id, v_now, 'charge', -p_amount_cents, 'earn', v_charge.points_earned)
-  returning balance_after_cents into strict v_charge.balance_after_cents;
-
+  returning balance_after_cents into v_booked_balance_cents;
   if p_lines is not null and v_payer.keeps_receipts then
     perform private.keep_receipt(v_charge.id, v_charge.customer_id, v_now, v_lines);
   end if;
@@ -3755,6 +3755,14 @@ begin
 end $$;
 
 grant execute on function private.charge to store_functions;
+
+-- In place of a foreign key, which every charge would pay for. Without its token a charge could not be replayed.
+create or replace trigger named_tokens_stay before delete on public.pay_tokens
+  for each row when (old.state = 'used' or old.was_declined)
+  execute function private.refuse_change('a charge names this token');
+
+create or replace trigger tokens_stay before truncate on public.pay_tokens
+  execute function private.refuse_change('charges name their tokens');
 
 -- ── till/look-ups.sql
 -- What a till can ask without changing anything.

@@ -31,7 +31,7 @@ const MUST_MEET = `
   refresh:paid refresh:not_found redeem redeem:out_of_stock redeem:insufficient_points redeem:balance_limit
   useVoucher:approved useVoucher:approved:replayed useVoucher:voucher_used useVoucher:voucher_expired
   undoVoucher:approved undoVoucher:voucher_used:too_late payToken:session_ended payToken:account_blocked
-  deleteAccount pointsDebt shortfall`
+  deleteAccount pointsDebt shortfall topUpBonus`
   .trim()
   .split(/\s+/);
 
@@ -66,6 +66,7 @@ test('random runs of every operation, with repeats and clock jumps, agree with t
       met.add(outcomeOf(message, answer));
       if (run.world.customers.some(({ points }) => points < 0)) met.add('pointsDebt');
       if (run.world.customers.some(({ shortfall }) => shortfall > 0)) met.add('shortfall');
+      if (run.world.topUps.some(({ bookedBonusCents }) => bookedBonusCents > 0)) met.add('topUpBonus');
       return answer;
     }
     for (const { name, choices } of plan) {

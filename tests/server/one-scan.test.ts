@@ -1,7 +1,9 @@
 /** Vouchers on a charge, and what a till can look up. */
 import { randomUUID } from 'node:crypto';
-import { describe, expect, test } from 'vitest';
+import { describe, expect, onTestFinished, test, vi } from 'vitest';
 import { formatCode, referenceOf } from '#contract';
+import { connectDatabase } from '../../supabase/functions/_shared/database.ts';
+import { createTillHandler } from '../../supabase/functions/till/handler.ts';
 import { takeBack } from './baskets.ts';
 import { dumpTables } from './books.ts';
 import {
@@ -184,4 +186,34 @@ test("totals count a reversal and a return for the till and the store's day that
   expect(await totals('2028-03-02', 1)).toMatchObject({ reversedCents: 500, netCents: -500 });
   expect(await totals(undefined, 1)).toMatchObject({ day: '2028-03-03', returnedCents: 50, netCents: -50 });
   for (const day of ['0001-01-01', '9999-12-31']) expect(await totals(day, 0)).toMatchObject({ day, netCents: 0 });
+});
+
+test('a charge with 40 lines and a voucher is one call to the database', async () => {
+  const { customer, codes } = await withVouchers();
+  const database = connectDatabase(store.databaseUrl);
+  onTestFinished(database.close);
+  const call = vi.spyOn(database, 'call');
+  const [{ tillId, secret }] = store.tills;
+  const lines = Array(40).fill({ description: 'Melk', amountCents: 25 });
+  const body = JSON.stringify({ tillId, ...(await saleTo(customer, 1000, { lines, vouchers: [codes[0]] })) });
+
+  const response = await createTillHandler({ database, log: () => {} })(
+    new Request('http://127.0.0.1/till/charge', {
+      method: 'POST',
+      headers: { authorization: `Bearer ${secret}` },
+      body,
+    }),
+  );
+  expect(await response.json()).toMatchObject({ pointsEarned: 10, vouchers: [atTill(codes[0])] });
+  expect(call).toHaveBeenCalledOnce();
+});
+
+test('a token that a charge names cannot be deleted', async () => {
+  for (const cents of [100, 9999]) {
+    const customer = await store.newCustomer({ balanceCents: 500 });
+    await store.charge(customer, cents);
+    await expect(store.sql('delete from pay_tokens where customer_id = $1', [customer.id])).rejects.toThrow(
+      'names this token',
+    );
+  }
 });

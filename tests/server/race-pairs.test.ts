@@ -17,9 +17,10 @@ beforeEach(() => store.setClock(new Date(NOW)));
 
 /**
  * A customer with just enough for any one operation: €20, 25 points, a live token, a voucher that is
- * used and one that is not, a payment that is paid and one that is charged back, both still unheard.
+ * used and one that is not, a payment that is paid and, on request, one that is charged back, both still unheard.
+ * Upkeep books each payment in a transaction of its own, so with two it would not be one operation.
  */
-async function prepareCustomer() {
+async function prepareCustomer(hasChargeback) {
   const run = await startRun([1500], NOW);
   const play = (op, fields) => run.arrange({ op, who: 0, till: 0, receiptRef: '#receipt', ...fields });
 
@@ -32,7 +33,7 @@ async function prepareCustomer() {
   await play('useVoucher', { code: used.voucherCode });
   const fresh = await play('topUp', { amountCents: 1000, requestId: '#fresh' });
   await play('atMollie', { topUp: fresh.id, change: { status: 'paid' } });
-  await play('atMollie', { topUp: old.id, change: { chargedBackCents: 1500 } });
+  if (hasChargeback) await play('atMollie', { topUp: old.id, change: { chargedBackCents: 1500 } });
   const { token } = await play('payToken');
   return { run, old: old.id, fresh: fresh.id, chargeId, used: used.voucherCode, unused: unused.voucherCode, token };
 }
@@ -82,7 +83,7 @@ test.each(Object.keys(OPERATIONS))(
   '%s, raced by each operation, ends as if one came after the other',
   async (first) => {
     for (const second of Object.keys(OPERATIONS)) {
-      const prepared = await prepareCustomer();
+      const prepared = await prepareCustomer([first, second].includes('a chargeback'));
       const { run } = prepared;
       const messages = [first, second].map((name) => ({
         who: 0,

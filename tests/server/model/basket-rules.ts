@@ -21,11 +21,23 @@ export function earningPart(amountCents, lines, earns = ({ category }) => ['good
   return Math.min(Math.max(Math.floor((amountCents * sum(payable.filter(earns))) / sum(payable)), 0), amountCents);
 }
 
-export const pointsTimes = (world) =>
-  Math.max(1, ...world.promotions.filter(({ day }) => day === dayOf(world.now)).map(({ times }) => times));
+const running = (world) => world.promotions.filter(({ day }) => day === dayOf(world.now));
 
-export function promote(world, { times }) {
-  world.promotions.push({ times, day: dayOf(world.now) });
+export const pointsTimes = (world) => Math.max(1, ...running(world).map(({ times = 1 }) => times));
+
+/** No two promotions of a run have the same bonus, so a bonus names its promotion. */
+export const hasHadBonus = (world, who, cents) =>
+  world.topUps.some((t) => t.who === who && t.bookedBonusCents === cents);
+
+export function bonusFor(world, who, amountCents) {
+  const open = running(world).filter(
+    ({ fromCents, bonusCents }) => amountCents >= fromCents && !hasHadBonus(world, who, bonusCents),
+  );
+  return Math.max(0, ...open.map(({ bonusCents }) => bonusCents));
+}
+
+export function promote(world, { times, fromCents, bonusCents }) {
+  world.promotions.push({ times, fromCents, bonusCents, day: dayOf(world.now) });
   return {};
 }
 

@@ -75,6 +75,11 @@ async function giveBack(turn) {
   await play({ op: pick(['find', 'totals']), till: message.till, reference: chargeId });
 }
 
+function promote({ world, play, pick }) {
+  const bonus = { fromCents: pick([2000, 10_000]), bonusCents: 300 + ++world.named };
+  return play(pick([{ op: 'promote', times: pick([2, 3]) }, { op: 'promote', ...bonus }, { op: 'endPromotions' }]));
+}
+
 function charge(turn, token) {
   const { balance } = turn.world.customers[token?.who ?? 0];
   const amountCents = turn.pick([99, 1240, 1240, 2999, 4000, Math.max(balance, 1), balance + 1]);
@@ -194,7 +199,7 @@ export const MOVES = {
   sale: [10, sale],
   saleWithBasket: [10, saleWithBasket],
   giveBack: [9, giveBack],
-  promote: [3, ({ play, pick }) => play({ op: pick(['promote', 'promote', 'endPromotions']), times: pick([2, 3]) })],
+  promote: [5, promote],
   keepReceipts: [1, ({ play, pick }) => play({ op: 'keepReceipts', who: whose(pick), on: pick([true, false]) })],
   scanOldCode: [5, scanOldCode],
   scanAgain: [2, scanAgain],

@@ -1,4 +1,5 @@
 /** What happens at Mollie, and the three ways in which the store hears of it. */
+import { hasHadBonus } from './basket-rules.ts';
 import { book, DAY, MINUTE } from './world.ts';
 
 const topUpOf = (world, id) => world.topUps.find((topUp) => topUp.id === id);
@@ -32,19 +33,25 @@ function hear(world, topUp) {
     Object.assign(topUp, { state: 'pending', held: true });
     return;
   }
-  if (topUp.state !== 'paid') book(customer, topUp.amountCents);
+  if (topUp.state !== 'paid') {
+    const isDue = customer.status !== 'deleted' && !hasHadBonus(world, topUp.who, topUp.bonusCents);
+    topUp.bookedBonusCents = isDue ? topUp.bonusCents : 0;
+    book(customer, topUp.amountCents + topUp.bookedBonusCents);
+  }
   topUp.state = 'paid';
 
   for (const item of returns.filter(({ booked, undone }) => booked && undone)) {
-    const cleared = Math.min(item.cents, customer.shortfall);
+    const cleared = Math.min(item.cents + item.bonusCents, customer.shortfall);
     customer.shortfall -= cleared;
-    book(customer, item.cents - cleared);
+    book(customer, item.cents + item.bonusCents - cleared);
     item.booked = false;
   }
   for (const item of returns.filter(({ booked, undone }) => !booked && !undone)) {
-    const short = Math.max(item.cents - customer.balance, 0);
+    // The first that stands takes the whole bonus with it.
+    item.bonusCents = returns.some((other) => other.booked && other.bonusCents) ? 0 : topUp.bookedBonusCents;
+    const short = Math.max(item.cents + item.bonusCents - customer.balance, 0);
     customer.shortfall += short;
-    book(customer, short - item.cents);
+    book(customer, short - item.cents - item.bonusCents);
     if (short > 0 && customer.status === 'active') customer.status = 'blocked';
     item.booked = true;
   }
@@ -64,11 +71,9 @@ export function refresh(world, { who, topUp: id }) {
 }
 
 export function upkeep(world) {
+  for (const topUp of world.topUps) if (['open', 'pending'].includes(topUp.state)) hear(world, topUp);
   // Mollie's lists show everything about a paid payment, whatever our row says.
-  for (const topUp of world.topUps) {
-    if (topUp.payment && (topUp.payment.status === 'paid' || ['open', 'pending'].includes(topUp.state)))
-      hear(world, topUp);
-  }
+  for (const topUp of world.topUps) if (topUp.payment?.status === 'paid') hear(world, topUp);
   for (const token of world.tokens) {
     const isNamed = world.charges.some((charge) => charge.token === token.name);
     if (!isNamed && world.now - token.at >= MINUTE + DAY) token.dropped = true;

@@ -22,8 +22,8 @@ const read = async (answer, keep = (body) => body) => {
 const nothing = () => ({});
 const deskOutcome = (query) =>
   query.then(nothing, (error) => ({ code: error.code === 'SC001' ? error.hint : error.message }));
-const endPromotions = () =>
-  store.sql('update promotions set ended_at = private.now() where ended_at is null').then(nothing);
+/** Long ago, because a later run may set the clock back. */
+const endPromotions = () => store.sql("update promotions set ended_at = 'epoch' where ended_at is null").then(nothing);
 
 /** Two tills of the run's own, so that their totals hold nothing of an earlier run. */
 async function connectTills(users) {
@@ -96,12 +96,12 @@ export async function connectRealStore(balances) {
     ...(await connectTills(users)),
     deskReturn: ({ chargeId, amountCents }) =>
       deskOutcome(store.sql("select desk.return_charge($1, $2, 'Desk', $3)", [chargeId, amountCents, randomUUID()])),
-    promote: ({ times }) =>
+    promote: ({ times, fromCents, bonusCents }) =>
       deskOutcome(
-        store.sql('select desk.add_promotion($1, day, day, null, $2) from private.store_day(private.now()) as day', [
-          randomUUID(),
-          times,
-        ]),
+        store.sql(
+          'select desk.add_promotion($1, day, day, null, $2, $3, $4) from private.store_day(private.now()) as day',
+          [randomUUID(), times, fromCents, bonusCents],
+        ),
       ),
     endPromotions,
     keepReceipts: ({ who, on }) =>

@@ -1,4 +1,5 @@
 /** What a customer must be told. */
+import { bonusFor } from './basket-rules.ts';
 import { book, expireTokens, MINUTE, newName, REWARDS } from './world.ts';
 
 const CAP_CENTS = 100_000;
@@ -10,7 +11,12 @@ export const isUnfinished = (world, topUp) => !topUp.held && ['open', 'pending']
 
 function passesCap(world, who, cents) {
   const unfinished = world.topUps.filter((topUp) => topUp.who === who && isUnfinished(world, topUp));
-  return unfinished.reduce((sum, topUp) => sum + topUp.amountCents, world.customers[who].balance + cents) > CAP_CENTS;
+  return (
+    unfinished.reduce(
+      (sum, topUp) => sum + topUp.amountCents + topUp.bonusCents,
+      world.customers[who].balance + cents,
+    ) > CAP_CENTS
+  );
 }
 
 const inLastMinute = (world, list, who) =>
@@ -41,9 +47,10 @@ export const topUp = whenActive((world, { who, requestId, amountCents, fault }) 
     if (inLastMinute(world, world.topUps, who) >= 10) return { code: 'rate_limited' };
   }
   const needsRoom = !record || stateOf(world, record) === 'created';
-  if (needsRoom && passesCap(world, who, amountCents)) return { code: 'balance_limit' };
+  const bonusCents = record?.bonusCents ?? bonusFor(world, who, amountCents);
+  if (needsRoom && passesCap(world, who, amountCents + bonusCents)) return { code: 'balance_limit' };
   if (!record) {
-    record = { id: newName(world, 'topUp'), who, requestId, amountCents, at: world.now, state: 'created' };
+    record = { id: newName(world, 'topUp'), who, requestId, amountCents, bonusCents, at: world.now, state: 'created' };
     world.topUps.push(record);
   }
   if (stateOf(world, record) === 'created') {
