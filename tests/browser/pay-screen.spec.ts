@@ -129,7 +129,7 @@ testInOwnStore(
     const { chargeId } = (await store.charge(customer, 1240, { token: await scanPayCode(page) })).body;
     await expect(payScreen(page)).toContainText('+24 points Double points: includes 12 points extra');
     await store.till('return', { chargeId, amountCents: 240, receiptRef: 'R', requestId: randomUUID() });
-    await expect(payScreen(page)).toContainText(/Returned: \+€2,40, −4 points.*New balance €115,00/);
+    await expect(payScreen(page)).toContainText(/Returned: \+€2,40 and −4 points.*New balance €115,00/);
     await page.getByRole('button', { name: 'Done' }).click();
 
     await expect(shown(page, '2× points')).toBeVisible();

@@ -6,12 +6,15 @@ import { createWalletHandler } from './handler.ts';
 
 const environment = Deno.env.toObject();
 
-export default serve('wallet', () =>
-  createWalletHandler({
+export default serve('wallet', () => {
+  const services = {
     database: openDatabase(environment),
     mollie: connectMollie(readMollieSettings(environment)),
     verifyAccessToken: createTokenVerifier(readAuthSettings(environment)),
     ...readAppSettings(environment),
     log,
-  }),
-);
+  };
+  // A cold wallet must first ask Auth for its keys.
+  services.database.warmUp();
+  return createWalletHandler(services);
+});

@@ -9,7 +9,7 @@ export const messages = defineMessages({
   },
   gettingCode: { nl: 'Je code komt eraan', en: 'Getting your code' },
   showCode: { nl: 'Toon je code', en: 'Show your code' },
-  showText: { nl: 'Lukt scannen niet? Toon als tekst', en: 'Will it not scan? Show as text' },
+  showText: { nl: 'Lukt scannen niet? Toon als tekst', en: 'Won’t scan? Show as text' },
   showQr: { nl: 'Toon de QR-code', en: 'Show the QR code' },
   haveTyped: { nl: 'Laat deze letters intypen bij de kassa', en: 'Have the cashier type these letters' },
   replaced: { nl: 'Je code staat op een ander toestel', en: 'Your code is on another device' },
@@ -65,8 +65,8 @@ export const messages = defineMessages({
   },
   vouchersUsed: { nl: (titles: string) => `Gebruikt: ${titles}`, en: (titles: string) => `Used: ${titles}` },
   returned: {
-    nl: (amount: string, points: string) => `Retour: ${amount}, ${points}`,
-    en: (amount: string, points: string) => `Returned: ${amount}, ${points}`,
+    nl: (amount: string, points: string) => `Retour: ${amount} en ${points}`,
+    en: (amount: string, points: string) => `Returned: ${amount} and ${points}`,
   },
   youHave: { nl: 'Je hebt nu', en: 'You now have' },
 });

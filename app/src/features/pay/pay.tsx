@@ -75,7 +75,8 @@ function Scanning({ state, onTopUp }: PayProps & { state: PayView }): ReactEleme
       <div className="pay-below">
         <PayNotice state={state} isText={isText} onTopUp={onTopUp} />
         <div className="pay-foot">
-          {(code || (isText && !halt)) && (
+          {/* A till that found too little credit has just read the code. */}
+          {(isText ? !halt : code && state.setback?.declineReason !== 'insufficient_funds') && (
             <Button look="plain" size="small" onClick={switchForm}>
               {isText ? t.showQr : t.showText}
             </Button>
