@@ -7,6 +7,7 @@ create index if not exists points_entries_by_kind on public.points_entries (cust
   where kind <> 'earn';
 create index if not exists top_ups_unpaid_checkouts on public.top_ups (customer_id, created_at)
   where state <> 'paid' and provider_payment_id is not null;
+create index top_ups_with_bonus on public.top_ups (customer_id) where booked_bonus_cents > 0;
 
 -- A line of History, before it is put into words.
 create type private.history_line as (

@@ -81,8 +81,6 @@ test('a kind of entry that is added later shows without a change to History', as
   const customer = await store.newCustomer();
   await readAll(customer, 'all', 50);
   await store.sql("alter type ledger_kind add value 'lottery_prize'; alter type points_kind add value 'birthday'");
-  await store.sql('alter table ledger_entries drop constraint sign_goes_with_kind');
-  await store.sql('alter table points_entries drop constraint sign_goes_with_kind');
   await store.sql("select private.post($1, gen_random_uuid(), private.now(), 'lottery_prize', 500, 'birthday', 7)", [
     customer.id,
   ]);
