@@ -10,6 +10,7 @@ for (const path of ['/home', '/pay']) {
   }) => {
     const customer = await openApp('/home', { balanceCents: 2000 });
     await expect.poll(() => storedText(page)).toContain('balance_cents');
+    await page.goto('/icons/icon.svg');
     await customer.signOut();
     await page.goto(path);
 

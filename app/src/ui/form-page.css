@@ -5,8 +5,9 @@
 }
 
 /* A link-like button, lined up with the text above it. */
-.form > .action-plain {
+.form > ion-button.action-plain {
   justify-self: start;
+  width: auto;
   margin: calc(-1 * var(--space-2)) calc(-1 * var(--space-3));
   text-align: start;
 }

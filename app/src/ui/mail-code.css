@@ -36,6 +36,10 @@
   justify-content: center;
 }
 
+.link-row > .action-button {
+  width: auto;
+}
+
 .mail-code > .link-row + .link-row {
   margin-top: calc(-1 * var(--space-2));
 }

@@ -4,6 +4,10 @@
   padding-inline: calc(var(--gutter) - var(--space-3));
 }
 
+.welcome-bar .action-button {
+  width: auto;
+}
+
 .welcome-card {
   display: grid;
   flex-grow: 1;
@@ -70,7 +74,7 @@
   --size: 24px;
   --border-color: var(--outline);
   --border-radius: var(--radius-small);
-  --checkbox-background: var(--surface);
+  --checkbox-background: transparent;
   font-size: 0.9375rem;
 }
 
