@@ -104,6 +104,15 @@ test('a failure is repeated after a pause, or at once when the connection is bac
   expect(phone.asks()).toBe(3);
 });
 
+test('on a very slow link, a code that comes just after the connection is kept', () => {
+  const phone = newPhone();
+  phone.open();
+  phone.send({ type: 'connection', isCutOff: true });
+  phone.send({ type: 'connection', isCutOff: false });
+  phone.answer(1);
+  expect([phone.view().code.id, phone.asks()]).toEqual(['1', 1]);
+});
+
 test('each visit gets a new code, and falls back on the last one without a connection', () => {
   const phone = showingCode();
   phone.send({ type: 'close' });

@@ -18,6 +18,10 @@ export async function whenLive(page: Page) {
 export async function openBehindRelay(page: Page, store: Store, customer: Customer, path: string) {
   const relay = await openRelay(store.origin);
   page.on('close', relay.close);
+  // A phone has the app's own files already.
+  await page.route('**/assets/*', (route) =>
+    route.continue({ url: route.request().url().replace(relay.origin, store.origin) }),
+  );
   await storeSession(page, relay.origin, customer.session);
   await page.goto(relay.origin + path);
   return relay;

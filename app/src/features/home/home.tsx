@@ -26,12 +26,14 @@ const PasswordNotice = lazyPart(async () => (await import('../../ui/password-not
 /** Pull to refresh has a script of its own, which must not hold up the balance or the first tap on Pay. */
 const PULL_AFTER_MS = 1000;
 
-function useSettled(): boolean {
+function useSettled(isOnline: boolean): boolean {
   const [isSettled, setIsSettled] = useState(false);
   useEffect(() => {
+    // A browser remembers a script that failed to load, so offline none is tried.
+    if (!isOnline) return;
     const timer = setTimeout(() => setIsSettled(true), PULL_AFTER_MS);
     return () => clearTimeout(timer);
-  }, []);
+  }, [isOnline]);
   return isSettled;
 }
 
@@ -50,7 +52,7 @@ export function Home({ onPay, children }: HomeProps): ReactElement {
   const offline = useOffline(read);
   const asOf = useAsOf(read);
   const isOnline = useOnline();
-  const isSettled = useSettled();
+  const isSettled = useSettled(isOnline);
   const vouchers = useVouchersWithCode();
   const isActive = customer?.status === 'active';
 

@@ -9,6 +9,7 @@ export const WATCH_AFTER_END_MS = 2 * 60_000;
 /** How long a request that hangs keeps the next one from being sent. */
 export const ASK_PATIENCE_MS = 8000;
 export const ASK_AGAIN_AFTER_MS = 5000;
+const ANSWER_GRACE_MS = 1000;
 /** What a cashier needs to type a code. */
 export const TYPING_MS = 40_000;
 
@@ -133,9 +134,10 @@ function react(pay: PayMachine, event: PayEvent, nowMs: number): PayMachine {
     case 'news':
       return { ...pay, news: event.news, isBlocked: event.news.customer.status === 'blocked' };
     case 'connection': {
-      // What was asked while there was no connection is not worth waiting for.
       const isBack = pay.isCutOff && !event.isCutOff;
-      return { ...pay, isCutOff: event.isCutOff, askAfterMs: isBack ? 0 : pay.askAfterMs };
+      // What was asked while there was no connection is probably lost, unless its answer is right behind.
+      const soonMs = Math.min(pay.askAfterMs, pay.isAsking ? nowMs + ANSWER_GRACE_MS : 0);
+      return { ...pay, isCutOff: event.isCutOff, askAfterMs: isBack ? soonMs : pay.askAfterMs };
     }
     case 'tick':
       return pay;

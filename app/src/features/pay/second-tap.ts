@@ -12,5 +12,5 @@ export function ignoreSecondTap({ clientX, clientY, detail }: MouseEvent): void 
     next.preventDefault();
     next.stopImmediatePropagation();
   };
-  addEventListener('click', ignoreIfNear, { capture: true, signal: AbortSignal.timeout(DOUBLE_TAP_MS) });
+  addEventListener('click', ignoreIfNear, { capture: true, once: true, signal: AbortSignal.timeout(DOUBLE_TAP_MS) });
 }
