@@ -23,7 +23,7 @@ export const brand = {
       'M9 12a3 3 0 0 1 6 0a3 3 0 0 1-6 0zM33 12a3 3 0 0 1 6 0a3 3 0 0 1-6 0z' +
       'M9 36a3 3 0 0 1 6 0a3 3 0 0 1-6 0zM33 36a3 3 0 0 1 6 0a3 3 0 0 1-6 0z',
   },
-  /** Each becomes a CSS variable: `inkSoft` is `--ink-soft`. LOOK.md says what each is for. */
+  /** Each becomes a CSS variable: `inkSoft` is `--ink-soft`. docs/look.md says what each is for. */
   colors: {
     light: {
       ground: '#f6f8fc',

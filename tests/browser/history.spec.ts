@@ -8,7 +8,7 @@ import { button } from './support/account.ts';
 import { expect, test, testInOwnStore } from './support/fixtures.ts';
 import { readyForOffline, settled, shown } from './support/screen.ts';
 
-const rows = (page: Page) => page.locator('.history-run a');
+const rows = (page: Page) => page.locator('.history-run ion-item');
 const titles = (page: Page) => rows(page).locator('.row-title');
 const filterTab = (page: Page, name: string) =>
   page.locator('ion-segment-button', { has: page.getByRole('tab', { name }) });
@@ -107,14 +107,14 @@ test('10,000 entries page to the end, each once, with few rows in the page', asy
     const links = new Set();
     let most = 0;
     const note = () => {
-      const drawn = content.querySelectorAll('.history-run a');
+      const drawn = content.querySelectorAll('.history-run ion-item');
       for (const link of drawn) links.add(link.href);
       most = Math.max(most, drawn.length);
     };
     new MutationObserver(note).observe(content, { childList: true, subtree: true });
     note();
     while (content.querySelector('.history-end') || !content.textContent.includes('+€100,00')) {
-      [...content.querySelectorAll('.history-run a')].at(-1).scrollIntoView();
+      [...content.querySelectorAll('.history-run ion-item')].at(-1).scrollIntoView();
       await new Promise(requestAnimationFrame);
     }
     return { seen: links.size, mostDrawn: most };

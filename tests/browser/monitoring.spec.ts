@@ -46,9 +46,7 @@ test('Sentry gets the user id after a failed call, and no amount, e-mail address
     await storeSession(page, store.origin, customer.session);
 
     // This one fails before Sentry has loaded.
-    await page.route('**/rpc/overview', (route) =>
-      route.fulfill({ status: 500, json: { message: customer.email } }),
-    );
+    await page.route('**/rpc/overview', (route) => route.fulfill({ status: 500, json: { message: customer.email } }));
     await page.goto('/pay');
     const token = await scanPayCode(page);
     await expect.poll(() => envelopes.join()).toContain('/rest/v1/rpc/overview answered 500');

@@ -6,7 +6,7 @@ import { readyForOffline, shown } from './support/screen.ts';
 import { buyAndReturn, startPromotions } from './support/shopping.ts';
 
 const SHOPPER = { balanceCents: 5000, points: 25 };
-const rows = (page: Page) => page.locator('.history-run a');
+const rows = (page: Page) => page.locator('.history-run ion-item');
 const linesOf = (page: Page, name: string) => page.getByRole('list', { name, exact: true }).getByRole('listitem');
 
 test('a payment opens as a receipt, with what earned nothing and why, its voucher and its return, and can be shared', async ({

@@ -53,7 +53,7 @@ test('upkeep works in bounded batches, and passes over a row that is locked', as
      select $1, 'OLD' || number, '2020-01-01', 'expired' from generate_series(1, 2500) number`,
     [customer.id],
   );
-  expect(await store.sql("select private.tidy(10)")).toMatchObject([{ tidy: { droppedTokens: 10 } }]);
+  expect(await store.sql('select private.tidy(10)')).toMatchObject([{ tidy: { droppedTokens: 10 } }]);
 
   const [locked] = await store.sql('select token from pay_tokens where customer_id = $1 limit 1', [customer.id]);
   const release = await holdLock('select from pay_tokens where token = $1 for update', [locked.token]);

@@ -196,7 +196,7 @@ test('after a decline and a top-up, the till scans the new code', async ({ shop,
   await expect(shop.display).toContainText('Approved €12,40');
 });
 
-/** With `SHOP_PICTURE=docs/shop.png`, this also takes the README's picture. */
+/** With `SHOP_PICTURE=docs/images/shop.png`, this also takes the README's picture. */
 test('a basket that is paid with the code on the phone is a receipt there', async ({ shop, store, page }) => {
   await page.setViewportSize({ width: 1280, height: 820 });
   await showPayCode(shop, page, await store.newCustomer({ balanceCents: 2000, email: 'sanne@example.com' }));

@@ -1,24 +1,37 @@
-/** Every read that the app makes from the Data API, as a request and as the query that it becomes. */
-export function appReads(payTokenId: string, before: string) {
-  const history = (filter: string) => ({
-    path: `rpc/history?filter=${filter}`,
-    sql: `select * from history('${filter}')`,
+import type { Page } from '@playwright/test';
+import { storeSession } from '../browser/support/fixtures.ts';
+
+export interface AppRead {
+  /** The function or table, with what tells this read from its others. */
+  name: string;
+  /** Under `/rest/v1/`. */
+  path: string;
+  /** A function's arguments. */
+  body?: Record<string, unknown>;
+}
+
+/** What the built app asks of the Data API while a customer with a long history looks around. */
+export async function recordAppReads(page: Page, origin: string, session: object): Promise<AppRead[]> {
+  const reads = new Map<string, AppRead>();
+  page.on('request', (request) => {
+    const path = request.url().split('/rest/v1/')[1];
+    if (!path || request.method() === 'OPTIONS') return;
+    const body = request.postDataJSON() ?? undefined;
+    const details = Object.entries(body ?? {}).map(([key, value]) => (key === 'filter' ? value : key));
+    const name = [path.replace(/^rpc\/|\?.*/g, ''), ...details].join(' ');
+    reads.set(name, { name, path, body });
   });
-  return {
-    customer: { path: 'customers', sql: 'select * from customers' },
-    settings: { path: 'settings', sql: 'select * from settings' },
-    rewards: { path: 'rewards?order=cost_points', sql: 'select * from rewards order by cost_points' },
-    'unfinished top-ups': { path: 'unfinished_top_ups', sql: 'select * from unfinished_top_ups' },
-    "Pay's poll": {
-      path: `charges?pay_token_id=in.(${payTokenId})`,
-      sql: `select * from charges where pay_token_id = any ('{${payTokenId}}')`,
-    },
-    'my rewards': { path: 'rpc/my_rewards', sql: 'select * from my_rewards()' },
-    'history, all': history('all'),
-    'history, payments': history('payments'),
-    'history, top-ups': history('top_ups'),
-    'history, points': history('points'),
-    'history, far back': { path: `rpc/history?before_at=${before}`, sql: `select * from history('all', '${before}')` },
-    'spending chart': { path: 'monthly_spending', sql: 'select * from monthly_spending' },
-  };
+  const untilRead = (name: string, act: () => Promise<unknown>) =>
+    Promise.all([page.waitForResponse(`**/rpc/${name}*`), act()]);
+
+  await storeSession(page, origin, session);
+  await untilRead('recent_receipts', () => page.goto(`${origin}/history`));
+  await untilRead('transactions', () => page.locator('.history-end ion-button').dispatchEvent('click'));
+  for (const filter of [1, 2, 3])
+    await untilRead('transactions', () => page.locator('ion-segment-button').nth(filter).click());
+  await untilRead('history_months', () => page.locator('.history-bar ion-button').first().click());
+  await untilRead('transactions', () => page.locator('.action-sheet-button').nth(6).click());
+  await untilRead('transaction_in_full', () => page.locator('.history-run ion-item').first().click());
+  await page.close();
+  return [...reads.values()];
 }

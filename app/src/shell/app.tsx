@@ -1,7 +1,7 @@
 import { IonApp, setupIonicReact } from '@ionic/react';
 import { IonReactRouter } from '@ionic/react-router';
 import { QueryClientProvider } from '@tanstack/react-query';
-import type { ReactElement } from 'react';
+import { type ReactElement, useSyncExternalStore } from 'react';
 import { flushSync } from 'react-dom';
 import { createRoot } from 'react-dom/client';
 import { UNSENT_SIGN_OUTS_KEY } from '../backend/session/session.ts';
@@ -9,12 +9,27 @@ import { useSession } from '../backend/session/use-session.ts';
 import { queryClient } from '../backend/state/cache.ts';
 import { bestEffort, isIos } from '../device/platform.ts';
 import { secureStorage } from '../device/secure-storage.ts';
-import { Toasts } from '../ui/toast.tsx';
+import { lazyPart } from '../ui/lazy-part.tsx';
+import { currentToast } from '../ui/toast.ts';
 import { startBackgroundWork } from './background.ts';
 import { CrashScreen } from './crash-screen.tsx';
 import { startBehindPay } from './guard.ts';
 import { Navigation } from './navigation.ts';
 import { CustomerScreens, VisitorScreens } from './tabs.tsx';
+
+const ToastView = lazyPart(async () => (await import('../ui/toast-view.tsx')).ToastView);
+
+function Toasts(): ReactElement | undefined {
+  const toast = useSyncExternalStore(currentToast.subscribe, currentToast.get);
+  // Ionic takes its toast out of the page by itself, so React gets a parent to remove.
+  return (
+    toast && (
+      <div key={toast.id}>
+        <ToastView toast={toast} />
+      </div>
+    )
+  );
+}
 
 function App(): ReactElement {
   const { userId } = useSession();

@@ -10,7 +10,7 @@ import { onForegroundChange } from '../device/lifecycle.ts';
 import { onLink } from '../device/links.ts';
 import { bestEffort, isPhone } from '../device/platform.ts';
 import { pickUpTopUp } from '../features/top-up/remembered-top-up.ts';
-import { showFailure, withdrawRetry } from '../ui/toast.tsx';
+import { showFailure, withdrawRetry } from '../ui/toast.ts';
 import { ROUTES } from './routes.ts';
 import { mayOpen } from './sections.ts';
 import { leadTo } from './wanted-address.ts';

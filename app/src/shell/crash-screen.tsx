@@ -2,8 +2,8 @@ import { alertCircleOutline } from 'ionicons/icons';
 import { Component, type ReactNode } from 'react';
 import { reportError } from '../backend/monitoring/monitoring.ts';
 import { defineMessages, messagesIn } from '../i18n/messages.ts';
-import { Button } from '../ui/button.tsx';
 import { EmptyState } from '../ui/empty-state.tsx';
+import { PlainButton } from '../ui/plain/button.tsx';
 
 const messages = defineMessages({
   title: { nl: 'Dit scherm is niet geladen', en: 'This screen did not load' },
@@ -29,12 +29,14 @@ export class CrashScreen extends Component<{ children: ReactNode }, { hasCrashed
   override render(): ReactNode {
     if (!this.state.hasCrashed) return this.props.children;
     const t = messagesIn(messages);
-    const reopen = <Button onClick={() => location.assign('/')}>{t.reopen}</Button>;
+    const reopen = <PlainButton onClick={() => location.assign('/')}>{t.reopen}</PlainButton>;
     return (
-      <main className="ion-page page-column">
-        <EmptyState icon={alertCircleOutline} tone="warning" title={t.title} action={reopen}>
-          {t.text}
-        </EmptyState>
+      <main className="ion-page page">
+        <div className="page-column">
+          <EmptyState icon={alertCircleOutline} tone="warning" title={t.title} action={reopen}>
+            {t.text}
+          </EmptyState>
+        </div>
       </main>
     );
   }

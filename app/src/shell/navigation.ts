@@ -3,7 +3,7 @@ import { matchPath, useLocation } from 'react-router-dom';
 import { useSession } from '../backend/session/use-session.ts';
 import { payState } from '../features/pay/pay-store.ts';
 import { useGoTo } from '../ui/link.tsx';
-import { withdrawRetry } from '../ui/toast.tsx';
+import { withdrawRetry } from '../ui/toast.ts';
 import { ROUTES } from './routes.ts';
 import { allowedAddress, mayOpen } from './sections.ts';
 import { wantedAddress } from './wanted-address.ts';

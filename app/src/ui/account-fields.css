@@ -5,7 +5,7 @@
   gap: var(--space-4) var(--space-3);
 }
 
-.field .icon-button {
+.field ion-button.size-icon {
   --icon-size: 22px;
-  color: var(--ink-soft);
+  --color: var(--ink-soft);
 }

@@ -40,7 +40,7 @@ export function PasswordField({ isNew, ...control }: Control & { isNew?: boolean
     <IconButton
       icon={isShown ? eyeOffOutline : eyeOutline}
       label={t.show}
-      aria-pressed={isShown}
+      aria-pressed={isShown ? 'true' : 'false'}
       // Keeps the focus in the field, and so the keyboard open.
       onMouseDown={(event) => event.preventDefault()}
       onClick={() => setShown(!isShown)}

@@ -3,17 +3,14 @@ import type { ReactElement } from 'react';
 import { brand } from '../brand.ts';
 import { useMessages } from '../i18n/messages.ts';
 import { sharedMessages } from '../i18n/shared-messages.ts';
-import { buttonAttributes } from './button.tsx';
 import { Notice } from './notice.tsx';
+import { plainLook } from './plain/button.tsx';
 
 export function BlockedNotice(): ReactElement {
   const t = useMessages(sharedMessages);
   const { phone } = brand.contact;
   const call = (
-    <a
-      href={`tel:${phone.replace(/[^+\d]/g, '')}`}
-      {...buttonAttributes({ look: 'outline', tone: 'danger', size: 'small' })}
-    >
+    <a href={`tel:${phone.replace(/[^+\d]/g, '')}`} {...plainLook({ look: 'outline', tone: 'danger', size: 'small' })}>
       {t.call(phone)}
     </a>
   );

@@ -1,49 +1,56 @@
-import type { ComponentProps, ReactElement } from 'react';
+import { IonButton, IonSpinner } from '@ionic/react';
+import type { ComponentProps, MouseEvent, ReactElement } from 'react';
 import { Icon } from './icon.tsx';
-import './button.css';
+import { type Destination, useFollow } from './link.tsx';
+
+const FILLS = { filled: 'solid', outline: 'outline', plain: 'clear' } as const;
 
 export interface ButtonLook {
   /** A screen has one `filled` button at most. */
-  look?: 'filled' | 'outline' | 'plain';
+  look?: keyof typeof FILLS;
   tone?: 'accent' | 'danger';
   /** `small` takes the width of its text; the others fill the row. */
   size?: 'small' | 'normal' | 'large';
-  icon?: string;
 }
 
-interface ButtonProps extends ButtonLook, ComponentProps<'button'> {
+type IonProps = Omit<ComponentProps<typeof IonButton>, 'size' | 'onClick'>;
+
+interface ButtonProps extends ButtonLook, IonProps {
   /** Shows that it is working and ignores taps, but keeps the focus, which a disabled button would lose. */
   busy?: boolean;
+  onClick?(event: MouseEvent): void;
 }
 
-export function buttonAttributes({ look = 'filled', tone = 'accent', size = 'normal' }: ButtonLook): object {
-  return { className: `button button-${look} button-${size}`, 'data-tone': tone };
-}
-
-export function Button({ look, tone, size, icon, busy, onClick, children, ...rest }: ButtonProps): ReactElement {
+export function Button(props: ButtonProps): ReactElement {
+  const { look = 'filled', tone = 'accent', size = 'normal', busy, disabled, onClick, children, ...rest } = props;
   return (
-    <button
-      type="button"
+    <IonButton
       {...rest}
-      {...buttonAttributes({ look, tone, size })}
-      aria-disabled={busy || undefined}
-      onClick={busy ? (event) => event.preventDefault() : onClick}
+      className={`look-${look} size-${size}`}
+      fill={FILLS[look]}
+      data-tone={tone}
+      disabled={Boolean(disabled) && !busy}
+      type={rest.form ? 'submit' : 'button'}
+      onClick={(event) => !busy && onClick?.(event)}
     >
-      {busy ? <span className="spinner" /> : icon && <Icon icon={icon} />}
-      <span>{children}</span>
-    </button>
+      {busy && <IonSpinner slot="start" name="crescent" aria-hidden="true" />}
+      {children}
+    </IonButton>
   );
 }
 
-interface IconButtonProps extends ComponentProps<'button'> {
-  icon: string;
-  label: string;
+export function LinkButton({ to, direction, replace, ...button }: Destination & ButtonProps): ReactElement {
+  return <Button {...button} href={to} onClick={useFollow()({ to, direction, replace })} />;
 }
 
-export function IconButton({ icon, label, ...rest }: IconButtonProps): ReactElement {
+export function IconButton({
+  icon,
+  label,
+  ...rest
+}: ComponentProps<typeof IonButton> & { icon: string; label: string }): ReactElement {
   return (
-    <button type="button" className="icon-button" aria-label={label} {...rest}>
+    <IonButton {...rest} className="size-icon" fill="clear" aria-label={label}>
       <Icon icon={icon} />
-    </button>
+    </IonButton>
   );
 }

@@ -1,5 +1,5 @@
+import { IonLabel, IonSegment, IonSegmentButton } from '@ionic/react';
 import type { ReactElement } from 'react';
-import './choice.css';
 
 interface ChoiceProps<Value extends string> {
   /** For screen readers. */
@@ -9,16 +9,22 @@ interface ChoiceProps<Value extends string> {
   onChange(value: NoInfer<Value>): void;
 }
 
-/** One of a few options, side by side in one tile. */
+/** One of a few options, side by side in one tile, which is Material's shape on iOS too. */
 export function Choice<Value extends string>({ label, options, value, onChange }: ChoiceProps<Value>): ReactElement {
   return (
-    <fieldset className="choice" aria-label={label}>
-      {(Object.keys(options) as Value[]).map((option) => (
-        <button key={option} type="button" aria-pressed={option === value} onClick={() => onChange(option)}>
-          {options[option]}
-        </button>
+    <IonSegment
+      mode="md"
+      aria-label={label}
+      swipeGesture={false}
+      value={value}
+      onIonChange={({ detail }) => onChange(detail.value as Value)}
+    >
+      {Object.entries<string>(options).map(([option, name]) => (
+        <IonSegmentButton key={option} value={option} mode="md">
+          <IonLabel>{name}</IonLabel>
+        </IonSegmentButton>
       ))}
-    </fieldset>
+    </IonSegment>
   );
 }
 

@@ -13,7 +13,7 @@
   text-wrap: balance;
 }
 
-.empty-state > .button {
+.empty-state > :is(ion-button, .plain-button) {
   margin-top: var(--space-2);
 }
 

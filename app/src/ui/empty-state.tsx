@@ -3,7 +3,6 @@ import type { ReactElement, ReactNode } from 'react';
 import { describeFailure } from '../i18n/failure-messages.ts';
 import { useMessages } from '../i18n/messages.ts';
 import { sharedMessages } from '../i18n/shared-messages.ts';
-import { Button } from './button.tsx';
 import { Icon, type Tone } from './icon.tsx';
 import { TileWall } from './logo.tsx';
 import './empty-state.css';
@@ -40,13 +39,8 @@ export function EmptyState({ icon, tone, title, children, action }: EmptyStatePr
 }
 
 /** For a read that failed with nothing stored to show instead. */
-export function ErrorState({ error, onRetry }: { error: unknown; onRetry(): unknown }): ReactElement {
+export function NotLoaded({ error, children: retry }: { error: unknown; children: ReactNode }): ReactElement {
   const t = useMessages(sharedMessages);
-  const retry = (
-    <Button look="outline" size="small" onClick={() => onRetry()}>
-      {t.tryAgain}
-    </Button>
-  );
   return (
     <EmptyState icon={alertCircleOutline} tone="warning" title={t.notLoaded} action={retry}>
       {describeFailure(error)}

@@ -5,7 +5,7 @@
 }
 
 /* A link-like button, lined up with the text above it. */
-.form > ion-button.action-plain {
+.form > ion-button.look-plain {
   justify-self: start;
   width: auto;
   margin: calc(-1 * var(--space-2)) calc(-1 * var(--space-3));

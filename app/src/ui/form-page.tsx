@@ -1,6 +1,6 @@
 import { type ReactElement, type ReactNode, useState } from 'react';
 import { defineMessages, useMessages } from '../i18n/messages.ts';
-import { ActionButton } from './action-button.tsx';
+import { Button } from './button.tsx';
 import type { Offline } from './offline-banner.tsx';
 import { Page } from './page.tsx';
 import { ConfirmDialog } from './sheet.tsx';
@@ -36,9 +36,9 @@ export function FormPage(props: FormPageProps): ReactElement {
     question?.leave();
   };
   const footer = (
-    <ActionButton form={form.element.id} busy={form.isSending}>
+    <Button form={form.element.id} busy={form.isSending}>
       {submit}
-    </ActionButton>
+    </Button>
   );
   return (
     <Page

@@ -1,7 +1,5 @@
 import { type RouterDirection, useIonRouter } from '@ionic/react';
-import type { ComponentProps, MouseEvent, ReactElement, ReactNode } from 'react';
-import { type ButtonLook, buttonAttributes } from './button.tsx';
-import { Icon } from './icon.tsx';
+import type { ComponentProps, MouseEvent, ReactElement } from 'react';
 
 export interface Destination {
   to: string;
@@ -25,27 +23,16 @@ export function useGoBack(fallback: string): () => void {
   return () => (router.canGoBack() ? router.goBack() : router.push(fallback, 'back', 'replace'));
 }
 
-export function Link({ to, direction, replace, children, ...rest }: Destination & ComponentProps<'a'>): ReactElement {
+/** The click handler of a link to a screen. With Ctrl or ⌘ the browser opens it in a new tab. */
+export function useFollow(): (destination: Destination) => (event: MouseEvent) => void {
   const goTo = useGoTo();
-  const follow = (event: MouseEvent): void => {
+  return (destination) => (event) => {
     if (event.metaKey || event.ctrlKey) return;
     event.preventDefault();
-    goTo({ to, direction, replace });
+    goTo(destination);
   };
-  return (
-    <a href={to} onClick={follow} {...rest}>
-      {children}
-    </a>
-  );
 }
 
-type LinkButtonProps = Destination & ButtonLook & { children: ReactNode };
-
-export function LinkButton({ look, tone, size, icon, children, ...destination }: LinkButtonProps): ReactElement {
-  return (
-    <Link {...destination} {...buttonAttributes({ look, tone, size })}>
-      {icon && <Icon icon={icon} />}
-      <span>{children}</span>
-    </Link>
-  );
+export function Link({ to, direction, replace, ...rest }: Destination & ComponentProps<'a'>): ReactElement {
+  return <a href={to} onClick={useFollow()({ to, direction, replace })} {...rest} />;
 }

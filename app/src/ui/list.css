@@ -24,12 +24,8 @@
   outline-offset: -3px;
 }
 
-:where(a, button:enabled).row:active {
+:where(a, button).row:active {
   background: var(--wash);
-}
-
-.row:disabled {
-  color: var(--ink-soft);
 }
 
 .row > .icon {

@@ -26,7 +26,7 @@
   text-align: center;
 }
 
-.mail-code .action-button {
+.mail-code ion-button {
   font-variant-numeric: tabular-nums;
 }
 

@@ -4,11 +4,11 @@ import { mailOpenOutline } from 'ionicons/icons';
 import { type ReactElement, type ReactNode, useEffect, useState } from 'react';
 import { defineMessages, useMessages } from '../i18n/messages.ts';
 import { sharedMessages } from '../i18n/shared-messages.ts';
-import { ActionButton } from './action-button.tsx';
+import { Button } from './button.tsx';
 import { Emblem } from './empty-state.tsx';
 import { Field } from './field.tsx';
 import { groupCode } from './form-rules/mail-code-form.ts';
-import { showFailure, showToast } from './toast.tsx';
+import { showFailure, showToast } from './toast.ts';
 import type { Form } from './use-form.ts';
 import './mail-code.css';
 
@@ -69,7 +69,7 @@ function TaskButton({ act, ...button }: { act(): unknown; disabled?: boolean; ch
     }
     setBusy(false);
   }
-  return <ActionButton look="plain" size="small" busy={isBusy} onClick={run} {...button} />;
+  return <Button look="plain" size="small" busy={isBusy} onClick={run} {...button} />;
 }
 
 export function MailCode({ form, sentAt, onResend, onWrongAddress, onCancel, children }: MailCodeProps): ReactElement {

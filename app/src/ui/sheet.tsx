@@ -3,7 +3,7 @@ import { type ReactElement, type ReactNode, useEffect, useEffectEvent, useRef, u
 import { onBackButton } from '../device/back-button.ts';
 import { useMessages } from '../i18n/messages.ts';
 import { sharedMessages } from '../i18n/shared-messages.ts';
-import { ActionButton } from './action-button.tsx';
+import { Button } from './button.tsx';
 import './sheet.css';
 
 /** Closed, or as high as its content. */
@@ -62,12 +62,12 @@ export function ConfirmDialog(props: ConfirmDialogProps): ReactElement {
         {children}
         <div className="stack">
           {/* The second tap of a double tap on the opener may land here, and confirms nothing. */}
-          <ActionButton tone={tone} busy={busy} disabled={disabled} onClick={({ detail }) => detail < 2 && onConfirm()}>
+          <Button tone={tone} busy={busy} disabled={disabled} onClick={({ detail }) => detail < 2 && onConfirm()}>
             {confirm}
-          </ActionButton>
-          <ActionButton look="plain" disabled={busy} onClick={() => modal.current?.dismiss()}>
+          </Button>
+          <Button look="plain" disabled={busy} onClick={() => modal.current?.dismiss()}>
             {cancel ?? t.cancel}
-          </ActionButton>
+          </Button>
         </div>
       </div>
     </IonModal>

@@ -1,6 +1,7 @@
 /* The colours come from brand.ts, and stand in the page itself. */
 @import "@ionic/react/css/core.css" layer(ionic);
 @import "@ionic/react/css/structure.css" layer(ionic);
+@import "./ionic.css";
 
 @font-face {
   font-family: Outfit;
@@ -193,11 +194,5 @@
 @keyframes appear {
   from {
     opacity: 0;
-  }
-}
-
-@keyframes rise {
-  from {
-    translate: 0 var(--space-5);
   }
 }

@@ -1,7 +1,6 @@
-import { IonToggle } from '@ionic/react';
+import { IonItem, IonToggle } from '@ionic/react';
 import type { ReactElement } from 'react';
 import { IconTile } from './icon.tsx';
-import './toggle-row.css';
 
 export interface ToggleRowProps {
   icon: string;
@@ -15,22 +14,24 @@ export interface ToggleRowProps {
 /** A row of a `List`. It shows `isOn`, whatever was tapped. */
 export function ToggleRow({ icon, title, detail, isOn, disabled, onChange }: ToggleRowProps): ReactElement {
   return (
-    <li className="row toggle-row">
-      <IconTile icon={icon} />
-      <IonToggle
-        checked={isOn}
-        disabled={disabled}
-        justify="space-between"
-        onIonChange={({ target }) => {
-          // Ionic's toggle flips by itself, also when the change is not going to be made.
-          target.checked = isOn;
-          onChange(!isOn);
-        }}
-      >
-        <span className="row-text">
-          <span className="row-title">{title}</span> <span className="row-detail">{detail}</span>
-        </span>
-      </IonToggle>
-    </li>
+    <IonItem>
+      <span className="row">
+        <IconTile icon={icon} />
+        <IonToggle
+          checked={isOn}
+          disabled={disabled}
+          justify="space-between"
+          onIonChange={({ target }) => {
+            // Ionic's toggle flips by itself, also when the change is not going to be made.
+            target.checked = isOn;
+            onChange(!isOn);
+          }}
+        >
+          <span className="row-text">
+            <span className="row-title">{title}</span> <span className="row-detail">{detail}</span>
+          </span>
+        </IonToggle>
+      </span>
+    </IonItem>
   );
 }

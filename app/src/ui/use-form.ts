@@ -10,7 +10,7 @@ import {
 import type { GenericSchema } from 'valibot';
 import { type FieldProblem, fieldProblems } from '../i18n/field-problems.ts';
 import { useMessages } from '../i18n/messages.ts';
-import { showFailure, withdrawRetry } from './toast.tsx';
+import { showFailure, withdrawRetry } from './toast.ts';
 import { useOnClosed } from './use-on-closed.ts';
 
 interface FormOptions<Typed extends FieldValues, Clean> {

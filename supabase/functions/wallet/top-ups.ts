@@ -79,7 +79,14 @@ async function startTopUp(
 /** Without an answer from Mollie the top-up stays `created`, and a retry sends the same payment again. */
 async function openCheckout(services: PaymentServices, topUp: OwnTopUp): Promise<TopUp> {
   const { id, customerId, amountCents, language, returnUrl, chosenMethod } = topUp;
-  const request = { topUpId: id, customerId, amountCents, language, redirectUrl: `${returnUrl}/${id}`, method: chosenMethod };
+  const request = {
+    topUpId: id,
+    customerId,
+    amountCents,
+    language,
+    redirectUrl: `${returnUrl}/${id}`,
+    method: chosenMethod,
+  };
   const sentAt = new Date();
   try {
     const payment = await services.mollie.createPayment(request);

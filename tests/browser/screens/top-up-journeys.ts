@@ -43,7 +43,7 @@ export async function redeeming(tour: Tour) {
   await tour.openAsRegular('/rewards');
   await look('rewards', button('Redeem', 'Inwisselen'));
   await button('Redeem', 'Inwisselen').nth(2).click();
-  const confirm = sheet(page).locator('.action-filled');
+  const confirm = sheet(page).locator('.look-filled');
   await look('redeem', confirm);
   await store.sql('update rewards set cost_points = 110 where cost_points = 100');
   await look('redeem-changed', sheet(page).getByRole('alert'));
@@ -55,7 +55,7 @@ export async function redeeming(tour: Tour) {
   await look('redeem-failed', text('Something went wrong', 'iets mis'));
   await confirm.click();
   await text('is ready', 'staat klaar').waitFor();
-  await page.locator('.toasts').getByRole('button').click();
+  await page.locator('ion-toast').getByRole('button').click();
   await look('rewards-mine', page.locator('.voucher-code'));
   await page.locator('.voucher-code').click();
   await look('voucher', page.getByTestId('voucher-qr'));

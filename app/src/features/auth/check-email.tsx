@@ -5,7 +5,7 @@ import { useOffline } from '../../backend/sending/use-connection.ts';
 import { onForegroundChange } from '../../device/lifecycle.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
-import { ActionLink } from '../../ui/action-button.tsx';
+import { LinkButton } from '../../ui/button.tsx';
 import { FormPage } from '../../ui/form-page.tsx';
 import { MAIL_CODE_FORM } from '../../ui/form-rules/mail-code-form.ts';
 import { useGoTo } from '../../ui/link.tsx';
@@ -58,12 +58,12 @@ function CodeStep({ mail: { type, email, sentAt } }: { mail: AwaitedMail }): Rea
         <p className="soft small">{isSignUp ? t.noSignupMail : t.noRecoveryMail}</p>
         {isSignUp && (
           <div className="link-row">
-            <ActionLink to="/sign-in" look="plain" size="small">
+            <LinkButton to="/sign-in" look="plain" size="small">
               {t.signIn}
-            </ActionLink>
-            <ActionLink to="/forgot-password" look="plain" size="small">
+            </LinkButton>
+            <LinkButton to="/forgot-password" look="plain" size="small">
               {t.forgotPassword}
-            </ActionLink>
+            </LinkButton>
           </div>
         )}
       </div>

@@ -1,3 +1,4 @@
+import { IonSpinner } from '@ionic/react';
 import { checkmarkOutline, linkOutline, mailOpenOutline, swapHorizontalOutline } from 'ionicons/icons';
 import { type ReactElement, useEffect, useEffectEvent, useSyncExternalStore } from 'react';
 import { useLocation } from 'react-router-dom';
@@ -6,8 +7,9 @@ import { useSession } from '../../backend/session/use-session.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { ActionButton, ActionLink } from '../../ui/action-button.tsx';
-import { EmptyState, ErrorState } from '../../ui/empty-state.tsx';
+import { Button, LinkButton } from '../../ui/button.tsx';
+import { EmptyState } from '../../ui/empty-state.tsx';
+import { ErrorState } from '../../ui/error-state.tsx';
 import { useGoTo } from '../../ui/link.tsx';
 import { Page } from '../../ui/page.tsx';
 import { followMailLink, type LinkStep, type OpenLink, openLink } from './mail-link.ts';
@@ -66,7 +68,7 @@ function Explanation({ type, step, isVisitor }: StepProps): ReactElement {
         </EmptyState>
       );
     default:
-      return <EmptyState icon={mailOpenOutline} title={t.confirming} action={<span className="spinner" />} />;
+      return <EmptyState icon={mailOpenOutline} title={t.confirming} action={<IonSpinner aria-hidden="true" />} />;
   }
 }
 
@@ -82,10 +84,10 @@ function Actions({ type, step, isVisitor }: StepProps): ReactElement {
     };
     return (
       <>
-        <ActionButton onClick={step.go}>{t.goOn}</ActionButton>
-        <ActionButton look="plain" onClick={cancel}>
+        <Button onClick={step.go}>{t.goOn}</Button>
+        <Button look="plain" onClick={cancel}>
           {t.cancel}
-        </ActionButton>
+        </Button>
       </>
     );
   }
@@ -93,18 +95,18 @@ function Actions({ type, step, isVisitor }: StepProps): ReactElement {
   return (
     <>
       {asksAgain && (
-        <ActionLink {...start} to={SCREENS[type][isVisitor ? 'visitor' : 'customer']}>
+        <LinkButton {...start} to={SCREENS[type][isVisitor ? 'visitor' : 'customer']}>
           {type === 'signup' ? t.signIn : t.newMail}
-        </ActionLink>
+        </LinkButton>
       )}
       {asksAgain && type === 'signup' ? (
-        <ActionLink {...start} to="/forgot-password" look="plain">
+        <LinkButton {...start} to="/forgot-password" look="plain">
           {t.forgotPassword}
-        </ActionLink>
+        </LinkButton>
       ) : (
-        <ActionLink {...start} look={asksAgain || step.is === 'failed' ? 'plain' : 'filled'}>
+        <LinkButton {...start} look={asksAgain || step.is === 'failed' ? 'plain' : 'filled'}>
           {t.toApp}
-        </ActionLink>
+        </LinkButton>
       )}
     </>
   );

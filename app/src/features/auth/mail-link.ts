@@ -17,7 +17,7 @@ import { refreshAll } from '../../backend/state/cache.ts';
 import { createSignal } from '../../device/signal.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { messagesIn } from '../../i18n/messages.ts';
-import { showToast } from '../../ui/toast.tsx';
+import { showToast } from '../../ui/toast.ts';
 import { messages } from './messages.ts';
 import { enterByMail } from './sign-up.ts';
 

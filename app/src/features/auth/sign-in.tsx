@@ -7,7 +7,7 @@ import { useSession } from '../../backend/session/use-session.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { EmailField, PasswordField } from '../../ui/account-fields.tsx';
-import { ActionLink } from '../../ui/action-button.tsx';
+import { LinkButton } from '../../ui/button.tsx';
 import { FormPage } from '../../ui/form-page.tsx';
 import { emailField, passwordField } from '../../ui/form-rules/account-fields.ts';
 import { useGoTo } from '../../ui/link.tsx';
@@ -46,14 +46,14 @@ export function SignIn(): ReactElement {
       )}
       <EmailField autoComplete="username" {...form.field('email')} />
       <PasswordField {...form.field('password')} />
-      <ActionLink to="/forgot-password" look="plain" size="small">
+      <LinkButton to="/forgot-password" look="plain" size="small">
         {t.forgotPassword}
-      </ActionLink>
+      </LinkButton>
       <div className="auth-aside">
         <p className="soft small">{t.noAccount}</p>
-        <ActionLink to="/register" look="plain" size="small">
+        <LinkButton to="/register" look="plain" size="small">
           {t.createAccount}
-        </ActionLink>
+        </LinkButton>
       </div>
     </FormPage>
   );

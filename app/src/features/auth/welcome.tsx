@@ -6,7 +6,7 @@ import { brand } from '../../brand.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { chooseDeviceLanguage } from '../../i18n/language.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
-import { ActionButton, ActionLink } from '../../ui/action-button.tsx';
+import { Button, LinkButton } from '../../ui/button.tsx';
 import { LANGUAGE_NAMES } from '../../ui/choice.tsx';
 import { IconTile } from '../../ui/icon.tsx';
 import { useGoTo } from '../../ui/link.tsx';
@@ -35,17 +35,17 @@ export function Welcome(): ReactElement {
   const other = useLanguage() === 'nl' ? 'en' : 'nl';
   const header = (
     <div className="welcome-bar">
-      <ActionButton look="plain" size="small" onClick={() => chooseDeviceLanguage(other)}>
+      <Button look="plain" size="small" onClick={() => chooseDeviceLanguage(other)}>
         <span lang={other}>{LANGUAGE_NAMES[other]}</span>
-      </ActionButton>
+      </Button>
     </div>
   );
   const footer = (
     <>
-      <ActionLink to="/register">{t.createAccount}</ActionLink>
-      <ActionLink to="/sign-in" look="outline">
+      <LinkButton to="/register">{t.createAccount}</LinkButton>
+      <LinkButton to="/sign-in" look="outline">
         {t.signIn}
-      </ActionLink>
+      </LinkButton>
     </>
   );
   return (

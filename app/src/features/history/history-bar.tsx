@@ -1,11 +1,10 @@
-import { IonLabel, IonSegment, IonSegmentButton } from '@ionic/react';
 import { calendarOutline, close, searchOutline } from 'ionicons/icons';
 import { type ReactElement, useState } from 'react';
-import type { HistoryFilter } from '#contract';
 import { useOnline } from '../../backend/sending/use-connection.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { IconButton } from '../../ui/button.tsx';
+import { Choice } from '../../ui/choice.tsx';
 import { lazyPart } from '../../ui/lazy-part.tsx';
 import { filterNames, messages } from './messages.ts';
 import type { HistoryView } from './use-history.ts';
@@ -45,19 +44,12 @@ export function HistoryBar({ view, onChange }: HistoryBarProps): ReactElement {
         {isSearching ? (
           <SearchField onSearch={search} />
         ) : (
-          <IonSegment
-            mode="md"
-            aria-label={t.filter}
-            swipeGesture={false}
+          <Choice
+            label={t.filter}
+            options={names}
             value={view.filter}
-            onIonChange={({ detail }) => onChange({ ...view, filter: detail.value as HistoryFilter })}
-          >
-            {Object.entries(names).map(([filter, name]) => (
-              <IonSegmentButton key={filter} value={filter} mode="md">
-                <IonLabel>{name}</IonLabel>
-              </IonSegmentButton>
-            ))}
-          </IonSegment>
+            onChange={(filter) => onChange({ ...view, filter })}
+          />
         )}
       </div>
       {isPicking && <MonthPicker onPick={(month) => onChange({ ...view, month })} onClosed={() => setPicking(false)} />}

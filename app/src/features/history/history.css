@@ -7,44 +7,9 @@
   flex: 1;
 }
 
-.history-bar button:disabled {
-  color: var(--outline);
-}
-
 .history-tools {
   min-height: calc(var(--target) + var(--space-2) + 2px);
   padding: 0 var(--gutter) var(--space-2);
-}
-
-.history-tools ion-segment {
-  --background: var(--hairline);
-  display: flex;
-  gap: 1px;
-  border: var(--grout);
-  border-radius: var(--radius);
-}
-
-/* The bar stays in view, and its four names must fit side by side, so they grow only so far. */
-.history-tools ion-segment-button {
-  --background: var(--surface);
-  --background-checked: var(--wash);
-  --color: var(--ink-soft);
-  --color-checked: var(--accent);
-  --indicator-color: var(--accent);
-  --indicator-height: 3px;
-  --padding-start: 2px;
-  --padding-end: 2px;
-  --transition: none;
-  flex: 1 1 auto;
-  min-width: 44px;
-  min-height: var(--target);
-  font-size: min(var(--text-small), 4.4vw);
-  letter-spacing: 0;
-  text-transform: none;
-}
-
-.history-tools ion-label {
-  margin: 0;
 }
 
 .history-tools ion-searchbar {

@@ -9,8 +9,9 @@ import { useSettings } from '../../backend/state/settings.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { ActionButton } from '../../ui/action-button.tsx';
-import { EmptyState, ErrorState } from '../../ui/empty-state.tsx';
+import { Button } from '../../ui/button.tsx';
+import { EmptyState } from '../../ui/empty-state.tsx';
+import { ErrorState } from '../../ui/error-state.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { Page } from '../../ui/page.tsx';
 import { SkeletonList } from '../../ui/skeleton.tsx';
@@ -44,9 +45,9 @@ function Nothing({ view: { filter, month, words } }: { view: HistoryView }): Rea
 function ChosenMonth({ month, onLeave }: { month: string; onLeave(): void }): ReactElement {
   const t = useMessages(messages);
   const leave = (
-    <ActionButton look="plain" size="small" onClick={onLeave}>
+    <Button look="plain" size="small" onClick={onLeave}>
       {t.backToToday}
-    </ActionButton>
+    </Button>
   );
   return (
     <Notice icon={calendarOutline} role="status" action={leave}>

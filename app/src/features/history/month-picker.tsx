@@ -6,7 +6,7 @@ import { onBackButton } from '../../device/back-button.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { showFailure } from '../../ui/toast.tsx';
+import { showFailure } from '../../ui/toast.ts';
 import { messages } from './messages.ts';
 import { middleOf } from './months.ts';
 

@@ -6,7 +6,7 @@ import { useFormat } from '../../i18n/format.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { inLanguage } from '../../i18n/transaction-words.ts';
 import { List, Row } from '../../ui/list.tsx';
-import { Section } from '../../ui/page.tsx';
+import { Section } from '../../ui/screen.tsx';
 import { messages } from './messages.ts';
 import { receiptMessages } from './receipt-messages.ts';
 import { type PrintedLine, printLines, printTotals } from './receipt-words.ts';

@@ -4,8 +4,8 @@ import { type Receipt, referenceOf, type Transaction } from '#contract';
 import { shareFile } from '../../device/share.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
-import { ActionButton } from '../../ui/action-button.tsx';
-import { showFailure } from '../../ui/toast.tsx';
+import { Button } from '../../ui/button.tsx';
+import { showFailure } from '../../ui/toast.ts';
 import { receiptMessages } from './receipt-messages.ts';
 import { receiptText } from './receipt-words.ts';
 
@@ -26,8 +26,8 @@ export function ShareReceipt({ charge, receipt }: { charge: Transaction; receipt
     onError: (failure) => showFailure(failure),
   });
   return (
-    <ActionButton look="outline" busy={isPending} onClick={({ detail }) => detail < 2 && mutate()}>
+    <Button look="outline" busy={isPending} onClick={({ detail }) => detail < 2 && mutate()}>
       {t.share}
-    </ActionButton>
+    </Button>
   );
 }

@@ -9,8 +9,9 @@ import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { describeMethod } from '../../i18n/payment-methods.ts';
 import { transactionLabels } from '../../i18n/transaction-labels.ts';
 import { describeTransaction, inLanguage } from '../../i18n/transaction-words.ts';
-import { ActionLink } from '../../ui/action-button.tsx';
-import { Emblem, EmptyState, ErrorState } from '../../ui/empty-state.tsx';
+import { LinkButton } from '../../ui/button.tsx';
+import { Emblem, EmptyState } from '../../ui/empty-state.tsx';
+import { ErrorState } from '../../ui/error-state.tsx';
 import { Page } from '../../ui/page.tsx';
 import { SkeletonList } from '../../ui/skeleton.tsx';
 import { mainFigure, transactionIcon } from '../../ui/transaction-row.tsx';
@@ -82,12 +83,12 @@ function Details({ transaction, isLoading }: { transaction: FullTransaction; isL
       {returned_lines && <ReturnedLines lines={returned_lines} />}
       {!(lacksReceipt && isLoading) && <Facts transaction={transaction} />}
       {lacksReceipt && (isLoading ? <SkeletonList rows={5} /> : <p className="transaction-note">{t.notOnDevice}</p>)}
-      {standing === 'waiting' && <ActionLink to={`/top-up/${id}`}>{t.openTopUp}</ActionLink>}
-      {state === 'issued' && <ActionLink to={`/rewards/${id}`}>{t.openVoucher}</ActionLink>}
+      {standing === 'waiting' && <LinkButton to={`/top-up/${id}`}>{t.openTopUp}</LinkButton>}
+      {state === 'issued' && <LinkButton to={`/rewards/${id}`}>{t.openVoucher}</LinkButton>}
       {charge_id && (
-        <ActionLink look="outline" to={`/history/${charge_id}`}>
+        <LinkButton look="outline" to={`/history/${charge_id}`}>
           {t.openPayment}
-        </ActionLink>
+        </LinkButton>
       )}
       <p className="transaction-note">{t.askDesk}</p>
     </>

@@ -1,3 +1,7 @@
+.home-header {
+  padding-top: var(--safe-top);
+}
+
 .page-bar.home-bar {
   flex-wrap: wrap;
   row-gap: 0;
@@ -77,23 +81,22 @@
   font-size: var(--text-heading);
 }
 
-.home-actions {
+.page-footer.home-actions {
   display: flex;
-  gap: var(--space-2);
 }
 
-.home-actions .button {
+.home-actions .plain-button {
   flex: 1 0 auto;
   width: auto;
   padding-inline: var(--space-3);
 }
 
-.home-actions .button-outline {
+.home-actions .look-outline {
   flex-grow: 0;
   min-width: 32%;
   font-size: min(1rem, 4.8vw);
 }
 
-.home-actions .button-filled {
+.home-actions .look-filled {
   font-size: min(1.375rem, 6.6vw);
 }

@@ -7,12 +7,13 @@ import { useVouchersWithCode } from '../../backend/state/vouchers-with-code.ts';
 import { brand } from '../../brand.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { Button } from '../../ui/button.tsx';
-import { ErrorState } from '../../ui/empty-state.tsx';
+import { NotLoaded } from '../../ui/empty-state.tsx';
 import { lazyPart } from '../../ui/lazy-part.tsx';
 import { useGoTo } from '../../ui/link.tsx';
 import { Logo } from '../../ui/logo.tsx';
-import { Page } from '../../ui/page.tsx';
+import { OfflineBanner } from '../../ui/offline-banner.tsx';
+import { PlainButton } from '../../ui/plain/button.tsx';
+import { Screen } from '../../ui/screen.tsx';
 import { VouchersWithCode } from '../../ui/vouchers-with-code.tsx';
 import { HomeNotice } from './home-notice.tsx';
 import { messages } from './messages.ts';
@@ -21,7 +22,7 @@ import { RecentTransactions } from './recent-transactions.tsx';
 import { WalletCard } from './wallet-card.tsx';
 import './home.css';
 
-const PasswordNotice = lazyPart(async () => (await import('../../ui/password-notice.tsx')).PasswordNotice);
+const PasswordNotice = lazyPart(async () => (await import('./password-notice.tsx')).PasswordNotice);
 
 /** Pull to refresh has a script of its own, which must not hold up the balance or the first tap on Pay. */
 const PULL_AFTER_MS = 1000;
@@ -57,36 +58,42 @@ export function Home({ onPay, children }: HomeProps): ReactElement {
   const isActive = customer?.status === 'active';
 
   const header = (
-    <div className="page-bar home-bar">
-      <Logo />
-      <h1>{brand.name}</h1>
-      {/* Somebody else may have filled in the form of an account without a password. */}
-      {customer && !customer.needs_password && <p className="soft">{t.hello(customer.first_name)}</p>}
-    </div>
+    <header className="home-header">
+      <div className="page-bar home-bar">
+        <Logo />
+        <h1>{brand.name}</h1>
+        {/* Somebody else may have filled in the form of an account without a password. */}
+        {customer && !customer.needs_password && <p className="soft">{t.hello(customer.first_name)}</p>}
+      </div>
+      <OfflineBanner offline={offline} />
+    </header>
   );
   const actions = customer?.status !== 'blocked' && (
-    <div className="home-actions">
-      <Button look="outline" size="large" disabled={!isOnline} onClick={() => goTo({ to: '/top-up' })}>
+    <footer className="page-footer home-actions">
+      <PlainButton look="outline" size="large" disabled={!isOnline} onClick={() => goTo({ to: '/top-up' })}>
         {shared.topUp}
-      </Button>
-      <Button size="large" icon={qrCodeOutline} onClick={onPay}>
+      </PlainButton>
+      <PlainButton size="large" icon={qrCodeOutline} onClick={onPay}>
         {shared.pay}
-      </Button>
-    </div>
+      </PlainButton>
+    </footer>
   );
 
   return (
-    <Page
+    <Screen
       title={shared.home}
       header={header}
       tab
-      offline={offline}
       onRefresh={isSettled ? refreshAll : undefined}
       onEnter={refreshStale}
       footer={actions}
     >
       {!customer && read.error ? (
-        <ErrorState error={read.error} onRetry={refreshAll} />
+        <NotLoaded error={read.error}>
+          <PlainButton look="outline" size="small" onClick={refreshAll}>
+            {shared.tryAgain}
+          </PlainButton>
+        </NotLoaded>
       ) : (
         <>
           {customer?.needs_password && <PasswordNotice customer={customer} />}
@@ -98,6 +105,6 @@ export function Home({ onPay, children }: HomeProps): ReactElement {
           <RecentTransactions />
         </>
       )}
-    </Page>
+    </Screen>
   );
 }

@@ -6,7 +6,7 @@ import { type Promotion, promotionsQuery } from '../../backend/state/promotions.
 import { useFormat } from '../../i18n/format.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { inLanguage } from '../../i18n/transaction-words.ts';
-import { List, Row } from '../../ui/list.tsx';
+import { PlainList, PlainRow } from '../../ui/plain/list.tsx';
 import { messages } from './messages.ts';
 
 export function Promotions(): ReactElement | undefined {
@@ -16,11 +16,11 @@ export function Promotions(): ReactElement | undefined {
   const shown = useDeferredValue(read.data, null)?.filter(({ ends_at }) => !isOld || Date.parse(ends_at) > Date.now());
   if (!shown?.length) return undefined;
   return (
-    <List>
+    <PlainList>
       {shown.map((promotion) => (
         <PromotionRow key={promotion.id} promotion={promotion} />
       ))}
-    </List>
+    </PlainList>
   );
 }
 
@@ -31,10 +31,16 @@ function PromotionRow({ promotion }: { promotion: Promotion }): ReactElement {
   const { points_times, top_up_from_cents, bonus_cents } = promotion;
   const lastDay = format.date(Date.parse(promotion.ends_at) - 1);
   if (points_times) {
-    return <Row icon={sparklesOutline} tone="good" title={title} detail={t.pointsTimes(points_times, lastDay)} />;
+    return <PlainRow icon={sparklesOutline} tone="good" title={title} detail={t.pointsTimes(points_times, lastDay)} />;
   }
   const terms = t.topUpBonus(format.roundAmount(bonus_cents ?? 0), format.roundAmount(top_up_from_cents ?? 0), lastDay);
   return (
-    <Row icon={addCircleOutline} tone="good" title={title} detail={terms} to={`/top-up?cents=${top_up_from_cents}`} />
+    <PlainRow
+      icon={addCircleOutline}
+      tone="good"
+      title={title}
+      detail={terms}
+      to={`/top-up?cents=${top_up_from_cents}`}
+    />
   );
 }

@@ -6,9 +6,10 @@ import { transactionsQuery } from '../../backend/state/history.ts';
 import { describeFailure } from '../../i18n/failure-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { LinkButton } from '../../ui/link.tsx';
-import { List, Row } from '../../ui/list.tsx';
-import { Section } from '../../ui/page.tsx';
+import { Link } from '../../ui/link.tsx';
+import { plainLook } from '../../ui/plain/button.tsx';
+import { PlainList, PlainRow } from '../../ui/plain/list.tsx';
+import { Section } from '../../ui/screen.tsx';
 import { SkeletonList } from '../../ui/skeleton.tsx';
 import { TransactionRow } from '../../ui/transaction-row.tsx';
 import { messages } from './messages.ts';
@@ -25,23 +26,23 @@ export function RecentTransactions(): ReactElement {
   const transactions = useDeferredValue(data, null);
 
   const seeAll = (
-    <LinkButton to="/history" direction="none" look="plain" size="small">
+    <Link to="/history" direction="none" {...plainLook({ look: 'plain', size: 'small' })}>
       {t.seeAll}
-    </LinkButton>
+    </Link>
   );
   const hasFailed = error && !data;
   return (
     <Section title={t.recent} action={Boolean(data?.length) && seeAll}>
       {transactions || hasFailed ? (
-        <List>
+        <PlainList>
           {transactions?.map((transaction) => (
-            <TransactionRow key={transaction.id} transaction={transaction} />
+            <TransactionRow as={PlainRow} key={transaction.id} transaction={transaction} />
           ))}
           {transactions?.length === 0 && (
-            <Row icon={receiptOutline} title={shared.noTransactions} detail={t.firstOneHere} />
+            <PlainRow icon={receiptOutline} title={shared.noTransactions} detail={t.firstOneHere} />
           )}
           {hasFailed && (
-            <Row
+            <PlainRow
               icon={receiptOutline}
               tone="warning"
               title={shared.notLoaded}
@@ -49,7 +50,7 @@ export function RecentTransactions(): ReactElement {
               onClick={refetch}
             />
           )}
-        </List>
+        </PlainList>
       ) : (
         <SkeletonList rows={data ? Math.max(data.length, 1) : RECENT_COUNT} />
       )}

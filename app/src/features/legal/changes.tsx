@@ -6,11 +6,12 @@ import { TERMS_VERSION } from '../../i18n/legal/document.ts';
 import { en } from '../../i18n/legal/en.ts';
 import { nl } from '../../i18n/legal/nl.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
-import { ActionButton } from '../../ui/action-button.tsx';
+import { Button } from '../../ui/button.tsx';
 import { useGoBack } from '../../ui/link.tsx';
 import { List, Row } from '../../ui/list.tsx';
-import { Page, Section } from '../../ui/page.tsx';
+import { Page } from '../../ui/page.tsx';
 import { ReceiptsToggle } from '../../ui/receipts-toggle.tsx';
+import { Section } from '../../ui/screen.tsx';
 import { messages } from './messages.ts';
 import { useAnswer } from './use-answer.ts';
 import './legal.css';
@@ -30,9 +31,9 @@ export function Changes(): ReactElement {
     mutate({ accepted: true, keepsReceipts: wantsReceipts || undefined }, { onSuccess: goBack });
 
   const footer = (isOpen || isPending) && (
-    <ActionButton busy={isPending} disabled={Boolean(offline)} onClick={agree}>
+    <Button busy={isPending} disabled={Boolean(offline)} onClick={agree}>
       {t.agree}
-    </ActionButton>
+    </Button>
   );
   return (
     <Page title={t.whatChanged} back="/home" offline={offline} footer={footer}>

@@ -2,9 +2,9 @@ import { shieldCheckmarkOutline } from 'ionicons/icons';
 import type { ReactElement } from 'react';
 import { useOnline } from '../../backend/sending/use-connection.ts';
 import { useMessages } from '../../i18n/messages.ts';
-import { Button } from '../../ui/button.tsx';
-import { LinkButton } from '../../ui/link.tsx';
+import { Link } from '../../ui/link.tsx';
 import { Notice } from '../../ui/notice.tsx';
+import { PlainButton, plainLook } from '../../ui/plain/button.tsx';
 import { messages } from './messages.ts';
 import { useAnswer } from './use-answer.ts';
 import './legal.css';
@@ -14,12 +14,12 @@ export function NoticeTile(): ReactElement | false {
   const { mutate, isPending } = useAnswer();
   const choices = (
     <div className="legal-choices">
-      <LinkButton to="/home/changes" look="outline" size="small">
+      <Link to="/home/changes" {...plainLook({ look: 'outline', size: 'small' })}>
         {t.read}
-      </LinkButton>
-      <Button look="plain" size="small" busy={isPending} onClick={() => mutate({ accepted: false })}>
+      </Link>
+      <PlainButton look="plain" size="small" disabled={isPending} onClick={() => mutate({ accepted: false })}>
         {t.putAside}
-      </Button>
+      </PlainButton>
     </div>
   );
   // Offline, an answer could not be recorded.

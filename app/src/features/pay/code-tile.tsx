@@ -12,8 +12,8 @@ import { useOnline } from '../../backend/sending/use-connection.ts';
 import { describeFailure } from '../../i18n/failure-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { Button } from '../../ui/button.tsx';
 import { EmptyState } from '../../ui/empty-state.tsx';
+import { PlainButton } from '../../ui/plain/button.tsx';
 import { QrCode } from '../../ui/qr-code.tsx';
 import { messages } from './messages.ts';
 import { resumePay } from './pay-store.ts';
@@ -46,7 +46,7 @@ function useReasonForNoCode({ code, halt, failure }: PayView): ReactNode {
   const t = useMessages(messages);
   const shared = useMessages(sharedMessages);
   const isOnline = useOnline();
-  const resume = (label: string): ReactElement => <Button onClick={resumePay}>{label}</Button>;
+  const resume = (label: string): ReactElement => <PlainButton onClick={resumePay}>{label}</PlainButton>;
 
   if (code) return undefined;
   if (halt === 'locked') return <EmptyState icon={lockClosedOutline} title={t.locked} action={resume(t.showCode)} />;

@@ -6,8 +6,8 @@ import { useSettings } from '../../backend/state/settings.ts';
 import { useVouchersWithCode } from '../../backend/state/vouchers-with-code.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
-import { Button } from '../../ui/button.tsx';
 import { Notice } from '../../ui/notice.tsx';
+import { PlainButton } from '../../ui/plain/button.tsx';
 import { VouchersWithCode } from '../../ui/vouchers-with-code.tsx';
 import { messages } from './messages.ts';
 import { coveringTopUpCents, type PayView } from './pay-view.ts';
@@ -80,7 +80,7 @@ function Short({ cents, onTopUp }: TopUpOffer & { cents: number }): ReactElement
       <Notice icon={alertCircleOutline} tone="danger" title={t.short(format.amount(shortCents))}>
         {settings && !coverCents ? t.shortNoRoom : t.shortHow}
       </Notice>
-      {coverCents && <Button onClick={topUp}>{t.topUpBy(format.roundAmount(coverCents))}</Button>}
+      {coverCents && <PlainButton onClick={topUp}>{t.topUpBy(format.roundAmount(coverCents))}</PlainButton>}
       {leftCents > 0 && <p className="soft small pay-hint">{t.stillShort(format.amount(leftCents))}</p>}
     </div>
   );

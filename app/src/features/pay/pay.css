@@ -36,6 +36,40 @@
   font-size: min(var(--text-title), 10vw);
 }
 
+.pay-close {
+  --icon-size: 26px;
+  display: grid;
+  flex: none;
+  place-items: center;
+  width: var(--target);
+  height: var(--target);
+  border-radius: var(--radius);
+}
+
+.pay-close:active {
+  background: var(--wash);
+}
+
+.spinner {
+  width: var(--icon-size, 22px);
+  height: var(--icon-size, 22px);
+  border: 2px solid;
+  border-right-color: transparent;
+  border-radius: 50%;
+}
+
+@media (prefers-reduced-motion: no-preference) {
+  .spinner {
+    animation: spin 800ms linear infinite;
+  }
+}
+
+@keyframes spin {
+  to {
+    rotate: 1turn;
+  }
+}
+
 /* The code keeps its place and size whatever appears under it: a scanner may be aimed at it. */
 .pay-tile {
   display: grid;
@@ -80,7 +114,7 @@
   gap: var(--space-1);
 }
 
-.pay-foot .button {
+.pay-foot .plain-button {
   justify-self: center;
 }
 

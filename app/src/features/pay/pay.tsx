@@ -8,12 +8,13 @@ import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { BalanceLabel } from '../../ui/balance-label.tsx';
-import { Button, IconButton } from '../../ui/button.tsx';
-import { Modal } from '../../ui/modal.tsx';
+import { Icon } from '../../ui/icon.tsx';
+import { PlainButton } from '../../ui/plain/button.tsx';
 import { Skeleton } from '../../ui/skeleton.tsx';
 import { CodeTile } from './code-tile.tsx';
 import { CountdownRing } from './countdown-ring.tsx';
 import { messages } from './messages.ts';
+import { Modal } from './modal.tsx';
 import { PayNotice } from './pay-notice.tsx';
 import { closePay, payState, startTyping } from './pay-store.ts';
 import type { PayView } from './pay-view.ts';
@@ -69,7 +70,9 @@ function Scanning({ state, onTopUp }: PayProps & { state: PayView }): ReactEleme
     <div className="pay-screen">
       <div className="pay-bar">
         <h1 id="pay-title">{shared.pay}</h1>
-        <IconButton icon={close} label={shared.close} onClick={leave} />
+        <button type="button" className="pay-close" aria-label={shared.close} onClick={leave}>
+          <Icon icon={close} />
+        </button>
       </div>
       <CodeTile state={state} isText={isText} />
       <div className="pay-below">
@@ -77,9 +80,9 @@ function Scanning({ state, onTopUp }: PayProps & { state: PayView }): ReactEleme
         <div className="pay-foot">
           {/* A till that found too little credit has just read the code. */}
           {(isText ? !halt : code && state.setback?.declineReason !== 'insufficient_funds') && (
-            <Button look="plain" size="small" onClick={switchForm}>
+            <PlainButton look="plain" size="small" onClick={switchForm}>
               {isText ? t.showQr : t.showText}
-            </Button>
+            </PlainButton>
           )}
           <div className="pay-balance tile">
             <p>

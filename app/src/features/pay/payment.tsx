@@ -10,8 +10,8 @@ import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { inLanguage } from '../../i18n/transaction-words.ts';
 import { BalanceLabel } from '../../ui/balance-label.tsx';
-import { Button } from '../../ui/button.tsx';
 import { Emblem } from '../../ui/empty-state.tsx';
+import { PlainButton } from '../../ui/plain/button.tsx';
 import { messages } from './messages.ts';
 import { resumePay } from './pay-store.ts';
 
@@ -57,13 +57,13 @@ export function Payment({ payment, onDone }: PaymentProps): ReactElement {
       <div className="stack">
         <Totals withPoints={!stands || payment.returnedCents > 0} />
         {!stands && (
-          <Button look="outline" onClick={resumePay}>
+          <PlainButton look="outline" onClick={resumePay}>
             {t.showCode}
-          </Button>
+          </PlainButton>
         )}
-        <Button size="large" onClick={onDone}>
+        <PlainButton size="large" onClick={onDone}>
           {shared.done}
-        </Button>
+        </PlainButton>
       </div>
     </div>
   );

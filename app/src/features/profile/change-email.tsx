@@ -13,7 +13,7 @@ import { MAIL_CODE_FORM } from '../../ui/form-rules/mail-code-form.ts';
 import { useGoBack } from '../../ui/link.tsx';
 import { MailCode, mailCodeMessages } from '../../ui/mail-code.tsx';
 import { Notice } from '../../ui/notice.tsx';
-import { showToast } from '../../ui/toast.tsx';
+import { showToast } from '../../ui/toast.ts';
 import { useForm } from '../../ui/use-form.ts';
 import { messages } from './messages.ts';
 import { askForEmail, cancelEmailChange, confirmEitherCode, usePendingEmail } from './pending-email.ts';

@@ -5,7 +5,7 @@ import { refreshAll } from '../../backend/state/cache.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { FormPage } from '../../ui/form-page.tsx';
 import { useGoBack } from '../../ui/link.tsx';
-import { showToast } from '../../ui/toast.tsx';
+import { showToast } from '../../ui/toast.ts';
 import { messages } from './messages.ts';
 import { useChangeStep, useChooseStep, useCodeStep } from './password-steps.tsx';
 import { type CustomerScreen, withCustomer } from './with-customer.tsx';

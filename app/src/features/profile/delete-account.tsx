@@ -18,7 +18,7 @@ import { describeFailure } from '../../i18n/failure-messages.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { ActionButton, ActionLink } from '../../ui/action-button.tsx';
+import { Button, LinkButton } from '../../ui/button.tsx';
 import { Field } from '../../ui/field.tsx';
 import { List, Row } from '../../ui/list.tsx';
 import { Notice } from '../../ui/notice.tsx';
@@ -84,9 +84,9 @@ function ForCustomer(): ReactElement {
   const isReady = useOnline() && balanceCents !== undefined && word.trim().toUpperCase() === CONFIRMING_WORD;
   const setback = outcome?.is === 'unknown' || (outcome?.is === 'not_done' && typed) ? outcome : undefined;
   const footer = !isBlocked && (
-    <ActionButton tone="danger" disabled={!isReady} busy={isBusy} onClick={confirm}>
+    <Button tone="danger" disabled={!isReady} busy={isBusy} onClick={confirm}>
       {t.deleteAccount}
-    </ActionButton>
+    </Button>
   );
   return (
     <Page title={t.deleteAccount} back="/profile" offline={useOffline(read)} onEnter={read.refetch} footer={footer}>
@@ -123,7 +123,7 @@ function ForVisitor(): ReactElement {
     <Page
       title={t.deleteAccount}
       back="/"
-      footer={<ActionLink to="/sign-in?next=/delete-account">{t.signIn}</ActionLink>}
+      footer={<LinkButton to="/sign-in?next=/delete-account">{t.signIn}</LinkButton>}
     >
       <p>{t.signInToDelete}</p>
       <Consequences />

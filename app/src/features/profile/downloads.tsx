@@ -13,8 +13,8 @@ import { shareFile, type TextFile } from '../../device/share.ts';
 import { language } from '../../i18n/language.ts';
 import { messagesIn, useMessages } from '../../i18n/messages.ts';
 import { List, Row } from '../../ui/list.tsx';
-import { Section } from '../../ui/page.tsx';
-import { showFailure } from '../../ui/toast.tsx';
+import { Section } from '../../ui/screen.tsx';
+import { showFailure } from '../../ui/toast.ts';
 import { messages } from './messages.ts';
 
 /** The second tap of a double tap can come after the file is ready. */

@@ -6,7 +6,7 @@ import { useMessages } from '../../i18n/messages.ts';
 import { NameFields, PhoneField } from '../../ui/account-fields.tsx';
 import { FormPage } from '../../ui/form-page.tsx';
 import { useGoBack } from '../../ui/link.tsx';
-import { showToast } from '../../ui/toast.tsx';
+import { showToast } from '../../ui/toast.ts';
 import { useForm } from '../../ui/use-form.ts';
 import { DETAIL_FIELDS, detailsOf } from './details.ts';
 import { messages } from './messages.ts';

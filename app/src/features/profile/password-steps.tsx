@@ -12,11 +12,11 @@ import type { Customer } from '../../backend/state/customer.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { NameFields, PasswordField, PhoneField } from '../../ui/account-fields.tsx';
-import { ActionButton } from '../../ui/action-button.tsx';
+import { Button } from '../../ui/button.tsx';
 import { newPasswordField, passwordField } from '../../ui/form-rules/account-fields.ts';
 import { MAIL_CODE_FORM } from '../../ui/form-rules/mail-code-form.ts';
 import { MailCode, mailCodeMessages } from '../../ui/mail-code.tsx';
-import { showFailure } from '../../ui/toast.tsx';
+import { showFailure } from '../../ui/toast.ts';
 import { type Form, useForm } from '../../ui/use-form.ts';
 import { DETAIL_FIELDS, detailsOf } from './details.ts';
 import { messages } from './messages.ts';
@@ -52,9 +52,9 @@ export function useChangeStep({ email }: Customer, onSaved: () => void): Step {
       {usernameOf(email)}
       <PasswordField label={t.currentPassword} {...form.field('current')} />
       <PasswordField isNew label={t.newPassword} {...form.field('password')} />
-      <ActionButton look="plain" size="small" busy={reset.isPending} onClick={() => reset.mutate()}>
+      <Button look="plain" size="small" busy={reset.isPending} onClick={() => reset.mutate()}>
         {t.forgotPassword}
-      </ActionButton>
+      </Button>
     </>
   );
   return { title: t.changePassword, form, submit: t.save, content };

@@ -20,15 +20,15 @@ import { brand } from '../../brand.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { ActionButton, ActionLink } from '../../ui/action-button.tsx';
+import { Button, LinkButton } from '../../ui/button.tsx';
 import { Choice, LANGUAGE_NAMES } from '../../ui/choice.tsx';
-import { ErrorState } from '../../ui/empty-state.tsx';
-import { IconTile } from '../../ui/icon.tsx';
+import { ErrorState } from '../../ui/error-state.tsx';
 import { List, Row } from '../../ui/list.tsx';
 import { Logo } from '../../ui/logo.tsx';
-import { Page, Section } from '../../ui/page.tsx';
+import { Page } from '../../ui/page.tsx';
+import { Section } from '../../ui/screen.tsx';
 import { SkeletonList } from '../../ui/skeleton.tsx';
-import { showFailure } from '../../ui/toast.tsx';
+import { showFailure } from '../../ui/toast.ts';
 import { Downloads } from './downloads.tsx';
 import { LockSwitch } from './lock-switch.tsx';
 import { messages } from './messages.ts';
@@ -86,17 +86,8 @@ function LanguageChoice(): ReactElement {
 
 /** Leaves the app, for the phone's dialler or mail. */
 function DeskRow(props: { icon: string; title: string; scheme: 'tel' | 'mailto'; address: string }): ReactElement {
-  const { icon, title, scheme, address } = props;
-  return (
-    <li>
-      <a className="row" href={`${scheme}:${address.replaceAll(' ', '')}`}>
-        <IconTile icon={icon} />
-        <span className="row-text">
-          <span className="row-title">{title}</span> <span className="row-detail">{address}</span>
-        </span>
-      </a>
-    </li>
-  );
+  const { scheme, address, ...row } = props;
+  return <Row {...row} detail={address} href={`${scheme}:${address.replaceAll(' ', '')}`} />;
 }
 
 export function Profile(): ReactElement {
@@ -124,12 +115,12 @@ export function Profile(): ReactElement {
         </List>
       </Section>
       <div className="stack">
-        <ActionButton look="outline" onClick={signOut}>
+        <Button look="outline" onClick={signOut}>
           {t.signOut}
-        </ActionButton>
-        <ActionLink to="/delete-account" look="plain" tone="danger">
+        </Button>
+        <LinkButton to="/delete-account" look="plain" tone="danger">
           {t.deleteAccount}
-        </ActionLink>
+        </LinkButton>
       </div>
     </Page>
   );

@@ -7,7 +7,7 @@ import { useCustomer } from '../../backend/state/customer.ts';
 import { defineMessages, useMessages } from '../../i18n/messages.ts';
 import { ReceiptsToggle } from '../../ui/receipts-toggle.tsx';
 import { ConfirmDialog } from '../../ui/sheet.tsx';
-import { showFailure } from '../../ui/toast.tsx';
+import { showFailure } from '../../ui/toast.ts';
 
 const messages = defineMessages({
   eraseTitle: { nl: 'Je kassabonnen wissen?', en: 'Erase your receipts?' },

@@ -2,7 +2,7 @@ import type { ComponentType, ReactElement } from 'react';
 import { type Customer, useCustomer } from '../../backend/state/customer.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { ErrorState } from '../../ui/empty-state.tsx';
+import { ErrorState } from '../../ui/error-state.tsx';
 import { Page } from '../../ui/page.tsx';
 import { SkeletonList } from '../../ui/skeleton.tsx';
 

@@ -5,9 +5,9 @@ import { formatCode } from '#contract';
 import { type Redemption, redemptionsQuery } from '../../backend/state/redemptions.ts';
 import { describeFailure } from '../../i18n/failure-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
-import { ActionButton } from '../../ui/action-button.tsx';
+import { Button } from '../../ui/button.tsx';
 import { List, Row } from '../../ui/list.tsx';
-import { Section } from '../../ui/page.tsx';
+import { Section } from '../../ui/screen.tsx';
 import { Skeleton } from '../../ui/skeleton.tsx';
 import { messages } from './messages.ts';
 import { useRedemptionWords } from './use-redemption-words.ts';
@@ -33,9 +33,9 @@ export function MyRewards(): ReactElement {
   const all = data ?? [];
   const current = all.filter(({ state }, place) => state === 'issued' || place === 0);
   const toggle = all.length > current.length && (
-    <ActionButton look="plain" size="small" onClick={() => setShowsAll(!showsAll)}>
+    <Button look="plain" size="small" onClick={() => setShowsAll(!showsAll)}>
       {showsAll ? t.showLess : t.showAll}
-    </ActionButton>
+    </Button>
   );
   const whileUnread = error ? describeFailure(error) : <Skeleton width="70%" />;
   return (

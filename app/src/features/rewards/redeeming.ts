@@ -10,7 +10,7 @@ import { formatIn } from '../../i18n/format.ts';
 import { language } from '../../i18n/language.ts';
 import { messagesIn } from '../../i18n/messages.ts';
 import { inLanguage } from '../../i18n/transaction-words.ts';
-import { showToast } from '../../ui/toast.tsx';
+import { showToast } from '../../ui/toast.ts';
 import { messages } from './messages.ts';
 
 /** What the customer agreed to. `terms_id` stands for the reward's words and its bonus. */

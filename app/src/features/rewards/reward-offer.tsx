@@ -4,7 +4,7 @@ import { useFormat } from '../../i18n/format.ts';
 import { language } from '../../i18n/language.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { inLanguage } from '../../i18n/transaction-words.ts';
-import { ActionButton } from '../../ui/action-button.tsx';
+import { Button } from '../../ui/button.tsx';
 import { ProgressTiles } from '../../ui/progress-tiles.tsx';
 import { messages } from './messages.ts';
 import { titleOf } from './redeeming.ts';
@@ -60,9 +60,9 @@ export function RewardOffer({ reward, points, mayRedeem, onRedeem }: RewardOffer
             {!isSoldOut && <ProgressTiles value={points} goal={reward.cost_points} />}
           </p>
         )}
-        <ActionButton look="outline" size="small" disabled={!isInReach || !mayRedeem} onClick={onRedeem}>
+        <Button look="outline" size="small" disabled={!isInReach || !mayRedeem} onClick={onRedeem}>
           {t.redeem}
-        </ActionButton>
+        </Button>
       </div>
     </li>
   );

@@ -27,7 +27,7 @@
   width: calc(100% - 40px);
 }
 
-.points-total ion-button.action-button {
+.points-total ion-button {
   width: auto;
 }
 

@@ -11,9 +11,10 @@ import { useSettings } from '../../backend/state/settings.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { ActionButton } from '../../ui/action-button.tsx';
 import { BlockedNotice } from '../../ui/blocked-notice.tsx';
-import { EmptyState, ErrorState } from '../../ui/empty-state.tsx';
+import { Button } from '../../ui/button.tsx';
+import { EmptyState } from '../../ui/empty-state.tsx';
+import { ErrorState } from '../../ui/error-state.tsx';
 import { Icon } from '../../ui/icon.tsx';
 import { TileWall } from '../../ui/logo.tsx';
 import { Page } from '../../ui/page.tsx';
@@ -39,10 +40,10 @@ function PointsTotal({ customer, onShowMine }: { customer: Customer | undefined;
         {customer ? format.points(customer.points_balance) : <Skeleton width="4em" />}
       </p>
       {vouchers > 0 && (
-        <ActionButton look="outline" size="small" onClick={onShowMine}>
+        <Button look="outline" size="small" onClick={onShowMine}>
           <Icon icon={qrCodeOutline} />
           {t.vouchers(vouchers)}
-        </ActionButton>
+        </Button>
       )}
       <p className="small">{customer?.points_debt ? t.debt(format.points(customer.points_debt)) : rate}</p>
     </div>

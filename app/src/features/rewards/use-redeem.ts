@@ -7,7 +7,7 @@ import { type Reward, rewardsQuery, useRewards } from '../../backend/state/rewar
 import { passLock } from '../../device/lock.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { showToast } from '../../ui/toast.tsx';
+import { showToast } from '../../ui/toast.ts';
 import { messages } from './messages.ts';
 import { redeeming, type Terms, termsOf, titleOf } from './redeeming.ts';
 

@@ -1,6 +1,7 @@
 import { type ReactElement, useEffect, useId, useRef, useState } from 'react';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
+import { Button } from '../../ui/button.tsx';
 import { Field, FieldNote } from '../../ui/field.tsx';
 import type { AmountProblem, Limits } from './amount-rules.ts';
 import { amountMessages, messages } from './messages.ts';
@@ -54,15 +55,15 @@ export function AmountPicker({ amount, limits }: { amount: Amount; limits: Limit
       <fieldset className="presets" aria-describedby={noteId} ref={presets}>
         <legend>{t.choose}</legend>
         {PRESETS_CENTS.filter((cents) => cents >= limits.minCents && cents <= limits.maxCents).map((cents) => (
-          <button
+          <Button
             key={cents}
-            type="button"
-            className="figures"
-            aria-pressed={cents === choice}
+            look="outline"
+            aria-pressed={cents === choice ? 'true' : 'false'}
+            data-chosen={String(cents === choice)}
             onClick={() => choose(cents)}
           >
             {roundAmount(cents)}
-          </button>
+          </Button>
         ))}
         <FieldNote id={noteId} error={isTyped ? undefined : error} />
       </fieldset>

@@ -5,7 +5,7 @@ import { STORAGE_KEYS } from '../../backend/session/session.ts';
 import { refreshAll } from '../../backend/state/cache.ts';
 import { secureStorage } from '../../device/secure-storage.ts';
 import { defineMessages, messagesIn } from '../../i18n/messages.ts';
-import { showToast } from '../../ui/toast.tsx';
+import { showToast } from '../../ui/toast.ts';
 import { isFinal, refreshTopUp } from './top-ups.ts';
 
 const messages = defineMessages({

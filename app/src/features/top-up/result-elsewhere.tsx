@@ -4,7 +4,7 @@ import { brand } from '../../brand.ts';
 import { isPhone } from '../../device/platform.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { ActionButton, ActionLink } from '../../ui/action-button.tsx';
+import { Button, LinkButton } from '../../ui/button.tsx';
 import { EmptyState } from '../../ui/empty-state.tsx';
 import { Page } from '../../ui/page.tsx';
 import { messages } from './messages.ts';
@@ -16,10 +16,10 @@ export function ResultElsewhere({ id }: { id: string }): ReactElement {
   const path = `/top-up/${encodeURIComponent(id)}`;
   const footer = (
     <>
-      {!isPhone && <ActionButton href={`${brand.urlScheme}://app${path}`}>{t.openApp}</ActionButton>}
-      <ActionLink to={`/sign-in?next=${encodeURIComponent(path)}`} look={isPhone ? 'filled' : 'plain'}>
+      {!isPhone && <Button href={`${brand.urlScheme}://app${path}`}>{t.openApp}</Button>}
+      <LinkButton to={`/sign-in?next=${encodeURIComponent(path)}`} look={isPhone ? 'filled' : 'plain'}>
         {t.signInHere}
-      </ActionLink>
+      </LinkButton>
     </>
   );
   return (

@@ -2,8 +2,9 @@ import type { ReactElement } from 'react';
 import type { UnfinishedTopUp } from '../../backend/state/unfinished-top-ups.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
-import { LinkButton } from '../../ui/link.tsx';
+import { Link } from '../../ui/link.tsx';
 import { Notice } from '../../ui/notice.tsx';
+import { plainLook } from '../../ui/plain/button.tsx';
 import { nextStepMessages, noticeMessages } from './standing-messages.ts';
 import { useStanding } from './use-standing.ts';
 
@@ -15,9 +16,9 @@ export function TopUpNotice({ topUp }: { topUp: UnfinishedTopUp }): ReactElement
   const { icon, tone, notice, offer } = useStanding(topUp.id, { isWatched: false }).standing;
   if (!notice) return undefined;
   const open = (
-    <LinkButton to={`/top-up/${topUp.id}`} look="outline" size="small">
+    <Link to={`/top-up/${topUp.id}`} {...plainLook({ look: 'outline', size: 'small' })}>
       {offer === 'continue' ? t.continue : t.view}
-    </LinkButton>
+    </Link>
   );
   return (
     <Notice icon={icon} tone={tone} action={open}>

@@ -6,8 +6,8 @@ import { haptic } from '../../device/haptics.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { ActionButton, ActionLink } from '../../ui/action-button.tsx';
 import { BlockedNotice } from '../../ui/blocked-notice.tsx';
+import { Button, LinkButton } from '../../ui/button.tsx';
 import { Emblem } from '../../ui/empty-state.tsx';
 import { useGoTo } from '../../ui/link.tsx';
 import { Page } from '../../ui/page.tsx';
@@ -51,24 +51,24 @@ function NextSteps({ standing: { offer }, topUp, check }: Followed): ReactElemen
   return (
     <>
       {offer === 'continue' && topUp && (
-        <ActionButton busy={checkout.isStarting} onClick={() => goOn(topUp)}>
+        <Button busy={checkout.isStarting} onClick={() => goOn(topUp)}>
           {t.continuePayment}
-        </ActionButton>
+        </Button>
       )}
       {offer === 'continue' && topUp?.chosen_method && (
-        <ActionLink {...toForm} look="outline">
+        <LinkButton {...toForm} look="outline">
           {t.otherwise}
-        </ActionLink>
+        </LinkButton>
       )}
-      {offer === 'again' && <ActionLink {...toForm}>{t.tryAgain}</ActionLink>}
+      {offer === 'again' && <LinkButton {...toForm}>{t.tryAgain}</LinkButton>}
       {offer === 'check' && (
-        <ActionButton look="outline" onClick={check}>
+        <Button look="outline" onClick={check}>
           {t.checkAgain}
-        </ActionButton>
+        </Button>
       )}
-      <ActionLink to="/home" direction="root" replace look={offer === 'done' ? 'filled' : 'plain'}>
+      <LinkButton to="/home" direction="root" replace look={offer === 'done' ? 'filled' : 'plain'}>
         {offer === 'done' ? t.done : t.toHome}
-      </ActionLink>
+      </LinkButton>
     </>
   );
 }

@@ -48,24 +48,20 @@
   font-weight: 500;
 }
 
-.presets button {
+.presets ion-button {
+  --border-color: var(--outline);
+  --color: var(--ink);
+  --padding-start: 0;
+  --padding-end: 0;
   min-height: 64px;
-  border: 1px solid var(--outline);
-  border-radius: var(--radius);
-  background: var(--surface);
   font-size: var(--text-heading);
-  font-weight: 600;
 }
 
-.presets button:active {
-  background: var(--wash);
-}
-
-.presets button[aria-pressed="true"] {
-  border-color: var(--accent);
-  background: var(--wash);
-  box-shadow: inset 0 0 0 2px var(--accent);
-  color: var(--accent);
+.presets ion-button[data-chosen="true"] {
+  --background: var(--wash);
+  --border-color: var(--accent);
+  --border-width: 3px;
+  --color: var(--accent);
 }
 
 .top-up-assurance {

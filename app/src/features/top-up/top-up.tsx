@@ -8,10 +8,10 @@ import { useFormat } from '../../i18n/format.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { nameOfMethod } from '../../i18n/payment-methods.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { ActionButton } from '../../ui/action-button.tsx';
 import { BlockedNotice } from '../../ui/blocked-notice.tsx';
+import { Button } from '../../ui/button.tsx';
 import { Choice } from '../../ui/choice.tsx';
-import { ErrorState } from '../../ui/empty-state.tsx';
+import { ErrorState } from '../../ui/error-state.tsx';
 import { Icon } from '../../ui/icon.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { Page } from '../../ui/page.tsx';
@@ -62,9 +62,9 @@ export function TopUp(): ReactElement {
   };
   const footer = offer && !offer.isBlocked && (
     <>
-      <ActionButton disabled={!amount.cents || Boolean(offline)} busy={checkout.isStarting} onClick={pay}>
+      <Button disabled={!amount.cents || Boolean(offline)} busy={checkout.isStarting} onClick={pay}>
         {amount.cents ? t.payAmount(format.amount(amount.cents)) : shared.pay}
-      </ActionButton>
+      </Button>
       <p className="top-up-assurance soft">
         <Icon icon={lockClosed} />
         {offline ? t.needsConnection : t.throughMollie}

@@ -9,7 +9,7 @@ import { refreshAll } from '../../backend/state/cache.ts';
 import { openCheckout } from '../../device/checkout.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { useGoTo } from '../../ui/link.tsx';
-import { showFailure, showToast, withdrawRetry } from '../../ui/toast.tsx';
+import { showFailure, showToast, withdrawRetry } from '../../ui/toast.ts';
 import { refusals } from './messages.ts';
 import { rememberTopUp } from './remembered-top-up.ts';
 

@@ -8,10 +8,6 @@
   padding-bottom: calc(var(--tab-bar) + var(--safe-bottom));
 }
 
-.page-header {
-  padding-top: var(--safe-top);
-}
-
 .page-bar {
   display: flex;
   align-items: center;
@@ -57,10 +53,6 @@
   background: var(--surface);
 }
 
-.page-footer .button {
-  font-size: min(var(--text-heading), 26px);
-}
-
 .section {
   display: grid;
   grid-template-columns: minmax(0, 1fr);
@@ -79,6 +71,6 @@
   max-width: 100%;
 }
 
-.section-head .button {
+.section-head .size-small {
   margin: calc(-1 * var(--space-2)) calc(-1 * var(--space-3));
 }

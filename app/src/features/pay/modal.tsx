@@ -1,6 +1,6 @@
 import { type ReactElement, type ReactNode, useEffectEvent, useLayoutEffect, useRef } from 'react';
 import { createPortal } from 'react-dom';
-import { onBackButton } from '../device/back-button.ts';
+import { onBackButton } from '../../device/back-button.ts';
 
 interface ModalProps {
   className: string;

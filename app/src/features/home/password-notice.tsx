@@ -1,9 +1,10 @@
 import { keyOutline } from 'ionicons/icons';
 import type { ReactElement } from 'react';
 import type { Tables } from '#contract';
-import { defineMessages, useMessages } from '../i18n/messages.ts';
-import { LinkButton } from './link.tsx';
-import { Notice } from './notice.tsx';
+import { defineMessages, useMessages } from '../../i18n/messages.ts';
+import { Link } from '../../ui/link.tsx';
+import { Notice } from '../../ui/notice.tsx';
+import { plainLook } from '../../ui/plain/button.tsx';
 
 const messages = defineMessages({
   title: { nl: 'Kies eerst een wachtwoord', en: 'Choose a password first' },
@@ -21,9 +22,9 @@ type Details = Pick<Tables<'customers'>, 'first_name' | 'last_name' | 'phone'>;
 export function PasswordNotice({ customer: { first_name, last_name, phone } }: { customer: Details }): ReactElement {
   const t = useMessages(messages);
   const choose = (
-    <LinkButton to="/new-password" look="outline" size="small">
+    <Link to="/new-password" {...plainLook({ look: 'outline', size: 'small' })}>
       {t.choose}
-    </LinkButton>
+    </Link>
   );
   return (
     <Notice icon={keyOutline} tone="warning" title={t.title} action={choose} role="status">
