@@ -2,8 +2,7 @@
 
 -- One bounded batch of each chore. It skips locked rows, so it never waits for a till.
 -- A top-up or a voucher is locked with its customer, whose version rises with the change.
--- `p_mollie_mode` is not read. Format 1's function sends it, in the minutes between a migration and its deploy.
-create or replace function private.tidy(p_batch_size int, p_mollie_mode text default null) returns json
+create or replace function private.tidy(p_batch_size int) returns json
 language plpgsql security definer set search_path = '' as $$
 declare
   v_now timestamptz := private.now();

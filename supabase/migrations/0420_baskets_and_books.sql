@@ -1,3 +1,474 @@
+-- Tables and rules change in one transaction, so that a till never meets half of them.
+-- No large table is rewritten or validated here.
+
+-- All locks at once, or none. Waiting for one while holding another could deadlock with a charge, and
+-- waiting behind a long report would make the tills wait too.
+do $$
+declare
+  c_most_attempts constant int := 200;
+  v_relations text := (
+    select string_agg(oid::regclass::text, ', ' order by oid <> 'private.tills'::regclass, oid) from pg_class
+    where relkind in ('r', 'v') and relnamespace::regnamespace::text in ('public', 'private', 'desk')
+      and relowner = (select relowner from pg_class where oid = 'public.customers'::regclass));
+begin
+  for attempt in 1..c_most_attempts loop
+    begin
+      set local lock_timeout = '40ms';
+      execute format('lock %s, auth.users, auth.sessions', v_relations);
+      set local lock_timeout = '1s';
+      return;
+    exception when lock_not_available then
+      perform pg_sleep(0.25);
+    end;
+  end loop;
+  raise exception 'The store stayed too busy to upgrade, and nothing was changed. End long reports, and push again.';
+end $$;
+
+-- ── Guards on the books, staff logins and rate limits.
+
+-- Raised by every change to the account. An entry takes it as its sequence, so it starts above every sequence so far.
+do $$
+begin
+  execute format('alter table public.customers add column version bigint not null default %s', greatest(
+    nextval(pg_get_serial_sequence('public.ledger_entries', 'sequence')),
+    nextval(pg_get_serial_sequence('public.points_entries', 'sequence'))));
+end $$;
+alter table public.customers alter version set default 0;
+alter table public.ledger_entries alter sequence drop identity;
+alter table public.points_entries alter sequence drop identity;
+
+drop function private.require_same_request;
+drop sequence private.id_prefixes cascade; -- With the function that counted, and the two defaults that called it.
+alter table public.pay_tokens alter id set default gen_random_uuid();
+
+-- Only a posting writes an entry, and it updates the customer's row first. That row is never deleted.
+alter table public.ledger_entries drop constraint ledger_entries_customer_id_fkey;
+alter table public.points_entries drop constraint points_entries_customer_id_fkey;
+
+alter table public.charges alter id set default gen_random_uuid();
+
+-- A save of the profile that waited for a deletion now finds no row. Those that got through are undone.
+alter policy own_row on public.customers using (id = (select private.current_customer_id()) and status <> 'deleted');
+
+update public.customers set first_name = 'Deleted', last_name = 'customer', phone = null
+where status = 'deleted' and (first_name, last_name, phone) is distinct from ('Deleted', 'customer', null);
+
+update private.desk_actions set reason = 'Erased with the account.'
+from public.customers where customers.id = customer_id and status = 'deleted';
+
+create table private.staff (
+  login name primary key,
+  name public.short_text not null,
+  created_at timestamptz not null default private.now()
+);
+
+alter table private.staff enable row level security;
+
+grant select on public.settings to store_staff;
+create policy staff on public.settings for select to store_staff using (true);
+
+-- Unlogged: a crash only gives everybody a fresh period.
+create unlogged table private.rate_limits (
+  key text collate "C" primary key,
+  turns int not null,
+  ends_at timestamptz not null
+);
+
+alter table private.rate_limits enable row level security;
+
+drop function private.export_account, private.tidy;
+
+-- ── The basket: lines, vouchers on a charge, returns and promotions.
+
+create type public.line_category as enum (
+  'goods', 'alcohol', 'tobacco', 'infant_formula', 'medicine', 'lottery', 'postage', 'deposit', 'other_no_points',
+  'gift_card', 'cash');
+
+alter table public.settings
+  add column earning_categories public.line_category[] not null default '{goods,alcohol}'
+    constraint gift_cards_and_cash_never_earn check (not earning_categories && '{gift_card,cash}'),
+  add column return_days int not null default 90 check (return_days between 0 and 3650);
+
+-- Those who are here already registered under a notice that said that purchases are not stored.
+alter table public.customers add column keeps_receipts boolean not null default false;
+alter table public.customers alter keeps_receipts set default true;
+grant update (keeps_receipts) on public.customers to authenticated;
+
+-- A promotion multiplies points, or gives bonus credit with a top-up. It can be ended, and never changes otherwise.
+create table public.promotions (
+  id uuid primary key default gen_random_uuid(),
+  title public.short_text not null,
+  -- Shown to customers who chose English. Without it, `title` is.
+  title_en public.short_text,
+  -- Store days, both included.
+  first_day date not null,
+  last_day date not null,
+  points_times int constraint points_times_is_2_to_20 check (points_times between 2 and 20),
+  top_up_from_cents int constraint top_up_from_is_above_zero check (top_up_from_cents > 0),
+  bonus_cents int constraint bonus_is_above_zero_and_at_most_the_top_up check (bonus_cents between 1 and top_up_from_cents),
+  per_customer int constraint per_customer_is_above_zero check (per_customer > 0),
+  created_at timestamptz not null default private.now(),
+  -- Set when it was ended before its last day was over.
+  ended_at timestamptz,
+  constraint days_are_in_order check (first_day <= last_day),
+  constraint is_for_points_or_for_top_ups
+    check (num_nonnulls(top_up_from_cents, bonus_cents, per_customer) = case when points_times is null then 3 else 0 end)
+);
+
+-- In the order in which a charge wants them.
+create index promotions_highest_first on public.promotions (points_times desc, last_day)
+  where points_times is not null and ended_at is null;
+
+-- Past ones too, because History names them. What has not begun is the store's own business.
+alter table public.promotions enable row level security;
+grant select on public.promotions to authenticated;
+create policy begun on public.promotions for select to authenticated
+  using (first_day <= (select private.store_day(private.now())) and (select private.current_customer_id()) is not null);
+
+-- A charge keeps the terms that it was made on, because a return works its points out again.
+-- A default that is given with a new column rewrites no row.
+do $$
+begin
+  execute format('alter table public.charges add column cents_per_point int default %s',
+    (select cents_per_point from public.settings));
+end $$;
+
+alter table public.charges
+  alter cents_per_point drop default,
+  add column points_balance_after int,
+  -- The totals of its returns. A reversal gives back, and takes, only the rest.
+  add column returned_cents int not null default 0,
+  add column points_returned int not null default 0,
+  -- Null for a reversal from before there were returns, whose entry has it.
+  add column balance_after_reversal_cents int,
+  -- The next three are null without lines, and then the whole amount earns.
+  add column earning_cents int,
+  add column earning_categories public.line_category[],
+  -- Tells a retry from another message, also when the lines are not stored.
+  add column lines_checksum int,
+  add column promotion_id uuid,
+  add column points_times int,
+  -- The redemptions that were used with it.
+  add column voucher_ids uuid[],
+  drop constraint charges_amount_cents_check,
+  add constraint returns_stay_within_the_charge check (amount_cents >= greatest(returned_cents, 1)) not valid;
+
+-- The charge that holds this voucher. Null again once it has been given back.
+alter table public.redemptions add column charge_id uuid;
+
+create table public.returns (
+  id uuid primary key default gen_random_uuid(),
+  customer_id uuid not null references public.customers,
+  charge_id uuid not null references public.charges,
+  created_at timestamptz not null default private.now(),
+  amount_cents int not null check (amount_cents > 0),
+  -- Null without lines, and then it earned in the charge's own proportion.
+  earning_cents int check (earning_cents between 0 and amount_cents),
+  points_removed int not null check (points_removed >= 0),
+  balance_after_cents int not null,
+  -- Null when the desk booked it. Its entry in the desk's log then has the same id.
+  till_id text collate "C",
+  till_receipt_ref text collate "C",
+  request_id uuid,
+  lines_checksum int,
+  constraint returns_request_once unique (request_id, till_id)
+);
+
+create index returns_by_charge on public.returns (charge_id);
+create index returns_by_customer on public.returns (customer_id, created_at);
+create index returns_by_time on public.returns (created_at);
+
+-- The lines of one charge or return, under its id. Line n is element n of each array: a row per line would take
+-- twice the disk, and a charge would write forty rows. `public.receipt_lines` shows them as rows.
+create table public.receipts (
+  id uuid primary key,
+  customer_id uuid not null,
+  created_at timestamptz not null,
+  descriptions text[] not null,
+  amounts_cents int[] not null,
+  categories public.line_category[] not null,
+  quantities numeric[],
+  codes text[]
+);
+
+create index receipts_by_customer on public.receipts (customer_id, created_at);
+create index receipts_by_time on public.receipts (created_at);
+
+alter table public.returns enable row level security;
+alter table public.receipts enable row level security;
+grant select on public.returns, public.receipts to authenticated;
+create policy own_rows on public.returns for select to authenticated
+  using (customer_id = (select private.current_customer_id()));
+create policy own_rows on public.receipts for select to authenticated
+  using (customer_id = (select private.current_customer_id()));
+
+-- A till gave this sale up after its day was over, so the customer has probably paid in another way too.
+create table private.late_reversals (
+  charge_id uuid primary key references public.charges,
+  till_id text collate "C" not null,
+  created_at timestamptz not null
+);
+
+alter table private.late_reversals enable row level security;
+
+-- Checking these takes a charge two more queries. Its customer and token are locked as it is inserted, a customer
+-- is never deleted, and upkeep leaves a token that a charge names.
+alter table public.charges drop constraint if exists charges_customer_id_fkey, drop constraint if exists charges_pay_token_id_fkey;
+
+-- Partial, or a plan made while the table was empty may search all of it for a till's other requests.
+alter table private.voucher_uses drop constraint voucher_undos_request_once;
+create unique index voucher_undos_request_once on private.voucher_uses (undo_request_id, till_id) where undo_request_id is not null;
+
+drop function private.charge, private.charge_answer, desk.till_totals;
+
+-- ── One top-up at a time, its bonus, and rewards that keep their words and have a picture.
+
+alter table public.top_ups
+  -- The one method that the checkout was asked to offer. `method` is what the customer paid with.
+  add column chosen_method text,
+  -- When the checkout closes, as Mollie says.
+  add column expires_at timestamptz,
+  -- While Mollie is being asked for a checkout, the top-up holds its room under the cap until this moment.
+  add column reserved_until timestamptz,
+  -- The customer has started or paid another since. It may still be paid, but the app no longer offers it.
+  add column is_replaced boolean not null default false,
+  -- The bonus as it was promised when the top-up began, and what was booked of it: all or nothing.
+  add column promotion_id uuid,
+  add column bonus_cents int not null default 0,
+  add column booked_bonus_cents int not null default 0,
+  add constraint bonus_is_booked_as_promised check (bonus_cents >= 0 and booked_bonus_cents in (0, bonus_cents)) not valid;
+
+update public.top_ups set is_replaced = true
+where state in ('created', 'open', 'pending') and exists (
+  select from public.top_ups as later
+  where later.customer_id = top_ups.customer_id and later.id <> top_ups.id and later.provider_payment_id is not null
+    and greatest(later.created_at, later.paid_at) > top_ups.created_at);
+
+-- The top-up's bonus goes back with the first chargeback that stands. `amount_cents` stays Mollie's figure.
+alter table private.chargebacks
+  add column bonus_cents int not null default 0 check (bonus_cents >= 0),
+  drop constraint chargebacks_check,
+  add constraint is_taken_or_short
+    check (taken_cents + shortfall_cents = amount_cents + bonus_cents or (taken_cents + shortfall_cents = 0 and undone_at is not null));
+
+-- Requests that made no row of their own: one that continued a top-up, and one that the app has withdrawn.
+create table private.rowless_requests (
+  customer_id uuid not null references public.customers,
+  request_id uuid not null,
+  top_up_id uuid references public.top_ups,
+  asked jsonb not null,
+  created_at timestamptz not null default private.now(),
+  primary key (customer_id, request_id)
+);
+
+alter table private.rowless_requests enable row level security;
+
+alter table public.rewards
+  -- The name of a drawing in the app. With none, or one that the app does not know, it draws one for the kind.
+  add column picture text constraint picture_is_a_name check (picture ~ '^[a-z_]{1,30}$'),
+  -- Changes with whatever a customer reads of what they get. A redeem names the one that was on screen.
+  add column terms_id text not null generated always as (md5(
+    md5(title) || md5(coalesce(title_en, '')) || md5(description) || md5(coalesce(description_en, ''))
+    || coalesce(bonus_cents, 0)::text)) stored;
+
+-- Null in a redemption from before these were kept.
+alter table public.redemptions
+  add column description text, add column description_en text, add column picture text, add column terms_id text;
+
+drop function private.create_top_up;
+drop function private.redeem;
+
+-- ── History from both ledgers, and the answers to a changed notice.
+
+-- A charge's entries are found through `charges`, so a charge writes to neither of these.
+create index ledger_entries_by_kind on public.ledger_entries (customer_id, kind, created_at)
+  where kind <> 'charge';
+create index points_entries_by_kind on public.points_entries (customer_id, kind, created_at)
+  where kind <> 'earn';
+create index top_ups_unpaid_checkouts on public.top_ups (customer_id, created_at)
+  where state <> 'paid' and provider_payment_id is not null;
+create index top_ups_with_bonus on public.top_ups (customer_id) where booked_bonus_cents > 0;
+
+-- A line of History, before it is put into words.
+create type private.history_line as (
+  id uuid,
+  created_at timestamptz,
+  source_id uuid,
+  kind text,
+  amount_cents int,
+  points int
+);
+
+-- The last version of the terms and the privacy notice that the app has asked about. Null until it has.
+alter table public.customers add column notice_version public.short_text;
+
+create table public.notice_answers (
+  customer_id uuid not null references public.customers,
+  version public.short_text not null,
+  accepted boolean not null,
+  keeps_receipts boolean not null,
+  created_at timestamptz not null,
+  primary key (customer_id, version)
+);
+
+alter table public.notice_answers enable row level security;
+
+-- An app that is not updated goes on showing a notice that says that purchases are not stored.
+create table private.notices_without_receipts (version text primary key);
+alter table private.notices_without_receipts enable row level security;
+insert into private.notices_without_receipts select '2027-01' union select terms_version from public.settings;
+
+alter table public.settings alter terms_version set default '2027-01-05';
+update public.settings set terms_version = default;
+
+-- ── Only the reader of the mailbox ends up with a password.
+
+-- With their triggers on auth.users, which only the owner of that table may drop by name.
+drop function private.on_late_confirmation, private.on_new_password, private.on_email_change cascade;
+
+drop function private.delete_account;
+
+-- ── The comparison with Mollie's lists, payments that could not be booked, and the books' mode.
+
+alter type private.payment
+  add attribute customer_id uuid, add attribute created_at timestamptz, add attribute expires_at timestamptz;
+
+-- The role that the upkeep function logged in as.
+alter table private.upkeep add column login name;
+
+-- Whether the money in these books is real. The first payment that is booked decides, for good.
+create table private.books_mode (
+  singleton boolean primary key default true check (singleton),
+  mode text not null check (mode in ('live', 'test'))
+);
+
+alter table private.books_mode enable row level security;
+
+insert into private.books_mode (mode)
+select mollie_mode from private.upkeep where exists (select from public.top_ups where state = 'paid');
+
+-- Runs are numbered, so that whatever has waited longest goes first.
+create sequence private.comparison_runs;
+
+-- How far each of Mollie's lists has been read. A pass goes from the newest row to the oldest, over many runs.
+create table private.mollie_lists (
+  name text primary key check (name in ('payments', 'refunds', 'chargebacks')),
+  -- Where the pass that is under way goes on.
+  next_id text,
+  pass_began_at timestamptz,
+  -- When the last finished pass began: what Mollie knew then has been seen.
+  compared_at timestamptz,
+  read_in_run bigint not null default 0
+);
+
+alter table private.mollie_lists enable row level security;
+
+-- The payments to fetch from Mollie.
+create table private.payment_checks (
+  payment_id text primary key,
+  -- Since when a list has shown something that the books lack. Null for a payment that is merely unfinished.
+  differs_since timestamptz,
+  tried_in_run bigint not null default 0,
+  failures int not null default 0,
+  last_failure text
+);
+
+alter table private.payment_checks enable row level security;
+
+-- Payments that Mollie calls paid, and that only a person can book: they differ from their top-up, or have none.
+create table private.unbooked_payments (
+  payment_id text primary key,
+  -- The top-up's id, or one of its own. The attention list shows it.
+  id uuid not null unique,
+  top_up_id uuid references public.top_ups,
+  -- A `private.payment`, as it was last fetched. It holds nothing about the payer.
+  facts jsonb not null,
+  -- In euros, and in the key's own mode.
+  is_creditable boolean not null,
+  created_at timestamptz not null,
+  -- The desk's log is per customer, so a payment without one keeps its own record.
+  resolved_at timestamptz,
+  resolved_by public.short_text,
+  resolved_reason text constraint resolved_reason_has_1_to_500_characters
+    check (resolved_reason ~ '\S' and length(resolved_reason) <= 500)
+);
+
+alter table private.unbooked_payments enable row level security;
+
+-- It gains a column.
+drop function desk.chargebacks;
+
+-- ── Credit from an earlier system, and the journal's accounts.
+
+-- It gains columns.
+drop function desk.liability;
+
+create table private.imports (
+  id uuid primary key default gen_random_uuid(),
+  -- Of all its rows together, so the same file is known again after some of its addresses were erased.
+  fingerprint bytea not null,
+  actor public.short_text not null,
+  created_at timestamptz not null,
+  -- Upkeep looks for credit that is due and not booked, at least until this moment. Null once it found none.
+  watched_until timestamptz
+);
+
+create table private.imported_credit (
+  id uuid primary key default gen_random_uuid(),
+  import_id uuid not null references private.imports,
+  customer_id uuid references public.customers,
+  created_at timestamptz not null,
+  booked_at timestamptz,
+  cancelled_at timestamptz,
+  amount_cents int not null,
+  points int not null,
+  -- The address in the file, in lower case, by which a later file knows the row. It goes with the account, or on cancelling.
+  email text collate "C",
+  -- The address whose confirmation books it. The desk can change it.
+  waits_for text collate "C",
+  constraint imported_credit_is_above_zero check (least(amount_cents, points) >= 0 and greatest(amount_cents, points) > 0),
+  constraint imported_credit_waits_or_is_booked_or_cancelled
+    check (num_nonnulls(waits_for, booked_at, cancelled_at) = 1 and (customer_id is null) = (booked_at is null))
+);
+
+create unique index imported_credit_once on private.imported_credit (email);
+create index imported_credit_waiting on private.imported_credit (waits_for) where waits_for is not null;
+create index imported_credit_by_customer on private.imported_credit (customer_id) where customer_id is not null;
+
+-- What the desk did to credit that had no account yet.
+create table private.imported_credit_actions (
+  credit_id uuid not null references private.imported_credit,
+  sequence bigint generated always as identity,
+  action text not null,
+  actor public.short_text not null,
+  reason text not null constraint reason_has_1_to_500_characters check (reason ~ '\S' and length(reason) <= 500),
+  created_at timestamptz not null,
+  primary key (credit_id, sequence)
+);
+
+create table private.journal_accounts (
+  name text primary key,
+  number text not null constraint account_number_has_1_to_20_letters_or_digits check (number ~ '^[0-9A-Za-z][0-9A-Za-z._-]{0,19}$'),
+  purpose text not null
+);
+
+insert into private.journal_accounts values
+  ('credit', '1750', 'Credit that the store owes its customers'),
+  ('mollie', '2010', 'Money at Mollie that is not paid out yet'),
+  ('tills', '2020', 'Sales that the tills booked as paid with credit'),
+  ('shortfalls', '1350', 'Chargebacks that customers still owe'),
+  ('imports', '2030', 'Credit taken over from an earlier system'),
+  ('bonuses', '8810', 'Discount: credit given for points'),
+  ('promotions', '8820', 'Discount: bonuses on top-ups'),
+  ('goodwill', '4550', 'Cost: the desk''s corrections'),
+  ('write-offs', '4560', 'Cost: shortfalls that were given up'),
+  ('forfeits', '8900', 'Other income: balances of deleted accounts');
+
+alter table private.imports enable row level security;
+alter table private.imported_credit enable row level security;
+alter table private.imported_credit_actions enable row level security;
+alter table private.journal_accounts enable row level security;
+
 -- Everything below is copied from supabase/schema/ by `npm run schema`. Edit it there.
 
 -- ── accounts/delete-account.sql
@@ -4610,8 +5081,7 @@ grant execute on function private.note_payment_checks to store_functions;
 
 -- One bounded batch of each chore. It skips locked rows, so it never waits for a till.
 -- A top-up or a voucher is locked with its customer, whose version rises with the change.
--- `p_mollie_mode` is not read. Format 1's function sends it, in the minutes between a migration and its deploy.
-create or replace function private.tidy(p_batch_size int, p_mollie_mode text default null) returns json
+create or replace function private.tidy(p_batch_size int) returns json
 language plpgsql security definer set search_path = '' as $$
 declare
   v_now timestamptz := private.now();
