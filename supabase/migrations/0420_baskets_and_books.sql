@@ -39,7 +39,16 @@ alter table public.points_entries alter sequence drop identity;
 
 drop function private.require_same_request;
 drop sequence private.id_prefixes cascade; -- With the function that counted, and the two defaults that called it.
-alter table public.pay_tokens alter id set default gen_random_uuid();
+
+-- No index names `state`, so spending a token rewrites none. They go by `stage`, which changes afterwards:
+-- `latest` is a customer's newest token, `unused` one that upkeep may drop, and null one that stays.
+create type private.pay_token_stage as enum ('latest', 'unused');
+alter table public.pay_tokens alter id set default gen_random_uuid(), add column stage private.pay_token_stage, set (fillfactor = 85);
+update public.pay_tokens set stage = 'latest' where state = 'active';
+update public.pay_tokens set stage = 'unused' where state = 'expired' and not was_declined;
+drop index public.pay_tokens_one_active, public.pay_tokens_droppable;
+create unique index pay_tokens_one_latest on public.pay_tokens (customer_id) where stage = 'latest';
+create index pay_tokens_droppable on public.pay_tokens (expires_at) where stage = 'unused' and not was_declined;
 
 -- Only a posting writes an entry, and it updates the customer's row first. That row is never deleted.
 alter table public.ledger_entries drop constraint ledger_entries_customer_id_fkey;
@@ -2543,6 +2552,12 @@ return rpad(substring(regexp_replace(p_text, '[\s#-]', '', 'g') from '^[0-9A-Fa-
 
 grant execute on function private.reference_bound to store_staff;
 
+-- A random UUID that begins with a moment in milliseconds, so that new rows share a few pages of each index on it.
+create or replace function private.uuid_at(p_moment timestamptz) returns uuid
+language sql volatile
+return encode(overlay(uuid_send(gen_random_uuid())
+  placing substr(int8send((extract(epoch from p_moment) * 1000)::bigint), 3) from 1), 'hex')::uuid;
+
 -- ── foundation/rate-limits.sql
 -- Limits on calls that leave no row of their own to count.
 
@@ -3350,7 +3365,7 @@ create or replace view private.live_sessions as
 select sessions.id as session_id, customers.id as customer_id, concat(customers.version, ' ', pay_tokens.id) as stamp
 from auth.sessions
 join public.customers on customers.auth_user_id = sessions.user_id
-left join public.pay_tokens on pay_tokens.customer_id = customers.id and pay_tokens.state = 'active';
+left join public.pay_tokens on pay_tokens.customer_id = customers.id and stage = 'latest' and state = 'active';
 
 -- The customer's row, and all that Pay needs, so that a payment shows without another round trip. It is the whole
 -- state and never a difference: a phone that missed some news needs only the next.
@@ -3365,7 +3380,7 @@ begin
   select * into strict v_customer from public.customers where id = p_customer_id;
   return json_build_object(
     'customer', v_customer,
-    'activeTokenId', (select id from public.pay_tokens where customer_id = p_customer_id and state = 'active'),
+    'activeTokenId', (select id from public.pay_tokens where customer_id = p_customer_id and stage = 'latest' and state = 'active'),
     'withdrawnTokenIds', array(
       select id from public.pay_tokens
       where customer_id = p_customer_id and issued_at > v_now - c_longest_token and state = 'expired' and expires_at > v_now),
@@ -3926,7 +3941,7 @@ begin
 
   delete from auth.sessions;
   get diagnostics ended_sessions = row_count;
-  update public.pay_tokens set state = 'expired' where state = 'active';
+  update public.pay_tokens set state = 'expired' where stage = 'latest' and state = 'active';
   perform setval(v_numbers, nextval(v_numbers) + c_skipped_customer_numbers);
 
   -- Mollie's lists are read again, from the newest row to the oldest.
@@ -4354,11 +4369,43 @@ grant execute on function private.totals_of_till to store_functions;
 -- ── till/pay-tokens.sql
 -- Pay tokens: what the QR code holds. One is active per customer, for one charge.
 
+-- Ends these tokens' time as their customers' latest. One that was not spent expires.
+create or replace function private.retire_pay_tokens(p_ids uuid[]) returns int
+language plpgsql set search_path = '' as $$
+declare
+  v_count int;
+begin
+  update public.pay_tokens
+  set state = case state when 'active' then 'expired' else state end,
+      stage = case when state <> 'used' then 'unused'::private.pay_token_stage end
+  where id = any (p_ids);
+  get diagnostics v_count = row_count;
+  return v_count;
+end $$;
+
 create or replace function private.expire_pay_token(p_customer_id uuid) returns void
 language plpgsql set search_path = '' as $$
+declare
+  v_id uuid := (select id from public.pay_tokens where customer_id = p_customer_id and stage = 'latest');
 begin
-  update public.pay_tokens set state = 'expired' where customer_id = p_customer_id and state = 'active';
+  if v_id is not null then
+    perform private.retire_pay_tokens(array[v_id]);
+  end if;
 end $$;
+
+-- A new token takes the place of the last, whoever inserts it.
+create or replace function private.stage_pay_token() returns trigger
+language plpgsql set search_path = '' as $$
+begin
+  if new.state = 'active' then
+    perform private.expire_pay_token(new.customer_id);
+  end if;
+  new.stage := case new.state when 'active' then 'latest' else 'unused' end;
+  return new;
+end $$;
+
+create or replace trigger stage before insert on public.pay_tokens
+  for each row when (new.state <> 'used') execute function private.stage_pay_token();
 
 -- Scans are off for the same reason as in `private.charge`.
 create or replace function private.issue_pay_token(p_session_id uuid) returns json
@@ -4375,9 +4422,8 @@ begin
     perform private.refuse('rate_limited', format('The limit is %s pay tokens a minute.', c_most_per_minute));
   end if;
 
-  perform private.expire_pay_token(v_customer.id);
-  insert into public.pay_tokens (customer_id, token, issued_at, expires_at)
-  values (v_customer.id, private.random_code(32), v_now, v_now + make_interval(secs => v_seconds))
+  insert into public.pay_tokens (id, customer_id, token, issued_at, expires_at)
+  values (private.uuid_at(v_now), v_customer.id, private.random_code(32), v_now, v_now + make_interval(secs => v_seconds))
   returning * into v_token;
 
   -- A duration, not a time: the phone's clock may be wrong.
@@ -5099,15 +5145,10 @@ begin
       where state = 'issued' and expires_at <= v_now
       limit p_batch_size for no key update skip locked))
     returning 1
-  ), expired_tokens as (
-    update public.pay_tokens set state = 'expired' where id = any (array(
-      select id from public.pay_tokens where state = 'active' and expires_at <= v_now
-      limit p_batch_size for no key update skip locked))
-    returning 1
   ), dropped_tokens as (
     delete from public.pay_tokens where id = any (array(
       select id from public.pay_tokens
-      where state = 'expired' and not was_declined and expires_at <= v_now - interval '1 day'
+      where stage = 'unused' and not was_declined and expires_at <= v_now - interval '1 day'
         and not exists (select from public.charges where pay_token_id = pay_tokens.id)
       order by expires_at limit p_batch_size for update skip locked))
     returning 1
@@ -5118,7 +5159,9 @@ begin
   select json_build_object(
     'failedTopUps', (select count(*) from failed_top_ups),
     'expiredVouchers', (select count(*) from expired_vouchers),
-    'expiredTokens', (select count(*) from expired_tokens),
+    'expiredTokens', private.retire_pay_tokens(array(
+      select id from public.pay_tokens where stage = 'latest' and expires_at <= v_now
+      limit p_batch_size for no key update skip locked)),
     'droppedTokens', (select count(*) from dropped_tokens),
     'droppedReceipts', private.drop_old_receipts(p_batch_size))
   into v_counts;

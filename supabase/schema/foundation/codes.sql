@@ -24,3 +24,9 @@ language sql immutable
 return rpad(substring(regexp_replace(p_text, '[\s#-]', '', 'g') from '^[0-9A-Fa-f]{8,32}$'), 32, p_fill)::uuid;
 
 grant execute on function private.reference_bound to store_staff;
+
+-- A random UUID that begins with a moment in milliseconds, so that new rows share a few pages of each index on it.
+create or replace function private.uuid_at(p_moment timestamptz) returns uuid
+language sql volatile
+return encode(overlay(uuid_send(gen_random_uuid())
+  placing substr(int8send((extract(epoch from p_moment) * 1000)::bigint), 3) from 1), 'hex')::uuid;

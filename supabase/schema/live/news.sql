@@ -5,7 +5,7 @@ create or replace view private.live_sessions as
 select sessions.id as session_id, customers.id as customer_id, concat(customers.version, ' ', pay_tokens.id) as stamp
 from auth.sessions
 join public.customers on customers.auth_user_id = sessions.user_id
-left join public.pay_tokens on pay_tokens.customer_id = customers.id and pay_tokens.state = 'active';
+left join public.pay_tokens on pay_tokens.customer_id = customers.id and stage = 'latest' and state = 'active';
 
 -- The customer's row, and all that Pay needs, so that a payment shows without another round trip. It is the whole
 -- state and never a difference: a phone that missed some news needs only the next.
@@ -20,7 +20,7 @@ begin
   select * into strict v_customer from public.customers where id = p_customer_id;
   return json_build_object(
     'customer', v_customer,
-    'activeTokenId', (select id from public.pay_tokens where customer_id = p_customer_id and state = 'active'),
+    'activeTokenId', (select id from public.pay_tokens where customer_id = p_customer_id and stage = 'latest' and state = 'active'),
     'withdrawnTokenIds', array(
       select id from public.pay_tokens
       where customer_id = p_customer_id and issued_at > v_now - c_longest_token and state = 'expired' and expires_at > v_now),

@@ -26,7 +26,7 @@ begin
 
   delete from auth.sessions;
   get diagnostics ended_sessions = row_count;
-  update public.pay_tokens set state = 'expired' where state = 'active';
+  update public.pay_tokens set state = 'expired' where stage = 'latest' and state = 'active';
   perform setval(v_numbers, nextval(v_numbers) + c_skipped_customer_numbers);
 
   -- Mollie's lists are read again, from the newest row to the oldest.

@@ -1,10 +1,42 @@
 -- Pay tokens: what the QR code holds. One is active per customer, for one charge.
 
+-- Ends these tokens' time as their customers' latest. One that was not spent expires.
+create or replace function private.retire_pay_tokens(p_ids uuid[]) returns int
+language plpgsql set search_path = '' as $$
+declare
+  v_count int;
+begin
+  update public.pay_tokens
+  set state = case state when 'active' then 'expired' else state end,
+      stage = case when state <> 'used' then 'unused'::private.pay_token_stage end
+  where id = any (p_ids);
+  get diagnostics v_count = row_count;
+  return v_count;
+end $$;
+
 create or replace function private.expire_pay_token(p_customer_id uuid) returns void
 language plpgsql set search_path = '' as $$
+declare
+  v_id uuid := (select id from public.pay_tokens where customer_id = p_customer_id and stage = 'latest');
 begin
-  update public.pay_tokens set state = 'expired' where customer_id = p_customer_id and state = 'active';
+  if v_id is not null then
+    perform private.retire_pay_tokens(array[v_id]);
+  end if;
 end $$;
+
+-- A new token takes the place of the last, whoever inserts it.
+create or replace function private.stage_pay_token() returns trigger
+language plpgsql set search_path = '' as $$
+begin
+  if new.state = 'active' then
+    perform private.expire_pay_token(new.customer_id);
+  end if;
+  new.stage := case new.state when 'active' then 'latest' else 'unused' end;
+  return new;
+end $$;
+
+create or replace trigger stage before insert on public.pay_tokens
+  for each row when (new.state <> 'used') execute function private.stage_pay_token();
 
 -- Scans are off for the same reason as in `private.charge`.
 create or replace function private.issue_pay_token(p_session_id uuid) returns json
@@ -21,9 +53,8 @@ begin
     perform private.refuse('rate_limited', format('The limit is %s pay tokens a minute.', c_most_per_minute));
   end if;
 
-  perform private.expire_pay_token(v_customer.id);
-  insert into public.pay_tokens (customer_id, token, issued_at, expires_at)
-  values (v_customer.id, private.random_code(32), v_now, v_now + make_interval(secs => v_seconds))
+  insert into public.pay_tokens (id, customer_id, token, issued_at, expires_at)
+  values (private.uuid_at(v_now), v_customer.id, private.random_code(32), v_now, v_now + make_interval(secs => v_seconds))
   returning * into v_token;
 
   -- A duration, not a time: the phone's clock may be wrong.

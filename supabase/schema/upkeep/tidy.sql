@@ -20,15 +20,10 @@ begin
       where state = 'issued' and expires_at <= v_now
       limit p_batch_size for no key update skip locked))
     returning 1
-  ), expired_tokens as (
-    update public.pay_tokens set state = 'expired' where id = any (array(
-      select id from public.pay_tokens where state = 'active' and expires_at <= v_now
-      limit p_batch_size for no key update skip locked))
-    returning 1
   ), dropped_tokens as (
     delete from public.pay_tokens where id = any (array(
       select id from public.pay_tokens
-      where state = 'expired' and not was_declined and expires_at <= v_now - interval '1 day'
+      where stage = 'unused' and not was_declined and expires_at <= v_now - interval '1 day'
         and not exists (select from public.charges where pay_token_id = pay_tokens.id)
       order by expires_at limit p_batch_size for update skip locked))
     returning 1
@@ -39,7 +34,9 @@ begin
   select json_build_object(
     'failedTopUps', (select count(*) from failed_top_ups),
     'expiredVouchers', (select count(*) from expired_vouchers),
-    'expiredTokens', (select count(*) from expired_tokens),
+    'expiredTokens', private.retire_pay_tokens(array(
+      select id from public.pay_tokens where stage = 'latest' and expires_at <= v_now
+      limit p_batch_size for no key update skip locked)),
     'droppedTokens', (select count(*) from dropped_tokens),
     'droppedReceipts', private.drop_old_receipts(p_batch_size))
   into v_counts;

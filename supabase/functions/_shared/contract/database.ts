@@ -236,6 +236,7 @@ export type Database = {
           expires_at: string;
           id: string;
           issued_at: string;
+          stage: 'latest' | 'unused' | null;
           state: Database['public']['Enums']['pay_token_state'];
           token: string;
           was_declined: boolean;
@@ -246,6 +247,7 @@ export type Database = {
           expires_at: string;
           id?: string;
           issued_at?: string;
+          stage?: 'latest' | 'unused' | null;
           state?: Database['public']['Enums']['pay_token_state'];
           token: string;
           was_declined?: boolean;
@@ -255,6 +257,7 @@ export type Database = {
           expires_at?: string;
           id?: string;
           issued_at?: string;
+          stage?: 'latest' | 'unused' | null;
           state?: Database['public']['Enums']['pay_token_state'];
           token?: string;
           was_declined?: boolean;
