@@ -33,13 +33,13 @@ test("no read that the app makes grows with the store or the customer's history"
     expect.arrayContaining(['overview', 'transactions points', 'transaction_in_full id']),
   );
 
-  // The overview's chart sums its six months, and nothing older.
+  // The overview holds a page of History and the rest of Home. Its chart sums six months, and nothing older.
   const [{ on_chart }] = await store.sql(
     "select count(*)::int as on_chart from charges where customer_id = $1 and created_at > date_trunc('month', now()) - interval '5 months 1 day'",
     [signIn.customerId],
   );
   for (const read of reads) {
-    const most = MOST_ROWS_READ + (read.name === 'overview' ? on_chart : 0);
+    const most = MOST_ROWS_READ + (read.name === 'overview' ? MOST_ROWS_READ + on_chart : 0);
     expect.soft(await rowsReadBy(read, store.databaseUrl, session), read.name).toBeLessThan(most);
   }
 });

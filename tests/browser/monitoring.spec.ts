@@ -51,6 +51,7 @@ test('Sentry gets the user id after a failed call, and no amount, e-mail address
     const token = await scanPayCode(page);
     await expect.poll(() => envelopes.join()).toContain('/rest/v1/rpc/overview answered 500');
 
+    await page.unroute('**/rpc/overview');
     await page.route('**/wallet/top-ups', (route) => route.fulfill({ status: 503, json: { message: 'For €87,65' } }));
     await page.goto('/top-up?cents=8765');
     await page.getByRole('button', { name: 'Pay €87,65' }).click();

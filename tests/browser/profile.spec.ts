@@ -95,7 +95,7 @@ test('a form that was left starts afresh, and a tab that is opened again shows w
 
 test('the chosen language is the account’s, and outlasts a restart', async ({ page, openApp }) => {
   const customer = await openApp('/profile');
-  await button(page, 'Nederlands').click();
+  await page.locator('ion-segment-button', { hasText: 'Nederlands' }).click();
   await expect(page.getByRole('heading', { name: 'Profiel' })).toBeVisible();
   expect((await customer.row()).language).toBe('nl');
   await page.goto('/home');

@@ -1,5 +1,6 @@
 import type { Page } from '@playwright/test';
 import {
+  acceptTerms,
   button,
   field,
   loseAnswer,
@@ -17,7 +18,7 @@ const PASSWORD = 'tulpen-2027';
 async function fillIn(page: Page, typed: Record<string, string>) {
   const fields = { 'First name': 'Zoë', 'Last name': "van 't Hof", Password: PASSWORD, ...typed };
   for (const [label, value] of Object.entries(fields)) await field(page, label).fill(value);
-  await page.getByRole('checkbox').check();
+  await acceptTerms(page);
 }
 
 async function register(page: Page, email = newAddress(), typed = {}) {
@@ -355,7 +356,7 @@ test('the language that a visitor picks outlasts a reload, and becomes the accou
   await page.getByRole('link', { name: 'Account aanmaken' }).click();
   const typed = { Voornaam: 'Jan', Achternaam: 'Smit', 'E-mailadres': email, Wachtwoord: PASSWORD };
   for (const [label, value] of Object.entries(typed)) await field(page, label).fill(value);
-  await page.getByRole('checkbox').check();
+  await acceptTerms(page);
   await field(page, 'Wachtwoord').press('Enter');
   await expect(shown(page, email)).toBeVisible();
   expect(await customerOf(store, email)).toMatchObject({ language: 'nl', phone: null });

@@ -123,7 +123,7 @@ test('the second top-up is two taps from Home to the same bank, and another meth
 
   await page.goBack();
   await page.getByRole('link', { name: 'Other amount or method' }).click();
-  await page.getByText('Other method', { exact: true }).click();
+  await page.locator('ion-segment-button', { hasText: 'Other method' }).click();
   await page.getByRole('button', { name: 'Pay €25,00' }).click();
   await atMollie(page);
   expect((await topUpsOf(store, customer)).slice(1)).toMatchObject([

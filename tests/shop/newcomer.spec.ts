@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { rmSync } from 'node:fs';
 import { expect } from '@playwright/test';
+import { acceptTerms } from '../browser/support/account.ts';
 import { succeeded } from '../support/http.ts';
 import { spawnSandbox } from '../support/sandbox-process.ts';
 import { PASSWORD } from '../support/shop-client.ts';
@@ -48,7 +49,7 @@ test.describe('with the app installed, as in a real browser', () => {
     await phone.getByLabel('Last name').fill('de Vries');
     await phone.getByLabel('E-mail').fill('sanne@example.com');
     await phone.getByLabel('Password', { exact: true }).fill(PASSWORD);
-    await phone.getByRole('checkbox').check();
+    await acceptTerms(phone);
     await phone.getByRole('button', { name: 'Create account' }).click();
     await expect(onPhone(shop, 'Check your e-mail')).toBeVisible();
     await shop.mailbox.getByRole('link', { name: 'Confirm e-mail address' }).click();

@@ -1,5 +1,6 @@
 /** The functions as they are deployed: each from its entry file, on Deno, behind a gateway and a pooler. */
 import { type RequestListener, request } from 'node:http';
+import { buffer } from 'node:stream/consumers';
 import type { FunctionSettings, Functions } from '../../sandbox/functions.ts';
 import { FUNCTION_NAMES, startDenoFunction } from './deno.ts';
 import { startPgBouncer } from './pgbouncer.ts';
@@ -30,10 +31,12 @@ export async function serveOnDeno(
   const onLine = (line: string) => line.startsWith('{') && settings.log(JSON.parse(line));
   const running = await Promise.all(FUNCTION_NAMES.map((name) => startDenoFunction(name, secrets, onLine)));
 
-  const handle: RequestListener = (incoming, outgoing) => {
+  const handle: RequestListener = async (incoming, outgoing) => {
     const { url: path = '', method, headers } = incoming;
     const target = running.find(({ name }) => name === path.split(/[/?]/)[1]);
     if (!target) return void outgoing.writeHead(404).end();
+    // As a gateway does, it takes the whole request, also one that the function will refuse unread.
+    const body = await buffer(incoming);
     const forwarded = request(target.origin, { path, method, headers, agent: false }, (answer) => {
       answer.on('error', () => outgoing.destroy());
       answer.pipe(outgoing.writeHead(Number(answer.statusCode), answer.headers));
@@ -41,7 +44,7 @@ export async function serveOnDeno(
     // A function that refuses a large body closes before it has all of it, and its answer stands.
     forwarded.on('error', () => outgoing.headersSent || outgoing.writeHead(502).end());
     outgoing.on('close', () => forwarded.destroy());
-    incoming.pipe(forwarded);
+    forwarded.end(body);
   };
 
   return {

@@ -21,14 +21,7 @@ const ToastView = lazyPart(async () => (await import('../ui/toast-view.tsx')).To
 
 function Toasts(): ReactElement | undefined {
   const toast = useSyncExternalStore(currentToast.subscribe, currentToast.get);
-  // Ionic takes its toast out of the page by itself, so React gets a parent to remove.
-  return (
-    toast && (
-      <div key={toast.id}>
-        <ToastView toast={toast} />
-      </div>
-    )
-  );
+  return toast && <ToastView key={toast.id} toast={toast} />;
 }
 
 function App(): ReactElement {

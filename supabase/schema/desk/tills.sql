@@ -16,7 +16,7 @@ language sql volatile
 return 'till_' || encode(sha256(uuid_send(gen_random_uuid()) || uuid_send(gen_random_uuid())), 'hex');
 
 create or replace function desk.till(p_till_id text) returns desk.tills
-language plpgsql set search_path = '' as $$
+language plpgsql security definer set search_path = '' as $$
 declare
   v_till desk.tills;
 begin
@@ -26,6 +26,8 @@ begin
   end if;
   return v_till;
 end $$;
+
+grant execute on function desk.till to store_staff;
 
 create or replace function desk.add_till(p_till_id text) returns text
 language plpgsql set search_path = '' as $$

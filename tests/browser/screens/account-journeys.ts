@@ -1,4 +1,5 @@
 import { codeIn } from '../../support/shop-client.ts';
+import { acceptTerms } from '../support/account.ts';
 import type { Tour } from './tour.ts';
 
 const mailedCode = async ({ store }: Tour, email: string) => codeIn((await store.mail(email))[0]);
@@ -25,7 +26,7 @@ export async function registering(tour: Tour) {
   await page.goBack();
   const typed = { first_name: 'Zoë', last_name: "van 't Hof", email: 'zoe.van.t.hof@example.com', phone: '' };
   for (const [name, value] of Object.entries({ ...typed, password: 'tulpen-2027' })) await fill(name, value);
-  await page.getByRole('checkbox').check();
+  await acceptTerms(page);
   await submit();
   await look('check-email', text(typed.email));
   await fill('code', '12');

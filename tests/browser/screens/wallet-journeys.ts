@@ -127,7 +127,7 @@ export async function havingBadLuck(tour: Tour) {
   await page.reload();
   for (const name of ['rewards', 'history', 'home']) {
     await tab(name);
-    await page.locator(`.page:visible :is(.reward-offer, ion-item)`).first().waitFor();
+    await page.locator(`.page:visible :is(.reward-offer, .row-title)`).first().waitFor();
   }
   await page.context().setOffline(true);
   for (const name of ['home', 'rewards', 'history']) {

@@ -39,3 +39,9 @@ export const loseAnswer = (page: Page, url: string, method = 'POST') => {
     await route.abort();
   });
 };
+
+/** Ionic's box tells of its new state a moment after the click, which is too late for Playwright's own `check`. */
+export async function acceptTerms(screen: Pick<Page, 'getByRole'>) {
+  await screen.getByRole('checkbox').click();
+  await screen.getByRole('checkbox', { checked: true }).waitFor();
+}
