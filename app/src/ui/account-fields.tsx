@@ -37,14 +37,15 @@ export function PasswordField({ isNew, ...control }: Control & { isNew?: boolean
   useIonViewDidLeave(() => setShown(false));
   // Not Ionic's own toggle, which names itself in English only.
   const toggle = (
-    <IconButton
-      icon={isShown ? eyeOffOutline : eyeOutline}
-      label={t.show}
-      aria-pressed={isShown ? 'true' : 'false'}
-      // Keeps the focus in the field, and so the keyboard open.
-      onMouseDown={(event) => event.preventDefault()}
-      onClick={() => setShown(!isShown)}
-    />
+    // biome-ignore lint/a11y/noStaticElementInteractions: this only keeps the focus in the field, and so the keyboard open.
+    <span onMouseDown={(event) => event.preventDefault()}>
+      <IconButton
+        icon={isShown ? eyeOffOutline : eyeOutline}
+        label={t.show}
+        aria-pressed={isShown ? 'true' : 'false'}
+        onClick={() => setShown(!isShown)}
+      />
+    </span>
   );
   return (
     <Field
