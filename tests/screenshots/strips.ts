@@ -5,7 +5,7 @@ import { chromium } from '@playwright/test';
 import { findChromium } from '../support/programs.js';
 
 const STRIPS = {
-  'app.png': ['ios-en-light', 'home', 'pay', 'pay-received', 'rewards-mine'],
+  'app.png': ['ios-en-light', 'home', 'pay', 'pay-received', 'rewards'],
   'app-dark.png': ['ios-nl-dark', 'welcome', 'history-promotions', 'receipt', 'voucher'],
 };
 const STYLE = `

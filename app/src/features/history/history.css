@@ -12,7 +12,7 @@
   padding: 0 var(--gutter) var(--space-2);
 }
 
-.history-tools ion-searchbar {
+ion-toolbar .history-tools ion-searchbar {
   --background: var(--surface);
   --border-radius: var(--radius);
   --box-shadow: inset 0 0 0 1px var(--outline);
