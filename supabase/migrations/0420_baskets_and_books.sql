@@ -37,9 +37,6 @@ alter table public.customers alter version set default 0;
 alter table public.ledger_entries alter sequence drop identity;
 alter table public.points_entries alter sequence drop identity;
 
-drop function private.require_same_request;
-drop sequence private.id_prefixes cascade; -- With the function that counted, and the two defaults that called it.
-
 -- No index names `state`, so spending a token rewrites none. They go by `stage`, which changes afterwards:
 -- `latest` is a customer's newest token, `unused` one that upkeep may drop, and null one that stays.
 create type private.pay_token_stage as enum ('latest', 'unused');
@@ -228,7 +225,7 @@ alter table public.charges drop constraint if exists charges_customer_id_fkey, d
 alter table private.voucher_uses drop constraint voucher_undos_request_once;
 create unique index voucher_undos_request_once on private.voucher_uses (undo_request_id, till_id) where undo_request_id is not null;
 
-drop function private.charge, private.charge_answer, desk.till_totals;
+drop function private.charge, desk.till_totals;
 
 -- ── One top-up at a time, its bonus, and rewards that keep their words and have a picture.
 
