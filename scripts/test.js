@@ -21,8 +21,22 @@ const STATIC_CHECKS = [
   { name: 'type check', command: 'npm run --silent typecheck' },
 ];
 
-/** The contract, the app's logic, the schema and the server's rules, but not the tests that play thousands of moves. */
-const QUICK_TESTS = 'tests/contract tests/app tests/schema tests/server --exclude "**/{model,race-pairs}.test.ts"';
+/** The contract, the app's logic, the docs' links, the schema, and the server's rules on money and access. */
+const QUICK_TESTS = [
+  'tests/contract tests/app tests/docs tests/schema',
+  ...[
+    'ledger',
+    'catalogue',
+    'access',
+    'pay-tokens',
+    'charges',
+    'reversals',
+    'returns',
+    'vouchers',
+    'payments',
+    'rewards',
+  ].map((name) => `tests/server/${name}.test.ts`),
+].join(' ');
 
 /** @type {Step[]} */
 const QUICK = [
