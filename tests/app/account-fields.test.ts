@@ -1,8 +1,8 @@
 import * as v from 'valibot';
 import { expect, test } from 'vitest';
-import { emailField, nameField, newPasswordField } from '../../app/src/ui/form-rules/account-fields.ts';
-import { MAIL_CODE_FORM } from '../../app/src/ui/form-rules/mail-code-form.ts';
-import { phoneField } from '../../app/src/ui/form-rules/phone-field.ts';
+import { emailField, nameField, newPasswordField } from '../../app/src/features/auth/forms/field-rules.ts';
+import { MAIL_CODE_FORM } from '../../app/src/features/auth/forms/mail-code-form.ts';
+import { phoneField } from '../../app/src/features/auth/forms/phone-field.ts';
 
 /** The clean value, or else the first problem, which is the one that the form shows. */
 function read(field, typed) {

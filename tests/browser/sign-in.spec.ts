@@ -107,11 +107,22 @@ test('a password field opens hidden, however it was left', async ({ page }) => {
   await page.goto('/');
   const password = page.getByLabel('Password', { exact: true });
   await page.getByRole('link', { name: 'Sign in' }).click();
-  await button(page, 'Show characters').click();
+  await button(page, 'Show password').click();
   await expect(password).toHaveAttribute('type', 'text');
   await page.getByRole('link', { name: 'Forgot password' }).click();
   await expect(password).toBeHidden();
   await page.goBack();
   await expect(password).toBeVisible();
   await expect(password).toHaveAttribute('type', 'password');
+});
+
+test.describe('in Dutch', () => {
+  test.use({ locale: 'nl' });
+
+  test('the password’s eye has a Dutch name, whichever way it stands', async ({ page }) => {
+    await page.goto('/sign-in');
+    await button(page, 'Wachtwoord tonen').click();
+    await button(page, 'Wachtwoord verbergen').click();
+    await expect(button(page, 'Wachtwoord tonen')).toBeVisible();
+  });
 });

@@ -2,7 +2,7 @@ import { readFileSync } from 'node:fs';
 import { parseEnv } from 'node:util';
 import { expect, test } from 'vitest';
 import { brand } from '../../app/src/brand.ts';
-import { MAIL_CODE_DIGITS } from '../../app/src/ui/form-rules/mail-code-form.ts';
+import { MAIL_CODE_DIGITS } from '../../app/src/features/auth/forms/mail-code-form.ts';
 import { FUNCTION_NAMES } from '../support/deno.ts';
 import { runSupabase } from './support/supabase-cli.ts';
 

@@ -12,7 +12,8 @@ export const accountMessages = defineMessages({
     nl: 'Minimaal 8 tekens, met een letter en een cijfer.',
     en: '8 or more characters, with a letter and a digit.',
   },
-  show: { nl: 'Tekens tonen', en: 'Show characters' },
+  show: { nl: 'Wachtwoord tonen', en: 'Show password' },
+  hide: { nl: 'Wachtwoord verbergen', en: 'Hide password' },
   forgotPassword: { nl: 'Wachtwoord vergeten', en: 'Forgot password' },
   emailChanged: { nl: 'Je e-mailadres is gewijzigd.', en: 'Your e-mail address has been changed.' },
   oneMoreMail: { nl: 'Nog één te gaan', en: 'One more to go' },
@@ -25,5 +26,11 @@ export const accountMessages = defineMessages({
   save: { nl: 'Opslaan', en: 'Save' },
   terms: { nl: 'Voorwaarden', en: 'Terms' },
   privacy: { nl: 'Privacyverklaring', en: 'Privacy notice' },
+  changePassword: { nl: 'Wachtwoord wijzigen', en: 'Change password' },
+  keepReceipts: { nl: 'Kassabonnen bewaren', en: 'Keep my receipts' },
+  keepReceiptsHint: {
+    nl: 'Zie en doorzoek wat je kocht, twee jaar lang',
+    en: 'See and search what you bought, for two years',
+  },
   language: { nl: 'Taal', en: 'Language' },
 });

@@ -3,7 +3,7 @@ import { Component, type ReactNode } from 'react';
 import { reportError } from '../backend/monitoring/monitoring.ts';
 import { defineMessages, messagesIn } from '../i18n/messages.ts';
 import { EmptyState } from '../ui/empty-state.tsx';
-import { PlainButton } from '../ui/plain/button.tsx';
+import { PlainButton } from '../ui/plain-button.tsx';
 
 const messages = defineMessages({
   title: { nl: 'Dit scherm is niet geladen', en: 'This screen did not load' },

@@ -16,9 +16,9 @@ export const ROUTES: Partial<Record<AppPath, ComponentType & { preload?(): Promi
   '/history/:id': lazyPart(async () => (await import('../features/history/transaction-detail.tsx')).TransactionDetail),
 
   '/profile': lazyPart(async () => (await import('../features/profile/profile.tsx')).Profile),
-  '/profile/details': lazyPart(async () => (await import('../features/profile/edit-details.tsx')).EditDetails),
-  '/profile/email': lazyPart(async () => (await import('../features/profile/change-email.tsx')).ChangeEmail),
-  '/profile/password': lazyPart(async () => (await import('../features/profile/change-password.tsx')).ChangePassword),
+  '/profile/details': lazyPart(async () => (await import('../features/auth/edit-details.tsx')).EditDetails),
+  '/profile/email': lazyPart(async () => (await import('../features/auth/change-email.tsx')).ChangeEmail),
+  '/profile/password': lazyPart(async () => (await import('../features/auth/change-password.tsx')).ChangePassword),
   '/delete-account': lazyPart(async () => (await import('../features/profile/delete-account.tsx')).DeleteAccount),
   '/terms': lazyPart(async () => (await import('../features/legal/legal-page.tsx')).Terms),
   '/privacy': lazyPart(async () => (await import('../features/legal/legal-page.tsx')).Privacy),
@@ -29,5 +29,5 @@ export const ROUTES: Partial<Record<AppPath, ComponentType & { preload?(): Promi
   '/confirm': lazyPart(async () => (await import('../features/auth/confirm.tsx')).Confirm),
   '/sign-in': lazyPart(async () => (await import('../features/auth/sign-in.tsx')).SignIn),
   '/forgot-password': lazyPart(async () => (await import('../features/auth/forgot-password.tsx')).ForgotPassword),
-  '/new-password': lazyPart(async () => (await import('../features/profile/change-password.tsx')).NewPassword),
+  '/new-password': lazyPart(async () => (await import('../features/auth/change-password.tsx')).NewPassword),
 };

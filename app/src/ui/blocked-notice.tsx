@@ -3,16 +3,16 @@ import type { ReactElement } from 'react';
 import { brand } from '../brand.ts';
 import { useMessages } from '../i18n/messages.ts';
 import { sharedMessages } from '../i18n/shared-messages.ts';
+import { Button } from './button.tsx';
 import { Notice } from './notice.tsx';
-import { plainLook } from './plain/button.tsx';
 
 export function BlockedNotice(): ReactElement {
   const t = useMessages(sharedMessages);
   const { phone } = brand.contact;
   const call = (
-    <a href={`tel:${phone.replace(/[^+\d]/g, '')}`} {...plainLook({ look: 'outline', tone: 'danger', size: 'small' })}>
+    <Button href={`tel:${phone.replace(/[^+\d]/g, '')}`} fill="outline" tone="danger" size="small">
       {t.call(phone)}
-    </a>
+    </Button>
   );
   return (
     <Notice icon={lockClosedOutline} tone="danger" title={t.contactDesk} action={call} role="status">

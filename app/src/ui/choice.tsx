@@ -1,4 +1,4 @@
-import { IonLabel, IonSegment, IonSegmentButton } from '@ionic/react';
+import { IonSegment, IonSegmentButton } from '@ionic/react';
 import type { ReactElement } from 'react';
 
 interface ChoiceProps<Value extends string> {
@@ -21,7 +21,7 @@ export function Choice<Value extends string>({ label, options, value, onChange }
     >
       {Object.entries<string>(options).map(([option, name]) => (
         <IonSegmentButton key={option} value={option} mode="md">
-          <IonLabel>{name}</IonLabel>
+          {name}
         </IonSegmentButton>
       ))}
     </IonSegment>

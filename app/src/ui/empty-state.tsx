@@ -1,8 +1,4 @@
-import { alertCircleOutline } from 'ionicons/icons';
 import type { ReactElement, ReactNode } from 'react';
-import { describeFailure } from '../i18n/failure-messages.ts';
-import { useMessages } from '../i18n/messages.ts';
-import { sharedMessages } from '../i18n/shared-messages.ts';
 import { Icon, type Tone } from './icon.tsx';
 import { TileWall } from './logo.tsx';
 import './empty-state.css';
@@ -35,15 +31,5 @@ export function EmptyState({ icon, tone, title, children, action }: EmptyStatePr
       {children && <p className="soft">{children}</p>}
       {action}
     </div>
-  );
-}
-
-/** For a read that failed with nothing stored to show instead. */
-export function NotLoaded({ error, children: retry }: { error: unknown; children: ReactNode }): ReactElement {
-  const t = useMessages(sharedMessages);
-  return (
-    <EmptyState icon={alertCircleOutline} tone="warning" title={t.notLoaded} action={retry}>
-      {describeFailure(error)}
-    </EmptyState>
   );
 }

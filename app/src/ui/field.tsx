@@ -1,81 +1,44 @@
 import { IonInput } from '@ionic/react';
-import {
-  type ChangeEvent,
-  type ComponentProps,
-  type FocusEvent,
-  type ReactElement,
-  type ReactNode,
-  type Ref,
-  useImperativeHandle,
-  useRef,
-} from 'react';
-import './field.css';
+import { type ComponentProps, type ReactElement, type Ref, type RefObject, useImperativeHandle, useRef } from 'react';
 
-type InputProps = ComponentProps<typeof IonInput>;
-
-export interface FieldProps extends Pick<InputProps, 'name' | 'type' | 'value'> {
-  label: string;
-  hint?: string;
-  /** Takes the hint's place. */
+/** What a form hands to the control of one of its fields. */
+export interface Control {
+  name?: string;
+  /** Takes the place of the text under it. */
   error?: string;
-  /** Inside the box, before and after the text. */
-  start?: ReactNode;
-  end?: ReactNode;
-  inputMode?: InputProps['inputmode'];
-  enterKeyHint?: InputProps['enterkeyhint'];
-  autoComplete?: InputProps['autocomplete'];
-  autoCapitalize?: 'words' | 'characters';
-  /** Rewrites the text as it is typed. The start of a text must give the start of its result. */
-  format?(typed: string): string;
-  onChange?(event: ChangeEvent<HTMLInputElement>): unknown;
-  onBlur?(event: FocusEvent): unknown;
+  onChange?(event: { target: { value: string } }): unknown;
+  onBlur?(event: { target: unknown }): unknown;
   ref?: Ref<{ focus(): void }>;
 }
 
-/** The line under a control that has none of its own. It is always there, so that an error is announced. */
-export function FieldNote({ id, error }: { id: string; error?: string }): ReactElement {
-  return (
-    <p id={id} className="field-note" aria-live="polite">
-      {error && <span className="field-error">{error}</span>}
-    </p>
-  );
+export type FieldProps = Control & Omit<ComponentProps<typeof IonInput>, keyof Control> & { label: string };
+
+/** A form reads and writes the element's `value`, and focuses it as it would any input. */
+export function useControl<Host extends { setFocus(): unknown }>(ref: Control['ref']): RefObject<Host | null> {
+  const host = useRef<Host>(null);
+  useImperativeHandle(ref, () => Object.assign(host.current ?? {}, { focus: () => host.current?.setFocus() }));
+  return host;
 }
 
-/** Ionic's input in our look. */
-export function Field(props: FieldProps): ReactElement {
-  const { hint, error, start, end, inputMode, enterKeyHint, autoComplete, autoCapitalize, ...rest } = props;
-  const { format, onChange, ref, ...input } = rest;
-  const host = useRef<HTMLIonInputElement>(null);
-  // A form reads and writes the element's `value`, and focuses it as it would any input.
-  useImperativeHandle(ref, () => Object.assign(host.current ?? {}, { focus: () => host.current?.setFocus() }));
-
-  function change(event: ChangeEvent<HTMLInputElement>): void {
-    if (format && host.current) {
-      const { value, selectionStart } = event.target;
-      const caret = format(value.slice(0, selectionStart ?? undefined)).length;
-      host.current.value = format(value);
-      event.target.setSelectionRange(caret, caret);
-    }
-    onChange?.(event);
-  }
-
+/** Ionic's outlined input. Its own label would sit in the outline, in small print, so ours stands above it. */
+export function Field({ label, error, onChange, ref, ...input }: FieldProps): ReactElement {
+  const host = useControl<HTMLIonInputElement>(ref);
   return (
-    <IonInput
-      {...input}
-      ref={host}
-      className={error ? 'field ion-touched ion-invalid' : 'field'}
-      labelPlacement="stacked"
-      helperText={hint}
-      errorText={error}
-      inputmode={inputMode}
-      enterkeyhint={enterKeyHint}
-      autocomplete={autoComplete ?? 'off'}
-      autocapitalize={autoCapitalize ?? 'off'}
-      clearOnEdit={false}
-      onInput={(event) => change(event as unknown as ChangeEvent<HTMLInputElement>)}
-    >
-      {start && <span slot="start">{start}</span>}
-      {end && <span slot="end">{end}</span>}
-    </IonInput>
+    <div>
+      <p className="field-label" aria-hidden="true" onClick={() => host.current?.setFocus()}>
+        {label}
+      </p>
+      <IonInput
+        {...input}
+        ref={host}
+        mode="md"
+        fill="outline"
+        className={error ? 'ion-touched ion-invalid' : ''}
+        aria-label={label}
+        errorText={error}
+        clearOnEdit={false}
+        onInput={({ target }) => onChange?.({ target: target as HTMLInputElement })}
+      />
+    </div>
   );
 }

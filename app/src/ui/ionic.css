@@ -1,31 +1,39 @@
-/* Ionic's components in our look, through their variables and parts. */
+/* Ionic's components in our look, through their variables and parts. `[class]` outranks an input's own rules. */
 
 ion-toolbar {
   --background: transparent;
   --border-width: 0;
-  --padding-start: 0;
-  --padding-end: 0;
+  --min-height: 64px;
+  --padding-start: calc(var(--gutter) - var(--space-3));
+  --padding-end: var(--padding-start);
   --padding-top: 0;
   --padding-bottom: 0;
 }
 
-/* With a segment in it, a toolbar lays its content out in a row. */
-ion-toolbar::part(content) {
-  display: block;
+/* Bars stay in view, so their text grows only so far. */
+ion-title {
+  position: static;
+  padding: var(--space-2) var(--space-3);
+  font-size: min(var(--text-title), 10vw);
+  text-align: start;
+
+  [slot="start"] + & {
+    padding-left: var(--space-1);
+    font-size: min(1.375rem, 8.5vw);
+  }
+
+  & h1 {
+    font-size: inherit;
+    white-space: normal;
+  }
 }
 
 ion-back-button {
   --border-radius: var(--radius);
   --color: var(--ink);
   --icon-font-size: 26px;
-  --icon-margin-start: 0;
-  --icon-margin-end: 0;
   --min-width: var(--target);
   --min-height: var(--target);
-  --padding-start: 0;
-  --padding-end: 0;
-  flex: none;
-  width: var(--target);
 }
 
 ion-button {
@@ -35,14 +43,12 @@ ion-button {
   --box-shadow: none;
   --color: var(--tone);
   --color-activated: var(--color);
-  --color-focused: var(--color);
-  --color-hover: var(--color);
   --background-activated: var(--ink);
   --background-activated-opacity: 0.14;
   --padding-top: var(--space-2);
   --padding-bottom: var(--space-2);
-  --padding-start: var(--space-4);
-  --padding-end: var(--space-4);
+  --padding-start: var(--space-3);
+  --padding-end: var(--space-3);
   display: block;
   min-height: 52px;
   margin: 0;
@@ -52,7 +58,7 @@ ion-button {
   text-transform: none;
   overflow-wrap: anywhere;
 
-  &.look-filled {
+  &.button-solid {
     --background: var(--tone);
     --background-hover: var(--ink);
     --background-hover-opacity: 0.08;
@@ -60,69 +66,98 @@ ion-button {
     --color: var(--on-accent);
   }
 
-  &.look-outline {
+  &.button-outline {
     --background: var(--surface);
   }
 
-  &.size-small {
-    --padding-start: var(--space-3);
-    --padding-end: var(--space-3);
+  &.button-small {
     min-height: var(--target);
     font-size: 1rem;
   }
 
-  &.size-icon {
-    --color: var(--ink);
-    --icon-size: 26px;
-    --padding-start: 0;
-    --padding-end: 0;
-    flex: none;
-    width: var(--target);
-    min-height: var(--target);
-  }
-
-  &.button-disabled:not(.size-icon) {
+  &.button-disabled:not(.in-buttons) {
     --border-color: transparent;
     --color: var(--ink-soft);
     opacity: 1;
   }
 
-  &.button-disabled:is(.look-filled, .look-outline) {
+  &.button-disabled:not(.button-clear) {
     --background: var(--hairline);
   }
 
   .page-footer & {
     font-size: min(var(--text-heading), 26px);
   }
-}
 
-ion-button ion-spinner {
-  flex: none;
-  width: 22px;
-  height: 22px;
-  margin-inline-end: var(--space-2);
+  & ion-spinner {
+    flex: none;
+    width: 22px;
+    height: 22px;
+    margin-inline-end: var(--space-2);
+  }
 }
 
 :is(ion-button, ion-back-button, ion-item)::part(native):focus-visible {
   outline: 2px solid var(--accent);
+  outline-offset: -3px;
+}
+
+ion-button.button-solid::part(native):focus-visible {
   outline-offset: 2px;
 }
 
-ion-list.list {
-  padding: 0;
-  background: var(--surface);
+ion-input.input-fill-outline[class] {
+  --border-color: var(--outline);
+  --border-radius: var(--radius);
+  --background: var(--surface);
+  --padding-start: var(--space-3);
+  --padding-end: var(--space-1);
+  min-height: 52px;
+
+  &:is(.has-focus, .ion-invalid) {
+    --border-color: var(--highlight-color);
+  }
+
+  /* Room for the text under it. */
+  & input {
+    scroll-margin-bottom: 3.5rem;
+  }
+
+  & .input-bottom {
+    padding-inline: 0;
+    font-size: var(--text-small);
+  }
+}
+
+.field-label {
+  padding-bottom: 6px;
+  font-size: 0.9375rem;
+  font-weight: 500;
+}
+
+.field-error,
+.error-text {
+  color: var(--danger);
+  font-size: var(--text-small);
+  font-weight: 500;
+  overflow-wrap: anywhere;
 }
 
 ion-item {
   --background: var(--surface);
   --background-activated: var(--wash);
   --background-activated-opacity: 1;
-  --padding-start: 0;
-  --inner-padding-end: 0;
+  --padding-start: var(--space-3);
+  --inner-padding-end: var(--space-3);
   --transition: none;
   --ion-safe-area-left: 0px;
   --ion-safe-area-right: 0px;
   font: inherit;
+}
+
+ion-item::part(container) {
+  gap: var(--space-3);
+  padding-block: var(--space-3);
 }
 
 ion-segment {
@@ -138,22 +173,15 @@ ion-segment-button {
   --background: var(--surface);
   --background-checked: var(--wash);
   --color: var(--ink-soft);
-  --color-checked: var(--accent);
-  --indicator-color: var(--accent);
   --indicator-height: 3px;
   --padding-start: 2px;
   --padding-end: 2px;
   --transition: none;
   flex: 1 1 auto;
   min-width: 44px;
-  min-height: var(--target);
   font-size: min(var(--text-small), 4.4vw);
   letter-spacing: 0;
   text-transform: none;
-}
-
-ion-segment-button ion-label {
-  margin: 0;
 }
 
 ion-toggle {
@@ -162,40 +190,58 @@ ion-toggle {
   --handle-background: var(--surface);
   --handle-background-checked: var(--surface);
   --handle-box-shadow: none;
-  flex: 1;
   min-width: 0;
+
+  &::part(label) {
+    margin-block: 0;
+  }
 }
 
-ion-toggle::part(label) {
-  white-space: normal;
+ion-modal {
+  --height: auto;
+  --width: min(100%, var(--column));
+  --background: var(--surface);
+  --border-radius: var(--radius) var(--radius) 0 0;
+  --backdrop-opacity: 0.6;
+
+  &::part(handle) {
+    background: var(--outline);
+  }
+}
+
+.sheet-body.stack {
+  gap: var(--space-4);
+  max-height: calc(100dvh - var(--safe-top) - var(--space-6));
+  overflow-y: auto;
+  padding: var(--space-5) var(--space-4) calc(var(--space-3) + var(--safe-bottom));
+
+  & > h2 {
+    font-size: 1.375rem;
+  }
 }
 
 ion-toast {
   --background: var(--ink);
   --color: var(--ground);
-  --button-color: var(--ground);
   --border-radius: var(--radius);
   --box-shadow: none;
   --start: var(--gutter);
   --end: var(--gutter);
   top: 56px;
   font-size: 0.9375rem;
-}
-
-ion-toast::part(container) {
-  flex-wrap: wrap;
-  justify-content: end;
-}
-
-ion-toast::part(message) {
   overflow-wrap: anywhere;
-}
 
-ion-toast::part(button) {
-  min-height: var(--target);
-  color: var(--ground);
-  font-size: inherit;
-  font-weight: 600;
-  letter-spacing: normal;
-  text-transform: none;
+  &::part(container) {
+    flex-wrap: wrap;
+    justify-content: end;
+  }
+
+  &::part(button) {
+    min-height: var(--target);
+    color: var(--ground);
+    font: inherit;
+    font-weight: 600;
+    letter-spacing: normal;
+    text-transform: none;
+  }
 }

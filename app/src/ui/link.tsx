@@ -1,4 +1,4 @@
-import { type RouterDirection, useIonRouter } from '@ionic/react';
+import { type RouterDirection, useIonRouter, useIonViewDidLeave } from '@ionic/react';
 import type { ComponentProps, MouseEvent, ReactElement } from 'react';
 
 export interface Destination {
@@ -21,6 +21,12 @@ export function useGoTo(): (destination: Destination) => void {
 export function useGoBack(fallback: string): () => void {
   const router = useIonRouter();
   return () => (router.canGoBack() ? router.goBack() : router.push(fallback, 'back', 'replace'));
+}
+
+/** For when a screen has been left by going back. Ionic keeps it mounted even then, with all that was typed in it. */
+export function useOnClosed(forget: () => void): void {
+  const { routeAction } = useIonRouter().routeInfo;
+  useIonViewDidLeave(() => void (routeAction === 'pop' && forget()), [routeAction, forget]);
 }
 
 /** The click handler of a link to a screen. With Ctrl or ⌘ the browser opens it in a new tab. */

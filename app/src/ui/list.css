@@ -1,41 +1,24 @@
-.list {
+.list.list {
   container-type: inline-size;
   overflow: hidden;
+  padding: 0;
   border: var(--grout);
   border-radius: var(--radius);
   background: var(--surface);
-  list-style: none;
 }
 
 .list > * + * {
   border-top: var(--grout);
 }
 
-.row {
-  display: flex;
-  align-items: center;
-  gap: var(--space-3);
-  width: 100%;
-  min-height: 56px;
-  padding: var(--space-3);
-  color: inherit;
-  text-align: start;
-  text-decoration: none;
-  outline-offset: -3px;
-}
-
-:where(a, button).row:active {
-  background: var(--wash);
-}
-
-.row > .icon {
+ion-item > .icon {
   --icon-size: 18px;
   color: var(--ink-soft);
 }
 
 /* Words come before icons when large text leaves no room for both. */
 @container (width < 13rem) {
-  .row > .icon-tile {
+  ion-item > .icon-tile {
     display: none;
   }
 }
@@ -54,7 +37,7 @@
   display: grid;
   flex: 1 1 7rem;
   grid-template-columns: minmax(0, 1fr);
-  min-width: 0;
+  white-space: normal;
 }
 
 .row-title {
@@ -70,21 +53,4 @@
   display: grid;
   justify-items: end;
   max-width: 100%;
-}
-
-.transaction-amount {
-  font-weight: 600;
-}
-
-.transaction-amount[data-standing="booked"][data-incoming="true"] {
-  color: var(--good);
-}
-
-.transaction-amount:not([data-standing="booked"]) {
-  color: var(--ink-soft);
-  font-weight: 400;
-}
-
-.transaction-amount[data-standing="void"] {
-  text-decoration: line-through;
 }

@@ -1,7 +1,31 @@
-import { IonItem, IonList } from '@ionic/react';
+import { IonItem, IonList, IonToggle } from '@ionic/react';
+import { chevronForward } from 'ionicons/icons';
 import type { ReactElement, ReactNode } from 'react';
+import { useMessages } from '../i18n/messages.ts';
+import { sharedMessages } from '../i18n/shared-messages.ts';
+import { Icon, IconTile, type Tone } from './icon.tsx';
 import { useFollow } from './link.tsx';
-import { RowContent, type RowProps } from './row-content.tsx';
+import { Skeleton } from './skeleton.tsx';
+import './list.css';
+
+interface Words {
+  title: ReactNode;
+  detail?: ReactNode;
+}
+
+interface RowProps extends Words {
+  icon: string;
+  tone?: Tone;
+  /** At the far end. A row that can be tapped has a chevron there by default. */
+  end?: ReactNode;
+  to?: string;
+  /** An address outside the app. */
+  href?: string;
+  disabled?: boolean;
+  onClick?(): void;
+}
+
+type ToggleRowProps = Words & Pick<RowProps, 'icon' | 'disabled'> & { isOn: boolean; onChange(isOn: boolean): void };
 
 /** One tile, with hairlines between its rows. */
 export function List({ children }: { children: ReactNode }): ReactElement {
@@ -12,21 +36,52 @@ export function List({ children }: { children: ReactNode }): ReactElement {
   );
 }
 
-/** `href` is an address outside the app. */
-export function Row({ href, disabled, ...row }: RowProps & { href?: string; disabled?: boolean }): ReactElement {
-  const { to, onClick } = row;
-  const follow = useFollow();
+function RowText({ title, detail }: Words): ReactElement {
   return (
-    <IonItem
-      href={to ?? href}
-      button={Boolean(onClick)}
-      detail={false}
-      disabled={disabled}
-      onClick={to ? follow({ to }) : onClick}
-    >
-      <span className="row">
-        <RowContent {...row} />
+    <span className="row-text">
+      <span className="row-title">{title}</span> {detail && <span className="row-detail">{detail}</span>}
+    </span>
+  );
+}
+
+export function Row({ icon, tone, end, to, href = to, disabled, onClick, ...words }: RowProps): ReactElement {
+  const follow = useFollow();
+  const onTap = to ? follow({ to }) : onClick;
+  return (
+    <IonItem href={href} button={Boolean(onClick)} detail={false} disabled={disabled} onClick={onTap}>
+      <IconTile icon={icon} tone={tone} />
+      <span className="row-body">
+        <RowText {...words} /> {end && <span className="row-end">{end}</span>}
       </span>
+      {!end && onTap && <Icon icon={chevronForward} />}
     </IonItem>
+  );
+}
+
+/** It shows `isOn`, whatever was tapped. */
+export function ToggleRow({ icon, isOn, disabled, onChange, ...words }: ToggleRowProps): ReactElement {
+  function flip({ target }: { target: HTMLIonToggleElement }): void {
+    // Ionic's toggle flips by itself, also when the change is not going to be made.
+    target.checked = isOn;
+    onChange(!isOn);
+  }
+  return (
+    <IonItem>
+      <IconTile icon={icon} />
+      <IonToggle checked={isOn} disabled={disabled} justify="space-between" onIonChange={flip}>
+        <RowText {...words} />
+      </IonToggle>
+    </IonItem>
+  );
+}
+
+export function SkeletonList({ rows }: { rows: number }): ReactElement {
+  const t = useMessages(sharedMessages);
+  return (
+    <div className="list" role="img" aria-label={t.loading}>
+      {[...Array(rows).keys()].map((row) => (
+        <Row key={row} icon="" title={<Skeleton width="45%" />} detail={<Skeleton width="70%" />} />
+      ))}
+    </div>
   );
 }

@@ -3,6 +3,7 @@ import {
   IonButtons,
   IonFooter,
   IonHeader,
+  IonTitle,
   IonToolbar,
   useIonViewDidEnter,
   useIonViewWillLeave,
@@ -18,7 +19,7 @@ import { Screen, type ScreenProps } from './screen.tsx';
 import './toast-view.tsx';
 
 interface PageProps extends Omit<ScreenProps, 'header'> {
-  /** Takes the place of the bar with the title. It, or the content, must then hold the `h1`. */
+  /** Toolbars in place of the one with the title. They, or the content, must then hold the `h1`. */
   header?: ReactNode;
   /** Shows a back button. This is where it leads when the screen was opened directly. */
   back?: string;
@@ -41,6 +42,7 @@ function BackButton({ fallback, onBack }: { fallback: string } & Pick<PageProps,
 
   return (
     <IonButtons
+      slot="start"
       onClickCapture={(event) => {
         // Ionic's own handler would leave without asking.
         event.stopPropagation();
@@ -56,14 +58,14 @@ function BackButton({ fallback, onBack }: { fallback: string } & Pick<PageProps,
 export function Page({ header, back, onBack, offline, footer, ...screen }: PageProps): ReactElement {
   const top = (
     <IonHeader className="ion-no-border">
-      <IonToolbar>
-        {header ?? (
-          <div className="page-bar" data-back={back !== undefined}>
-            {back !== undefined && <BackButton fallback={back} onBack={onBack} />}
+      {header ?? (
+        <IonToolbar>
+          {back !== undefined && <BackButton fallback={back} onBack={onBack} />}
+          <IonTitle>
             <h1>{screen.title}</h1>
-          </div>
-        )}
-      </IonToolbar>
+          </IonTitle>
+        </IonToolbar>
+      )}
       <OfflineBanner offline={offline} />
     </IonHeader>
   );

@@ -8,29 +8,6 @@
   padding-bottom: calc(var(--tab-bar) + var(--safe-bottom));
 }
 
-.page-bar {
-  display: flex;
-  align-items: center;
-  gap: var(--space-3);
-  min-height: 64px;
-  padding: var(--space-2) var(--gutter);
-}
-
-/* Bars stay in view, so their text grows only so far. */
-.page-bar h1 {
-  min-width: 0;
-  font-size: min(var(--text-title), 10vw);
-}
-
-.page-bar[data-back="true"] {
-  gap: var(--space-1);
-  padding-left: calc(var(--gutter) - var(--space-3));
-}
-
-.page-bar[data-back="true"] h1 {
-  font-size: min(1.375rem, 8.5vw);
-}
-
 .page-column {
   display: flex;
   flex-direction: column;
@@ -71,6 +48,6 @@
   max-width: 100%;
 }
 
-.section-head .size-small {
+.section-head ion-button {
   margin: calc(-1 * var(--space-2)) calc(-1 * var(--space-3));
 }

@@ -1,8 +1,7 @@
 import { IonContent, IonPage, useIonViewDidEnter } from '@ionic/react';
-import { type ReactElement, type ReactNode, useEffect, useEffectEvent, useRef } from 'react';
+import { type ReactElement, type ReactNode, useEffect, useEffectEvent, useRef, useState } from 'react';
 import { brand } from '../brand.ts';
 import { lazyPart } from './lazy-part.tsx';
-import { useShown } from './use-shown.ts';
 import './screen.css';
 
 const Refresher = lazyPart(async () => (await import('./refresher.tsx')).Refresher);
@@ -25,7 +24,14 @@ export interface ScreenProps {
 export function Screen({ title, header, tab, onRefresh, onEnter, footer, children }: ScreenProps): ReactElement {
   const frame = useRef<HTMLDivElement>(null);
 
-  const isShown = useShown(frame);
+  // Ionic's own events do not tell of a change of tab.
+  const [isShown, setShown] = useState(false);
+  useEffect(() => {
+    const observer = new ResizeObserver(([entry]) => setShown(Boolean(entry?.contentRect.width)));
+    if (frame.current) observer.observe(frame.current);
+    return () => observer.disconnect();
+  }, []);
+
   const enter = useEffectEvent(() => onEnter?.());
   useEffect(() => {
     if (isShown) enter();

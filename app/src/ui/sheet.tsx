@@ -4,7 +4,6 @@ import { onBackButton } from '../device/back-button.ts';
 import { useMessages } from '../i18n/messages.ts';
 import { sharedMessages } from '../i18n/shared-messages.ts';
 import { Button } from './button.tsx';
-import './sheet.css';
 
 /** Closed, or as high as its content. */
 const BREAKPOINTS = [0, 1];
@@ -48,7 +47,6 @@ export function ConfirmDialog(props: ConfirmDialogProps): ReactElement {
   return (
     <IonModal
       ref={modal}
-      className="sheet"
       isOpen
       htmlAttributes={label}
       breakpoints={BREAKPOINTS}
@@ -57,7 +55,7 @@ export function ConfirmDialog(props: ConfirmDialogProps): ReactElement {
       canDismiss={!busy}
       onDidDismiss={onClose}
     >
-      <div className="sheet-body ion-content-scroll-host">
+      <div className="sheet-body stack ion-content-scroll-host">
         <h2>{title}</h2>
         {children}
         <div className="stack">
@@ -65,7 +63,7 @@ export function ConfirmDialog(props: ConfirmDialogProps): ReactElement {
           <Button tone={tone} busy={busy} disabled={disabled} onClick={({ detail }) => detail < 2 && onConfirm()}>
             {confirm}
           </Button>
-          <Button look="plain" disabled={busy} onClick={() => modal.current?.dismiss()}>
+          <Button fill="clear" disabled={busy} onClick={() => modal.current?.dismiss()}>
             {cancel ?? t.cancel}
           </Button>
         </div>

@@ -42,6 +42,9 @@
   --ion-text-color: var(--ink);
   --ion-color-primary: var(--accent);
   --ion-color-primary-contrast: var(--on-accent);
+  --ion-color-danger: var(--danger);
+  --ion-text-color-step-300: var(--ink-soft);
+  --ion-backdrop-color: #050a23;
 }
 
 @layer base {
@@ -189,10 +192,4 @@
 [data-tone="quiet"] {
   --tone: var(--ink-soft);
   --tone-wash: var(--ground);
-}
-
-@keyframes appear {
-  from {
-    opacity: 0;
-  }
 }

@@ -7,13 +7,13 @@ import {
   receiptOutline,
   ticketOutline,
 } from 'ionicons/icons';
-import type { ComponentType, ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import type { Standing, Transaction } from '#contract';
 import { type Format, useFormat } from '../i18n/format.ts';
 import { useLanguage } from '../i18n/messages.ts';
 import { describeTransaction } from '../i18n/transaction-words.ts';
 import type { Tone } from './icon.tsx';
-import type { RowProps } from './row-content.tsx';
+import { Row } from './list.tsx';
 import './transaction-row.css';
 
 /** A row that a search found names this many of its products. */
@@ -44,14 +44,8 @@ export function mainFigure({ amount_cents, points }: Transaction, format: Format
   return amount_cents === 0 ? format.pointsChange(points) : format.change(amount_cents);
 }
 
-/** Opens the transaction's details. `as` is the row of the list that it stands in. */
-export function TransactionRow({
-  transaction,
-  as: Row,
-}: {
-  transaction: Transaction;
-  as: ComponentType<RowProps>;
-}): ReactElement {
+/** Opens the transaction's details. */
+export function TransactionRow({ transaction }: { transaction: Transaction }): ReactElement {
   const format = useFormat();
   const { title, status, promotion } = describeTransaction(transaction, useLanguage());
   const { id, created_at, amount_cents: cents, points, standing, matches } = transaction;

@@ -43,7 +43,7 @@ export async function redeeming(tour: Tour) {
   await tour.openAsRegular('/rewards');
   await look('rewards', button('Redeem', 'Inwisselen'));
   await button('Redeem', 'Inwisselen').nth(2).click();
-  const confirm = sheet(page).locator('.look-filled');
+  const confirm = sheet(page).locator('.button-solid');
   await look('redeem', confirm);
   await store.sql('update rewards set cost_points = 110 where cost_points = 100');
   await look('redeem-changed', sheet(page).getByRole('alert'));

@@ -1,11 +1,5 @@
-.welcome-bar {
-  display: flex;
-  justify-content: end;
-  padding-inline: calc(var(--gutter) - var(--space-3));
-}
-
-.welcome-bar .action-button {
-  width: auto;
+ion-toolbar.welcome-bar {
+  --min-height: var(--target);
 }
 
 .welcome-card {

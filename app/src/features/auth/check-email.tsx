@@ -5,12 +5,12 @@ import { useOffline } from '../../backend/sending/use-connection.ts';
 import { onForegroundChange } from '../../device/lifecycle.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
-import { LinkButton } from '../../ui/button.tsx';
-import { FormPage } from '../../ui/form-page.tsx';
-import { MAIL_CODE_FORM } from '../../ui/form-rules/mail-code-form.ts';
+import { Button } from '../../ui/button.tsx';
 import { useGoTo } from '../../ui/link.tsx';
-import { MailCode, mailCodeMessages } from '../../ui/mail-code.tsx';
-import { useForm } from '../../ui/use-form.ts';
+import { FormPage } from './forms/form-page.tsx';
+import { MailCode, mailCodeMessages } from './forms/mail-code.tsx';
+import { MAIL_CODE_FORM } from './forms/mail-code-form.ts';
+import { useForm } from './forms/use-form.ts';
 import { messages } from './messages.ts';
 import { SignIn } from './sign-in.tsx';
 import { dropForm, enterByMail, signInIfConfirmed } from './sign-up.ts';
@@ -58,12 +58,12 @@ function CodeStep({ mail: { type, email, sentAt } }: { mail: AwaitedMail }): Rea
         <p className="soft small">{isSignUp ? t.noSignupMail : t.noRecoveryMail}</p>
         {isSignUp && (
           <div className="link-row">
-            <LinkButton to="/sign-in" look="plain" size="small">
+            <Button to="/sign-in" fill="clear" size="small">
               {t.signIn}
-            </LinkButton>
-            <LinkButton to="/forgot-password" look="plain" size="small">
+            </Button>
+            <Button to="/forgot-password" fill="clear" size="small">
               {t.forgotPassword}
-            </LinkButton>
+            </Button>
           </div>
         )}
       </div>

@@ -7,7 +7,7 @@ import { useSession } from '../../backend/session/use-session.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { Button, LinkButton } from '../../ui/button.tsx';
+import { Button } from '../../ui/button.tsx';
 import { EmptyState } from '../../ui/empty-state.tsx';
 import { ErrorState } from '../../ui/error-state.tsx';
 import { useGoTo } from '../../ui/link.tsx';
@@ -85,7 +85,7 @@ function Actions({ type, step, isVisitor }: StepProps): ReactElement {
     return (
       <>
         <Button onClick={step.go}>{t.goOn}</Button>
-        <Button look="plain" onClick={cancel}>
+        <Button fill="clear" onClick={cancel}>
           {t.cancel}
         </Button>
       </>
@@ -95,18 +95,18 @@ function Actions({ type, step, isVisitor }: StepProps): ReactElement {
   return (
     <>
       {asksAgain && (
-        <LinkButton {...start} to={SCREENS[type][isVisitor ? 'visitor' : 'customer']}>
+        <Button {...start} to={SCREENS[type][isVisitor ? 'visitor' : 'customer']}>
           {type === 'signup' ? t.signIn : t.newMail}
-        </LinkButton>
+        </Button>
       )}
       {asksAgain && type === 'signup' ? (
-        <LinkButton {...start} to="/forgot-password" look="plain">
+        <Button {...start} to="/forgot-password" fill="clear">
           {t.forgotPassword}
-        </LinkButton>
+        </Button>
       ) : (
-        <LinkButton {...start} look={asksAgain || step.is === 'failed' ? 'plain' : 'filled'}>
+        <Button {...start} fill={asksAgain || step.is === 'failed' ? 'clear' : 'solid'}>
           {t.toApp}
-        </LinkButton>
+        </Button>
       )}
     </>
   );

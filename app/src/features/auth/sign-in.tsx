@@ -6,13 +6,13 @@ import { useOffline } from '../../backend/sending/use-connection.ts';
 import { useSession } from '../../backend/session/use-session.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
-import { EmailField, PasswordField } from '../../ui/account-fields.tsx';
-import { LinkButton } from '../../ui/button.tsx';
-import { FormPage } from '../../ui/form-page.tsx';
-import { emailField, passwordField } from '../../ui/form-rules/account-fields.ts';
+import { Button } from '../../ui/button.tsx';
 import { useGoTo } from '../../ui/link.tsx';
 import { Notice } from '../../ui/notice.tsx';
-import { useForm } from '../../ui/use-form.ts';
+import { EmailField, PasswordField } from './forms/account-fields.tsx';
+import { emailField, passwordField } from './forms/field-rules.ts';
+import { FormPage } from './forms/form-page.tsx';
+import { useForm } from './forms/use-form.ts';
 import { messages } from './messages.ts';
 import { awaitConfirmation } from './sign-up.ts';
 import { typedEmail } from './visitor.ts';
@@ -44,16 +44,16 @@ export function SignIn(): ReactElement {
           {t.sessionEnded}
         </Notice>
       )}
-      <EmailField autoComplete="username" {...form.field('email')} />
+      <EmailField autocomplete="username" {...form.field('email')} />
       <PasswordField {...form.field('password')} />
-      <LinkButton to="/forgot-password" look="plain" size="small">
+      <Button to="/forgot-password" fill="clear" size="small">
         {t.forgotPassword}
-      </LinkButton>
+      </Button>
       <div className="auth-aside">
         <p className="soft small">{t.noAccount}</p>
-        <LinkButton to="/register" look="plain" size="small">
+        <Button to="/register" fill="clear" size="small">
           {t.createAccount}
-        </LinkButton>
+        </Button>
       </div>
     </FormPage>
   );

@@ -1,3 +1,4 @@
+import { IonToolbar } from '@ionic/react';
 import { checkmarkOutline, giftOutline, qrCodeOutline, walletOutline } from 'ionicons/icons';
 import { type ReactElement, useEffect, useEffectEvent } from 'react';
 import { awaitedMail, storedMail } from '../../backend/account/awaited-mail.ts';
@@ -6,7 +7,7 @@ import { brand } from '../../brand.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { chooseDeviceLanguage } from '../../i18n/language.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
-import { Button, LinkButton } from '../../ui/button.tsx';
+import { Button } from '../../ui/button.tsx';
 import { LANGUAGE_NAMES } from '../../ui/choice.tsx';
 import { IconTile } from '../../ui/icon.tsx';
 import { useGoTo } from '../../ui/link.tsx';
@@ -34,18 +35,18 @@ export function Welcome(): ReactElement {
   const t = { ...useMessages(accountMessages), ...useMessages(messages) };
   const other = useLanguage() === 'nl' ? 'en' : 'nl';
   const header = (
-    <div className="welcome-bar">
-      <Button look="plain" size="small" onClick={() => chooseDeviceLanguage(other)}>
+    <IonToolbar className="welcome-bar">
+      <Button slot="end" fill="clear" size="small" onClick={() => chooseDeviceLanguage(other)}>
         <span lang={other}>{LANGUAGE_NAMES[other]}</span>
       </Button>
-    </div>
+    </IonToolbar>
   );
   const footer = (
     <>
-      <LinkButton to="/register">{t.createAccount}</LinkButton>
-      <LinkButton to="/sign-in" look="outline">
+      <Button to="/register">{t.createAccount}</Button>
+      <Button to="/sign-in" fill="outline">
         {t.signIn}
-      </LinkButton>
+      </Button>
     </>
   );
   return (

@@ -1,10 +1,12 @@
+import { IonButtons, IonTitle, IonToolbar } from '@ionic/react';
 import { calendarOutline, close, searchOutline } from 'ionicons/icons';
 import { type ReactElement, useState } from 'react';
 import { useOnline } from '../../backend/sending/use-connection.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { IconButton } from '../../ui/button.tsx';
+import { Button } from '../../ui/button.tsx';
 import { Choice } from '../../ui/choice.tsx';
+import { Icon } from '../../ui/icon.tsx';
 import { lazyPart } from '../../ui/lazy-part.tsx';
 import { filterNames, messages } from './messages.ts';
 import type { HistoryView } from './use-history.ts';
@@ -28,18 +30,25 @@ export function HistoryBar({ view, onChange }: HistoryBarProps): ReactElement {
 
   return (
     <>
-      <div className="page-bar history-bar">
-        <h1>{t.history}</h1>
-        {!isSearching && (
-          <IconButton icon={calendarOutline} label={t.jump} disabled={!isOnline} onClick={() => setPicking(true)} />
-        )}
-        <IconButton
-          icon={isSearching ? close : searchOutline}
-          label={isSearching ? t.stopSearching : t.search}
-          disabled={!isOnline && !isSearching}
-          onClick={() => search(isSearching ? undefined : '')}
-        />
-      </div>
+      <IonToolbar>
+        <IonTitle>
+          <h1>{t.history}</h1>
+        </IonTitle>
+        <IonButtons slot="end" className="history-buttons">
+          {!isSearching && (
+            <Button aria-label={t.jump} disabled={!isOnline} onClick={() => setPicking(true)}>
+              <Icon icon={calendarOutline} />
+            </Button>
+          )}
+          <Button
+            aria-label={isSearching ? t.stopSearching : t.search}
+            disabled={!isOnline && !isSearching}
+            onClick={() => search(isSearching ? undefined : '')}
+          >
+            <Icon icon={isSearching ? close : searchOutline} />
+          </Button>
+        </IonButtons>
+      </IonToolbar>
       <div className="history-tools">
         {isSearching ? (
           <SearchField onSearch={search} />

@@ -1,10 +1,10 @@
-.history-bar {
-  gap: 0;
-  padding-right: calc(var(--gutter) - var(--space-3));
-}
-
-.history-bar h1 {
-  flex: 1;
+.history-buttons ion-button {
+  --color: var(--ink);
+  --icon-size: 26px;
+  --padding-start: 0;
+  --padding-end: 0;
+  width: var(--target);
+  min-height: var(--target);
 }
 
 .history-tools {
@@ -12,7 +12,7 @@
   padding: 0 var(--gutter) var(--space-2);
 }
 
-ion-toolbar .history-tools ion-searchbar {
+.history-tools ion-searchbar[class] {
   --background: var(--surface);
   --border-radius: var(--radius);
   --box-shadow: inset 0 0 0 1px var(--outline);
@@ -27,6 +27,11 @@ ion-toolbar .history-tools ion-searchbar {
   height: calc(var(--target) + 2px);
   padding-inline: var(--target) var(--space-3);
   font-size: min(var(--text-body), 6.5vw);
+}
+
+/* The bar's own cross ends the search. */
+.history-tools input::-webkit-search-cancel-button {
+  display: none;
 }
 
 .history-tools ion-searchbar .searchbar-input-container .searchbar-search-icon {

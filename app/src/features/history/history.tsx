@@ -12,9 +12,9 @@ import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { Button } from '../../ui/button.tsx';
 import { EmptyState } from '../../ui/empty-state.tsx';
 import { ErrorState } from '../../ui/error-state.tsx';
+import { SkeletonList } from '../../ui/list.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { Page } from '../../ui/page.tsx';
-import { SkeletonList } from '../../ui/skeleton.tsx';
 import { HistoryBar } from './history-bar.tsx';
 import { emptyHints, messages } from './messages.ts';
 import { middleOf } from './months.ts';
@@ -45,7 +45,7 @@ function Nothing({ view: { filter, month, words } }: { view: HistoryView }): Rea
 function ChosenMonth({ month, onLeave }: { month: string; onLeave(): void }): ReactElement {
   const t = useMessages(messages);
   const leave = (
-    <Button look="plain" size="small" onClick={onLeave}>
+    <Button fill="clear" size="small" onClick={onLeave}>
       {t.backToToday}
     </Button>
   );

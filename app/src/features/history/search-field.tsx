@@ -1,5 +1,6 @@
 import { IonSearchbar } from '@ionic/react';
 import { type ReactElement, useEffect, useRef } from 'react';
+import { useOwnLabels } from '../../i18n/ionic-labels.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { messages } from './messages.ts';
 
@@ -10,13 +11,8 @@ const MAX_SEARCH_CHARACTERS = 100;
 export function SearchField({ onSearch }: { onSearch(words: string): void }): ReactElement {
   const t = useMessages(messages);
   const field = useRef<HTMLIonSearchbarElement>(null);
-  useEffect(() => {
-    void field.current?.getInputElement().then((input) => {
-      // Ionic names every search field "search text", in English.
-      input.setAttribute('aria-label', t.search);
-      input.focus();
-    });
-  }, [t.search]);
+  useOwnLabels(field, (label) => (label === 'search text' ? t.search : undefined));
+  useEffect(() => void field.current?.getInputElement().then((input) => input.focus()), []);
 
   return (
     <IonSearchbar

@@ -26,7 +26,7 @@ export function ShareReceipt({ charge, receipt }: { charge: Transaction; receipt
     onError: (failure) => showFailure(failure),
   });
   return (
-    <Button look="outline" busy={isPending} onClick={({ detail }) => detail < 2 && mutate()}>
+    <Button fill="outline" busy={isPending} onClick={({ detail }) => detail < 2 && mutate()}>
       {t.share}
     </Button>
   );

@@ -9,11 +9,11 @@ import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { describeMethod } from '../../i18n/payment-methods.ts';
 import { transactionLabels } from '../../i18n/transaction-labels.ts';
 import { describeTransaction, inLanguage } from '../../i18n/transaction-words.ts';
-import { LinkButton } from '../../ui/button.tsx';
+import { Button } from '../../ui/button.tsx';
 import { Emblem, EmptyState } from '../../ui/empty-state.tsx';
 import { ErrorState } from '../../ui/error-state.tsx';
+import { SkeletonList } from '../../ui/list.tsx';
 import { Page } from '../../ui/page.tsx';
-import { SkeletonList } from '../../ui/skeleton.tsx';
 import { mainFigure, transactionIcon } from '../../ui/transaction-row.tsx';
 import { explanations, messages } from './messages.ts';
 import { ReceiptTiles, ReturnedLines } from './receipt.tsx';
@@ -83,12 +83,12 @@ function Details({ transaction, isLoading }: { transaction: FullTransaction; isL
       {returned_lines && <ReturnedLines lines={returned_lines} />}
       {!(lacksReceipt && isLoading) && <Facts transaction={transaction} />}
       {lacksReceipt && (isLoading ? <SkeletonList rows={5} /> : <p className="transaction-note">{t.notOnDevice}</p>)}
-      {standing === 'waiting' && <LinkButton to={`/top-up/${id}`}>{t.openTopUp}</LinkButton>}
-      {state === 'issued' && <LinkButton to={`/rewards/${id}`}>{t.openVoucher}</LinkButton>}
+      {standing === 'waiting' && <Button to={`/top-up/${id}`}>{t.openTopUp}</Button>}
+      {state === 'issued' && <Button to={`/rewards/${id}`}>{t.openVoucher}</Button>}
       {charge_id && (
-        <LinkButton look="outline" to={`/history/${charge_id}`}>
+        <Button fill="outline" to={`/history/${charge_id}`}>
           {t.openPayment}
-        </LinkButton>
+        </Button>
       )}
       <p className="transaction-note">{t.askDesk}</p>
     </>

@@ -5,7 +5,7 @@ import { useOnline } from '../../backend/sending/use-connection.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { Button } from '../../ui/button.tsx';
-import { List, Row } from '../../ui/list.tsx';
+import { List } from '../../ui/list.tsx';
 import { TransactionRow } from '../../ui/transaction-row.tsx';
 import { messages } from './messages.ts';
 import { groupByMonth, type Run, remembering } from './months.ts';
@@ -20,7 +20,7 @@ function drawRun(_: number, { month, startsMonth, endsMonth, rows }: Run<Transac
       {startsMonth && <h2>{month}</h2>}
       <List>
         {rows.map((row) => (
-          <TransactionRow as={Row} key={row.id} transaction={row} />
+          <TransactionRow key={row.id} transaction={row} />
         ))}
       </List>
     </div>
@@ -44,7 +44,7 @@ function ListEnd({ older, isNear }: { older: OlderRows; isNear: boolean }): Reac
           {t.olderFailed}
         </p>
       )}
-      <Button look="plain" busy={older.isLoading} onClick={older.load}>
+      <Button fill="clear" busy={older.isLoading} onClick={older.load}>
         {t.older}
       </Button>
     </div>

@@ -2,12 +2,17 @@
   padding-top: var(--safe-top);
 }
 
-.page-bar.home-bar {
+.home-bar {
+  display: flex;
   flex-wrap: wrap;
-  row-gap: 0;
+  align-items: center;
+  column-gap: var(--space-3);
+  min-height: 64px;
+  padding: var(--space-2) var(--gutter);
 }
 
-.page-bar.home-bar h1 {
+.home-bar h1 {
+  min-width: 0;
   font-size: min(1.375rem, 8vw);
 }
 
@@ -91,12 +96,12 @@
   padding-inline: var(--space-3);
 }
 
-.home-actions .look-outline {
+.home-actions [data-fill="outline"] {
   flex-grow: 0;
   min-width: 32%;
   font-size: min(1rem, 4.8vw);
 }
 
-.home-actions .look-filled {
+.home-actions [data-fill="solid"] {
   font-size: min(1.375rem, 6.6vw);
 }

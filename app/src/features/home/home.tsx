@@ -3,39 +3,36 @@ import { type ReactElement, type ReactNode, useEffect, useState } from 'react';
 import { useAsOf, useOffline, useOnline } from '../../backend/sending/use-connection.ts';
 import { refreshAll, refreshStale } from '../../backend/state/cache.ts';
 import { useCustomer } from '../../backend/state/customer.ts';
-import { useVouchersWithCode } from '../../backend/state/vouchers-with-code.ts';
 import { brand } from '../../brand.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { NotLoaded } from '../../ui/empty-state.tsx';
+import { Icon } from '../../ui/icon.tsx';
 import { lazyPart } from '../../ui/lazy-part.tsx';
 import { useGoTo } from '../../ui/link.tsx';
 import { Logo } from '../../ui/logo.tsx';
 import { OfflineBanner } from '../../ui/offline-banner.tsx';
-import { PlainButton } from '../../ui/plain/button.tsx';
+import { PlainButton } from '../../ui/plain-button.tsx';
 import { Screen } from '../../ui/screen.tsx';
-import { VouchersWithCode } from '../../ui/vouchers-with-code.tsx';
-import { HomeNotice } from './home-notice.tsx';
 import { messages } from './messages.ts';
-import { Promotions } from './promotions.tsx';
-import { RecentTransactions } from './recent-transactions.tsx';
 import { WalletCard } from './wallet-card.tsx';
 import './home.css';
 
+const HomeDetails = lazyPart(async () => (await import('./home-details.tsx')).HomeDetails);
 const PasswordNotice = lazyPart(async () => (await import('./password-notice.tsx')).PasswordNotice);
 
-/** Pull to refresh has a script of its own, which must not hold up the balance or the first tap on Pay. */
-const PULL_AFTER_MS = 1000;
-
-function useSettled(isOnline: boolean): boolean {
-  const [isSettled, setIsSettled] = useState(false);
+/** Ionic's lists and pull to refresh have scripts of their own, which wait until the balance is on the glass. */
+function useOnceDrawn(isReady: boolean): boolean {
+  const [isDrawn, setDrawn] = useState(false);
   useEffect(() => {
-    // A browser remembers a script that failed to load, so offline none is tried.
-    if (!isOnline) return;
-    const timer = setTimeout(() => setIsSettled(true), PULL_AFTER_MS);
-    return () => clearTimeout(timer);
-  }, [isOnline]);
-  return isSettled;
+    if (!isReady) return;
+    let frame = requestAnimationFrame(function look() {
+      // Ionic lays a screen out before it shows it.
+      if (document.querySelector('.ion-page-invisible .home-header')) frame = requestAnimationFrame(look);
+      else setTimeout(setDrawn, 0, true);
+    });
+    return () => cancelAnimationFrame(frame);
+  }, [isReady]);
+  return isDrawn;
 }
 
 interface HomeProps {
@@ -53,13 +50,11 @@ export function Home({ onPay, children }: HomeProps): ReactElement {
   const offline = useOffline(read);
   const asOf = useAsOf(read);
   const isOnline = useOnline();
-  const isSettled = useSettled(isOnline);
-  const vouchers = useVouchersWithCode();
-  const isActive = customer?.status === 'active';
+  const isCardDrawn = useOnceDrawn(Boolean(customer ?? read.error));
 
   const header = (
     <header className="home-header">
-      <div className="page-bar home-bar">
+      <div className="home-bar">
         <Logo />
         <h1>{brand.name}</h1>
         {/* Somebody else may have filled in the form of an account without a password. */}
@@ -70,10 +65,11 @@ export function Home({ onPay, children }: HomeProps): ReactElement {
   );
   const actions = customer?.status !== 'blocked' && (
     <footer className="page-footer home-actions">
-      <PlainButton look="outline" size="large" disabled={!isOnline} onClick={() => goTo({ to: '/top-up' })}>
+      <PlainButton fill="outline" size="large" disabled={!isOnline} onClick={() => goTo({ to: '/top-up' })}>
         {shared.topUp}
       </PlainButton>
-      <PlainButton size="large" icon={qrCodeOutline} onClick={onPay}>
+      <PlainButton size="large" onClick={onPay}>
+        <Icon icon={qrCodeOutline} />
         {shared.pay}
       </PlainButton>
     </footer>
@@ -84,27 +80,13 @@ export function Home({ onPay, children }: HomeProps): ReactElement {
       title={shared.home}
       header={header}
       tab
-      onRefresh={isSettled ? refreshAll : undefined}
+      onRefresh={isCardDrawn ? refreshAll : undefined}
       onEnter={refreshStale}
       footer={actions}
     >
-      {!customer && read.error ? (
-        <NotLoaded error={read.error}>
-          <PlainButton look="outline" size="small" onClick={refreshAll}>
-            {shared.tryAgain}
-          </PlainButton>
-        </NotLoaded>
-      ) : (
-        <>
-          {customer?.needs_password && <PasswordNotice customer={customer} />}
-          <WalletCard customer={customer} asOf={offline ? undefined : asOf} />
-          <HomeNotice customer={customer} />
-          {children}
-          {isActive && <VouchersWithCode vouchers={vouchers} />}
-          {isActive && <Promotions />}
-          <RecentTransactions />
-        </>
-      )}
+      {customer?.needs_password && <PasswordNotice customer={customer} />}
+      {(customer || !read.error) && <WalletCard customer={customer} asOf={offline ? undefined : asOf} />}
+      {isCardDrawn && <HomeDetails>{children}</HomeDetails>}
     </Screen>
   );
 }

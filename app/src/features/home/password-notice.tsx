@@ -2,9 +2,8 @@ import { keyOutline } from 'ionicons/icons';
 import type { ReactElement } from 'react';
 import type { Tables } from '#contract';
 import { defineMessages, useMessages } from '../../i18n/messages.ts';
-import { Link } from '../../ui/link.tsx';
+import { Button } from '../../ui/button.tsx';
 import { Notice } from '../../ui/notice.tsx';
-import { plainLook } from '../../ui/plain/button.tsx';
 
 const messages = defineMessages({
   title: { nl: 'Kies eerst een wachtwoord', en: 'Choose a password first' },
@@ -22,9 +21,9 @@ type Details = Pick<Tables<'customers'>, 'first_name' | 'last_name' | 'phone'>;
 export function PasswordNotice({ customer: { first_name, last_name, phone } }: { customer: Details }): ReactElement {
   const t = useMessages(messages);
   const choose = (
-    <Link to="/new-password" {...plainLook({ look: 'outline', size: 'small' })}>
+    <Button to="/new-password" fill="outline" size="small">
       {t.choose}
-    </Link>
+    </Button>
   );
   return (
     <Notice icon={keyOutline} tone="warning" title={t.title} action={choose} role="status">

@@ -1,16 +1,16 @@
-import { readerOutline, shieldCheckmarkOutline } from 'ionicons/icons';
+import { readerOutline, receiptOutline, shieldCheckmarkOutline } from 'ionicons/icons';
 import { type ReactElement, useState } from 'react';
 import { useOffline } from '../../backend/sending/use-connection.ts';
 import { useCustomer } from '../../backend/state/customer.ts';
+import { accountMessages } from '../../i18n/account-messages.ts';
 import { TERMS_VERSION } from '../../i18n/legal/document.ts';
 import { en } from '../../i18n/legal/en.ts';
 import { nl } from '../../i18n/legal/nl.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { Button } from '../../ui/button.tsx';
 import { useGoBack } from '../../ui/link.tsx';
-import { List, Row } from '../../ui/list.tsx';
+import { List, Row, ToggleRow } from '../../ui/list.tsx';
 import { Page } from '../../ui/page.tsx';
-import { ReceiptsToggle } from '../../ui/receipts-toggle.tsx';
 import { Section } from '../../ui/screen.tsx';
 import { messages } from './messages.ts';
 import { useAnswer } from './use-answer.ts';
@@ -18,7 +18,7 @@ import './legal.css';
 
 /** What is new in the terms and the privacy notice, with the choice to keep receipts. */
 export function Changes(): ReactElement {
-  const t = useMessages(messages);
+  const t = { ...useMessages(accountMessages), ...useMessages(messages) };
   const { terms, privacy, changes } = { nl, en }[useLanguage()];
   const read = useCustomer();
   const offline = useOffline(read);
@@ -44,7 +44,13 @@ export function Changes(): ReactElement {
       </ul>
       {isOpen && !read.data?.keeps_receipts && (
         <List>
-          <ReceiptsToggle isOn={wantsReceipts} onChange={setWantsReceipts} />
+          <ToggleRow
+            icon={receiptOutline}
+            title={t.keepReceipts}
+            detail={t.keepReceiptsHint}
+            isOn={wantsReceipts}
+            onChange={setWantsReceipts}
+          />
         </List>
       )}
       <Section title={t.readInFull}>

@@ -2,9 +2,8 @@ import { shieldCheckmarkOutline } from 'ionicons/icons';
 import type { ReactElement } from 'react';
 import { useOnline } from '../../backend/sending/use-connection.ts';
 import { useMessages } from '../../i18n/messages.ts';
-import { Link } from '../../ui/link.tsx';
+import { Button } from '../../ui/button.tsx';
 import { Notice } from '../../ui/notice.tsx';
-import { PlainButton, plainLook } from '../../ui/plain/button.tsx';
 import { messages } from './messages.ts';
 import { useAnswer } from './use-answer.ts';
 import './legal.css';
@@ -14,12 +13,12 @@ export function NoticeTile(): ReactElement | false {
   const { mutate, isPending } = useAnswer();
   const choices = (
     <div className="legal-choices">
-      <Link to="/home/changes" {...plainLook({ look: 'outline', size: 'small' })}>
+      <Button to="/home/changes" fill="outline" size="small">
         {t.read}
-      </Link>
-      <PlainButton look="plain" size="small" disabled={isPending} onClick={() => mutate({ accepted: false })}>
+      </Button>
+      <Button fill="clear" size="small" disabled={isPending} onClick={() => mutate({ accepted: false })}>
         {t.putAside}
-      </PlainButton>
+      </Button>
     </div>
   );
   // Offline, an answer could not be recorded.

@@ -13,7 +13,7 @@ import { describeFailure } from '../../i18n/failure-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { EmptyState } from '../../ui/empty-state.tsx';
-import { PlainButton } from '../../ui/plain/button.tsx';
+import { PlainButton } from '../../ui/plain-button.tsx';
 import { QrCode } from '../../ui/qr-code.tsx';
 import { messages } from './messages.ts';
 import { resumePay } from './pay-store.ts';

@@ -7,7 +7,7 @@ import { useVouchersWithCode } from '../../backend/state/vouchers-with-code.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { Notice } from '../../ui/notice.tsx';
-import { PlainButton } from '../../ui/plain/button.tsx';
+import { PlainButton } from '../../ui/plain-button.tsx';
 import { VouchersWithCode } from '../../ui/vouchers-with-code.tsx';
 import { messages } from './messages.ts';
 import { coveringTopUpCents, type PayView } from './pay-view.ts';

@@ -114,10 +114,6 @@
   gap: var(--space-1);
 }
 
-.pay-foot .plain-button {
-  justify-self: center;
-}
-
 .pay-below {
   display: flex;
   flex-direction: column;
@@ -247,4 +243,10 @@
   flex-wrap: wrap;
   justify-content: space-between;
   column-gap: var(--space-3);
+}
+
+@keyframes appear {
+  from {
+    opacity: 0;
+  }
 }

@@ -9,7 +9,7 @@ import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { BalanceLabel } from '../../ui/balance-label.tsx';
 import { Icon } from '../../ui/icon.tsx';
-import { PlainButton } from '../../ui/plain/button.tsx';
+import { PlainButton } from '../../ui/plain-button.tsx';
 import { Skeleton } from '../../ui/skeleton.tsx';
 import { CodeTile } from './code-tile.tsx';
 import { CountdownRing } from './countdown-ring.tsx';
@@ -80,7 +80,7 @@ function Scanning({ state, onTopUp }: PayProps & { state: PayView }): ReactEleme
         <div className="pay-foot">
           {/* A till that found too little credit has just read the code. */}
           {(isText ? !halt : code && state.setback?.declineReason !== 'insufficient_funds') && (
-            <PlainButton look="plain" size="small" onClick={switchForm}>
+            <PlainButton fill="clear" onClick={switchForm}>
               {isText ? t.showQr : t.showText}
             </PlainButton>
           )}

@@ -11,7 +11,7 @@ import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { inLanguage } from '../../i18n/transaction-words.ts';
 import { BalanceLabel } from '../../ui/balance-label.tsx';
 import { Emblem } from '../../ui/empty-state.tsx';
-import { PlainButton } from '../../ui/plain/button.tsx';
+import { PlainButton } from '../../ui/plain-button.tsx';
 import { messages } from './messages.ts';
 import { resumePay } from './pay-store.ts';
 
@@ -57,7 +57,7 @@ export function Payment({ payment, onDone }: PaymentProps): ReactElement {
       <div className="stack">
         <Totals withPoints={!stands || payment.returnedCents > 0} />
         {!stands && (
-          <PlainButton look="outline" onClick={resumePay}>
+          <PlainButton fill="outline" onClick={resumePay}>
             {t.showCode}
           </PlainButton>
         )}

@@ -18,12 +18,12 @@ import { describeFailure } from '../../i18n/failure-messages.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { Button, LinkButton } from '../../ui/button.tsx';
+import { Button } from '../../ui/button.tsx';
 import { Field } from '../../ui/field.tsx';
+import { useOnClosed } from '../../ui/link.tsx';
 import { List, Row } from '../../ui/list.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { Page } from '../../ui/page.tsx';
-import { useOnClosed } from '../../ui/use-on-closed.ts';
 import { deletion } from './deletion.ts';
 import { messages } from './messages.ts';
 
@@ -106,8 +106,8 @@ function ForCustomer(): ReactElement {
       ) : (
         <Field
           label={t.typeToConfirm(CONFIRMING_WORD)}
-          hint={t.final}
-          autoCapitalize="characters"
+          helperText={t.final}
+          autocapitalize="characters"
           value={word}
           onChange={({ target }) => setTyped({ word: target.value, balanceCents })}
         />
@@ -120,11 +120,7 @@ function ForCustomer(): ReactElement {
 function ForVisitor(): ReactElement {
   const t = { ...useMessages(accountMessages), ...useMessages(messages) };
   return (
-    <Page
-      title={t.deleteAccount}
-      back="/"
-      footer={<LinkButton to="/sign-in?next=/delete-account">{t.signIn}</LinkButton>}
-    >
+    <Page title={t.deleteAccount} back="/" footer={<Button to="/sign-in?next=/delete-account">{t.signIn}</Button>}>
       <p>{t.signInToDelete}</p>
       <Consequences />
     </Page>

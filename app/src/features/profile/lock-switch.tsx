@@ -3,7 +3,7 @@ import { type ReactElement, useEffect, useState } from 'react';
 import { isLockAvailable, isLockOn, setLockOn } from '../../device/lock.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { ToggleRow } from '../../ui/toggle-row.tsx';
+import { ToggleRow } from '../../ui/list.tsx';
 import { messages } from './messages.ts';
 
 /** A row of a `List`, on a phone that has a lock of its own. */

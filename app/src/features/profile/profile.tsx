@@ -11,6 +11,7 @@ import {
 } from 'ionicons/icons';
 import type { ReactElement } from 'react';
 import type { Language } from '#contract';
+import { usePendingEmail } from '../../backend/account/pending-email.ts';
 import { saveDetails } from '../../backend/account/save-details.ts';
 import { useOffline } from '../../backend/sending/use-connection.ts';
 import { signOut } from '../../backend/session/sign-out.ts';
@@ -20,20 +21,17 @@ import { brand } from '../../brand.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { Button, LinkButton } from '../../ui/button.tsx';
+import { Button } from '../../ui/button.tsx';
 import { Choice, LANGUAGE_NAMES } from '../../ui/choice.tsx';
 import { ErrorState } from '../../ui/error-state.tsx';
-import { List, Row } from '../../ui/list.tsx';
+import { List, Row, SkeletonList } from '../../ui/list.tsx';
 import { Logo } from '../../ui/logo.tsx';
 import { Page } from '../../ui/page.tsx';
 import { Section } from '../../ui/screen.tsx';
-import { SkeletonList } from '../../ui/skeleton.tsx';
 import { showFailure } from '../../ui/toast.ts';
 import { Downloads } from './downloads.tsx';
 import { LockSwitch } from './lock-switch.tsx';
 import { messages } from './messages.ts';
-
-import { usePendingEmail } from './pending-email.ts';
 
 import { ReceiptsSwitch } from './receipts-switch.tsx';
 
@@ -115,12 +113,12 @@ export function Profile(): ReactElement {
         </List>
       </Section>
       <div className="stack">
-        <Button look="outline" onClick={signOut}>
+        <Button fill="outline" onClick={signOut}>
           {t.signOut}
         </Button>
-        <LinkButton to="/delete-account" look="plain" tone="danger">
+        <Button to="/delete-account" fill="clear" tone="danger">
           {t.deleteAccount}
-        </LinkButton>
+        </Button>
       </div>
     </Page>
   );

@@ -1,11 +1,13 @@
 import { useMutation } from '@tanstack/react-query';
+import { receiptOutline } from 'ionicons/icons';
 import { type ReactElement, useState } from 'react';
 import { askDataApi } from '../../backend/sending/data-api.ts';
 import { useOnline } from '../../backend/sending/use-connection.ts';
 import { refreshAll } from '../../backend/state/cache.ts';
 import { useCustomer } from '../../backend/state/customer.ts';
+import { accountMessages } from '../../i18n/account-messages.ts';
 import { defineMessages, useMessages } from '../../i18n/messages.ts';
-import { ReceiptsToggle } from '../../ui/receipts-toggle.tsx';
+import { ToggleRow } from '../../ui/list.tsx';
 import { ConfirmDialog } from '../../ui/sheet.tsx';
 import { showFailure } from '../../ui/toast.ts';
 
@@ -20,7 +22,7 @@ const messages = defineMessages({
 
 /** A row of a `List` in Profile. Turning it off erases what was kept, so that asks first. */
 export function ReceiptsSwitch(): ReactElement | undefined {
-  const t = useMessages(messages);
+  const t = { ...useMessages(accountMessages), ...useMessages(messages) };
   const customer = useCustomer().data;
   const isOnline = useOnline();
   const [isAsking, setAsking] = useState(false);
@@ -45,7 +47,10 @@ export function ReceiptsSwitch(): ReactElement | undefined {
   if (!customer) return undefined;
   return (
     <>
-      <ReceiptsToggle
+      <ToggleRow
+        icon={receiptOutline}
+        title={t.keepReceipts}
+        detail={t.keepReceiptsHint}
         isOn={isPending ? variables : customer.keeps_receipts}
         disabled={!isOnline}
         onChange={(isOn) => !isPending && (isOn ? mutate(true) : setAsking(true))}

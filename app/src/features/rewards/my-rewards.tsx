@@ -33,7 +33,7 @@ export function MyRewards(): ReactElement {
   const all = data ?? [];
   const current = all.filter(({ state }, place) => state === 'issued' || place === 0);
   const toggle = all.length > current.length && (
-    <Button look="plain" size="small" onClick={() => setShowsAll(!showsAll)}>
+    <Button fill="clear" size="small" onClick={() => setShowsAll(!showsAll)}>
       {showsAll ? t.showLess : t.showAll}
     </Button>
   );

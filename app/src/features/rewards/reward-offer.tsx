@@ -60,7 +60,7 @@ export function RewardOffer({ reward, points, mayRedeem, onRedeem }: RewardOffer
             {!isSoldOut && <ProgressTiles value={points} goal={reward.cost_points} />}
           </p>
         )}
-        <Button look="outline" size="small" disabled={!isInReach || !mayRedeem} onClick={onRedeem}>
+        <Button fill="outline" size="small" disabled={!isInReach || !mayRedeem} onClick={onRedeem}>
           {t.redeem}
         </Button>
       </div>

@@ -16,9 +16,10 @@ import { Button } from '../../ui/button.tsx';
 import { EmptyState } from '../../ui/empty-state.tsx';
 import { ErrorState } from '../../ui/error-state.tsx';
 import { Icon } from '../../ui/icon.tsx';
+import { SkeletonList } from '../../ui/list.tsx';
 import { TileWall } from '../../ui/logo.tsx';
 import { Page } from '../../ui/page.tsx';
-import { Skeleton, SkeletonList } from '../../ui/skeleton.tsx';
+import { Skeleton } from '../../ui/skeleton.tsx';
 import { messages } from './messages.ts';
 import { MyRewards } from './my-rewards.tsx';
 import { RedeemDialog, UnknownNotice } from './redeem-dialog.tsx';
@@ -40,7 +41,7 @@ function PointsTotal({ customer, onShowMine }: { customer: Customer | undefined;
         {customer ? format.points(customer.points_balance) : <Skeleton width="4em" />}
       </p>
       {vouchers > 0 && (
-        <Button look="outline" size="small" onClick={onShowMine}>
+        <Button fill="outline" size="small" onClick={onShowMine}>
           <Icon icon={qrCodeOutline} />
           {t.vouchers(vouchers)}
         </Button>

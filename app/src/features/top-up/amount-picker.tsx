@@ -2,7 +2,7 @@ import { type ReactElement, useEffect, useId, useRef, useState } from 'react';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { Button } from '../../ui/button.tsx';
-import { Field, FieldNote } from '../../ui/field.tsx';
+import { Field } from '../../ui/field.tsx';
 import type { AmountProblem, Limits } from './amount-rules.ts';
 import { amountMessages, messages } from './messages.ts';
 import { type Amount, PRESETS_CENTS } from './use-amount.ts';
@@ -53,11 +53,11 @@ export function AmountPicker({ amount, limits }: { amount: Amount; limits: Limit
   return (
     <>
       <fieldset className="presets" aria-describedby={noteId} ref={presets}>
-        <legend>{t.choose}</legend>
+        <legend className="field-label">{t.choose}</legend>
         {PRESETS_CENTS.filter((cents) => cents >= limits.minCents && cents <= limits.maxCents).map((cents) => (
           <Button
             key={cents}
-            look="outline"
+            fill="outline"
             aria-pressed={cents === choice ? 'true' : 'false'}
             data-chosen={String(cents === choice)}
             onClick={() => choose(cents)}
@@ -65,21 +65,26 @@ export function AmountPicker({ amount, limits }: { amount: Amount; limits: Limit
             {roundAmount(cents)}
           </Button>
         ))}
-        <FieldNote id={noteId} error={isTyped ? undefined : error} />
+        {/* It is always there, so that an error is announced. */}
+        <p id={noteId} className="field-error" aria-live="polite">
+          {!isTyped && error}
+        </p>
       </fieldset>
       <Field
         label={t.otherAmount}
         // Not `type="number"`, which loses a decimal comma.
-        inputMode="decimal"
-        enterKeyHint="go"
-        autoComplete="off"
-        start={<span aria-hidden="true">€</span>}
+        inputmode="decimal"
+        enterkeyhint="go"
         value={isTyped ? choice : ''}
         onChange={({ target }) => choose(target.value)}
-        hint={t.range(roundAmount(limits.minCents), roundAmount(limits.maxCents))}
+        helperText={t.range(roundAmount(limits.minCents), roundAmount(limits.maxCents))}
         error={isTyped ? error : undefined}
         ref={field}
-      />
+      >
+        <span slot="start" aria-hidden="true">
+          €
+        </span>
+      </Field>
     </>
   );
 }

@@ -4,7 +4,7 @@ import { brand } from '../../brand.ts';
 import { isPhone } from '../../device/platform.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
-import { Button, LinkButton } from '../../ui/button.tsx';
+import { Button } from '../../ui/button.tsx';
 import { EmptyState } from '../../ui/empty-state.tsx';
 import { Page } from '../../ui/page.tsx';
 import { messages } from './messages.ts';
@@ -17,9 +17,9 @@ export function ResultElsewhere({ id }: { id: string }): ReactElement {
   const footer = (
     <>
       {!isPhone && <Button href={`${brand.urlScheme}://app${path}`}>{t.openApp}</Button>}
-      <LinkButton to={`/sign-in?next=${encodeURIComponent(path)}`} look={isPhone ? 'filled' : 'plain'}>
+      <Button to={`/sign-in?next=${encodeURIComponent(path)}`} fill={isPhone ? 'solid' : 'clear'}>
         {t.signInHere}
-      </LinkButton>
+      </Button>
     </>
   );
   return (

@@ -2,9 +2,8 @@ import type { ReactElement } from 'react';
 import type { UnfinishedTopUp } from '../../backend/state/unfinished-top-ups.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
-import { Link } from '../../ui/link.tsx';
+import { Button } from '../../ui/button.tsx';
 import { Notice } from '../../ui/notice.tsx';
-import { plainLook } from '../../ui/plain/button.tsx';
 import { nextStepMessages, noticeMessages } from './standing-messages.ts';
 import { useStanding } from './use-standing.ts';
 
@@ -16,9 +15,9 @@ export function TopUpNotice({ topUp }: { topUp: UnfinishedTopUp }): ReactElement
   const { icon, tone, notice, offer } = useStanding(topUp.id, { isWatched: false }).standing;
   if (!notice) return undefined;
   const open = (
-    <Link to={`/top-up/${topUp.id}`} {...plainLook({ look: 'outline', size: 'small' })}>
+    <Button to={`/top-up/${topUp.id}`} fill="outline" size="small">
       {offer === 'continue' ? t.continue : t.view}
-    </Link>
+    </Button>
   );
   return (
     <Notice icon={icon} tone={tone} action={open}>

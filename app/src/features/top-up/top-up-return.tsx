@@ -7,7 +7,7 @@ import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { BlockedNotice } from '../../ui/blocked-notice.tsx';
-import { Button, LinkButton } from '../../ui/button.tsx';
+import { Button } from '../../ui/button.tsx';
 import { Emblem } from '../../ui/empty-state.tsx';
 import { useGoTo } from '../../ui/link.tsx';
 import { Page } from '../../ui/page.tsx';
@@ -56,19 +56,19 @@ function NextSteps({ standing: { offer }, topUp, check }: Followed): ReactElemen
         </Button>
       )}
       {offer === 'continue' && topUp?.chosen_method && (
-        <LinkButton {...toForm} look="outline">
+        <Button {...toForm} fill="outline">
           {t.otherwise}
-        </LinkButton>
+        </Button>
       )}
-      {offer === 'again' && <LinkButton {...toForm}>{t.tryAgain}</LinkButton>}
+      {offer === 'again' && <Button {...toForm}>{t.tryAgain}</Button>}
       {offer === 'check' && (
-        <Button look="outline" onClick={check}>
+        <Button fill="outline" onClick={check}>
           {t.checkAgain}
         </Button>
       )}
-      <LinkButton to="/home" direction="root" replace look={offer === 'done' ? 'filled' : 'plain'}>
+      <Button to="/home" direction="root" replace fill={offer === 'done' ? 'solid' : 'clear'}>
         {offer === 'done' ? t.done : t.toHome}
-      </LinkButton>
+      </Button>
     </>
   );
 }

@@ -32,20 +32,13 @@
   gap: var(--space-2);
 }
 
-.presets .field-note {
+.presets .field-error {
   grid-column: 1 / -1;
-}
-
-.presets .field-note:empty {
-  position: absolute;
-}
-
-.presets legend,
-.top-up-label {
-  margin-bottom: 6px;
   padding: 0;
-  font-size: 0.9375rem;
-  font-weight: 500;
+}
+
+.presets .field-error:empty {
+  position: absolute;
 }
 
 .presets ion-button {

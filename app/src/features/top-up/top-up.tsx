@@ -13,9 +13,9 @@ import { Button } from '../../ui/button.tsx';
 import { Choice } from '../../ui/choice.tsx';
 import { ErrorState } from '../../ui/error-state.tsx';
 import { Icon } from '../../ui/icon.tsx';
+import { SkeletonList } from '../../ui/list.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { Page } from '../../ui/page.tsx';
-import { SkeletonList } from '../../ui/skeleton.tsx';
 import { AmountPicker } from './amount-picker.tsx';
 import { BalanceTile } from './balance-tile.tsx';
 import { BonusNotice } from './bonus-notice.tsx';
@@ -34,7 +34,7 @@ function MethodChoice(props: { lastMethod: string; way: Way; onChange(way: Way):
   const options = { last: nameOfMethod(props.lastMethod, useLanguage()), other: t.otherMethod };
   return (
     <div>
-      <p className="top-up-label" aria-hidden="true">
+      <p className="field-label" aria-hidden="true">
         {t.payWith}
       </p>
       <Choice label={t.payWith} options={options} value={props.way} onChange={props.onChange} />

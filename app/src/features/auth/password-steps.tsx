@@ -11,15 +11,15 @@ import { refreshAll } from '../../backend/state/cache.ts';
 import type { Customer } from '../../backend/state/customer.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
-import { NameFields, PasswordField, PhoneField } from '../../ui/account-fields.tsx';
 import { Button } from '../../ui/button.tsx';
-import { newPasswordField, passwordField } from '../../ui/form-rules/account-fields.ts';
-import { MAIL_CODE_FORM } from '../../ui/form-rules/mail-code-form.ts';
-import { MailCode, mailCodeMessages } from '../../ui/mail-code.tsx';
 import { showFailure } from '../../ui/toast.ts';
-import { type Form, useForm } from '../../ui/use-form.ts';
+import { messages } from './change-messages.ts';
 import { DETAIL_FIELDS, detailsOf } from './details.ts';
-import { messages } from './messages.ts';
+import { NameFields, PasswordField, PhoneField } from './forms/account-fields.tsx';
+import { newPasswordField, passwordField } from './forms/field-rules.ts';
+import { MailCode, mailCodeMessages } from './forms/mail-code.tsx';
+import { MAIL_CODE_FORM } from './forms/mail-code-form.ts';
+import { type Form, useForm } from './forms/use-form.ts';
 
 export interface Step {
   title: string;
@@ -52,7 +52,7 @@ export function useChangeStep({ email }: Customer, onSaved: () => void): Step {
       {usernameOf(email)}
       <PasswordField label={t.currentPassword} {...form.field('current')} />
       <PasswordField isNew label={t.newPassword} {...form.field('password')} />
-      <Button look="plain" size="small" busy={reset.isPending} onClick={() => reset.mutate()}>
+      <Button fill="clear" size="small" busy={reset.isPending} onClick={() => reset.mutate()}>
         {t.forgotPassword}
       </Button>
     </>
@@ -62,7 +62,7 @@ export function useChangeStep({ email }: Customer, onSaved: () => void): Step {
 
 /** The code drops the password, and the customer's row then says so. */
 export function useCodeStep({ email }: Customer, sentAt: number): Step {
-  const t = { ...useMessages(mailCodeMessages), ...useMessages(messages) };
+  const t = { ...useMessages(accountMessages), ...useMessages(mailCodeMessages), ...useMessages(messages) };
   const form = useForm({
     ...MAIL_CODE_FORM,
     async send({ code }) {

@@ -3,8 +3,8 @@ import { type Customer, useCustomer } from '../../backend/state/customer.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { ErrorState } from '../../ui/error-state.tsx';
+import { SkeletonList } from '../../ui/list.tsx';
 import { Page } from '../../ui/page.tsx';
-import { SkeletonList } from '../../ui/skeleton.tsx';
 
 export type CustomerScreen = () => ReactElement;
 

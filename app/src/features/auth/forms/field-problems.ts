@@ -1,4 +1,4 @@
-import { defineMessages } from './messages.ts';
+import { defineMessages } from '../../../i18n/messages.ts';
 
 /** What can be wrong with a field. The names in snake_case are Supabase Auth's error codes. */
 export const fieldProblems = defineMessages({

@@ -8,10 +8,10 @@ import {
   useForm as useHookForm,
 } from 'react-hook-form';
 import type { GenericSchema } from 'valibot';
-import { type FieldProblem, fieldProblems } from '../i18n/field-problems.ts';
-import { useMessages } from '../i18n/messages.ts';
-import { showFailure, withdrawRetry } from './toast.ts';
-import { useOnClosed } from './use-on-closed.ts';
+import { useMessages } from '../../../i18n/messages.ts';
+import { useOnClosed } from '../../../ui/link.tsx';
+import { showFailure, withdrawRetry } from '../../../ui/toast.ts';
+import { type FieldProblem, fieldProblems } from './field-problems.ts';
 
 interface FormOptions<Typed extends FieldValues, Clean> {
   /** Its messages are `FieldProblem`s. */

@@ -1,6 +1,6 @@
 import type { Customer } from '../../backend/state/customer.ts';
-import { nameField } from '../../ui/form-rules/account-fields.ts';
-import { phoneField } from '../../ui/form-rules/phone-field.ts';
+import { nameField } from './forms/field-rules.ts';
+import { phoneField } from './forms/phone-field.ts';
 
 export const DETAIL_FIELDS = { first_name: nameField, last_name: nameField, phone: phoneField };
 

@@ -2,21 +2,26 @@ import { checkmarkOutline } from 'ionicons/icons';
 import { useEffect, useEffectEvent, useRef, useState } from 'react';
 import * as v from 'valibot';
 import { forgetMail, sendAndAwaitMail, useAwaitedMail } from '../../backend/account/awaited-mail.ts';
+import {
+  askForEmail,
+  cancelEmailChange,
+  confirmEitherCode,
+  usePendingEmail,
+} from '../../backend/account/pending-email.ts';
 import { useOffline } from '../../backend/sending/use-connection.ts';
 import { refreshAll } from '../../backend/state/cache.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
-import { EmailField } from '../../ui/account-fields.tsx';
-import { FormPage } from '../../ui/form-page.tsx';
-import { emailField, problem } from '../../ui/form-rules/account-fields.ts';
-import { MAIL_CODE_FORM } from '../../ui/form-rules/mail-code-form.ts';
 import { useGoBack } from '../../ui/link.tsx';
-import { MailCode, mailCodeMessages } from '../../ui/mail-code.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { showToast } from '../../ui/toast.ts';
-import { useForm } from '../../ui/use-form.ts';
-import { messages } from './messages.ts';
-import { askForEmail, cancelEmailChange, confirmEitherCode, usePendingEmail } from './pending-email.ts';
+import { messages } from './change-messages.ts';
+import { EmailField } from './forms/account-fields.tsx';
+import { emailField, problem } from './forms/field-rules.ts';
+import { FormPage } from './forms/form-page.tsx';
+import { MailCode, mailCodeMessages } from './forms/mail-code.tsx';
+import { MAIL_CODE_FORM } from './forms/mail-code-form.ts';
+import { useForm } from './forms/use-form.ts';
 import { withCustomer } from './with-customer.tsx';
 
 /** Whether by a code here or by a link elsewhere, the customer's row tells when it is done. */

@@ -1,7 +1,7 @@
 /** What the account forms accept, and the clean form in which it is sent. Each message is a `FieldProblem`. */
 import * as v from 'valibot';
 import { MAX_TEXT_CHARACTERS } from '#contract';
-import type { FieldProblem } from '../../i18n/field-problems.ts';
+import type { FieldProblem } from './field-problems.ts';
 
 const MIN_PASSWORD_CHARACTERS = 8;
 /** Auth hashes with bcrypt, which reads no further. */

@@ -1,7 +1,7 @@
 /** Apart from the other fields, so that only the forms that ask for a number load the numbering plans. */
 import { type CountryCode, parsePhoneNumberFromString } from 'libphonenumber-js/max';
 import * as v from 'valibot';
-import { problem } from './account-fields.ts';
+import { problem } from './field-rules.ts';
 
 /** Where a number without a country code may be from, the likeliest first. */
 const HOME_COUNTRIES: CountryCode[] = ['NL', 'BE'];

@@ -3,13 +3,13 @@ import { saveDetails } from '../../backend/account/save-details.ts';
 import { useOffline } from '../../backend/sending/use-connection.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
-import { NameFields, PhoneField } from '../../ui/account-fields.tsx';
-import { FormPage } from '../../ui/form-page.tsx';
 import { useGoBack } from '../../ui/link.tsx';
 import { showToast } from '../../ui/toast.ts';
-import { useForm } from '../../ui/use-form.ts';
+import { messages } from './change-messages.ts';
 import { DETAIL_FIELDS, detailsOf } from './details.ts';
-import { messages } from './messages.ts';
+import { NameFields, PhoneField } from './forms/account-fields.tsx';
+import { FormPage } from './forms/form-page.tsx';
+import { useForm } from './forms/use-form.ts';
 import { withCustomer } from './with-customer.tsx';
 
 const schema = v.object(DETAIL_FIELDS);

@@ -1,9 +1,9 @@
 /** A new e-mail address that is not confirmed yet. Auth keeps it, so it shows after a restart and on every device. */
 import { queryOptions, useQuery } from '@tanstack/react-query';
-import { confirmEmailChange, readPendingEmail, refusedWith } from '../../backend/account/accounts.ts';
-import { awaitMail, forgetMail, sendAndAwaitMail } from '../../backend/account/awaited-mail.ts';
-import { callWallet } from '../../backend/sending/wallet.ts';
-import { queryClient } from '../../backend/state/cache.ts';
+import { callWallet } from '../sending/wallet.ts';
+import { queryClient } from '../state/cache.ts';
+import { confirmEmailChange, readPendingEmail, refusedWith } from './accounts.ts';
+import { awaitMail, forgetMail, sendAndAwaitMail } from './awaited-mail.ts';
 
 const pendingQuery = queryOptions({
   queryKey: ['pending-email'],

@@ -3,10 +3,10 @@ import { forgetMail, useAwaitedMail } from '../../backend/account/awaited-mail.t
 import { useOffline } from '../../backend/sending/use-connection.ts';
 import { refreshAll } from '../../backend/state/cache.ts';
 import { useMessages } from '../../i18n/messages.ts';
-import { FormPage } from '../../ui/form-page.tsx';
 import { useGoBack } from '../../ui/link.tsx';
 import { showToast } from '../../ui/toast.ts';
-import { messages } from './messages.ts';
+import { messages } from './change-messages.ts';
+import { FormPage } from './forms/form-page.tsx';
 import { useChangeStep, useChooseStep, useCodeStep } from './password-steps.tsx';
 import { type CustomerScreen, withCustomer } from './with-customer.tsx';
 

@@ -1,4 +1,5 @@
 .plain-button {
+  --icon-size: 26px;
   display: flex;
   align-items: center;
   justify-content: center;
@@ -6,36 +7,28 @@
   width: 100%;
   min-height: 52px;
   padding: var(--space-2) var(--space-4);
-  border: 1px solid transparent;
+  border: 1px solid var(--accent);
   border-radius: var(--radius);
-  color: var(--tone);
+  background: var(--surface);
+  color: var(--accent);
   font-weight: 600;
   line-height: 1.15;
-  text-align: center;
-  text-decoration: none;
   overflow-wrap: anywhere;
   user-select: none;
 
-  &.look-filled {
-    background: var(--tone);
+  &[data-fill="solid"] {
+    background: var(--accent);
     color: var(--on-accent);
   }
 
-  &.look-outline {
-    border-color: var(--tone);
-    background: var(--surface);
-  }
-
-  &.size-small {
-    display: inline-flex;
-    width: auto;
+  &[data-fill="clear"] {
     min-height: var(--target);
-    padding-inline: var(--space-3);
+    border: 0;
+    background: none;
     font-size: 1rem;
   }
 
-  &.size-large {
-    --icon-size: 26px;
+  &[data-size="large"] {
     min-height: 64px;
   }
 

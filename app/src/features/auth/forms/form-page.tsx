@@ -1,11 +1,11 @@
 import { type ReactElement, type ReactNode, useState } from 'react';
-import { defineMessages, useMessages } from '../i18n/messages.ts';
-import { Button } from './button.tsx';
-import type { Offline } from './offline-banner.tsx';
-import { Page } from './page.tsx';
-import { ConfirmDialog } from './sheet.tsx';
+import { defineMessages, useMessages } from '../../../i18n/messages.ts';
+import { Button } from '../../../ui/button.tsx';
+import type { Offline } from '../../../ui/offline-banner.tsx';
+import { Page } from '../../../ui/page.tsx';
+import { ConfirmDialog } from '../../../ui/sheet.tsx';
 import type { Form } from './use-form.ts';
-import './form-page.css';
+import './forms.css';
 
 const messages = defineMessages({
   leave: { nl: 'Teruggaan zonder opslaan?', en: 'Go back without saving?' },
@@ -36,7 +36,7 @@ export function FormPage(props: FormPageProps): ReactElement {
     question?.leave();
   };
   const footer = (
-    <Button form={form.element.id} busy={form.isSending}>
+    <Button type="submit" form={form.element.id} busy={form.isSending}>
       {submit}
     </Button>
   );

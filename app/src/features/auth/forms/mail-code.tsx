@@ -2,15 +2,13 @@
 
 import { mailOpenOutline } from 'ionicons/icons';
 import { type ReactElement, type ReactNode, useEffect, useState } from 'react';
-import { defineMessages, useMessages } from '../i18n/messages.ts';
-import { sharedMessages } from '../i18n/shared-messages.ts';
-import { Button } from './button.tsx';
-import { Emblem } from './empty-state.tsx';
-import { Field } from './field.tsx';
-import { groupCode } from './form-rules/mail-code-form.ts';
-import { showFailure, showToast } from './toast.ts';
+import { defineMessages, useMessages } from '../../../i18n/messages.ts';
+import { sharedMessages } from '../../../i18n/shared-messages.ts';
+import { Button } from '../../../ui/button.tsx';
+import { Emblem } from '../../../ui/empty-state.tsx';
+import { showFailure, showToast } from '../../../ui/toast.ts';
+import { CodeField } from './code-field.tsx';
 import type { Form } from './use-form.ts';
-import './mail-code.css';
 
 /** Auth refuses a second mail within this time. */
 const RESEND_AFTER_SECONDS = 60;
@@ -19,7 +17,6 @@ const TICK_MS = 250;
 export const mailCodeMessages = defineMessages({
   checkEmail: { nl: 'Check je mail', en: 'Check your e-mail' },
   confirm: { nl: 'Bevestigen', en: 'Confirm' },
-  code: { nl: 'Code uit de mail', en: 'Code from the mail' },
   resend: { nl: 'Opnieuw sturen', en: 'Resend' },
   resendIn: {
     nl: (seconds: number) => `Opnieuw sturen (${seconds} s)`,
@@ -69,7 +66,7 @@ function TaskButton({ act, ...button }: { act(): unknown; disabled?: boolean; ch
     }
     setBusy(false);
   }
-  return <Button look="plain" size="small" busy={isBusy} onClick={run} {...button} />;
+  return <Button fill="clear" size="small" busy={isBusy} onClick={run} {...button} />;
 }
 
 export function MailCode({ form, sentAt, onResend, onWrongAddress, onCancel, children }: MailCodeProps): ReactElement {
@@ -79,13 +76,7 @@ export function MailCode({ form, sentAt, onResend, onWrongAddress, onCancel, chi
     <div className="mail-code">
       <Emblem icon={mailOpenOutline} />
       <p>{children}</p>
-      <Field
-        label={t.code}
-        inputMode="numeric"
-        autoComplete="one-time-code"
-        format={groupCode}
-        {...form.field('code')}
-      />
+      <CodeField {...form.field('code')} />
       <div className="link-row">
         <TaskButton disabled={waitSeconds > 0} act={() => onResend().then(() => showToast(t.resent))}>
           {waitSeconds > 0 ? t.resendIn(waitSeconds) : t.resend}
