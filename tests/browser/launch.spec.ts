@@ -19,19 +19,29 @@ test('Home shows with at most 200 kB of gzipped script, and without the validato
   expect(sources.filter((source) => /must be a UUID|GoTrueClient@/.test(source))).toHaveLength(0);
 });
 
-test('a launch at Pay asks for its one token before React has loaded, and draws it before Ionic has', async ({
+test('a launch at Pay draws its one code before React has loaded, and Pay takes it over where it stands', async ({
   page,
   openApp,
 }) => {
   const tokens = countRequests(page, 'pay-tokens');
-  const tokenAsked = page.waitForRequest('**/pay-tokens*');
-  const scanned = tokenAsked.then(() => scanPayCode(page));
-  await page.route('**/assets/pay-*.js', (route) => tokenAsked.then(() => route.continue()));
-  await page.route('**/assets/app-*.js', (route) => scanned.then(() => route.continue()));
+  const qr = page.getByTestId('pay-code');
+  const bare = page.waitForRequest('**/pay-tokens*').then(async () => {
+    return { token: await scanPayCode(page), box: await qr.boundingBox(), element: await qr.elementHandle() };
+  });
+  await page.route('**/assets/pay-*.js', (route) => bare.then(() => route.continue()));
+  await page.route('**/assets/app-*.js', (route) =>
+    page
+      .getByRole('timer')
+      .waitFor()
+      .then(() => route.continue()),
+  );
   await openApp('/pay');
 
   await expect(page.getByTestId('balance')).toBeAttached();
   await expect(page).toHaveURL('/pay');
-  expect(await readQr(page)).toBe(await scanned);
+  const { token, box, element } = await bare;
+  expect(await readQr(page)).toBe(token);
+  expect(await element.boundingBox()).toEqual(box);
+  await expect(qr).toHaveCount(1);
   expect(tokens()).toBe(1);
 });

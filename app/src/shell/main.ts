@@ -1,10 +1,11 @@
-/** The launch. It is small, so that at `/pay` the token is on its way before React and Ionic have loaded. */
+/** The launch. It is small, so that at `/pay` the code can be there before React and Ionic have loaded. */
 
 import { startLive } from '../backend/live/live.ts';
 import { watchUncaughtErrors } from '../backend/monitoring/monitoring.ts';
 import { followOtherTabs, restoreSession } from '../backend/session/session.ts';
 import { finishLaunch, prepareLaunch } from '../device/launch.ts';
 import { guardAddress } from './guard.ts';
+import { launchAtPay } from './launch-at-pay.ts';
 import '../ui/theme.css';
 
 async function launch(): Promise<void> {
@@ -14,15 +15,14 @@ async function launch(): Promise<void> {
   startLive();
   followOtherTabs();
 
-  const isAtPay = location.pathname === '/pay';
   const loadApp = (): Promise<typeof import('./app.tsx')> => import('./app.tsx');
-  const [payLayer] = await Promise.all([import('./pay-layer.tsx'), isAtPay || loadApp()]);
-  await payLayer.restoreCustomer();
-  if (isAtPay) {
-    await payLayer.launchAtPay();
+  if (location.pathname === '/pay') {
+    await launchAtPay();
     (await loadApp()).startApp();
   } else {
-    (await loadApp()).startApp();
+    const [payLayer, { startApp }] = await Promise.all([import('./pay-layer.tsx'), loadApp()]);
+    await payLayer.restoreCustomer();
+    startApp();
     payLayer.startPayLayer();
     finishLaunch();
   }

@@ -6,7 +6,8 @@ export interface Run<Row> {
   rows: [Row, ...Row[]];
 }
 
-const RUN_LENGTH = 10;
+/** This many fill the screen under the chart. */
+const RUN_LENGTH = 6;
 
 /** Groups rows that are in order of time. More rows at the end never change where an earlier run starts. */
 export function groupByMonth<Row extends { created_at: string }>(
@@ -25,6 +26,14 @@ export function groupByMonth<Row extends { created_at: string }>(
     }
   }
   return runs;
+}
+
+/** The runs that fill the screen when it opens, and the rest. */
+export function splitAtFold<Row>(runs: Run<Row>[]): [Run<Row>[], Run<Row>[]] {
+  let rowCount = 0;
+  let fold = 0;
+  while (fold < runs.length && rowCount < RUN_LENGTH) rowCount += runs[fold++]?.rows.length ?? 0;
+  return [runs.slice(0, fold), runs.slice(fold)];
 }
 
 /** Naming a moment's month is the slow part of grouping, which every new page would repeat for all rows. */

@@ -1,4 +1,4 @@
-import { type ReactElement, useEffect, useEffectEvent, useMemo, useRef, useState } from 'react';
+import { type ReactElement, startTransition, useEffect, useEffectEvent, useMemo, useRef, useState } from 'react';
 import { Virtuoso } from 'react-virtuoso';
 import type { Transaction } from '#contract';
 import { useOnline } from '../../backend/sending/use-connection.ts';
@@ -8,15 +8,15 @@ import { Button } from '../../ui/button.tsx';
 import { List } from '../../ui/list.tsx';
 import { TransactionRow } from '../../ui/transaction-row.tsx';
 import { messages } from './messages.ts';
-import { groupByMonth, type Run, remembering } from './months.ts';
+import { groupByMonth, type Run, remembering, splitAtFold } from './months.ts';
 import type { OlderRows } from './use-history.ts';
 
 /** Drawn beyond the screen's edges, far enough that a flick does not outrun it. */
 const DRAWN_AHEAD_PX = 1200;
 
-function drawRun(_: number, { month, startsMonth, endsMonth, rows }: Run<Transaction>): ReactElement {
+function drawRun({ month, startsMonth, endsMonth, rows }: Run<Transaction>): ReactElement {
   return (
-    <div className="history-run" data-starts={startsMonth} data-ends={endsMonth}>
+    <div key={rows[0].id} className="history-run" data-starts={startsMonth} data-ends={endsMonth}>
       {startsMonth && <h2>{month}</h2>}
       <List>
         {rows.map((row) => (
@@ -56,19 +56,30 @@ interface TransactionListProps {
   older: OlderRows | undefined;
 }
 
-/** By month. Only what is near the screen is in the page, so it holds as much at row 10,000 as at row 100. */
+/**
+ * By month. The first rows come with the screen, because the long list is slow to start. Of the rest only what is near
+ * the screen is in the page, so it holds as much at row 10,000 as at row 100.
+ */
 export function TransactionList({ transactions, older }: TransactionListProps): ReactElement {
   const { month } = useFormat();
   const monthOf = useMemo(() => remembering(month), [month]);
-  const runs = useMemo(() => groupByMonth(transactions, monthOf), [transactions, monthOf]);
+  const [first, runs] = useMemo(() => splitAtFold(groupByMonth(transactions, monthOf)), [transactions, monthOf]);
   const [lastDrawn, setLastDrawn] = useState(-1);
 
   const frame = useRef<HTMLDivElement>(null);
   const [scroller, setScroller] = useState<HTMLElement>();
-  useEffect(() => void frame.current?.closest('ion-content')?.getScrollElement().then(setScroller), []);
+  useEffect(
+    () =>
+      void frame.current
+        ?.closest('ion-content')
+        ?.getScrollElement()
+        .then((element) => startTransition(() => setScroller(element))),
+    [],
+  );
 
   return (
     <div ref={frame} className="history-months">
+      {first.map(drawRun)}
       {scroller && runs.length > 0 && (
         <Virtuoso
           customScrollParent={scroller}
@@ -76,7 +87,7 @@ export function TransactionList({ transactions, older }: TransactionListProps): 
           initialItemCount={1}
           increaseViewportBy={DRAWN_AHEAD_PX}
           computeItemKey={(_, { rows }) => rows[0].id}
-          itemContent={drawRun}
+          itemContent={(_, run) => drawRun(run)}
           rangeChanged={({ endIndex }) => setLastDrawn(endIndex)}
         />
       )}

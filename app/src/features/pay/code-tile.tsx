@@ -5,7 +5,7 @@ import {
   moonOutline,
   phonePortraitOutline,
 } from 'ionicons/icons';
-import type { ReactElement, ReactNode } from 'react';
+import { type ReactElement, type ReactNode, useCallback } from 'react';
 import { formatCode } from '#contract';
 import { failedWith } from '../../backend/sending/call-failure.ts';
 import { useOnline } from '../../backend/sending/use-connection.ts';
@@ -14,7 +14,7 @@ import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { EmptyState } from '../../ui/empty-state.tsx';
 import { PlainButton } from '../../ui/plain-button.tsx';
-import { QrCode } from '../../ui/qr-code.tsx';
+import { qrOf } from './bare-code.ts';
 import { messages } from './messages.ts';
 import { resumePay } from './pay-store.ts';
 import type { PayView } from './pay-view.ts';
@@ -26,11 +26,17 @@ export function CodeTile({ state, isText }: { state: PayView; isText: boolean })
   return (
     <div className="pay-tile" data-has-reason={reason !== undefined}>
       {state.code && isText && <CodeText token={state.code.token} />}
-      {state.code && !isText && <QrCode text={state.code.token} label={t.code} testId="pay-code" />}
+      {state.code && !isText && <CodeQr token={state.code.token} />}
       {!state.code && !reason && <span className="spinner" role="img" aria-label={t.gettingCode} />}
       <div role="status">{reason}</div>
     </div>
   );
+}
+
+function CodeQr({ token }: { token: string }): ReactElement {
+  const t = useMessages(messages);
+  const draw = useCallback((frame: HTMLElement | null) => frame?.replaceChildren(qrOf(token)), [token]);
+  return <div role="img" aria-label={t.code} ref={draw} />;
 }
 
 /** For a cashier to type, when the scanner cannot read the screen. */

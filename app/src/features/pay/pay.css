@@ -95,7 +95,7 @@
   color: inherit;
 }
 
-.pay-tile [role="status"] {
+.pay-tile > div {
   width: 100%;
 }
 

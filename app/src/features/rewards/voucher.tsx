@@ -1,6 +1,6 @@
 import { type UseQueryResult, useQuery } from '@tanstack/react-query';
 import { checkmarkOutline, lockClosedOutline, searchOutline, timeOutline } from 'ionicons/icons';
-import { type ReactElement, useEffect, useState } from 'react';
+import { type ReactElement, useCallback, useEffect, useState } from 'react';
 import { useParams } from 'react-router-dom';
 import { formatCode } from '#contract';
 import { failedWith } from '../../backend/sending/call-failure.ts';
@@ -16,7 +16,7 @@ import { EmptyState } from '../../ui/empty-state.tsx';
 import { ErrorState } from '../../ui/error-state.tsx';
 import { SkeletonList } from '../../ui/list.tsx';
 import { Page } from '../../ui/page.tsx';
-import { QrCode } from '../../ui/qr-code.tsx';
+import { drawQr } from '../../ui/qr-code.ts';
 import { messages } from './messages.ts';
 import { descriptionOf } from './reward-offer.tsx';
 import { useRedemptionWords } from './use-redemption-words.ts';
@@ -40,6 +40,10 @@ function Ticket({ voucher, code }: { voucher: Redemption; code: string }): React
   const t = useMessages(messages);
   const { title, status, isUsable } = useRedemptionWords(voucher);
   const description = descriptionOf(voucher);
+  const drawCode = useCallback(
+    (frame: HTMLElement | null) => frame?.replaceChildren(drawQr(code, 'voucher-qr')),
+    [code],
+  );
   useScanLight();
   return (
     <>
@@ -50,7 +54,7 @@ function Ticket({ voucher, code }: { voucher: Redemption; code: string }): React
           <p className="small">{status}</p>
         </div>
         <div className="ticket-code">
-          <QrCode text={code} label={t.voucherQr} testId="voucher-qr" />
+          <div role="img" aria-label={t.voucherQr} ref={drawCode} />
           <p className="voucher-code">{formatCode(code)}</p>
         </div>
       </div>
