@@ -1258,6 +1258,13 @@ cross join lateral (values
 ) as rule (fault, unit, expected, found)
 where (charge_id is not null or returned_cents <> 0 or points_returned <> 0) and rule.expected <> rule.found;
 
+-- Money was taken with a token that is gone, unspent, or another customer's.
+create or replace view private.token_faults (fault, customer_id, source_id, unit, expected, found) as
+select 'charge_without_token', customer_id, id, 'cents', 0::bigint, amount_cents::bigint
+from public.charges
+where state <> 'declined' and not exists (
+  select from public.pay_tokens where id = pay_token_id and customer_id = charges.customer_id and state = 'used');
+
 create or replace view private.customer_faults (fault, customer_id, source_id, unit, expected, found) as
 select rule.fault, customers.id, null::uuid, rule.unit, coalesce(rule.expected, 0), rule.found
 from public.customers
@@ -1295,6 +1302,7 @@ from (
   select * from private.customer_faults
   union all select * from private.chain_faults
   union all select * from private.return_faults
+  union all select * from private.token_faults
   union all select * from private.entry_faults
 ) as faults
 left join public.customers on customers.id = customer_id

@@ -45,3 +45,13 @@ test('a launch at Pay draws its one code before React has loaded, and Pay takes 
   await expect(qr).toHaveCount(1);
   expect(tokens()).toBe(1);
 });
+
+test('when the link fails after the launch, Home keeps its balance and Pay', async ({ page, openApp }) => {
+  await page.route(/\/assets\/(home-details|refresher)-/, (route) => route.abort());
+  const failed = page.waitForEvent('requestfailed', (request) => request.url().includes('home-details'));
+  await openApp();
+  await failed;
+  await page.getByRole('button', { name: 'Pay', exact: true }).click();
+  await scanPayCode(page);
+  await expect(page.getByTestId('balance')).toBeAttached();
+});

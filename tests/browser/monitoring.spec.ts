@@ -11,7 +11,7 @@ import { expect, storeSession, test } from './support/fixtures.ts';
 import { countRequests } from './support/network.ts';
 import { scanPayCode } from './support/screen.ts';
 
-test('Sentry gets the user id after a failed call, and no amount, e-mail address or token', async ({
+test('Sentry gets the user id after a failed call, and no amount, e-mail address, token or expected refusal', async ({
   context,
   store,
 }) => {
@@ -53,7 +53,11 @@ test('Sentry gets the user id after a failed call, and no amount, e-mail address
 
     await page.unroute('**/rpc/overview');
     await page.route('**/wallet/top-ups', (route) => route.fulfill({ status: 503, json: { message: 'For €87,65' } }));
+    const limited = { status: 429, json: { code: 'rate_limited', message: 'Too many.' } };
+    await page.route('**/wallet/top-ups', (route) => route.fulfill(limited), { times: 1 });
     await page.goto('/top-up?cents=8765');
+    await page.getByRole('button', { name: 'Pay €87,65' }).click();
+    await page.getByRole('alert').waitFor();
     await page.getByRole('button', { name: 'Pay €87,65' }).click();
     await page.evaluate((secrets) => {
       console.error(secrets);
@@ -69,7 +73,7 @@ test('Sentry gets the user id after a failed call, and no amount, e-mail address
     const events = envelopes.map((envelope) => JSON.parse(envelope.split('\n')[2]));
     for (const event of events) expect(event.user.id).toBe(customer.session.user.id);
     const { access_token, refresh_token } = customer.session;
-    for (const secret of [customer.email, token, access_token, refresh_token, 'Sanne', '€', 'cents']) {
+    for (const secret of [customer.email, token, access_token, refresh_token, 'Sanne', '€', 'cents', 'answered 429']) {
       expect(envelopes.join()).not.toContain(secret);
     }
     const withoutPositions = JSON.stringify(events, (key, value) => (/^(colno|timestamp)$/.test(key) ? 0 : value));

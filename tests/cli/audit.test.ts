@@ -59,6 +59,11 @@ const DAMAGE = [
   ["update charges set state = 'reversed' where state = 'approved'", 'missing_reversal_entry'],
   ["update charges set state = 'approved' where state = 'reversed'", 'extra_reversal_entry'],
   ["update charges set amount_cents = amount_cents + 1 where state = 'approved'", 'wrong_charge_entry'],
+  ["update pay_tokens set state = 'expired' where state = 'used'", 'charge_without_token'],
+  [
+    "update pay_tokens set customer_id = (select id from customers where last_name = 'Idle'), stage = null",
+    'charge_without_token',
+  ],
   ['update returns set amount_cents = amount_cents + 1', 'returns_sum'],
   ['update charges set points_returned = 0', 'returns_sum'],
   ["update charges set returned_cents = 1 where state = 'declined'", 'returns_above_charge'],

@@ -11,8 +11,7 @@ import { onLink } from '../device/links.ts';
 import { bestEffort, isPhone } from '../device/platform.ts';
 import { pickUpTopUp } from '../features/top-up/remembered-top-up.ts';
 import { showFailure, withdrawRetry } from '../ui/toast.ts';
-import { ROUTES } from './routes.ts';
-import { mayOpen } from './sections.ts';
+import { preloadNearest, preloadScreens } from './routes.ts';
 import { leadTo } from './wanted-address.ts';
 
 /** The first taps, on Pay above all, get the processor and the network to themselves. */
@@ -42,24 +41,18 @@ function followUnfinishedTopUp(): void {
   online.subscribe(pickUp);
 }
 
-async function preloadScreens(): Promise<void> {
-  for (const [path, screen] of Object.entries(ROUTES)) {
-    // A browser remembers a script that failed to load, so offline none is tried.
-    if (online.get() && mayOpen(path, session.get().userId !== undefined)) await screen?.preload?.();
-  }
-}
-
 export function startBackgroundWork(): void {
   onLink(leadTo);
   leaveOnBackButton(() => ['/', '/home'].includes(location.pathname));
   toastFailedReads();
   followUnfinishedTopUp();
+  if (!session.get().userId) preloadNearest();
   setTimeout(() => {
     // A phone has the app's files already.
     if (import.meta.env.PROD && !isPhone) void bestEffort(() => navigator.serviceWorker.register('/sw.js'));
     void bestEffort(startMonitoring);
-    void bestEffort(preloadScreens);
+    preloadScreens();
     void bestEffort(async () => (await import('../backend/state/offline-copies.ts')).keepOfflineCopies());
-    session.subscribe(() => bestEffort(preloadScreens));
+    session.subscribe(() => preloadScreens());
   }, QUIET_START_MS);
 }

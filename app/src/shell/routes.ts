@@ -1,11 +1,14 @@
-import type { ComponentType } from 'react';
+import { type ComponentType, createElement } from 'react';
+import { online } from '../backend/sending/connection.ts';
+import { session } from '../backend/session/session.ts';
+import { bestEffort } from '../device/platform.ts';
 import { lazyPart } from '../ui/lazy-part.tsx';
 import { HomeScreen } from './home-screen.tsx';
-import type { AppPath } from './sections.ts';
+import { type AppPath, mayOpen } from './sections.ts';
 
 /** Every routed screen. Home is in the launch's script; the others load when idle. Pay lies over them all. */
 export const ROUTES: Partial<Record<AppPath, ComponentType & { preload?(): Promise<unknown> }>> = {
-  '/home': HomeScreen,
+  '/home': () => createElement(HomeScreen, { onFilled: preloadNearest }),
   '/home/changes': lazyPart(async () => (await import('../features/legal/changes.tsx')).Changes),
   '/top-up': lazyPart(async () => (await import('../features/top-up/top-up.tsx')).TopUp),
   '/top-up/:id': lazyPart(async () => (await import('../features/top-up/top-up-return.tsx')).TopUpReturn),
@@ -31,3 +34,20 @@ export const ROUTES: Partial<Record<AppPath, ComponentType & { preload?(): Promi
   '/forgot-password': lazyPart(async () => (await import('../features/auth/forgot-password.tsx')).ForgotPassword),
   '/new-password': lazyPart(async () => (await import('../features/auth/change-password.tsx')).NewPassword),
 };
+
+/** One tap away from Home, or from Welcome. */
+const NEAREST: AppPath[] = ['/rewards', '/history', '/profile', '/top-up', '/', '/sign-in', '/register'];
+
+/** One by one, so that a tap never waits for more than one script to start. */
+export function preloadScreens(paths = Object.keys(ROUTES) as AppPath[]): void {
+  void bestEffort(async () => {
+    for (const path of paths) {
+      // A browser remembers a script that failed to load, so offline none is tried.
+      if (online.get() && mayOpen(path, session.get().userId !== undefined)) await ROUTES[path]?.preload?.();
+    }
+  });
+}
+
+export function preloadNearest(): void {
+  preloadScreens(NEAREST);
+}

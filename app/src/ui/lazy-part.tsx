@@ -4,9 +4,13 @@ export type LazyPart<Props> = ComponentType<Props> & { preload(): Promise<unknow
 
 /**
  * A component whose script loads on first use. Unlike `React.lazy` it renders at once when it was preloaded, and it
- * uses no Suspense, which holds new content back for 300 ms.
+ * uses no Suspense, which holds new content back for 300 ms. A script that fails to load is a crash, unless the part is
+ * optional: nothing may take Home's balance and Pay away.
  */
-export function lazyPart<Props extends object>(load: () => Promise<ComponentType<Props>>): LazyPart<Props> {
+export function lazyPart<Props extends object>(
+  load: () => Promise<ComponentType<Props>>,
+  { isOptional = false } = {},
+): LazyPart<Props> {
   let Loaded: ComponentType<Props> | undefined;
   const preload = async (): Promise<void> => {
     Loaded ??= await load();
@@ -21,7 +25,7 @@ export function lazyPart<Props extends object>(load: () => Promise<ComponentType
         (failure) => setOutcome({ failure }),
       );
     }, [outcome]);
-    if (outcome?.failure) throw outcome.failure;
+    if (outcome?.failure && !isOptional) throw outcome.failure;
     return Loaded && <Loaded {...props} />;
   }
 

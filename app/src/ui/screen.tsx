@@ -4,7 +4,7 @@ import { brand } from '../brand.ts';
 import { lazyPart } from './lazy-part.tsx';
 import './screen.css';
 
-const Refresher = lazyPart(async () => (await import('./refresher.tsx')).Refresher);
+const Refresher = lazyPart(async () => (await import('./refresher.tsx')).Refresher, { isOptional: true });
 
 export interface ScreenProps {
   /** The window's title. */

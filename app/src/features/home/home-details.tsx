@@ -1,4 +1,4 @@
-import type { ReactElement, ReactNode } from 'react';
+import { type ReactElement, type ReactNode, useEffect } from 'react';
 import { refreshAll } from '../../backend/state/cache.ts';
 import { useCustomer } from '../../backend/state/customer.ts';
 import { useVouchersWithCode } from '../../backend/state/vouchers-with-code.ts';
@@ -9,7 +9,8 @@ import { Promotions } from './promotions.tsx';
 import { RecentTransactions } from './recent-transactions.tsx';
 
 /** All that stands under the card. */
-export function HomeDetails({ children }: { children: ReactNode }): ReactElement {
+export function HomeDetails({ onFilled, children }: { onFilled(): void; children: ReactNode }): ReactElement {
+  useEffect(onFilled, [onFilled]);
   const { data: customer, error } = useCustomer();
   const vouchers = useVouchersWithCode();
   const isActive = customer?.status === 'active';

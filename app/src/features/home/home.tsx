@@ -17,8 +17,10 @@ import { messages } from './messages.ts';
 import { WalletCard } from './wallet-card.tsx';
 import './home.css';
 
-const HomeDetails = lazyPart(async () => (await import('./home-details.tsx')).HomeDetails);
-const PasswordNotice = lazyPart(async () => (await import('./password-notice.tsx')).PasswordNotice);
+const HomeDetails = lazyPart(async () => (await import('./home-details.tsx')).HomeDetails, { isOptional: true });
+const PasswordNotice = lazyPart(async () => (await import('./password-notice.tsx')).PasswordNotice, {
+  isOptional: true,
+});
 
 /** Ionic's lists and pull to refresh have scripts of their own, which wait until the balance is on the glass. */
 function useOnceDrawn(isReady: boolean): boolean {
@@ -37,11 +39,13 @@ function useOnceDrawn(isReady: boolean): boolean {
 
 interface HomeProps {
   onPay(): void;
+  /** When all under the card is there too. */
+  onFilled(): void;
   /** Notices of other features, under Home's own. */
   children: ReactNode;
 }
 
-export function Home({ onPay, children }: HomeProps): ReactElement {
+export function Home({ onPay, onFilled, children }: HomeProps): ReactElement {
   const t = useMessages(messages);
   const shared = useMessages(sharedMessages);
   const goTo = useGoTo();
@@ -86,7 +90,7 @@ export function Home({ onPay, children }: HomeProps): ReactElement {
     >
       {customer?.needs_password && <PasswordNotice customer={customer} />}
       {(customer || !read.error) && <WalletCard customer={customer} asOf={offline ? undefined : asOf} />}
-      {isCardDrawn && <HomeDetails>{children}</HomeDetails>}
+      {isCardDrawn && <HomeDetails onFilled={onFilled}>{children}</HomeDetails>}
     </Screen>
   );
 }

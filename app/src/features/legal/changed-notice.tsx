@@ -3,7 +3,7 @@ import { useCustomer } from '../../backend/state/customer.ts';
 import { TERMS_VERSION } from '../../i18n/legal/document.ts';
 import { lazyPart } from '../../ui/lazy-part.tsx';
 
-const NoticeTile = lazyPart(async () => (await import('./notice-tile.tsx')).NoticeTile);
+const NoticeTile = lazyPart(async () => (await import('./notice-tile.tsx')).NoticeTile, { isOptional: true });
 
 /** A tile on Home until the customer has answered it. It is no dialog, so it never stands before Pay. */
 export function ChangedNotice(): ReactElement | undefined {
