@@ -1,5 +1,6 @@
 /** Supabase's Auth and Data API, from `@supabase/lite`. It is an alpha: every use is here. */
 import { readFileSync } from 'node:fs';
+import { setTimeout as sleep } from 'node:timers/promises';
 import { App } from '@supabase/lite';
 import { createPostgresConnection, type PostgresConnection } from '@supabase/lite/postgres';
 import type postgres from 'postgres';
@@ -67,9 +68,28 @@ export async function startLite(settings: LiteSettings): Promise<Lite> {
 
   const auth = asHostedAuth((request) => app.fetch(request), connection.driver);
   const data: Handler = async (request) => refuseNesting(request) ?? mendStatus(await app.fetch(request));
+  return untilClosed(
+    (request) => (new URL(request.url).pathname.startsWith('/auth/') ? auth : data)(request),
+    () => connection.driver.end({ timeout: CLOSE_DEADLINE_SECONDS }),
+  );
+}
+
+/** A request that goes on after the driver's end would open a new connection, which nothing closes. */
+function untilClosed(handle: Handler, end: () => Promise<void>): Lite {
+  const underWay = new Set<Promise<Response>>();
+  let isClosing = false;
   return {
-    fetch: (request) => (new URL(request.url).pathname.startsWith('/auth/') ? auth : data)(request),
-    close: () => connection.driver.end({ timeout: CLOSE_DEADLINE_SECONDS }),
+    async fetch(request) {
+      if (isClosing) return new Response(null, { status: 503 });
+      const answer = Promise.resolve(handle(request));
+      underWay.add(answer);
+      return answer.finally(() => underWay.delete(answer));
+    },
+    async close() {
+      isClosing = true;
+      await Promise.race([Promise.allSettled(underWay), sleep(CLOSE_DEADLINE_SECONDS * 1000, null, { ref: false })]);
+      await end();
+    },
   };
 }
 

@@ -8,11 +8,18 @@ const FOLDER = fileURLToPath(new URL('../../screenshots', import.meta.url));
 
 for (const [name, journey] of JOURNEYS) {
   test(name, async ({ page, store, locale }, { project }) => {
-    const style = project.name.startsWith('large-text') ? 'html { font-size: 200% }' : undefined;
+    if (project.name.startsWith('large-text')) {
+      await page.context().addInitScript(() => {
+        addEventListener('DOMContentLoaded', () => document.documentElement.style.setProperty('font-size', '200%'));
+      });
+    }
     const shoot = async (state: string) => {
       for (const colorScheme of ['dark', 'light'] as const) {
         await page.emulateMedia({ colorScheme });
-        await page.screenshot({ path: `${FOLDER}/${project.name}-${colorScheme}/${state}.png`, style });
+        await page.screenshot({
+          path: `${FOLDER}/${project.name}-${colorScheme}/${state}.png`,
+          animations: 'disabled',
+        });
       }
     };
     await journey(startTour(page, store, locale, shoot));

@@ -17,7 +17,7 @@ import { startBehindPay } from './guard.ts';
 import { Navigation } from './navigation.ts';
 import { CustomerScreens, VisitorScreens } from './tabs.tsx';
 
-const ToastView = lazyPart(async () => (await import('../ui/toast-view.tsx')).ToastView);
+const ToastView = lazyPart(async () => (await import('../ui/toast-view.tsx')).ToastView, { isOptional: true });
 
 function Toasts(): ReactElement | undefined {
   const toast = useSyncExternalStore(currentToast.subscribe, currentToast.get);

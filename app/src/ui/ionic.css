@@ -85,6 +85,10 @@ ion-button {
     --background: var(--hairline);
   }
 
+  &::part(native) {
+    line-height: 1.15;
+  }
+
   .page-footer & {
     font-size: min(var(--text-heading), 26px);
   }

@@ -21,6 +21,10 @@ ion-item > .icon {
   ion-item > .icon-tile {
     display: none;
   }
+
+  .row-text {
+    hyphens: auto;
+  }
 }
 
 /* With large text the end drops under the title, where it would otherwise squeeze it. */

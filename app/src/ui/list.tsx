@@ -58,7 +58,7 @@ export function Row({ icon, tone, end, to, href = to, disabled, onClick, ...word
   );
 }
 
-/** It shows `isOn`, whatever was tapped. */
+/** It shows `isOn`, whatever was tapped. Material's toggle would need a shadow, so Android has iOS's shape too. */
 export function ToggleRow({ icon, isOn, disabled, onChange, ...words }: ToggleRowProps): ReactElement {
   function flip({ target }: { target: HTMLIonToggleElement }): void {
     // Ionic's toggle flips by itself, also when the change is not going to be made.
@@ -68,7 +68,7 @@ export function ToggleRow({ icon, isOn, disabled, onChange, ...words }: ToggleRo
   return (
     <IonItem>
       <IconTile icon={icon} />
-      <IonToggle checked={isOn} disabled={disabled} justify="space-between" onIonChange={flip}>
+      <IonToggle mode="ios" checked={isOn} disabled={disabled} justify="space-between" onIonChange={flip}>
         <RowText {...words} />
       </IonToggle>
     </IonItem>

@@ -28,6 +28,10 @@
   min-width: 0;
 }
 
+.notice-body > .button-clear {
+  margin-inline: calc(-1 * var(--space-3));
+}
+
 .notice-text {
   display: grid;
   flex: 1 1 9rem;

@@ -27,7 +27,7 @@ export function PasswordNotice({ customer: { first_name, last_name, phone } }: {
   );
   return (
     <Notice icon={keyOutline} tone="warning" title={t.title} action={choose} role="status">
-      {t.why(`${first_name} ${last_name}, ${phone ?? t.noPhone}`)}
+      {t.why(`${first_name} ${last_name}, ${phone?.replaceAll(' ', '\u00a0') ?? t.noPhone}`)}
     </Notice>
   );
 }

@@ -48,7 +48,7 @@ ion-input-password-toggle {
   --min-width: 24px;
   --height: 52px;
   --padding-top: 0;
-  --padding-bottom: 0;
+  --padding-bottom: 6px;
   --separator-width: 4px;
   --separator-color: transparent;
   --border-radius: var(--radius);
