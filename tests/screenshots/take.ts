@@ -16,10 +16,7 @@ for (const [name, journey] of JOURNEYS) {
     const shoot = async (state: string) => {
       for (const colorScheme of ['dark', 'light'] as const) {
         await page.emulateMedia({ colorScheme });
-        await page.screenshot({
-          path: `${FOLDER}/${project.name}-${colorScheme}/${state}.png`,
-          animations: 'disabled',
-        });
+        await page.screenshot({ path: `${FOLDER}/${project.name}-${colorScheme}/${state}.png` });
       }
     };
     await journey(startTour(page, store, locale, shoot));
