@@ -21,9 +21,9 @@ export async function seed(database: Queryable): Promise<void> {
       ('voucher', 100, null, null, 'biscuit', 'STROOPWAFEL', 'Pak stroopwafels', 'Tien stuks, met roomboter en kaneel.',
         'Pack of stroopwafels', 'Ten of them, with butter and cinnamon.'),
       ('bonus_credit', 250, 250, null, 'credit', null, '€ 2,50 extra tegoed', 'Staat meteen op je tegoed.',
-        '€2,50 bonus credit', 'Added to your balance at once.'),
+        '€2,50 extra credit', 'Added to your balance at once.'),
       ('voucher', 400, null, 40, 'flowers', 'TULPEN', 'Bos tulpen', 'Twintig stelen, zolang de voorraad strekt.',
         'Bunch of tulips', 'Twenty stems, while stocks last.'),
       ('bonus_credit', 900, 1000, null, 'credit', null, '€ 10 extra tegoed', 'Staat meteen op je tegoed.',
-        '€10 bonus credit', 'Added to your balance at once.')`);
+        '€10 extra credit', 'Added to your balance at once.')`);
 }

@@ -68,6 +68,18 @@ test('four rewards are in view on a small phone, each with its own picture and R
   expect(new Set(drawings).size).toBe(REWARD_PICTURES.length);
 });
 
+test('a new voucher comes wholly into view, under a long catalogue too', async ({ page, store, openApp }) => {
+  for (const picture of REWARD_PICTURES) await store.addReward({ picture, cost_points: 50 });
+  await openApp('/rewards', { points: 100 });
+  for (const count of [1, 2]) {
+    await redeemButton(page).first().click();
+    await confirmButton(page).click();
+    await expect(sheet(page)).toHaveCount(0);
+    await expect(myRewards(page).locator('ion-item')).toHaveCount(count);
+    await expect(myRewards(page).locator('ion-item').first()).toBeInViewport({ ratio: 0.99 });
+  }
+});
+
 test('a bonus that would pass the cap says so, and takes nothing', async ({ page, store, openApp }) => {
   await store.addReward({ kind: 'bonus_credit', bonus_cents: 500 });
   const customer = await openApp('/rewards', { points: 100, balanceCents: 99_900 });

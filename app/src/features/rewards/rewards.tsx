@@ -104,7 +104,8 @@ export function Rewards(): ReactElement {
   const { outcome } = useProgress(redeeming);
   const onRedeemed = useEffectEvent(showMine);
   useEffect(() => {
-    if (outcome?.is === 'done') onRedeemed();
+    // Ionic draws the new row a moment after React does.
+    if (outcome?.is === 'done') requestAnimationFrame(() => onRedeemed());
   }, [outcome]);
 
   return (
