@@ -5,6 +5,7 @@ create role anon;
 create role authenticated;
 create role service_role bypassrls;
 create role authenticator login noinherit in role anon, authenticated, service_role;
-grant anon, authenticated, service_role to postgres;
+-- From PostgreSQL 16 on, changing a role's settings takes this option.
+grant anon, authenticated, service_role to postgres with admin option;
 -- Hosted, the supautils extension allows this.
 grant set on parameter session_replication_role to postgres;
