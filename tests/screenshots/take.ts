@@ -3,6 +3,7 @@ import { fileURLToPath } from 'node:url';
 import { JOURNEYS } from '../browser/screens/journeys.ts';
 import { startTour } from '../browser/screens/tour.ts';
 import { testInOwnStore as test } from '../browser/support/fixtures.ts';
+import { settled } from '../browser/support/screen.ts';
 
 const FOLDER = fileURLToPath(new URL('../../screenshots', import.meta.url));
 
@@ -16,6 +17,7 @@ for (const [name, journey] of JOURNEYS) {
     const shoot = async (state: string) => {
       for (const colorScheme of ['dark', 'light'] as const) {
         await page.emulateMedia({ colorScheme });
+        await settled(page);
         await page.screenshot({ path: `${FOLDER}/${project.name}-${colorScheme}/${state}.png` });
       }
     };

@@ -122,15 +122,15 @@ ion-input.input-fill-outline[class] {
     --border-color: var(--highlight-color);
   }
 
-  /* Room for the text under it. */
-  & input {
-    scroll-margin-bottom: 3.5rem;
-  }
-
   & .input-bottom {
     padding-inline: 0;
     font-size: var(--text-small);
   }
+}
+
+/* Room for the error under a field that is brought into view. */
+:is(ion-input, input) {
+  scroll-margin-bottom: 3.5rem;
 }
 
 .field-label {
@@ -153,6 +153,7 @@ ion-item {
   --background-activated-opacity: 1;
   --padding-start: var(--space-3);
   --inner-padding-end: var(--space-3);
+  --border-style: none;
   --transition: none;
   --ion-safe-area-left: 0px;
   --ion-safe-area-right: 0px;

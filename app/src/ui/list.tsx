@@ -29,11 +29,7 @@ type ToggleRowProps = Words & Pick<RowProps, 'icon' | 'disabled'> & { isOn: bool
 
 /** One tile, with hairlines between its rows. */
 export function List({ children }: { children: ReactNode }): ReactElement {
-  return (
-    <IonList className="list" lines="none">
-      {children}
-    </IonList>
-  );
+  return <IonList className="list">{children}</IonList>;
 }
 
 function RowText({ title, detail }: Words): ReactElement {

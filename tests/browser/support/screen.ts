@@ -26,13 +26,13 @@ export function shown(page: Page, text: string | RegExp) {
   return page.getByText(text).filter({ visible: true });
 }
 
-/** Waits for transitions to end. A spinner never does. */
+/** Waits for transitions to end, those inside Ionic's components too. A spinner never does. */
 export async function settled(page: Page) {
   await page.waitForFunction(
     () =>
       !document.querySelector('.ion-page-invisible') &&
-      document
-        .getAnimations()
+      [document, ...[...document.querySelectorAll('ion-modal, ion-toast, ion-toggle')].map((host) => host.shadowRoot)]
+        .flatMap((root) => root?.getAnimations() ?? [])
         .every(({ playState, effect }) => playState !== 'running' || effect?.getTiming().iterations === Infinity),
   );
 }
