@@ -133,6 +133,8 @@ test('a code can be typed, corrected or pasted with whatever came along', async 
   await expect.poll(code).toBe('123459');
   await first.fill('Code: 01234-56789\u00a0');
   await expect.poll(code).toBe('0123456789');
+  await page.keyboard.press('Enter');
+  await expect(shown(page, /wrong or has expired/)).toBeVisible();
 });
 
 test('a device that awaits one mail asks before another account’s link signs it in', async ({ page, store }) => {

@@ -1,3 +1,4 @@
+import { IonContent } from '@ionic/react';
 import { alertCircleOutline } from 'ionicons/icons';
 import { Component, type ReactNode } from 'react';
 import { reportError } from '../backend/monitoring/monitoring.ts';
@@ -31,13 +32,15 @@ export class CrashScreen extends Component<{ children: ReactNode }, { hasCrashed
     const t = messagesIn(messages);
     const reopen = <PlainButton onClick={() => location.assign('/')}>{t.reopen}</PlainButton>;
     return (
-      <main className="ion-page page">
-        <div className="page-column">
-          <EmptyState icon={alertCircleOutline} tone="warning" title={t.title} action={reopen}>
-            {t.text}
-          </EmptyState>
-        </div>
-      </main>
+      <div className="ion-page page">
+        <IonContent>
+          <div className="page-column">
+            <EmptyState icon={alertCircleOutline} tone="warning" title={t.title} action={reopen}>
+              {t.text}
+            </EmptyState>
+          </div>
+        </IonContent>
+      </div>
     );
   }
 }

@@ -61,7 +61,9 @@ function Scanning({ state, onTopUp }: PayProps & { state: PayView }): ReactEleme
     if (setbackId) haptic('error');
   }, [setbackId]);
 
-  function switchForm(): void {
+  function switchForm({ currentTarget }: MouseEvent): void {
+    // With large text this button is far below the code.
+    currentTarget.closest('.pay-screen')?.scrollTo(0, 0);
     if (!isText) startTyping();
     setIsText(!isText);
   }
