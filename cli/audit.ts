@@ -1,7 +1,7 @@
 import type { Command } from 'commander';
-import { atDesk, type Desk, defineCommand } from './parts/define.ts';
-import { Failure } from './parts/failure.ts';
-import { type LimitOptions, limitOption, printListing } from './parts/listing.ts';
+import { atDesk, type Desk, defineCommand } from './command/define.ts';
+import { Failure } from './command/failure.ts';
+import { type LimitOptions, limitOption, printListing } from './output/listing.ts';
 
 export function addAuditCommand(program: Command): void {
   defineCommand(program, 'audit', 'check every balance and entry; exit 1 with the rows that are wrong', [

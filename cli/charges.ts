@@ -1,13 +1,13 @@
 import { type Command, InvalidArgumentError } from 'commander';
 import { formatAmount, type LineCategory } from '#contract';
-import { readCustomer } from './accounts.ts';
-import { formatDay } from './parts/calendar.ts';
-import { makeChange, type RecordedOptions, recorded, whoAndWhy } from './parts/change.ts';
-import { atDesk, type Desk, defineCommand, defineGroup } from './parts/define.ts';
-import { type LimitOptions, limitOption, printListing } from './parts/listing.ts';
-import { readCategory } from './parts/typed-categories.ts';
-import { readDay } from './parts/typed-dates.ts';
-import { readCents } from './parts/typed-figures.ts';
+import { makeChange, type RecordedOptions, recorded, whoAndWhy } from './command/change.ts';
+import { atDesk, type Desk, defineCommand, defineGroup } from './command/define.ts';
+import { readCustomer } from './customers/accounts.ts';
+import { formatDay } from './output/calendar.ts';
+import { type LimitOptions, limitOption, printListing } from './output/listing.ts';
+import { readCategory } from './typed/categories.ts';
+import { readDay } from './typed/dates.ts';
+import { readCents } from './typed/figures.ts';
 
 interface FindOptions extends LimitOptions {
   receipt?: string;

@@ -1,6 +1,6 @@
 import type { Command } from 'commander';
-import { atDesk, type Desk, defineCommand } from './parts/define.ts';
-import { printListing, WHOLE } from './parts/listing.ts';
+import { atDesk, type Desk, defineCommand } from './command/define.ts';
+import { printListing, WHOLE } from './output/listing.ts';
 
 export function addFindCommand(program: Command): void {
   defineCommand(

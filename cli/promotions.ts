@@ -1,12 +1,12 @@
 import { type Command, Option } from 'commander';
 import { formatAmount } from '#contract';
-import { formatDay } from './parts/calendar.ts';
-import { type ConfirmOptions, makeChange, yesOption } from './parts/change.ts';
-import { atDesk, type Desk, defineCommand, defineGroup } from './parts/define.ts';
-import { Failure } from './parts/failure.ts';
-import { printListing, WHOLE } from './parts/listing.ts';
-import { readDay } from './parts/typed-dates.ts';
-import { readCents, readCount, readText } from './parts/typed-figures.ts';
+import { type ConfirmOptions, makeChange, yesOption } from './command/change.ts';
+import { atDesk, type Desk, defineCommand, defineGroup } from './command/define.ts';
+import { Failure } from './command/failure.ts';
+import { formatDay } from './output/calendar.ts';
+import { printListing, WHOLE } from './output/listing.ts';
+import { readDay } from './typed/dates.ts';
+import { readCents, readCount, readText } from './typed/figures.ts';
 
 const MOST_POINTS_TIMES = 20;
 

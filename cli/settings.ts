@@ -1,10 +1,10 @@
 import { type Command, InvalidArgumentError, Option } from 'commander';
 import { formatAmount } from '#contract';
-import { assignments, type ConfirmOptions, makeChange, yesOption } from './parts/change.ts';
-import type { Row } from './parts/database.ts';
-import { atDesk, type Desk, defineCommand } from './parts/define.ts';
-import { readCategories } from './parts/typed-categories.ts';
-import { readCents, readCount, readText } from './parts/typed-figures.ts';
+import { assignments, type ConfirmOptions, makeChange, yesOption } from './command/change.ts';
+import { atDesk, type Desk, defineCommand } from './command/define.ts';
+import type { Row } from './database/connection.ts';
+import { readCategories } from './typed/categories.ts';
+import { readCents, readCount, readText } from './typed/figures.ts';
 
 /** Each column of `public.settings`, with the option that changes it. */
 const SETTINGS = Object.entries({

@@ -1,7 +1,7 @@
 import { type Command, InvalidArgumentError } from 'commander';
 import type { SandboxOptions } from '../sandbox/sandbox.ts';
 import type { Log } from '../supabase/functions/_shared/edge-function.ts';
-import { withExamples } from './parts/define.ts';
+import { withExamples } from './command/define.ts';
 
 const DEFAULT_PORT = 8100;
 const UPKEEP_INTERVAL_MS = 60_000;

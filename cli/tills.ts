@@ -1,8 +1,8 @@
 import type { Command } from 'commander';
-import { type ConfirmOptions, makeChange, yesOption } from './parts/change.ts';
-import { atDesk, type Desk, defineCommand, defineGroup } from './parts/define.ts';
-import { printListing, WHOLE } from './parts/listing.ts';
-import { readCount, readText } from './parts/typed-figures.ts';
+import { type ConfirmOptions, makeChange, yesOption } from './command/change.ts';
+import { atDesk, type Desk, defineCommand, defineGroup } from './command/define.ts';
+import { printListing, WHOLE } from './output/listing.ts';
+import { readCount, readText } from './typed/figures.ts';
 
 const OVERLAP_HOURS = 24;
 const MOST_OVERLAP_HOURS = 30 * 24;

@@ -1,7 +1,7 @@
 import type { Command } from 'commander';
-import { makeChange, type RecordedOptions, recorded, whoAndWhy } from './parts/change.ts';
-import { atDesk, type Desk, defineCommand, defineGroup } from './parts/define.ts';
-import { type LimitOptions, limitOption, printListing } from './parts/listing.ts';
+import { makeChange, type RecordedOptions, recorded, whoAndWhy } from './command/change.ts';
+import { atDesk, type Desk, defineCommand, defineGroup } from './command/define.ts';
+import { type LimitOptions, limitOption, printListing } from './output/listing.ts';
 
 export function addVoucherCommands(program: Command): void {
   const voucher = defineGroup(program, 'voucher', "look up customers' vouchers, and give one back");

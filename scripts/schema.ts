@@ -1,7 +1,8 @@
-// npm run schema [-- NAME]: copies what changed in supabase/schema/ into the newest migration, below what was
-// written there by hand. With a name, or when the newest is released, it starts a new migration.
+// npm run schema [-- NAME]: copies what changed in supabase/schema/ into the migration that has the mark, below what
+// was written there by hand. With a name, or when all of those are released, it starts a new migration.
 import { writeFileSync } from 'node:fs';
 import pg from 'pg';
+import { applyMigrations } from '../sandbox/database/migrations.ts';
 import { migrateSandboxDatabase } from '../sandbox/database/prepare.ts';
 import { type Migration, readMigrations } from '../supabase/catalogue/migrations.ts';
 import { RIGHTS_FILE, readRights } from '../supabase/catalogue/rights.ts';
@@ -15,39 +16,41 @@ const VERSION_STEP = 10;
 
 const fileNameOf = ({ version, name }: Migration): string => `${version}_${name}.sql`;
 
-/** The migrations, of which the last is the one to copy into, cut off at its mark. */
-async function readDraft(newName: string | undefined): Promise<Migration[]> {
-  const migrations = await readMigrations();
-  const newest = migrations.at(-1) as Migration;
-  if (!newName && !readReleased().has(fileNameOf(newest))) {
-    return migrations.with(-1, { ...newest, sql: newest.sql.split(MARK)[0] ?? '' });
+/** The migrations, cut around the draft: the one to copy into, without its earlier copy. */
+async function readDraft(newName?: string): Promise<{ before: Migration[]; draft: Migration; after: Migration[] }> {
+  const all = await readMigrations();
+  const open = all.findLast((migration) => migration.sql.includes(MARK) && !readReleased().has(fileNameOf(migration)));
+  if (open && !newName) {
+    const place = all.indexOf(open);
+    const draft = { ...open, sql: open.sql.split(MARK)[0] ?? '' };
+    return { before: all.slice(0, place), draft, after: all.slice(place + 1) };
   }
-  const version = String(Number(newest.version) + VERSION_STEP).padStart(newest.version.length, '0');
-  return [...migrations, { version, name: newName ?? 'next', sql: '' }];
-}
-
-async function copyChanges(database: pg.Client, draft: Migration): Promise<void> {
-  const files = readSchema();
-  const changed = await applyChanged(database, files);
-  const leftovers = await findLeftovers(database, files);
-  if (leftovers.length > 0) {
-    throw new Error(`No file defines these any more. Drop them in ${fileNameOf(draft)}:\n${leftovers.join('\n')}`);
-  }
-  const copies = changed.map(({ path, sql }) => `\n-- ── ${path}\n${sql}`).join('');
-  const sql = copies ? `${draft.sql.trimEnd()}\n\n${MARK}${copies}`.trimStart() : draft.sql;
-  if (sql || process.argv[2]) writeFileSync(`supabase/migrations/${fileNameOf(draft)}`, sql);
-  console.log(`${changed.length} of ${files.length} files differ from the migrations before ${fileNameOf(draft)}.`);
+  const newest = (all.at(-1) as Migration).version;
+  const version = String(Number(newest) + VERSION_STEP).padStart(newest.length, '0');
+  return { before: all, draft: { version, name: newName ?? 'next', sql: '' }, after: [] };
 }
 
 const cluster = await startCluster();
 const database = new pg.Client(cluster.url);
 try {
-  const migrations = await readDraft(process.argv[2]);
+  const { before, draft, after } = await readDraft(process.argv[2]);
+  const files = readSchema();
   await database.connect();
-  await migrateSandboxDatabase(database, cluster.url, migrations);
-  await copyChanges(database, migrations.at(-1) as Migration);
+  await migrateSandboxDatabase(database, cluster.url, [...before, draft]);
+  const changed = await applyChanged(database, files);
+  await applyMigrations(database, after);
+  const leftovers = await findLeftovers(database, files);
+  if (leftovers.length > 0) {
+    throw new Error(`No file defines these any more. Drop them in a migration:\n${leftovers.join('\n')}`);
+  }
+
+  const copies = changed.map(({ path, sql }) => `\n-- ── ${path}\n${sql}`).join('');
+  if (copies || draft.sql || process.argv[2]) {
+    writeFileSync(`supabase/migrations/${fileNameOf(draft)}`, `${draft.sql.trimEnd()}\n\n${MARK}${copies}`.trimStart());
+  }
   writeFileSync(RIGHTS_FILE, `${(await readRights(database)).join('\n')}\n`);
   writeFileSync(TYPES_FILE, generateTypes(cluster.url));
+  console.log(`${changed.length} of ${files.length} files differ from the migrations before ${fileNameOf(draft)}.`);
 } catch (error) {
   console.error((error as Error).message);
   process.exitCode = 1;

@@ -25,17 +25,15 @@ const STATIC_CHECKS = [
 const QUICK_TESTS = [
   'tests/contract tests/app tests/docs tests/schema',
   ...[
-    'ledger',
-    'catalogue',
-    'access',
-    'pay-tokens',
-    'charges',
-    'reversals',
+    'ledger/ledger',
+    'foundation/catalogue',
+    'foundation/access',
+    'till',
     'returns',
     'vouchers',
-    'payments',
+    'payments/payments',
     'rewards',
-  ].map((name) => `tests/server/${name}.test.ts`),
+  ].map((name) => `tests/server/${name}`),
 ].join(' ');
 
 /** @type {Step[]} */

@@ -1,11 +1,9 @@
 /** Readers for a file's cells. Another program wrote these, so they guess less than those for what a person types. */
 import { InvalidArgumentError } from 'commander';
-import * as v from 'valibot';
-import { parseAmount } from '#contract';
-import { readCents } from '../parts/typed-figures.ts';
+import { isEmailAddress, parseAmount } from '#contract';
+import { readCents } from '../typed/figures.ts';
 
 const MOST_COUNT = 1_000_000;
-const ADDRESS = v.pipe(v.string(), v.rfcEmail(), v.regex(/\.[a-z]{2,}$/), v.maxLength(254));
 /** How Excel's accounting format shows a zero. */
 const DASH = /^€?\s*\p{Dash}\s*€?$/u;
 
@@ -15,7 +13,7 @@ export function readAddress(typed: string): string {
     .replace(/^mailto:|\p{Cf}/giu, '')
     .trim()
     .toLowerCase();
-  if (!v.is(ADDRESS, address)) throw new InvalidArgumentError('That is not one e-mail address.');
+  if (!isEmailAddress(address)) throw new InvalidArgumentError('That is not one e-mail address.');
   return address;
 }
 

@@ -1,4 +1,4 @@
-import { Failure } from '../parts/failure.ts';
+import { Failure } from '../command/failure.ts';
 
 const MOST_SHOWN = 20;
 

@@ -4,8 +4,8 @@ import { readFile } from 'node:fs/promises';
 import { InvalidArgumentError } from 'commander';
 import { CsvError, parse } from 'csv-parse/sync';
 import { decodeBuffer } from 'encoding-sniffer';
-import { restoreText } from '../parts/csv.ts';
-import { Failure } from '../parts/failure.ts';
+import { Failure } from '../command/failure.ts';
+import { restoreText } from '../output/csv.ts';
 import { Problems } from './problems.ts';
 
 const MOST_ROWS = 200_000;

@@ -1,12 +1,12 @@
 import type { Command } from 'commander';
 import { formatAmount } from '#contract';
+import { type ConfirmOptions, whoAndWhy, yesOption } from '../command/change.ts';
+import { confirm } from '../command/confirm.ts';
+import { atDesk, type Desk, defineCommand } from '../command/define.ts';
 import { Problems } from '../files/problems.ts';
-import { type ConfirmOptions, whoAndWhy, yesOption } from '../parts/change.ts';
-import { confirm } from '../parts/confirm.ts';
-import { counted } from '../parts/counted.ts';
-import { atDesk, type Desk, defineCommand } from '../parts/define.ts';
-import { withProgress } from '../parts/progress.ts';
-import { readText } from '../parts/typed-figures.ts';
+import { counted } from '../output/counted.ts';
+import { withProgress } from '../output/progress.ts';
+import { readText } from '../typed/figures.ts';
 import type { Holder } from './customer-file.ts';
 
 /** A batch holds its customers for some tens of milliseconds, which a till does not notice. */

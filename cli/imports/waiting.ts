@@ -1,10 +1,10 @@
 import type { Command } from 'commander';
 import { formatAmount } from '#contract';
+import { makeChange, type RecordedOptions, recorded, whoAndWhy } from '../command/change.ts';
+import { atDesk, type Desk, defineCommand, defineGroup } from '../command/define.ts';
 import { readAddress } from '../files/cells.ts';
-import { makeChange, type RecordedOptions, recorded, whoAndWhy } from '../parts/change.ts';
-import { counted } from '../parts/counted.ts';
-import { atDesk, type Desk, defineCommand, defineGroup } from '../parts/define.ts';
-import { type LimitOptions, limitOption, printListing } from '../parts/listing.ts';
+import { counted } from '../output/counted.ts';
+import { type LimitOptions, limitOption, printListing } from '../output/listing.ts';
 
 /** A row of `desk.imported_credit`, as far as the commands read it. */
 type Credit = { amount_cents: number; points: number; email: string | null; customer_number: number | null };

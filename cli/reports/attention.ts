@@ -1,8 +1,8 @@
 import type { Command } from 'commander';
 import { formatAmount } from '#contract';
-import { makeChange, type RecordedOptions, recorded, whoAndWhy } from '../parts/change.ts';
-import { atDesk, type Desk, defineCommand } from '../parts/define.ts';
-import { type LimitOptions, limitOption, printListing } from '../parts/listing.ts';
+import { makeChange, type RecordedOptions, recorded, whoAndWhy } from '../command/change.ts';
+import { atDesk, type Desk, defineCommand } from '../command/define.ts';
+import { type LimitOptions, limitOption, printListing } from '../output/listing.ts';
 
 export function addAttentionReport(report: Command, program: Command): void {
   defineCommand(report, 'attention', 'what needs a person, oldest first', ['report attention'])

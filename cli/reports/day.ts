@@ -1,9 +1,9 @@
 import type { Command } from 'commander';
-import { formatDay } from '../parts/calendar.ts';
-import type { Row } from '../parts/database.ts';
-import { atDesk, type Desk, defineCommand } from '../parts/define.ts';
-import { inSnapshot } from '../parts/listing.ts';
-import { readDay } from '../parts/typed-dates.ts';
+import { atDesk, type Desk, defineCommand } from '../command/define.ts';
+import type { Row } from '../database/connection.ts';
+import { formatDay } from '../output/calendar.ts';
+import { inSnapshot } from '../output/listing.ts';
+import { readDay } from '../typed/dates.ts';
 
 const FIGURES = [
   'charges',

@@ -1,9 +1,9 @@
 import type { Command } from 'commander';
-import { type ConfirmOptions, makeChange, yesOption } from '../parts/change.ts';
-import { atDesk, type Desk, defineCommand } from '../parts/define.ts';
-import { Failure } from '../parts/failure.ts';
-import { type LimitOptions, limitOption, printListing, WHOLE } from '../parts/listing.ts';
-import { readText } from '../parts/typed-figures.ts';
+import { type ConfirmOptions, makeChange, yesOption } from '../command/change.ts';
+import { atDesk, type Desk, defineCommand } from '../command/define.ts';
+import { Failure } from '../command/failure.ts';
+import { type LimitOptions, limitOption, printListing, WHOLE } from '../output/listing.ts';
+import { readText } from '../typed/figures.ts';
 import { formatPeriod, type PeriodOptions, periodOf, withPeriod } from './period.ts';
 
 export function addJournalReport(report: Command, program: Command): void {

@@ -1,8 +1,8 @@
 import type { Command } from 'commander';
 import { formatAmount } from '#contract';
-import { atDesk, type Desk, defineCommand } from '../parts/define.ts';
-import { Failure } from '../parts/failure.ts';
-import { inSnapshot } from '../parts/listing.ts';
+import { atDesk, type Desk, defineCommand } from '../command/define.ts';
+import { Failure } from '../command/failure.ts';
+import { inSnapshot } from '../output/listing.ts';
 import { formatPeriod, type PeriodOptions, periodOf, withPeriod } from './period.ts';
 
 const SUM = {

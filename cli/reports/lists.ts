@@ -1,6 +1,6 @@
 import type { Command } from 'commander';
-import { atDesk, defineCommand } from '../parts/define.ts';
-import { type LimitOptions, limitOption, printListing } from '../parts/listing.ts';
+import { atDesk, defineCommand } from '../command/define.ts';
+import { type LimitOptions, limitOption, printListing } from '../output/listing.ts';
 import { formatPeriod, type PeriodOptions, periodOf, withPeriod } from './period.ts';
 
 /** Each query takes a period's first and last day. */

@@ -1,6 +1,6 @@
 import type { Command } from 'commander';
-import { atDesk, type Desk, defineCommand } from '../parts/define.ts';
-import { inSnapshot, type LimitOptions, limitOption, printListing } from '../parts/listing.ts';
+import { atDesk, type Desk, defineCommand } from '../command/define.ts';
+import { inSnapshot, type LimitOptions, limitOption, printListing } from '../output/listing.ts';
 import { formatPeriod, type PeriodOptions, periodOf, withPeriod } from './period.ts';
 
 const PER_METHOD = `

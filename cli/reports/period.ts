@@ -1,7 +1,7 @@
 import type { Command } from 'commander';
-import { formatDay } from '../parts/calendar.ts';
-import { Failure } from '../parts/failure.ts';
-import { type Period, readPeriod } from '../parts/typed-dates.ts';
+import { Failure } from '../command/failure.ts';
+import { formatDay } from '../output/calendar.ts';
+import { type Period, readPeriod } from '../typed/dates.ts';
 
 export interface PeriodOptions {
   from?: string;

@@ -93,9 +93,9 @@ onBothDatabases((desk) => {
   });
 
   test('settings chooses the categories that earn, and refuses a misspelt one', async () => {
-    for (const wrong of ['goods,tabak', 'cash']) {
-      expect(await desk.run(`settings --yes --earning-categories ${wrong}`)).toEqual(failed(2, /is not one of goods/));
-    }
+    const earn = (categories) => desk.run(`settings --yes --earning-categories ${categories}`);
+    expect(await earn('goods,tabak')).toEqual(failed(2, /is not one of goods/));
+    expect(await earn('cash')).toEqual(failed(2, /gift cards and cash never earn/));
     const changed = await desk.json('settings --yes --return-days 30 --earning-categories', 'Infant formula, goods');
     expect(changed).toMatchObject({ earningCategories: ['goods', 'infant_formula'], returnDays: 30 });
     expect((await sale()).pointsEarned).toBe(10);

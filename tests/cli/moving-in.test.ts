@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import pg from 'pg';
 import { expect, test } from 'vitest';
-import { dumpTables } from '../server/books.ts';
+import { dumpTables } from '../server/support/books.ts';
 import type { Json } from '../support/http.ts';
 import { failed, onBothDatabases, RECORD } from './desk.ts';
 import { saved } from './files.ts';

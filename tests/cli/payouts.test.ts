@@ -1,5 +1,5 @@
 import { beforeAll, expect, test } from 'vitest';
-import { dumpTables } from '../server/books.ts';
+import { dumpTables } from '../server/support/books.ts';
 import type { Json } from '../support/http.ts';
 import { onBothDatabases } from './desk.ts';
 import { EXPORT_HEADER, exportRow, saved } from './files.ts';

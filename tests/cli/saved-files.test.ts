@@ -1,9 +1,9 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { readHolders } from '../../cli/imports/customer-file.ts';
-import { readRewardRows } from '../../cli/imports/reward-file.ts';
-import { csvHeader, csvLines } from '../../cli/parts/csv.ts';
-import { readExport } from '../../cli/payouts/export-file.ts';
+import { csvHeader, csvLines } from '../../cli/output/csv.ts';
+import { readExport } from '../../cli/reports/payouts/export-file.ts';
+import { readRewardRows } from '../../cli/rewards/import-file.ts';
 import { EXPORT_HEADER, exportRow, inWindows1252, saved } from './files.ts';
 
 const holdersIn = async (content: string | Buffer) =>

@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
-import { readDay, readPeriod } from '../../cli/parts/typed-dates.ts';
-import { readCount } from '../../cli/parts/typed-figures.ts';
+import { readDay, readPeriod } from '../../cli/typed/dates.ts';
+import { readCount } from '../../cli/typed/figures.ts';
 
 const TODAY = '2027-03-31';
 

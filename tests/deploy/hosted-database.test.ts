@@ -58,9 +58,8 @@ test("a customer whom Auth's own role signed up can pay, and reads only their ow
   expect(await customer.asCustomer('select email, balance_cents from customers')).toEqual([
     { email: 'one@example.com', balance_cents: 760 },
   ]);
-  expect(await customer.asCustomer('select amount_cents from history()')).toEqual([
-    { amount_cents: -1240 },
-    { amount_cents: 2000 },
+  expect(await customer.asCustomer('select transactions()')).toMatchObject([
+    { transactions: [{ amount_cents: -1240 }, { amount_cents: 2000 }] },
   ]);
   expect(await customer.asCustomer('select max(spent_cents)::int from monthly_spending')).toEqual([{ max: 1240 }]);
   await expect(customer.asCustomer('update customers set balance_cents = 1')).rejects.toThrow('permission denied');

@@ -12,7 +12,7 @@ import { afterAll, beforeAll, expect, test } from 'vitest';
 import { mountFunctions } from '../../sandbox/functions.ts';
 import { findAccessFaults } from '../../supabase/catalogue/rights.ts';
 import { failed, MAIN, RECORD, storeCredit } from '../cli/desk.ts';
-import { findBrokenRules } from '../server/books.ts';
+import { findBrokenRules } from '../server/support/books.ts';
 import { call, succeeded } from '../support/http.ts';
 import { postgresProgram } from '../support/postgres.ts';
 import { openStore } from '../support/store.ts';

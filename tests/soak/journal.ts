@@ -1,6 +1,6 @@
 /** What the clients were told, and how the database must agree with it afterwards. */
 import { isDeepStrictEqual } from 'node:util';
-import { findBrokenRules } from '../server/books.ts';
+import { findBrokenRules } from '../server/support/books.ts';
 
 /** The promotions that run for as long as the soak does. */
 export const POINTS_TIMES = 2;

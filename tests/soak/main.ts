@@ -1,7 +1,7 @@
 /** `npm run soak`: the full soak, on loopback. docs/guarantees.md says what it shows. */
 import { execFileSync } from 'node:child_process';
 import { Command } from 'commander';
-import { readCount } from '../../cli/parts/typed-figures.ts';
+import { readCount } from '../../cli/typed/figures.ts';
 import { soak } from './soak.ts';
 
 /** The deadline only ends a hang. */

@@ -2,7 +2,7 @@ import { randomInt } from 'node:crypto';
 import { setTimeout as sleep } from 'node:timers/promises';
 import pMap from 'p-map';
 import pg from 'pg';
-import { createUser, openSession } from '../server/quick-customers.ts';
+import { createUser, openSession } from '../server/support/quick-customers.ts';
 import { call, succeeded } from '../support/http.ts';
 import { visit } from './client.ts';
 import { createJournal, findDifferences, POINTS_TIMES, TOP_UP_BONUS } from './journal.ts';

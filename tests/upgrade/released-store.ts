@@ -7,15 +7,14 @@ import { brotliDecompressSync } from 'node:zlib';
 import pg from 'pg';
 import { ownDataFolder } from '../../sandbox/database/data-folder.ts';
 import { migrateSandboxDatabase } from '../../sandbox/database/prepare.ts';
-import { readReleased } from '../../scripts/schema/released.ts';
 import { readMigrations } from '../../supabase/catalogue/migrations.ts';
 import { createDatabase, runSql } from '../support/postgres.ts';
 
-export const facts = JSON.parse(readFileSync('tests/upgrade/format-1/store.json', 'utf8'));
+export const facts = JSON.parse(readFileSync('tests/upgrade/0.1/store.json', 'utf8'));
 
 export function unpackDataFolder() {
   const dir = mkdtempSync(join(tmpdir(), 'store-credit-format-1-'));
-  const input = brotliDecompressSync(readFileSync('tests/upgrade/format-1/store.tar.br'));
+  const input = brotliDecompressSync(readFileSync('tests/upgrade/0.1/store.tar.br'));
   execFileSync('tar', ['-xf', '-', '--no-same-owner', '-C', dir], { input });
   return dir;
 }
@@ -42,7 +41,7 @@ export async function createReleasedDatabase(clusterUrl?: string) {
   const database = await createDatabase(clusterUrl);
   const client = new pg.Client(database.url);
   await client.connect();
-  const migrations = (await readMigrations()).slice(0, readReleased().size);
+  const migrations = (await readMigrations()).filter(({ version }) => version <= '0310');
   await migrateSandboxDatabase(client, database.url, migrations).finally(() => client.end());
   return database;
 }

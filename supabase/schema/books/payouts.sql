@@ -19,7 +19,7 @@ join private.unbooked_payments using (payment_id)
 left join public.top_ups on top_ups.id = held.top_up_id
 left join public.customers on customers.id = top_ups.customer_id
 cross join lateral (
-  select payment_id, paid_cents, case when returned_cents >= paid_cents then 'sent_back' else 'held' end
+  select payment_id, paid_cents, case when sent_back_cents >= paid_cents then 'sent_back' else 'held' end
   union all select id, -amount_cents, case when undone then 'returned' else 'taken' end
   from jsonb_to_recordset(facts -> 'chargebacks') as back (id text, amount_cents int, undone boolean)
 ) as line (mollie_id, amount_cents, state)

@@ -59,13 +59,9 @@ returns desk.customers
 language plpgsql security definer set search_path = '' as $$
 declare
   v_id uuid := (desk.customer(p_customer)).id;
-  v_email text := lower(trim(p_email));
+  v_email text := private.email_address(p_email);
   v_customer public.customers;
 begin
-  if v_email is null or length(v_email) > 254 or v_email !~
-     '^[-a-z0-9!#$%&''*+/=?^_`{|}~]+(\.[-a-z0-9!#$%&''*+/=?^_`{|}~]+)*@([a-z0-9]([-a-z0-9]*[a-z0-9])?\.)+[a-z][-a-z0-9]+$' then
-    perform private.refuse('invalid_request', format('"%s" is not an e-mail address, such as name@example.com.', p_email));
-  end if;
   perform from auth.users where id = (select auth_user_id from public.customers where id = v_id) for update;
   v_customer := private.lock_living_customer(v_id::text);
   if v_customer.auth_user_id is null then

@@ -39,13 +39,10 @@ create or replace function desk.move_waiting_credit(p_credit text, p_email text,
 returns desk.imported_credit
 language plpgsql security definer set search_path = '' as $$
 declare
-  v_email text := lower(trim(p_email));
+  v_email text := private.email_address(p_email);
   v_customer_id uuid := (select customer_id from private.confirmed_addresses where email = v_email);
   v_credit private.imported_credit;
 begin
-  if v_email ~ '^[^@\s]+@[^@\s]+\.[^@\s]+$' is not true then
-    perform private.refuse('invalid_request', format('"%s" is not an e-mail address.', p_email));
-  end if;
   perform from public.customers where id = v_customer_id for no key update;
   v_credit := private.act_on_waiting_credit(p_credit, 'move', p_actor, p_reason);
   update private.imported_credit set waits_for = v_email where id = v_credit.id;

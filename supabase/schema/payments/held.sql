@@ -23,7 +23,7 @@ end;
 create or replace view private.held_payments as
 select payment_id, id, top_up_id, is_creditable, created_at, resolved_at,
        (facts ->> 'amount_cents')::bigint as paid_cents,
-       (select coalesce(sum(amount_cents), 0) from private.chargebacks_in(facts -> 'chargebacks') where not undone) as returned_cents
+       (select coalesce(sum(amount_cents), 0) from private.chargebacks_in(facts -> 'chargebacks') where not undone) as sent_back_cents
 from private.unbooked_payments
 where not exists (select from public.top_ups where provider_payment_id = payment_id and state = 'paid');
 

@@ -38,7 +38,7 @@ declare
   v_points int;
 begin
   perform private.authenticate_till(p_till_id, p_secret_hash);
-  v_charge := private.lock_payment(coalesce(p_charge_id, private.give_up_token(p_till_id, p_token, p_receipt_ref)));
+  v_charge := private.lock_charge(coalesce(p_charge_id, private.give_up_token(p_till_id, p_token, p_receipt_ref)));
   if v_charge.id is null then
     return private.declined('charge_not_found');
   end if;

@@ -1,7 +1,7 @@
 import { Command } from 'commander';
 import { expect, vi } from 'vitest';
-import { addDoctorCommand } from '../../../cli/doctor.ts';
-import { addDatabaseOptions } from '../../../cli/parts/database.ts';
+import { addDatabaseOptions } from '../../../cli/database/connection.ts';
+import { addDoctorCommand } from '../../../cli/doctor/command.ts';
 
 /** Runs the command in this process, and gives what it printed. */
 export async function runDoctor(databaseUrl: string, ...flags: string[]) {

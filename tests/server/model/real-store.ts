@@ -1,7 +1,7 @@
 /** The store's side of a comparison: sends the model's messages for real, and reads the state back. */
 import { randomUUID } from 'node:crypto';
-import { createUser, openSession } from '../quick-customers.ts';
-import { callFunction, deliverWebhook, store } from '../store-under-test.ts';
+import { createUser, openSession } from '../support/quick-customers.ts';
+import { callFunction, deliverWebhook, store } from '../support/store-under-test.ts';
 import { REWARDS } from './world.ts';
 
 const STATE = `

@@ -2,7 +2,7 @@
 import { randomUUID } from 'node:crypto';
 import { isDeepStrictEqual } from 'node:util';
 import { expect } from 'vitest';
-import { store } from '../store-under-test.ts';
+import { store } from '../support/store-under-test.ts';
 import { predictAnswer, predictState } from './predict.ts';
 import { connectRealStore } from './real-store.ts';
 import { createWorld } from './world.ts';

@@ -803,28 +803,6 @@ export type Database = {
       };
     };
     Functions: {
-      history: {
-        Args: {
-          before_at?: string;
-          before_id?: string;
-          filter?: Database['public']['Enums']['history_filter'];
-          page_size?: number;
-        };
-        Returns: {
-          amount_cents: number;
-          created_at: string;
-          decline_reason: string;
-          id: string;
-          kind: string;
-          method: string;
-          points: number;
-          receipt_ref: string;
-          source_id: string;
-          state: string;
-          title: string;
-          title_en: string;
-        }[];
-      };
       history_months: { Args: Record<PropertyKey, never>; Returns: Json };
       my_rewards: {
         Args: Record<PropertyKey, never>;

@@ -1,3 +1,4 @@
+export * from './address.ts';
 export * from './codes.ts';
 export type { Database, Enums, Tables } from './database.ts';
 export * from './errors.ts';

@@ -19,9 +19,6 @@ export const LINE_CATEGORIES = [
 
 export type LineCategory = (typeof LINE_CATEGORIES)[number];
 
-/** These cannot be paid with credit. */
-export const UNPAYABLE_CATEGORIES: readonly LineCategory[] = ['gift_card', 'cash'];
-
 const MAX_QUANTITY = 1_000_000;
 const AMOUNT_RULE = `must be a whole number of cents, from -${MAX_AMOUNT_CENTS} to ${MAX_AMOUNT_CENTS}`;
 const QUANTITY_RULE = `must be a number from -${MAX_QUANTITY} to ${MAX_QUANTITY}`;

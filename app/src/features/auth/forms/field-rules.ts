@@ -1,12 +1,11 @@
 /** What the account forms accept, and the clean form in which it is sent. Each message is a `FieldProblem`. */
 import * as v from 'valibot';
-import { MAX_TEXT_CHARACTERS } from '#contract';
+import { isEmailAddress, MAX_TEXT_CHARACTERS } from '#contract';
 import type { FieldProblem } from './field-problems.ts';
 
 const MIN_PASSWORD_CHARACTERS = 8;
 /** Auth hashes with bcrypt, which reads no further. */
 const MAX_PASSWORD_BYTES = 72;
-const MAX_EMAIL_CHARACTERS = 254;
 
 export const problem = (name: FieldProblem): FieldProblem => name;
 
@@ -27,9 +26,7 @@ export const emailField = v.pipe(
   v.trim(),
   v.toLowerCase(),
   v.nonEmpty(problem('required')),
-  v.maxLength(MAX_EMAIL_CHARACTERS, problem('emailInvalid')),
-  v.rfcEmail(problem('emailInvalid')),
-  v.regex(/^[^.]+(\.[^.]+)*@.+\.[^.]{2,}$/, problem('emailInvalid')),
+  v.check(isEmailAddress, problem('emailInvalid')),
 );
 
 /** Never trimmed: a space is as much a part of a password as any other character. */

@@ -1,0 +1,59 @@
+-- Returns, as the desk sees and books them.
+
+create or replace view desk.returns as
+select private.reference_of(returns.id) as reference, returns.created_at, till_id, till_receipt_ref as receipt, amount_cents,
+       points_removed, balance_after_cents, private.reference_of(charge_id) as charge, customer_number, name,
+       returns.id, charge_id, customer_id
+from public.returns
+join desk.customers on customers.id = customer_id;
+
+grant select on desk.returns to store_staff;
+
+-- The one payment that has this reference or id.
+create or replace function desk.charge(p_reference text) returns desk.charges
+language plpgsql stable set search_path = '' as $$
+declare
+  v_charges desk.charges[] := array(
+    select charges from desk.charges
+    where id between private.reference_bound(p_reference, '0') and private.reference_bound(p_reference, 'f') and state <> 'declined');
+begin
+  if cardinality(v_charges) = 0 then
+    perform private.refuse('not_found', format('No payment has the reference "%s".', p_reference));
+  elsif cardinality(v_charges) > 1 then
+    perform private.refuse('invalid_request', format('Several payments have the reference "%s". Give the whole id.', p_reference));
+  end if;
+  return v_charges[1];
+end $$;
+
+-- Without a category, the return earned in the charge's own proportion.
+create or replace function desk.return_charge(
+  p_charge text, p_amount_cents int, p_actor text, p_reason text, p_category public.line_category default null
+) returns desk.returns
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_charge public.charges := private.lock_charge((desk.charge(p_charge)).id);
+  v_return public.returns;
+begin
+  if coalesce(p_amount_cents, 0) <= 0 then
+    perform private.refuse('invalid_request', 'A return needs an amount above 0.');
+  elsif not private.is_payable(p_category) then
+    perform private.refuse('invalid_request', 'Gift cards and cash were not paid with credit, so they do not go back to it.');
+  end if;
+  perform private.refuse_repeat(v_charge.customer_id, 'return', p_reason, p_amount_cents, null);
+  case private.return_decline_reason(v_charge, p_amount_cents, private.now())
+    when 'too_late' then perform private.refuse('too_late', format(
+      'The last day for a return was %s.', to_char(private.last_return_day(v_charge.created_at), 'DD-MM-YYYY')));
+    when 'exceeds_charge' then perform private.refuse('exceeds_charge', format(
+      'Of this charge, %s is left to return.', private.euros(private.cents_left(v_charge))));
+    else null;
+  end case;
+
+  select id, created_at, amount_cents into v_return.id, v_return.created_at, v_return.amount_cents
+  from private.record_action(v_charge.customer_id, 'return', p_actor, p_reason, p_amount_cents);
+  v_return.earning_cents := case when p_category = any (private.categories_that_earned(v_charge)) then p_amount_cents
+                                 when p_category is not null then 0 end;
+  perform private.book_return(v_charge, v_return);
+  return (select returns from desk.returns where id = v_return.id);
+end $$;
+
+grant execute on function desk.return_charge to store_staff;
