@@ -191,6 +191,21 @@ end $$;
 
 grant execute on function desk.cancel_waiting_credit to store_staff;
 
+-- ── restore/lost-top-ups.sql
+-- Mollie outlives our database, so each payment carries what it takes to book its top-up again.
+
+-- Mollie keeps about 1 kB of it. The customer number is what the tills' journals know the customer by.
+create or replace function private.metadata_of(p_top_up public.top_ups) returns jsonb
+language sql stable
+return jsonb_strip_nulls(jsonb_build_object(
+  'customerId', (p_top_up).customer_id,
+  'customerNumber', (select customer_number from public.customers where id = (p_top_up).customer_id),
+  'bonusCents', (p_top_up).bonus_cents,
+  'promotion', (
+    select to_jsonb(terms) from (
+      select id, title, first_day, last_day, top_up_from_cents, bonus_cents, per_customer
+      from public.promotions where id = (p_top_up).promotion_id) as terms)));
+
 -- ── returns/at-the-desk.sql
 -- Returns, as the desk sees and books them.
 
@@ -510,3 +525,70 @@ begin
 end $$;
 
 grant execute on function private.reverse_charge to store_functions;
+
+-- ── top-ups/find.sql
+-- Finding a customer's top-up, in order to ask Mollie about it.
+
+-- A top-up as the edge functions see it.
+create or replace function private.top_up_record(p_top_up_id uuid) returns json
+language plpgsql set search_path = '' as $$
+begin
+  return (
+    select json_build_object(
+      'id', id,
+      'customerId', customer_id,
+      'state', state,
+      'amountCents', amount_cents,
+      'paymentId', provider_payment_id,
+      'checkoutUrl', checkout_url,
+      'language', language,
+      'returnUrl', return_url,
+      'chosenMethod', chosen_method,
+      'metadata', case state when 'created' then private.metadata_of(top_ups) end)
+    from public.top_ups where id = p_top_up_id);
+end $$;
+
+-- The record, with whether Mollie may be asked. Mollie's rate limit is the whole store's, and new payments and webhooks
+-- need their share of it. A phone that waits for a payment asks 30 times a minute.
+create or replace function private.top_up_to_check(p_customer_id uuid, p_top_up_id uuid) returns json
+language plpgsql set search_path = '' as $$
+declare
+  c_customer_per_minute constant int := 45;
+  c_store_per_minute constant int := 900;
+  v_may_ask boolean := private.take_turn('check top-up ' || p_customer_id, c_customer_per_minute, interval '1 minute');
+begin
+  if v_may_ask then
+    v_may_ask := private.take_turn('check top-ups', c_store_per_minute, interval '1 minute');
+  end if;
+  return private.top_up_record(p_top_up_id)::jsonb || jsonb_build_object('mayAsk', v_may_ask);
+end $$;
+
+create or replace function private.find_own_top_up(p_session_id uuid, p_top_up_id uuid) returns json
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_customer public.customers := private.lock_signed_in_customer(p_session_id);
+begin
+  perform from public.top_ups where id = p_top_up_id and customer_id = v_customer.id;
+  if not found then
+    perform private.refuse('not_found', 'You have no top-up with this id.');
+  end if;
+  perform private.fail_abandoned_top_ups(v_customer.id);
+  return private.top_up_to_check(v_customer.id, p_top_up_id);
+end $$;
+
+grant execute on function private.find_own_top_up to store_functions;
+
+-- The unfinished top-up that another of this amount would repeat, or null.
+create or replace function private.find_same_top_up(p_session_id uuid, p_amount_cents int) returns json
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_customer public.customers := private.lock_active_customer(p_session_id);
+  v_top_up_id uuid := (
+    select id from public.unfinished_top_ups
+    where customer_id = v_customer.id and amount_cents = p_amount_cents and state <> 'created'
+    order by is_replaced, created_at desc limit 1);
+begin
+  return case when v_top_up_id is not null then private.top_up_to_check(v_customer.id, v_top_up_id) end;
+end $$;
+
+grant execute on function private.find_same_top_up to store_functions;

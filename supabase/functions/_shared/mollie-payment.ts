@@ -18,7 +18,20 @@ const outgoingCents = v.pipe(
 );
 
 /** The store's other systems may share the Mollie account, with any metadata. */
-const metadata = v.fallback(v.nullish(v.object({ topUpId: uuid, customerId: v.optional(uuid) })), null);
+const metadata = v.fallback(
+  v.nullish(
+    v.object({
+      topUpId: uuid,
+      customerId: v.optional(uuid),
+      customerNumber: v.optional(v.number()),
+      bonusCents: v.optional(v.number()),
+      promotion: v.optional(v.record(v.string(), v.unknown())),
+    }),
+  ),
+  null,
+);
+
+const outgoing = { id: v.string(), amount: outgoingCents, createdAt: v.nullish(v.string()) };
 
 export const molliePayment = v.object({
   id: v.string(),
@@ -34,10 +47,8 @@ export const molliePayment = v.object({
   _links: v.optional(v.object({ checkout: v.nullish(v.object({ href: v.string() })) })),
   _embedded: v.optional(
     v.object({
-      refunds: v.optional(v.array(v.object({ id: v.string(), amount: outgoingCents, status: v.string() }))),
-      chargebacks: v.optional(
-        v.array(v.object({ id: v.string(), amount: outgoingCents, reversedAt: v.nullish(v.string()) })),
-      ),
+      refunds: v.optional(v.array(v.object({ ...outgoing, status: v.string() }))),
+      chargebacks: v.optional(v.array(v.object({ ...outgoing, reversedAt: v.nullish(v.string()) }))),
     }),
   ),
 });

@@ -23,8 +23,8 @@ export interface MollieSettings {
 
 export interface NewPayment {
   topUpId: string;
-  /** Kept at Mollie, so that a top-up that a restore has lost can find its account again. */
-  customerId: string;
+  /** What Mollie keeps besides the id, so that a top-up that a restore has lost comes back as it was. */
+  metadata: object;
   amountCents: number;
   /** The one method to offer, if the store has it. */
   method?: string | null;
@@ -91,7 +91,7 @@ export function connectMollie(settings: MollieSettings): Mollie {
   return {
     mode: settings.apiKey.startsWith('live_') ? 'live' : 'test',
 
-    async createPayment({ topUpId, customerId, amountCents, method, language, redirectUrl }) {
+    async createPayment({ topUpId, metadata, amountCents, method, language, redirectUrl }) {
       const request: RequestInit = {
         method: 'POST',
         signal: deadline(),
@@ -103,7 +103,7 @@ export function connectMollie(settings: MollieSettings): Mollie {
           webhookUrl: settings.webhookUrl,
           locale: LOCALES[language],
           method: method && settings.methods.includes(method) ? method : settings.methods,
-          metadata: { topUpId, customerId },
+          metadata: { topUpId, ...metadata },
         }),
       };
       let answer = await send('payments', request);

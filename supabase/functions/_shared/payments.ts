@@ -41,6 +41,7 @@ export function applyPayment(
     id: payment.id,
     top_up_id: payment.metadata?.topUpId,
     customer_id: payment.metadata?.customerId,
+    metadata: payment.metadata,
     state: payment.status === 'authorized' ? 'pending' : payment.status,
     amount_cents: payment.amount.cents,
     currency: payment.amount.currency,
@@ -55,6 +56,8 @@ export function applyPayment(
       id: item.id,
       amount_cents: item.amount,
       undone: isUndone(item),
+      created_at: item.createdAt,
+      reversed_at: 'reversedAt' in item ? item.reversedAt : null,
     })),
   };
   return database.call('apply_payment', JSON.stringify(facts), mollie.mode);

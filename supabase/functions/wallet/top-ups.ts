@@ -15,7 +15,7 @@ import { checked, readMessage } from '../_shared/request.ts';
 import { PHONE_ORIGINS, sessionOf, type Wallet, type WalletServices } from './services.ts';
 
 interface OwnTopUp extends TopUp {
-  customerId: string;
+  metadata: object;
   chosenMethod: string | null;
 }
 
@@ -78,10 +78,10 @@ async function startTopUp(
 
 /** Without an answer from Mollie the top-up stays `created`, and a retry sends the same payment again. */
 async function openCheckout(services: PaymentServices, topUp: OwnTopUp): Promise<TopUp> {
-  const { id, customerId, amountCents, language, returnUrl, chosenMethod } = topUp;
+  const { id, metadata, amountCents, language, returnUrl, chosenMethod } = topUp;
   const request = {
     topUpId: id,
-    customerId,
+    metadata,
     amountCents,
     language,
     redirectUrl: `${returnUrl}/${id}`,

@@ -14,7 +14,8 @@ begin
       'checkoutUrl', checkout_url,
       'language', language,
       'returnUrl', return_url,
-      'chosenMethod', chosen_method)
+      'chosenMethod', chosen_method,
+      'metadata', case state when 'created' then private.metadata_of(top_ups) end)
     from public.top_ups where id = p_top_up_id);
 end $$;
 
