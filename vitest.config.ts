@@ -2,7 +2,12 @@ import { defineConfig } from 'vitest/config';
 
 /** Generous, because these limits only end a hang. No test is timed. */
 const limits = { testTimeout: 120_000, hookTimeout: 120_000 };
-const withDatabase = { ...limits, globalSetup: 'tests/support/global-setup.ts' };
+const withDatabase = {
+  ...limits,
+  globalSetup: 'tests/support/global-setup.ts',
+  isolate: false,
+  setupFiles: 'tests/support/fresh-modules.ts',
+};
 const withoutDatabase = ['tests/{contract,app,docs,phone}/**/*.test.ts'];
 const onlyOnDeno = ['tests/deploy/deno/*.test.ts'];
 
@@ -24,6 +29,8 @@ export default defineConfig({
           ...withDatabase,
           name: 'deno',
           include: ['tests/server/**/*.test.ts', ...onlyOnDeno],
+          // These two are about the SQL, which is the same under both.
+          exclude: ['tests/server/model/**'],
           env: { FUNCTIONS_RUNTIME: 'deno' },
         },
       },

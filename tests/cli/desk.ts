@@ -1,31 +1,19 @@
-import { spawn } from 'node:child_process';
-import { once } from 'node:events';
-import { resolve } from 'node:path';
-import { text } from 'node:stream/consumers';
 import { parse } from 'csv-parse/sync';
 import { afterAll, afterEach, beforeAll, describe, expect } from 'vitest';
 import type { Json } from '../support/http.ts';
 import { openStore } from '../support/store.ts';
+import { keepCommandWarm } from './store-credit.ts';
 
-export const MAIN = resolve('dist/cli/main.js');
+export { MAIN, storeCredit } from './store-credit.ts';
+
 export const RECORD = ['--by', 'Anouk', '--reason', 'Asked at the desk', '--yes'];
-
-/** Runs the built command with no terminal, far from the store's time zone. */
-export async function storeCredit(words: string[], { env = {}, cwd }: { env?: object; cwd?: string } = {}) {
-  const child = spawn(process.execPath, [MAIN, ...words], {
-    cwd,
-    env: { ...process.env, DATABASE_URL: '', TZ: 'Pacific/Auckland', ...env },
-    stdio: ['ignore', 'pipe', 'pipe'],
-  });
-  const [bytes, stderr, [code]] = await Promise.all([child.stdout.toArray(), text(child.stderr), once(child, 'close')]);
-  return { code: code as number, stdout: Buffer.concat(bytes).toString(), stderr };
-}
 
 export async function openDesk(embedded = false) {
   const store = await openStore({ embedded });
   const where = store.dataDir ? ['--data', store.dataDir] : ['--database-url', store.databaseUrl];
+  const warm = keepCommandWarm();
   /** `command` is split on spaces, and the other words are passed as they are. */
-  const run = (command: string, ...words: string[]) => storeCredit([...command.split(' '), ...words, ...where]);
+  const run = (command: string, ...words: string[]) => warm.run([...command.split(' '), ...words, ...where]);
 
   async function ok(command: string, ...words: string[]) {
     const result = await run(command, ...words);
@@ -38,6 +26,7 @@ export async function openDesk(embedded = false) {
     where,
     run,
     ok,
+    close: () => warm.close().then(store.close),
     json: async (command: string, ...words: string[]): Promise<Json> =>
       JSON.parse(await ok(command, ...words, '--json')),
     csv: async (command: string, ...words: string[]): Promise<Json[]> =>

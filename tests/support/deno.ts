@@ -1,5 +1,5 @@
 /** Deno, offline: the import map's packages come from node_modules. */
-import { execFileSync } from 'node:child_process';
+import { createRequire } from 'node:module';
 import { startServerProcess } from './server-process.ts';
 
 export const FUNCTION_NAMES = ['wallet', 'till', 'mollie-webhook', 'upkeep'] as const;
@@ -10,13 +10,14 @@ export const DENO_FLAGS = ['--no-lock', '--no-remote', '--import-map=supabase/fu
 
 export const entryFileOf = (name: FunctionName) => `supabase/functions/${name}/index.ts`;
 
-let program: string | undefined;
-
-/** The version that hosted Supabase runs. It is the program itself, because npm's wrapper passes no signal on to it. */
+/**
+ * The version that hosted Supabase runs, straight from its platform's package. npm's wrapper passes no signal on, and
+ * copies the program on first use, over the copy that another worker is running.
+ */
 export function denoProgram() {
-  const ask = ['node_modules/deno-hosted/bin.cjs', 'eval', 'console.log(Deno.execPath())'];
-  program ??= execFileSync(process.execPath, ask, { env: DENO_ENV, encoding: 'utf8' }).trim();
-  return program;
+  const platform = `${process.platform}-${process.arch}${process.platform === 'linux' ? '-glibc' : ''}`;
+  const wrapper = createRequire(import.meta.url).resolve('deno-hosted/package.json');
+  return createRequire(wrapper).resolve(`@deno/${platform}/deno`);
 }
 
 /**

@@ -1,3 +1,6 @@
+import { mkdtempSync, rmSync } from 'node:fs';
+import { tmpdir } from 'node:os';
+import { join } from 'node:path';
 import { prepareSandboxDatabase } from '../../sandbox/database/prepare.ts';
 import { createDatabase, startCluster } from './postgres.ts';
 
@@ -9,7 +12,11 @@ export default async function startTestCluster() {
     await cluster.stop();
     throw error;
   });
+  // The lowest that bcrypt has. At the usual cost, each customer that a test registers takes 200 ms of processor.
+  process.env.LITE_AUTH_BCRYPT_COST = '4';
   process.env.TEST_POSTGRES_URL = cluster.url;
   process.env.TEST_STORE_TEMPLATE = new URL(url).pathname.slice(1);
-  return cluster.stop;
+  const dataTemplate = mkdtempSync(join(tmpdir(), 'store-credit-template-'));
+  process.env.TEST_DATA_TEMPLATE = dataTemplate;
+  return () => cluster.stop().finally(() => rmSync(dataTemplate, { recursive: true }));
 }

@@ -1,8 +1,7 @@
-import { mkdtempSync, rmSync } from 'node:fs';
-import { tmpdir } from 'node:os';
-import { join } from 'node:path';
+import { rmSync } from 'node:fs';
 import pg from 'pg';
 import { type SandboxOptions, startSandbox } from '../../sandbox/sandbox.ts';
+import { createDataFolder } from './data-template.ts';
 import { serveOnDeno } from './deno-functions.ts';
 import type { Json } from './http.ts';
 import { createDatabase, runSql } from './postgres.ts';
@@ -29,7 +28,7 @@ export async function openStore({
   database,
   ...options
 }: StoreOptions = {}) {
-  if (embedded) dataDir = mkdtempSync(join(tmpdir(), 'store-credit-data-'));
+  if (embedded) dataDir = await createDataFolder();
   if (!dataDir) database ??= await createDatabase(undefined, process.env.TEST_STORE_TEMPLATE);
   if (database && queuesForLocks) {
     const name = new URL(database.url).pathname.slice(1);
