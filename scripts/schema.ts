@@ -10,6 +10,7 @@ import { startCluster } from '../tests/support/postgres.ts';
 import { generateTypes, TYPES_FILE } from './database-types.ts';
 import { applyChanged, findLeftovers, readSchema } from './schema/compare.ts';
 import { readReleased } from './schema/released.ts';
+import { describeTables, TABLES_FILE } from './schema/tables.ts';
 
 const MARK = '-- Everything below is copied from supabase/schema/ by `npm run schema`. Edit it there.\n';
 const VERSION_STEP = 10;
@@ -49,6 +50,7 @@ try {
     writeFileSync(`supabase/migrations/${fileNameOf(draft)}`, `${draft.sql.trimEnd()}\n\n${MARK}${copies}`.trimStart());
   }
   writeFileSync(RIGHTS_FILE, `${(await readRights(database)).join('\n')}\n`);
+  writeFileSync(TABLES_FILE, await describeTables(database));
   writeFileSync(TYPES_FILE, generateTypes(cluster.url));
   console.log(`${changed.length} of ${files.length} files differ from the migrations before ${fileNameOf(draft)}.`);
 } catch (error) {

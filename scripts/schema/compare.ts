@@ -1,6 +1,7 @@
 /** Compares supabase/schema/ with a migrated database, by running it there. PostgreSQL is the only parser. */
 import { readdirSync, readFileSync } from 'node:fs';
 import type pg from 'pg';
+import { TABLES_FILE } from './tables.ts';
 
 const SCHEMA_DIR = 'supabase/schema';
 /** A file changes the database again when a view under it has. Past this, two files are undoing each other. */
@@ -25,7 +26,7 @@ export interface SchemaFile {
 
 export function readSchema(): SchemaFile[] {
   return readdirSync(SCHEMA_DIR, { recursive: true, encoding: 'utf8' })
-    .filter((path) => path.endsWith('.sql'))
+    .filter((path) => path.endsWith('.sql') && `${SCHEMA_DIR}/${path}` !== TABLES_FILE)
     .sort()
     .map((path) => ({ path, sql: readFileSync(`${SCHEMA_DIR}/${path}`, 'utf8') }));
 }

@@ -5,6 +5,7 @@ import { afterEach, beforeEach, expect, test } from 'vitest';
 import { generateTypes, TYPES_FILE } from '../../scripts/database-types.ts';
 import { applyChanged, findLeftovers, readSchema } from '../../scripts/schema/compare.ts';
 import { readReleased } from '../../scripts/schema/released.ts';
+import { describeTables, TABLES_FILE } from '../../scripts/schema/tables.ts';
 import { readMigrations } from '../../supabase/catalogue/migrations.ts';
 import { createDatabase } from '../support/postgres.ts';
 
@@ -22,6 +23,12 @@ test('the migrations end in exactly supabase/schema (if not: npm run schema)', a
   expect(await applyChanged(database, readSchema())).toEqual([]);
   expect(await findLeftovers(database, readSchema())).toEqual([]);
   expect(readFileSync(TYPES_FILE, 'utf8')).toBe(generateTypes(url));
+});
+
+test("tables.sql has today's tables (if not: npm run schema), and each says what it is for", async () => {
+  const described = await describeTables(database);
+  expect(readFileSync(TABLES_FILE, 'utf8')).toBe(described);
+  expect(described.match(/(?<=\n\ncreate (unlogged )?table )\S+/g)).toBeNull();
 });
 
 test('a changed body or grant is copied, after the file that it needs, and what no file defines is found', async () => {

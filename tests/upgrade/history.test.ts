@@ -3,8 +3,8 @@ import { totalsOfCustomer, totalsOfRows } from '../support/history-figures.ts';
 import { openStore } from '../support/store.ts';
 import { unpackDataFolder } from './released-store.ts';
 
-test('entries of format 1, whose two ledgers were numbered apart, pair up in History and add up', async () => {
-  const store = await openStore({ dataDir: unpackDataFolder() });
+test('entries of 0.1, whose two ledgers were numbered apart, pair up in History and add up', async () => {
+  const store = await openStore({ dataDir: unpackDataFolder('0.1') });
   onTestFinished(store.close);
   const paired = new Set();
   for (const customer of await store.sql("select * from customers where status <> 'deleted'")) {

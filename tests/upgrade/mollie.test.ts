@@ -5,8 +5,8 @@ import { runSql } from '../support/postgres.ts';
 import { openStore } from '../support/store.ts';
 import { unpackDataFolder } from './released-store.ts';
 
-test('a store of format 1 keeps its mode, and its old payments are compared without being booked again', async () => {
-  const dataDir = unpackDataFolder();
+test('a store of 0.1 keeps its mode, and its old payments are compared without being booked again', async () => {
+  const dataDir = unpackDataFolder('0.1');
   // As every run of that version's upkeep notes.
   const folder = await ownDataFolder(dataDir);
   await runSql(folder.url, "insert into private.upkeep values (true, now(), 'test')").finally(folder.close);

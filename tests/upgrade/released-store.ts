@@ -1,4 +1,4 @@
-/** The store that format 1 left behind, as a data folder or as a PostgreSQL database, not upgraded yet. */
+/** The store that a release left behind, as a data folder or as a PostgreSQL database, not upgraded yet. */
 import { execFileSync } from 'node:child_process';
 import { mkdtempSync, readFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
@@ -8,13 +8,17 @@ import pg from 'pg';
 import { ownDataFolder } from '../../sandbox/database/data-folder.ts';
 import { migrateSandboxDatabase } from '../../sandbox/database/prepare.ts';
 import { readMigrations } from '../../supabase/catalogue/migrations.ts';
-import { createDatabase, runSql } from '../support/postgres.ts';
+import { runSql } from '../support/postgres.ts';
 
-export const facts = JSON.parse(readFileSync('tests/upgrade/0.1/store.json', 'utf8'));
+/** The last migration of each release. */
+export const RELEASES = { '0.1': '0310', '0.2': '0430' };
+export type Release = keyof typeof RELEASES;
 
-export function unpackDataFolder() {
-  const dir = mkdtempSync(join(tmpdir(), 'store-credit-format-1-'));
-  const input = brotliDecompressSync(readFileSync('tests/upgrade/0.1/store.tar.br'));
+export const factsOf = (release: Release) => JSON.parse(readFileSync(`tests/upgrade/${release}/store.json`, 'utf8'));
+
+export function unpackDataFolder(release: Release) {
+  const dir = mkdtempSync(join(tmpdir(), `store-credit-${release}-`));
+  const input = brotliDecompressSync(readFileSync(`tests/upgrade/${release}/store.tar.br`));
   execFileSync('tar', ['-xf', '-', '--no-same-owner', '-C', dir], { input });
   return dir;
 }
@@ -36,14 +40,11 @@ export async function readDataFolder(dir: string) {
   return { sequences, tables: await readRows(folder.url).finally(folder.close) };
 }
 
-/** An empty database with the released migrations. */
-export async function createReleasedDatabase(clusterUrl?: string) {
-  const database = await createDatabase(clusterUrl);
-  const client = new pg.Client(database.url);
+export async function migrateTo(release: Release, url: string) {
+  const client = new pg.Client(url);
   await client.connect();
-  const migrations = (await readMigrations()).filter(({ version }) => version <= '0310');
-  await migrateSandboxDatabase(client, database.url, migrations).finally(() => client.end());
-  return database;
+  const migrations = (await readMigrations()).filter(({ version }) => version <= RELEASES[release]);
+  await migrateSandboxDatabase(client, url, migrations).finally(() => client.end());
 }
 
 /** As a restore does it: with the triggers off. */
@@ -54,7 +55,9 @@ export async function copyInto(url: string, { tables, sequences }: Awaited<Retur
     set session_replication_role = replica;
     create table sandbox.mollie_payments (
       id text primary key, version int not null default 0, payment json not null, created_at timestamptz not null,
-      open_until timestamptz, idempotency_key text, request_hash text)`);
+      open_until timestamptz, idempotency_key text, request_hash text);
+    create table sandbox.mollie_rows (
+      position bigint generated always as identity, id text primary key, list text not null, payment_id text not null)`);
   for (const [name, rows] of Object.entries(tables)) {
     const {
       rows: [{ columns }],
