@@ -1,16 +1,5 @@
 -- Finding customers.
 
--- Text without its case, accents and apostrophes: "Zoë D'Hondt" is "zoe dhondt".
-create or replace function private.fold(p_text text) returns text
-language sql immutable
-return replace(replace(replace(
-  lower(translate(
-    regexp_replace(normalize(p_text, nfkd), '[\u0300-\u036f''’`]', '', 'g'),
-    -- Letters without a separate accent, and capitals that `lower` skips in the C locale.
-    'ØøŁłĐđıÆŒςΑΒΓΔΕΖΗΘΙΚΛΜΝΞΟΠΡΣΤΥΦΧΨΩАБВГҐДЕЄЖЗИІКЛМНОПРСТУФХЦЧШЩЪЫЬЭЮЯ',
-    'oollddiæœσαβγδεζηθικλμνξοπρστυφχψωабвгґдеєжзиіклмнопрстуфхцчшщъыьэюя')),
-  'æ', 'ae'), 'œ', 'oe'), 'ß', 'ss');
-
 -- Security definer, because customers change their own names.
 create or replace function private.follow_customer_search() returns trigger
 language plpgsql security definer set search_path = '' as $$

@@ -1,5 +1,6 @@
 -- Which lines History has: one for each posting in either ledger, whatever its kind, and one for each
--- declined charge and unpaid checkout. So its amounts add up to the balance, and its points to the total.
+-- declined charge, unpaid checkout and chargeback that changed only what is owed. So its amounts add up to the balance,
+-- and its points to the total.
 
 -- The filters that show a line. The app gets them with the line, and has no rule of its own.
 create or replace function private.history_filters(p_kind text, p_points int) returns public.history_filter[]
@@ -61,6 +62,14 @@ select customer_id, id, created_at, (id, created_at, id, 'topup', amount_cents, 
 from public.top_ups
 where state <> 'paid' and provider_payment_id is not null;
 
+-- A chargeback that finds no credit posts nothing, and neither does undoing one that was all still owed.
+create or replace view private.unposted_chargeback_lines as
+select c.customer_id, step.id, step.at as created_at, (step.id, step.at, c.id, 'chargeback', 0, 0)::private.history_line as line
+from private.chargebacks c,
+  lateral (values (c.id, c.created_at, false), (md5('undone ' || c.id)::uuid, c.undone_at, true)) as step (id, at, is_undoing)
+where c.shortfall_cents > 0 and step.at is not null and not exists (
+  select from public.ledger_entries where source_id = c.id and kind = 'chargeback' and (amount_cents > 0) = is_undoing);
+
 -- One page: the lines just before (p_before_at, p_before_id). Each kind gives at most a page from its index,
 -- so a long history costs no more than a short one. The kinds are the enums' own, so none can be left out.
 -- Sorting is off, or the planner, which expects an average customer, would fetch all rows and sort them.
@@ -81,6 +90,10 @@ begin
      where customer_id = p_customer_id and p_filter = any (private.history_filters('topup', 0))
        and created_at <= p_before_at and (created_at, id) < (p_before_at, p_before_id)
      order by created_at desc fetch first (p_size) rows with ties)
+    union
+    select line from private.unposted_chargeback_lines
+    where customer_id = p_customer_id and p_filter = any (private.history_filters('chargeback', 0))
+      and (created_at, id) < (p_before_at, p_before_id)
     union
     select line from unnest(enum_range(null::public.ledger_kind)) as each_kind, lateral (
       select line from private.money_lines
@@ -110,6 +123,7 @@ begin
     union all select line from private.checkout_lines where id = p_id and customer_id = p_customer_id
     union all select line from private.money_lines where source_id = p_id and customer_id = p_customer_id
     union all select line from private.points_lines where source_id = p_id and customer_id = p_customer_id
+    union all select line from private.unposted_chargeback_lines where customer_id = p_customer_id
     union all select line from private.money_lines where customer_id = p_customer_id
     union all select line from private.points_lines where customer_id = p_customer_id
   ) lines

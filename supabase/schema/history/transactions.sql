@@ -27,6 +27,10 @@ begin
   elsif p_line.kind = 'return' then
     select jsonb_build_object('charge_id', charge_id, 'receipt_ref', till_receipt_ref)
     into v_facts from public.returns where id = p_line.source_id;
+  elsif p_line.kind = 'chargeback' then
+    v_facts := jsonb_build_object(
+      'chargeback', private.describe_chargeback(p_line.source_id),
+      'state', case when p_line.amount_cents > 0 or p_line.amount_cents = 0 and p_line.id <> p_line.source_id then 'undoing' end);
   elsif p_line.kind = 'bonus_credit' and p_line.points = 0 then
     select jsonb_build_object('promotion', jsonb_build_object('title', p.title, 'title_en', p.title_en))
     into v_facts from public.top_ups t join public.promotions p on p.id = t.promotion_id where t.id = p_line.source_id;

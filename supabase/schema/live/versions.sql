@@ -51,7 +51,7 @@ begin
   return md5(concat(
     v_today,
     (select settings from public.settings),
-    (select array_agg(promotion order by id) from private.promotions_on(v_today) as promotion),
+    (select array_agg(promotion order by id) from private.announced_promotions(v_today) as promotion),
     (select array_agg(to_jsonb(rewards) || jsonb_build_object('stock', stock = 0) order by id) from public.rewards where active)));
 end $$;
 

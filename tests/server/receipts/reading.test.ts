@@ -82,10 +82,38 @@ test('a receipt has its lines, what earned nothing by the terms of then, its vou
   expect((await read(customer, 'transactions'))[0]).toMatchObject({ kind: 'return', amount_cents: 300, points: -3 });
 });
 
+test('a receipt has the vouchers that its till used for it by themselves, and says which were given back', async () => {
+  const [customer, other] = [
+    await store.newCustomer({ balanceCents: 500, points: 400 }),
+    await store.newCustomer({ points: 100 }),
+  ];
+  const [named, alone, elsewhere] = [await voucherOf(customer), await voucherOf(customer), await voucherOf(customer)];
+  const receiptRef = randomUUID();
+  for (const code of [alone, await voucherOf(other)]) await succeeded(store.till('voucher/use', { code, receiptRef }));
+  await succeeded(store.till('voucher/use', { code: elsewhere, receiptRef }, 1));
+  const sell = async () => (await succeeded(store.charge(customer, 100, { receiptRef, vouchers: [named] }))).chargeId;
+  const givenBack = async (id) =>
+    (await read(customer, 'transaction_in_full', { id }))[0].receipt.vouchers.map((voucher) => voucher.is_given_back);
+
+  const chargeId = await sell();
+  expect(await givenBack(chargeId)).toEqual([false, false]);
+  await succeeded(store.till('reverse', { chargeId }));
+  const again = await sell();
+  expect([await givenBack(chargeId), await givenBack(again)]).toEqual([
+    [true, false],
+    [false, false],
+  ]);
+  await succeeded(store.till('voucher/undo', { code: alone, receiptRef }));
+  expect(await givenBack(again)).toEqual([false, true]);
+
+  await store.setClock(new Date(Date.now() + 86_400_000));
+  expect(await givenBack((await succeeded(store.charge(customer, 100, { receiptRef }))).chargeId)).toEqual([]);
+});
+
 test('a search finds a line with all the words, whatever their case, accents and order, and takes signs as text', async () => {
   const customer = await store.newCustomer({ balanceCents: 5000 });
   await buy(customer, 'CRÈME FRAÎCHE', 'Halfvolle melk 1.5L', 'Kaas 48+ (jong)');
-  await buy(customer, 'Melkchocolade', 'Lay’s 100%', 'a\\b [x]');
+  await buy(customer, 'Melkchocolade', 'Lay’s 100%', 'a\\b [x]', 'Kiełbasa', 'Œufs', 'ВАРЕНИКИ 2 €');
   const expected = {
     'creme fraiche': ['CRÈME FRAÎCHE'],
     'cre\u0300me': ['CRÈME FRAÎCHE'],
@@ -94,6 +122,11 @@ test('a search finds a line with all the words, whatever their case, accents and
     'melk kaas': [],
     '48+ (': ['Kaas 48+ (jong)'],
     "lay's": ['Lay’s 100%'],
+    lays: ['Lay’s 100%'],
+    kielbasa: ['Kiełbasa'],
+    oeufs: ['Œufs'],
+    вареники: ['ВАРЕНИКИ 2 €'],
+    _: [],
     '%': ['Lay’s 100%'],
     '\\b [': ['a\\b [x]'],
     '.': ['Halfvolle melk 1.5L'],

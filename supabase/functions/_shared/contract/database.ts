@@ -803,37 +803,11 @@ export type Database = {
       };
     };
     Functions: {
+      blocking_chargebacks: { Args: Record<PropertyKey, never>; Returns: Json };
       history_months: { Args: Record<PropertyKey, never>; Returns: Json };
-      my_rewards: {
-        Args: Record<PropertyKey, never>;
-        Returns: {
-          bonus_cents: number | null;
-          charge_id: string | null;
-          cost_points: number;
-          created_at: string;
-          customer_id: string;
-          description: string | null;
-          description_en: string | null;
-          expires_at: string | null;
-          id: string;
-          picture: string | null;
-          pos_code: string | null;
-          request_id: string | null;
-          reward_id: string;
-          state: Database['public']['Enums']['redemption_state'];
-          terms_id: string | null;
-          title: string;
-          title_en: string | null;
-          voucher_code: string | null;
-        }[];
-        SetofOptions: {
-          from: '*';
-          to: 'redemptions';
-          isOneToOne: false;
-          isSetofReturn: true;
-        };
-      };
+      my_rewards: { Args: Record<PropertyKey, never>; Returns: Json[] };
       overview: { Args: Record<PropertyKey, never>; Returns: Json };
+      past_rewards: { Args: { before_at?: string; before_id?: string }; Returns: Json };
       recent_receipts: { Args: Record<PropertyKey, never>; Returns: Json };
       search_receipts: { Args: { before_at?: string; before_id?: string; words: string }; Returns: Json };
       store_stamp: { Args: Record<PropertyKey, never>; Returns: string };
@@ -848,6 +822,7 @@ export type Database = {
         };
         Returns: Json;
       };
+      upcoming_promotions: { Args: Record<PropertyKey, never>; Returns: Json };
     };
     Enums: {
       charge_state: 'approved' | 'declined' | 'reversed';

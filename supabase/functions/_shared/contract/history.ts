@@ -13,12 +13,28 @@ interface Titled {
   title_en?: string;
 }
 
+/** Money of a top-up that went back to the bank: a chargeback, or a refund made at Mollie. */
+export interface Chargeback {
+  top_up_id: string;
+  top_up_cents: number;
+  top_up_at: string;
+  /** What the bank got. */
+  sent_back_cents: number;
+  /** The top-up's bonus, which the store took back with it. */
+  bonus_cents: number;
+  /** The part of those two that the balance did not cover. What is still owed is in the customer's row. */
+  shortfall_cents: number;
+  undone_at?: string;
+  /** The account is blocked, and this is why. */
+  blocks: boolean;
+}
+
 export interface Transaction extends Partial<Titled> {
   id: string;
   created_at: string;
   /** A kind of either ledger, or `voucher`. A newer server may send one that this app does not know. */
   kind: string;
-  /** The state of the charge, top-up or redemption; `booked` for the other kinds. */
+  /** The state of the charge, top-up or redemption; `undoing` where a chargeback is undone; else `booked`. */
   state: string;
   standing: Standing;
   /** Signed. For a declined charge or an unpaid top-up, what was asked. */
@@ -37,6 +53,7 @@ export interface Transaction extends Partial<Titled> {
   returned_cents?: number;
   /** Of a return or a reversal: its charge. */
   charge_id?: string;
+  chargeback?: Chargeback;
   /** In the answer to a search: the lines that were found. */
   matches?: string[];
 }
@@ -46,6 +63,8 @@ export interface ReceiptLine {
   amount_cents: number;
   quantity?: number;
   category: Enums<'line_category'>;
+  /** Credit can pay for it. */
+  is_payable: boolean;
   /** By the terms that the charge was made on. */
   earns: boolean;
 }
@@ -57,7 +76,7 @@ export interface Receipt {
   had_lines: boolean;
   /** The part of the amount that earned points. */
   earning_cents: number;
-  vouchers: (Titled & { id: string })[];
+  vouchers: (Titled & { id: string; is_given_back: boolean })[];
   returns: { id: string; created_at: string; amount_cents: number; points: number; lines: ReceiptLine[] }[];
 }
 
