@@ -3,12 +3,13 @@ import { defineConfig } from 'vite';
 import { brandedPage } from './build/branded-page.ts';
 import { installable } from './build/installable.ts';
 import { launchFiles } from './build/launch-files.ts';
+import { oldBrowsers } from './build/old-browsers.ts';
 import { sourceMaps } from './build/source-maps.ts';
 import { splitIonic } from './build/split-ionic.ts';
 
 export default defineConfig({
   root: import.meta.dirname,
-  plugins: [react(), splitIonic(), launchFiles(), sourceMaps(), brandedPage(), installable()],
+  plugins: [react(), splitIonic(), launchFiles(), sourceMaps(), brandedPage(), oldBrowsers(), installable()],
   build: {
     outDir: '../dist/app',
     emptyOutDir: true,

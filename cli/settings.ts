@@ -1,5 +1,6 @@
 import { type Command, InvalidArgumentError, Option } from 'commander';
 import { formatAmount } from '#contract';
+import manifest from '#package' with { type: 'json' };
 import { assignments, type ConfirmOptions, makeChange, yesOption } from './command/change.ts';
 import { atDesk, type Desk, defineCommand } from './command/define.ts';
 import type { Row } from './database/connection.ts';
@@ -26,6 +27,10 @@ const SETTINGS = Object.entries({
   voucher_days: new Option('--voucher-days <days>', 'how long a new voucher lasts').argParser(readCount(1, 3650)),
   time_zone: new Option('--time-zone <name>', "where the store's days begin and end").argParser(readTimeZone),
   terms_version: new Option('--terms-version <text>', 'the version of the terms in force').argParser(readText),
+  min_app_version: new Option(
+    '--min-app-version <version>',
+    'an older app says to update, and offers only Pay (0 allows all)',
+  ).argParser(readVersion),
 });
 
 /** The driver reads a list of text, but not a list of our own type. */
@@ -37,6 +42,7 @@ export function addSettingsCommand(program: Command): void {
     'settings --top-up-max 300 --balance-cap 1.500,00',
     'settings --earning-categories goods --return-days 30',
     'settings --time-zone Europe/Brussels --yes',
+    'settings --min-app-version 0.3.0',
   ]);
   for (const [, option] of SETTINGS) command.addOption(option);
   command.addOption(yesOption()).action(atDesk(settings));
@@ -61,6 +67,13 @@ async function settings(desk: Desk, options: ConfirmOptions & Row): Promise<void
     question: (after) => `Change ${describe(after).join(', and ')}?`,
   });
   desk.out.record(changed);
+}
+
+/** `v0.4`, `0,4` and `0.4.0` are the same. */
+function readVersion(typed: string): string {
+  const numbers = /^v?(\d{1,6})(?:[.,](\d{1,6}))?(?:[.,](\d{1,6}))?$/i.exec(typed.trim())?.slice(1);
+  if (!numbers) throw new InvalidArgumentError(`Give a version such as ${manifest.version}, which is this release's.`);
+  return numbers.map((number) => Number(number ?? 0)).join('.');
 }
 
 /** The app reads the zone too, so it must be one that JavaScript knows. */

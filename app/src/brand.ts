@@ -6,6 +6,8 @@ export const brand = {
   name: 'Korenblauw',
   legalName: 'Korenblauw Supermarkt B.V.',
   appId: 'com.example.korenblauw',
+  /** The number that App Store Connect calls the app's Apple ID. An outdated app sends iPhones to its page. */
+  appleId: '0000000000',
   /** Opens the phone app. The wallet function has the same value among its settings. */
   urlScheme: 'storecredit',
   contact: {

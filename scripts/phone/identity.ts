@@ -1,6 +1,7 @@
-/** Puts the store's name, id, colours and links into the native projects, and leaves the rest of each file alone. */
+/** Puts the store's name, id, colours and links, and the app's version, into the native projects. The rest stays. */
 import { readFile } from 'node:fs/promises';
 import { join } from 'node:path';
+import manifest from '#package' with { type: 'json' };
 import { ANDROID_MAIN, IOS_APP, ROOT, writeProjectFile } from './project-files.ts';
 
 type Colors = Record<'tile' | 'accent' | 'ground', string>;
@@ -34,6 +35,7 @@ function androidFields({ name, appId, urlScheme, colors, webHost }: Identity): F
   ];
   return [
     ['app/android/app/build.gradle', /(?<=applicationId\s*=?\s*")[^"]*/g, appId],
+    ['app/android/app/build.gradle', /(?<=versionName\s*=?\s*")[^"]*/g, manifest.version],
     [`${ANDROID_MAIN}/AndroidManifest.xml`, /(?<=android:host="app"\s+android:scheme=")[^"]*/g, urlScheme],
     [`${ANDROID_MAIN}/AndroidManifest.xml`, /(?<=android:host=")[^"]*(?="\s+android:path="\/confirm")/g, webHost],
     [`${res}/xml/shortcuts.xml`, /(?<=android:targetPackage=")[^"]*/g, appId],
@@ -50,6 +52,7 @@ function androidFields({ name, appId, urlScheme, colors, webHost }: Identity): F
 function iosFields({ name, appId, urlScheme, webHost }: Identity): Field[] {
   return [
     ['app/ios/App/App.xcodeproj/project.pbxproj', /(?<=PRODUCT_BUNDLE_IDENTIFIER = )[^;]*/g, appId],
+    ['app/ios/App/App.xcodeproj/project.pbxproj', /(?<=MARKETING_VERSION = )[^;]*/g, manifest.version],
     [`${IOS_APP}/Info.plist`, /(?<=CFBundleDisplayName<\/key>\s*<string>)[^<]*/g, asXml(name)],
     [`${IOS_APP}/Info.plist`, /(?<=CFBundleURLSchemes<\/key>\s*<array>\s*<string>)[^<]*/g, urlScheme],
     [`${IOS_APP}/Info.plist`, /(?<=UIApplicationShortcutItemType<\/key>\s*<string>)[^:]*/g, urlScheme],

@@ -1,4 +1,6 @@
 /** The headers with which a host serves the web app. */
+import { createHash } from 'node:crypto';
+import { OLD_BROWSER_CHECK } from '../../app/build/old-browsers.ts';
 
 interface Addresses {
   supabaseUrl: string;
@@ -10,6 +12,7 @@ export function securityHeaders({ supabaseUrl, sentryDsn }: Addresses): Record<s
   // In a browser the session is in localStorage, so no script but ours may ever run.
   const policy = [
     "default-src 'self'",
+    `script-src 'self' 'sha256-${createHash('sha256').update(OLD_BROWSER_CHECK).digest('base64')}'`,
     `connect-src 'self' ${servers.join(' ')}`,
     "img-src 'self' data:",
     // Ionic's components bring their styles as text.

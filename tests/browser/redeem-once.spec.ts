@@ -37,7 +37,7 @@ for (const [reward, change, said, told] of [
     await expect(sheet(page).getByRole('alert')).toContainText(said);
     expect(await redemptions(store)).toEqual([]);
     await confirmButton(page).click();
-    await expect(page.locator('ion-toast')).toContainText(told);
+    await expect(page.locator('.toast')).toContainText(told);
     expect(await redemptions(store)).toHaveLength(1);
   });
 }

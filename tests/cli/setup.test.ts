@@ -79,4 +79,10 @@ onBothDatabases((desk) => {
     expect(after).toEqual({ ...before, topUpMaxCents: 200_000, balanceCapCents: 250_000, timeZone: 'Europe/Brussels' });
     expect(await (await desk.newCustomer()).openTopUp(200_000)).toMatchObject({ state: 'open' });
   });
+
+  test('the oldest app is kept as three numbers, however it is typed', async () => {
+    const oldest = async (typed) => (await desk.json(`settings --min-app-version ${typed} -y`)).minAppVersion;
+    expect([await oldest('v0.10'), await oldest('1.02.3'), await oldest('0')]).toEqual(['0.10.0', '1.2.3', '0.0.0']);
+    expect(await desk.run('settings --min-app-version newest -y')).toEqual(failed(2, /Give a version such as/));
+  });
 });

@@ -84,7 +84,7 @@ test("deleting an account empties Auth's tables of it, although we do not own th
   expect((await answerOf(project, 'begin_export($1)', sessionId)).fields.sessions).toMatchObject([{ ip: '192.0.2.1' }]);
   expect(dumpAuth()).toContain(userId);
 
-  await answerOf(project, 'delete_account($1)', sessionId);
+  await answerOf(project, 'delete_account($1, null)', sessionId);
   expect(dumpAuth()).not.toMatch(new RegExp(`${userId}|leaving@`));
 });
 

@@ -1,27 +1,26 @@
 import { IonApp, setupIonicReact } from '@ionic/react';
 import { IonReactRouter } from '@ionic/react-router';
 import { QueryClientProvider } from '@tanstack/react-query';
-import { type ReactElement, useSyncExternalStore } from 'react';
+import type { ReactElement } from 'react';
 import { flushSync } from 'react-dom';
 import { createRoot } from 'react-dom/client';
-import { UNSENT_SIGN_OUTS_KEY } from '../backend/session/session.ts';
+import { session, UNSENT_SIGN_OUTS_KEY } from '../backend/session/session.ts';
 import { useSession } from '../backend/session/use-session.ts';
 import { queryClient } from '../backend/state/cache.ts';
+import { useSettings } from '../backend/state/settings.ts';
+import { isOlderThan } from '../device/app-version.ts';
 import { bestEffort, isIos } from '../device/platform.ts';
 import { secureStorage } from '../device/secure-storage.ts';
-import { lazyPart } from '../ui/lazy-part.tsx';
-import { currentToast } from '../ui/toast.ts';
+import { closeToast } from '../ui/toast.ts';
 import { startBackgroundWork } from './background.ts';
 import { CrashScreen } from './crash-screen.tsx';
 import { startBehindPay } from './guard.ts';
 import { Navigation } from './navigation.ts';
 import { CustomerScreens, VisitorScreens } from './tabs.tsx';
+import { UpdateScreen } from './update-screen.tsx';
 
-const ToastView = lazyPart(async () => (await import('../ui/toast-view.tsx')).ToastView, { isOptional: true });
-
-function Toasts(): ReactElement | undefined {
-  const toast = useSyncExternalStore(currentToast.subscribe, currentToast.get);
-  return toast && <ToastView key={toast.id} toast={toast} />;
+function SignedInScreens(): ReactElement {
+  return isOlderThan(useSettings().data?.min_app_version) ? <UpdateScreen /> : <CustomerScreens />;
 }
 
 function App(): ReactElement {
@@ -32,9 +31,8 @@ function App(): ReactElement {
         {/* Ionic keeps screens mounted. A new router for each person leaves nothing of the last one in the page. */}
         <IonReactRouter key={userId}>
           <Navigation />
-          {userId ? <CustomerScreens /> : <VisitorScreens />}
+          {userId ? <SignedInScreens /> : <VisitorScreens />}
         </IonReactRouter>
-        <Toasts />
       </IonApp>
     </QueryClientProvider>
   );
@@ -52,6 +50,7 @@ export function startApp(): void {
     scrollAssist: isIos,
   });
   startBehindPay();
+  session.subscribe(({ endedBy }) => endedBy && closeToast());
   const root = createRoot(document.getElementById('app') as HTMLElement);
   flushSync(() =>
     root.render(

@@ -28,4 +28,5 @@ async function launch(): Promise<void> {
   }
 }
 
-void launch();
+// The page itself has told a browser that is too old to update.
+if (!document.getElementById('too-old')) void launch();

@@ -1,8 +1,8 @@
 import { IonInput } from '@ionic/react';
-import { type ComponentProps, type ReactElement, type Ref, type RefObject, useImperativeHandle, useRef } from 'react';
+import { type ComponentProps, type ReactElement, type Ref, useImperativeHandle, useRef } from 'react';
 
 /** What a form hands to the control of one of its fields. */
-export interface Control {
+interface Control {
   name?: string;
   /** Takes the place of the text under it. */
   error?: string;
@@ -13,16 +13,11 @@ export interface Control {
 
 export type FieldProps = Control & Omit<ComponentProps<typeof IonInput>, keyof Control> & { label: string };
 
-/** A form reads and writes the element's `value`, and focuses it as it would any input. */
-export function useControl<Host extends { setFocus(): unknown }>(ref: Control['ref']): RefObject<Host | null> {
-  const host = useRef<Host>(null);
-  useImperativeHandle(ref, () => Object.assign(host.current ?? {}, { focus: () => host.current?.setFocus() }));
-  return host;
-}
-
 /** Ionic's outlined input. Its own label would sit in the outline, in small print, so ours stands above it. */
 export function Field({ label, error, onChange, ref, ...input }: FieldProps): ReactElement {
-  const host = useControl<HTMLIonInputElement>(ref);
+  const host = useRef<HTMLIonInputElement>(null);
+  // A form reads and writes the element's `value`, and focuses it as it would any input.
+  useImperativeHandle(ref, () => Object.assign(host.current ?? {}, { focus: () => host.current?.setFocus() }));
   return (
     <div>
       <p className="field-label" aria-hidden="true" onClick={() => host.current?.setFocus()}>

@@ -224,29 +224,3 @@ ion-modal {
     font-size: 1.375rem;
   }
 }
-
-ion-toast {
-  --background: var(--ink);
-  --color: var(--ground);
-  --border-radius: var(--radius);
-  --box-shadow: none;
-  --start: var(--gutter);
-  --end: var(--gutter);
-  top: 56px;
-  font-size: 0.9375rem;
-  overflow-wrap: anywhere;
-
-  &::part(container) {
-    flex-wrap: wrap;
-    justify-content: end;
-  }
-
-  &::part(button) {
-    min-height: var(--target);
-    color: var(--ground);
-    font: inherit;
-    font-weight: 600;
-    letter-spacing: normal;
-    text-transform: none;
-  }
-}

@@ -15,8 +15,6 @@ import { sharedMessages } from '../i18n/shared-messages.ts';
 import { useGoBack } from './link.tsx';
 import { type Offline, OfflineBanner } from './offline-banner.tsx';
 import { Screen, type ScreenProps } from './screen.tsx';
-// Comes with the first screen that can fail, because a failure is no moment to fetch a script.
-import './toast-view.tsx';
 
 interface PageProps extends Omit<ScreenProps, 'header'> {
   /** Toolbars in place of the one with the title. They, or the content, must then hold the `h1`. */

@@ -2,6 +2,7 @@ import { IonContent, IonPage, useIonViewDidEnter } from '@ionic/react';
 import { type ReactElement, type ReactNode, useEffect, useEffectEvent, useRef, useState } from 'react';
 import { brand } from '../brand.ts';
 import { lazyPart } from './lazy-part.tsx';
+import { ToastPlace } from './toast-place.tsx';
 import './screen.css';
 
 const Refresher = lazyPart(async () => (await import('./refresher.tsx')).Refresher, { isOptional: true });
@@ -58,6 +59,7 @@ export function Screen({ title, header, tab, onRefresh, onEnter, footer, childre
             {children}
           </div>
         </IonContent>
+        {isShown && <ToastPlace />}
         {footer}
       </div>
     </IonPage>

@@ -4,6 +4,7 @@ import { onBackButton } from '../device/back-button.ts';
 import { useMessages } from '../i18n/messages.ts';
 import { sharedMessages } from '../i18n/shared-messages.ts';
 import { Button } from './button.tsx';
+import { ToastPlace } from './toast-place.tsx';
 
 /** Closed, or as high as its content. */
 const BREAKPOINTS = [0, 1];
@@ -58,6 +59,7 @@ export function ConfirmDialog(props: ConfirmDialogProps): ReactElement {
       <div className="sheet-body stack ion-content-scroll-host">
         <h2>{title}</h2>
         {children}
+        <ToastPlace />
         <div className="stack">
           {/* The second tap of a double tap on the opener may land here, and confirms nothing. */}
           <Button tone={tone} busy={busy} disabled={disabled} onClick={({ detail }) => detail < 2 && onConfirm()}>

@@ -1,7 +1,7 @@
 -- A customer deletes their own account.
 
--- An app that names no balance agrees to any.
-create or replace function private.delete_account(p_session_id uuid, p_expected_balance_cents int default null) returns void
+-- A caller who names no balance agrees to any.
+create or replace function private.delete_account(p_session_id uuid, p_expected_balance_cents int) returns void
 language plpgsql security definer set search_path = '' as $$
 declare
   v_user_id uuid := (select user_id from auth.sessions where id = p_session_id);

@@ -55,7 +55,7 @@ export async function redeeming(tour: Tour) {
   await look('redeem-failed', text('Something went wrong', 'iets mis'));
   await confirm.click();
   await text('is ready', 'staat klaar').waitFor();
-  await page.locator('ion-toast').getByRole('button').click();
+  await page.locator('.toast').getByRole('button').click();
   await look('rewards-mine', page.locator('.voucher-code'));
   await page.locator('.voucher-code').click();
   await look('voucher', page.getByTestId('voucher-qr'));

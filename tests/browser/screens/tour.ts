@@ -37,11 +37,7 @@ export function startTour(page: Page, store: Store, language: 'nl' | 'en', onSta
     language,
     button,
     text: (english: string, dutch = english) => shown(page, say(english, dutch)),
-    fill: (name: string, value: string) =>
-      page
-        .locator(name === 'code' ? 'ion-input-otp:visible input' : `input[name=${name}]:visible`)
-        .first()
-        .fill(value),
+    fill: (name: string, value: string) => page.locator(`input[name=${name}]:visible`).first().fill(value),
     submit: () => page.locator('button[type=submit]:visible').click(),
     follow: (href: string) => page.locator(`a[href="${href}"]:visible`).first().click(),
     tab: (name: string) => page.locator(`#tab-button-${name}`).click(),

@@ -31,7 +31,7 @@ export async function settled(page: Page) {
   await page.waitForFunction(
     () =>
       !document.querySelector('.ion-page-invisible') &&
-      [document, ...[...document.querySelectorAll('ion-modal, ion-toast, ion-toggle')].map((host) => host.shadowRoot)]
+      [document, ...[...document.querySelectorAll('ion-modal, ion-toggle')].map((host) => host.shadowRoot)]
         .flatMap((root) => root?.getAnimations() ?? [])
         .every(({ playState, effect }) => playState !== 'running' || effect?.getTiming().iterations === Infinity),
   );

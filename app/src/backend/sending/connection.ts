@@ -4,24 +4,43 @@ import { createSignal } from '../../device/signal.ts';
 import { reportFailedCall } from '../monitoring/monitoring.ts';
 import { CallFailure } from './call-failure.ts';
 
-/** Longer than the wallet function waits for Mollie. */
-const CALL_DEADLINE_MS = 15_000;
+/** A call is given up after this much silence, which is longer than the wallet function waits for Mollie. */
+const MAX_SILENCE_MS = 15_000;
 
 /** One bar of reception is a network to the device. So the live connection decides, whenever there is one. */
 export const online = createSignal(isOnline());
+
+async function readText({ body }: Response, onData: () => void): Promise<string> {
+  const [reader, decoder] = [body?.getReader(), new TextDecoder()];
+  let text = '';
+  for (let part = await reader?.read(); part?.value; part = await reader?.read()) {
+    onData();
+    text += decoder.decode(part.value, { stream: true });
+  }
+  return text;
+}
 
 /** Resolves once the whole answer is in, and else rejects with the failure `offline`. */
 export async function send(url: RequestInfo | URL, init: RequestInit = {}): Promise<Response> {
   // The browser's cache would keep a customer's rows after sign-out. It keeps only a GET, and `no-store` on any other
   // request would make the browser forget its preflight.
   const cache = (init.method ?? 'GET') === 'GET' ? 'no-store' : 'default';
+  const call = new AbortController();
+  let deadline: ReturnType<typeof setTimeout> | undefined;
+  const keepWaiting = (): void => {
+    clearTimeout(deadline);
+    deadline = setTimeout(() => call.abort(), MAX_SILENCE_MS);
+  };
   try {
-    const response = await fetch(url, { ...init, cache, signal: AbortSignal.timeout(CALL_DEADLINE_MS) });
-    const body = await response.text();
+    keepWaiting();
+    const response = await fetch(url, { ...init, cache, signal: call.signal });
+    const body = await readText(response, keepWaiting);
     if (!response.ok) reportFailedCall(url, response.status);
     return new Response(body || null, response);
   } catch {
     reportFailedCall(url, 0);
     throw new CallFailure('offline');
+  } finally {
+    clearTimeout(deadline);
   }
 }

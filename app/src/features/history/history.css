@@ -12,32 +12,16 @@
   padding: 0 var(--gutter) var(--space-2);
 }
 
-.history-tools ion-searchbar[class] {
-  --background: var(--surface);
-  --border-radius: var(--radius);
-  --box-shadow: inset 0 0 0 1px var(--outline);
-  --color: var(--ink);
-  --icon-color: var(--ink-soft);
+.history-tools ion-input.input-fill-outline[class] {
   --placeholder-color: var(--ink-soft);
   --placeholder-opacity: 1;
-  padding: 0;
-}
-
-.history-tools ion-searchbar input.searchbar-input {
-  height: calc(var(--target) + 2px);
-  padding-inline: var(--target) var(--space-3);
+  min-height: calc(var(--target) + 2px);
   font-size: min(var(--text-body), 6.5vw);
 }
 
 /* The bar's own cross ends the search. */
 .history-tools input::-webkit-search-cancel-button {
   display: none;
-}
-
-.history-tools ion-searchbar .searchbar-input-container .searchbar-search-icon {
-  top: 14px;
-  width: 22px;
-  height: 22px;
 }
 
 ion-action-sheet.month-picker {

@@ -1,6 +1,5 @@
-import { IonSearchbar } from '@ionic/react';
+import { IonInput } from '@ionic/react';
 import { type ReactElement, useEffect, useRef } from 'react';
-import { useOwnLabels } from '../../i18n/ionic-labels.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { messages } from './messages.ts';
 
@@ -10,16 +9,17 @@ const MAX_SEARCH_CHARACTERS = 100;
 
 export function SearchField({ onSearch }: { onSearch(words: string): void }): ReactElement {
   const t = useMessages(messages);
-  const field = useRef<HTMLIonSearchbarElement>(null);
-  useOwnLabels(field, (label) => (label === 'search text' ? t.search : undefined));
+  const field = useRef<HTMLIonInputElement>(null);
   useEffect(() => void field.current?.getInputElement().then((input) => input.focus()), []);
 
   return (
-    <IonSearchbar
+    <IonInput
       ref={field}
       mode="md"
       placeholder={t.search}
-      showClearButton="never"
+      aria-label={t.search}
+      type="search"
+      fill="outline"
       enterkeyhint="search"
       maxlength={MAX_SEARCH_CHARACTERS}
       debounce={TYPING_PAUSE_MS}

@@ -1,3 +1,4 @@
+import { useIonRouter, useIonViewDidEnter } from '@ionic/react';
 import { qrCodeOutline } from 'ionicons/icons';
 import { type ReactElement, type ReactNode, useEffect, useState } from 'react';
 import { useAsOf, useOffline, useOnline } from '../../backend/sending/use-connection.ts';
@@ -24,16 +25,18 @@ const PasswordNotice = lazyPart(async () => (await import('./password-notice.tsx
 
 /** Ionic's lists and pull to refresh have scripts of their own, which wait until the balance is on the glass. */
 function useOnceDrawn(isReady: boolean): boolean {
+  // Ionic lays its first screen out before it shows it. It tells of that one, but not of a change of tab.
+  const isFirstScreen = !useIonRouter().routeInfo.lastPathname;
+  const [hasEntered, setEntered] = useState(false);
+  useIonViewDidEnter(() => setEntered(true));
+  const isInView = isReady && (hasEntered || !isFirstScreen);
+
   const [isDrawn, setDrawn] = useState(false);
   useEffect(() => {
-    if (!isReady) return;
-    let frame = requestAnimationFrame(function look() {
-      // Ionic lays a screen out before it shows it.
-      if (document.querySelector('.ion-page-invisible .home-header')) frame = requestAnimationFrame(look);
-      else setTimeout(setDrawn, 0, true);
-    });
+    if (!isInView) return;
+    const frame = requestAnimationFrame(() => setTimeout(setDrawn, 0, true));
     return () => cancelAnimationFrame(frame);
-  }, [isReady]);
+  }, [isInView]);
   return isDrawn;
 }
 

@@ -1,11 +1,11 @@
 /** The controls of the account forms, each with the keypad and the autofill that it needs. */
-import { IonInputPasswordToggle, useIonViewDidLeave } from '@ionic/react';
+import { useIonViewDidLeave } from '@ionic/react';
 import { eyeOffOutline, eyeOutline } from 'ionicons/icons';
-import { type ReactElement, useRef } from 'react';
+import { type ReactElement, useState } from 'react';
 import { accountMessages } from '../../../i18n/account-messages.ts';
-import { useOwnLabels } from '../../../i18n/ionic-labels.ts';
 import { useMessages } from '../../../i18n/messages.ts';
 import { Field, type FieldProps } from '../../../ui/field.tsx';
+import { Icon } from '../../../ui/icon.tsx';
 
 type Control = Partial<FieldProps>;
 
@@ -31,19 +31,28 @@ export function PhoneField(control: Control): ReactElement {
 
 export function PasswordField({ isNew, ...control }: Control & { isNew?: boolean }): ReactElement {
   const t = useMessages(accountMessages);
-  const toggle = useRef<HTMLIonInputPasswordToggleElement>(null);
-  useOwnLabels(toggle, (label) => ({ 'Show password': t.show, 'Hide password': t.hide })[label]);
+  const [isShown, setShown] = useState(false);
   // Ionic keeps a screen mounted, and the next to open it may have someone looking on.
-  useIonViewDidLeave(() => void Object.assign(toggle.current?.closest('ion-input') ?? {}, { type: 'password' }));
+  useIonViewDidLeave(() => setShown(false));
   return (
     <Field
       label={t.password}
-      type="password"
+      type={isShown ? 'text' : 'password'}
       autocomplete={isNew ? 'new-password' : 'current-password'}
       helperText={isNew ? t.passwordRule : undefined}
       {...control}
     >
-      <IonInputPasswordToggle ref={toggle} slot="end" showIcon={eyeOutline} hideIcon={eyeOffOutline} />
+      {/* Ionic's own has a name in English only. A press must leave the keyboard open. */}
+      <button
+        type="button"
+        slot="end"
+        className="password-eye"
+        aria-label={isShown ? t.hide : t.show}
+        onPointerDown={(event) => event.preventDefault()}
+        onClick={() => setShown(!isShown)}
+      >
+        <Icon icon={isShown ? eyeOffOutline : eyeOutline} />
+      </button>
     </Field>
   );
 }

@@ -18,8 +18,17 @@
   gap: var(--space-4) var(--space-3);
 }
 
-ion-input-password-toggle {
-  --ion-color-primary: var(--ink-soft);
+.password-eye {
+  --icon-size: 24px;
+  display: grid;
+  place-items: center;
+  width: var(--target);
+  height: var(--target);
+  color: var(--ink-soft);
+
+  &:active {
+    color: var(--accent);
+  }
 }
 
 .mail-code {
@@ -42,28 +51,11 @@ ion-input-password-toggle {
   display: block;
 }
 
-/* Ten boxes share the row, so their digits grow only so far. */
-.mail-code ion-input-otp[class] {
-  --width: 100%;
-  --min-width: 24px;
-  --height: 52px;
-  --padding-top: 0;
-  --padding-bottom: 6px;
-  --separator-width: 4px;
-  --separator-color: transparent;
-  --border-radius: var(--radius);
-  --border-color: var(--outline);
-  --background: var(--surface);
-  font-size: min(var(--text-title), 6.5vw);
+/* All ten digits stay in view, so they grow only so far. */
+.mail-code input[name="code"] {
+  font-size: min(var(--text-title), 9vw);
   font-weight: 600;
-
-  &.ion-invalid {
-    --border-color: var(--danger);
-  }
-
-  & .input-otp-group.input-otp-group {
-    gap: 3px;
-  }
+  letter-spacing: 0.12em;
 }
 
 .link-row {

@@ -6,8 +6,9 @@ import { defineMessages, useMessages } from '../../../i18n/messages.ts';
 import { sharedMessages } from '../../../i18n/shared-messages.ts';
 import { Button } from '../../../ui/button.tsx';
 import { Emblem } from '../../../ui/empty-state.tsx';
+import { Field } from '../../../ui/field.tsx';
 import { showFailure, showToast } from '../../../ui/toast.ts';
-import { CodeField } from './code-field.tsx';
+import { MAIL_CODE_DIGITS } from './mail-code-form.ts';
 import type { Form } from './use-form.ts';
 
 /** Auth refuses a second mail within this time. */
@@ -16,6 +17,8 @@ const TICK_MS = 250;
 
 export const mailCodeMessages = defineMessages({
   checkEmail: { nl: 'Check je mail', en: 'Check your e-mail' },
+  code: { nl: 'Code uit de mail', en: 'Code from the mail' },
+  digits: { nl: `${MAIL_CODE_DIGITS} cijfers`, en: `${MAIL_CODE_DIGITS} digits` },
   confirm: { nl: 'Bevestigen', en: 'Confirm' },
   resend: { nl: 'Opnieuw sturen', en: 'Resend' },
   resendIn: {
@@ -76,7 +79,13 @@ export function MailCode({ form, sentAt, onResend, onWrongAddress, onCancel, chi
     <div className="mail-code">
       <Emblem icon={mailOpenOutline} />
       <p>{children}</p>
-      <CodeField {...form.field('code')} />
+      <Field
+        label={t.code}
+        helperText={t.digits}
+        inputmode="numeric"
+        autocomplete="one-time-code"
+        {...form.field('code')}
+      />
       <div className="link-row">
         <TaskButton disabled={waitSeconds > 0} act={() => onResend().then(() => showToast(t.resent))}>
           {waitSeconds > 0 ? t.resendIn(waitSeconds) : t.resend}

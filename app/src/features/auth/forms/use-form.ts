@@ -22,7 +22,7 @@ interface FormOptions<Typed extends FieldValues, Clean> {
   refusals?: Partial<Record<FieldProblem, Path<NoInfer<Typed>>>>;
   /** `changed` leaves out what the customer did not touch, which another device may have changed meanwhile. */
   send(values: Clean, changed: Partial<Clean>): Promise<void>;
-  /** For a password or a code, which must not wait in a screen that stays mounted. */
+  /** For a password or a code: none waits in a screen that stays mounted, and a refused one is typed anew. */
   forgetsWhenSent?: boolean;
 }
 
@@ -64,6 +64,7 @@ export function useForm<Typed extends FieldValues, Clean>(options: FormOptions<T
   function explain(failure: unknown): void {
     const code: FieldProblem = Object(failure).code;
     const name = refusals[code];
+    if (name && forgetsWhenSent) form.resetField(name);
     if (name) form.setError(name, { message: code }, { shouldFocus: true });
     else showFailure(failure, submit);
   }
