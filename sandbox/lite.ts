@@ -9,7 +9,7 @@ import type { Handler } from '../supabase/functions/_shared/edge-function.ts';
 import { asHostedAuth } from './lite-auth.ts';
 import type { Mailbox } from './mailbox.ts';
 
-const TEMPLATES = ['confirmation', 'recovery', 'email_change'];
+const TEMPLATES = ['confirmation', 'recovery', 'email_change', 'magic_link'];
 const CLOSE_DEADLINE_SECONDS = 1;
 const MAX_EMBEDDING_DEPTH = 1;
 

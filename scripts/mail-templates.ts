@@ -9,13 +9,14 @@ import { brand } from '../app/src/brand.ts';
 interface Wording {
   subject: string;
   request: string;
-  button: string;
+  /** Only in a mail with a link. */
+  button?: string;
   ifNotYou: string;
 }
 
 interface Mail {
-  /** What the app's `/confirm` page passes on to `verifyOtp`. */
-  type: 'signup' | 'recovery' | 'email_change';
+  /** What the app's `/confirm` page passes on to `verifyOtp`. Without it, the mail has no link and no code. */
+  type?: 'signup' | 'recovery' | 'email_change';
   nl: Wording;
   en: Wording;
 }
@@ -70,6 +71,23 @@ const MAILS = {
       ifNotYou: 'Did you not ask for this? Then confirm nothing, and choose a new password in the app.',
     },
   },
+  // Anybody can ask Auth for this mail, and Auth takes its link for a reset, which would drop the password.
+  magic_link: {
+    nl: {
+      subject: 'Inloggen doe je met je wachtwoord',
+      request:
+        'Er is voor dit adres om een inloglink gevraagd. Die sturen we niet: log in met je wachtwoord, of tik in de ' +
+        'app op Wachtwoord vergeten.',
+      ifNotYou: 'Heb je hier niet om gevraagd? Dan hoef je niets te doen.',
+    },
+    en: {
+      subject: 'Sign in with your password',
+      request:
+        'Somebody asked for a sign-in link for this address. We do not send those: sign in with your password, or ' +
+        'tap Forgot password in the app.',
+      ifNotYou: 'Did you not ask for this? Then there is nothing to do.',
+    },
+  },
 } satisfies Record<string, Mail>;
 
 const color = brand.colors.light;
@@ -81,6 +99,9 @@ const BUTTON =
 
 function render({ type, nl, en }: Mail): string {
   const link = `{{ .SiteURL }}/confirm?token_hash={{ .TokenHash }}&type=${type}`;
+  const codeAndButton = html`<p style="margin:20px 0 12px;padding:14px 0;border-radius:6px;background:${color.wash};font-size:28px;font-weight:600;letter-spacing:3px;text-align:center">{{ .Token }}</p>
+<a href="${link}" style="${BUTTON};background:${color.accent};color:${color.onAccent}">${nl.button}</a>`;
+  const secondButton = html`<a href="${link}" style="${BUTTON};border:1px solid ${color.accent};color:${color.accent}">${en.button}</a>`;
   return html`<!doctype html>
 <html lang="nl">
 <head>
@@ -95,15 +116,14 @@ function render({ type, nl, en }: Mail): string {
 <tr><td style="padding:24px;border:1px solid ${color.hairline};border-top:0;background:${color.surface}">
 <h1 style="margin:0 0 8px;font-size:24px;line-height:1.2">${nl.subject}</h1>
 <p style="margin:0">${nl.request}</p>
-<p style="margin:20px 0 12px;padding:14px 0;border-radius:6px;background:${color.wash};font-size:28px;font-weight:600;letter-spacing:3px;text-align:center">{{ .Token }}</p>
-<a href="${link}" style="${BUTTON};background:${color.accent};color:${color.onAccent}">${nl.button}</a>
-<p style="${SMALL}">De code en de knop werken één keer. Geef de code aan niemand, ook niet aan ons. ${nl.ifNotYou}</p>
+${type && codeAndButton}
+<p style="${SMALL}">${type && 'De code en de knop werken één keer. Geef de code aan niemand, ook niet aan ons. '}${nl.ifNotYou}</p>
 </td></tr>
 <tr><td lang="en" style="padding:24px;border:1px solid ${color.hairline};border-top:0;border-radius:0 0 6px 6px;background:${color.surface}">
 <h2 style="margin:0 0 8px;font-size:19px;line-height:1.2">${en.subject}</h2>
 <p style="margin:0 0 16px">${en.request}</p>
-<a href="${link}" style="${BUTTON};border:1px solid ${color.accent};color:${color.accent}">${en.button}</a>
-<p style="${SMALL}">The code and the button work once. Give the code to nobody, not even to us. ${en.ifNotYou}</p>
+${type && secondButton}
+<p style="${SMALL}">${type && 'The code and the button work once. Give the code to nobody, not even to us. '}${en.ifNotYou}</p>
 </td></tr>
 <tr><td style="padding:16px 24px;font-size:14px;color:${color.inkSoft};text-align:center">${brand.legalName}<br>${brand.contact.address}<br>${brand.contact.email}</td></tr>
 </table>

@@ -378,8 +378,11 @@ create table public.settings (
   terms_version public.short_text not null default '2027-01-05',
   earning_categories public.line_category[] not null default '{goods,alcohol}',
   return_days int not null default 90,
+  -- An older app says to update, and offers only Pay.
+  min_app_version text not null default '0.0.0',
   primary key (singleton),
   constraint gift_cards_and_cash_never_earn check (not earning_categories && '{gift_card,cash}'),
+  constraint min_app_version_has_three_numbers check (min_app_version ~ '^(0|[1-9]\d{0,5})(\.(0|[1-9]\d{0,5})){2}$'),
   check (balance_cap_cents <= 100000000),
   check (cents_per_point > 0),
   check (low_balance_cents >= 0),

@@ -5,14 +5,14 @@ import { renderMailTemplates } from '../../scripts/mail-templates.ts';
 
 describe.each(renderMailTemplates().map(([file, content]) => [basename(file.pathname), file, content]))(
   '%s',
-  (_name, file, content) => {
+  (name, file, content) => {
     test('is in step with the brand file (npm run generate:mails writes it)', () => {
       expect(readFileSync(file, 'utf8')).toBe(content);
     });
 
-    test('holds a link and a code, and nothing that a customer typed', () => {
-      const variables = new Set(content.match(/{{.*?}}/g));
-      expect(variables).toEqual(new Set(['{{ .SiteURL }}', '{{ .TokenHash }}', '{{ .Token }}']));
+    test('holds nothing that a customer typed, and a link and a code unless it answers for a magic link', () => {
+      const expected = name === 'magic_link.html' ? [] : ['{{ .SiteURL }}', '{{ .TokenHash }}', '{{ .Token }}'];
+      expect(new Set(content.match(/{{.*?}}/g))).toEqual(new Set(expected));
     });
   },
 );

@@ -16,8 +16,9 @@ testInOwnStore(
     await scanPayCode(page);
     await page.goBack();
 
-    await store.sql('update settings set min_app_version = $1', [manifest.version]);
     await Promise.all([page.waitForEvent('load'), button(page, 'Reload').click()]);
+    await store.sql('update settings set min_app_version = $1', [manifest.version]);
+    await page.reload();
     await expect(page.getByRole('heading', { name: 'History' })).toBeVisible();
   },
 );

@@ -28,10 +28,10 @@ export function UpdateScreen(): ReactElement {
   const update = isAndroid ? t.android : isIos ? t.ios : t.web;
   return (
     <div className="ion-page page">
-      <h1 className="for-screen-readers">{brand.name}</h1>
       <IonContent>
         {/* biome-ignore lint/a11y/noNoninteractiveTabindex: a keyboard must be able to scroll it. */}
         <div className="page-column" tabIndex={0}>
+          <h1 className="for-screen-readers">{brand.name}</h1>
           <EmptyState icon={downloadOutline} title={t.title}>
             {t.text}
           </EmptyState>

@@ -575,6 +575,7 @@ export type Database = {
           cents_per_point: number;
           earning_categories: Database['public']['Enums']['line_category'][];
           low_balance_cents: number;
+          min_app_version: string;
           pay_token_seconds: number;
           return_days: number;
           singleton: boolean;
@@ -590,6 +591,7 @@ export type Database = {
           cents_per_point?: number;
           earning_categories?: Database['public']['Enums']['line_category'][];
           low_balance_cents?: number;
+          min_app_version?: string;
           pay_token_seconds?: number;
           return_days?: number;
           singleton?: boolean;
@@ -604,6 +606,7 @@ export type Database = {
           cents_per_point?: number;
           earning_categories?: Database['public']['Enums']['line_category'][];
           low_balance_cents?: number;
+          min_app_version?: string;
           pay_token_seconds?: number;
           return_days?: number;
           singleton?: boolean;
