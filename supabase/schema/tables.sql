@@ -202,6 +202,8 @@ create table public.pay_tokens (
   -- No customer can read this column. Only the call that issues a token sees it.
   token text collate "C" not null,
   stage private.pay_token_stage,
+  -- The request that asked for it. Its repeat gets this token again.
+  request_id uuid,
   primary key (id),
   unique (token),
   foreign key (customer_id) references public.customers(id)
@@ -595,6 +597,18 @@ create table private.mollie_lists (
 create table private.notices_without_receipts (
   version text not null,
   primary key (version)
+);
+
+-- One for each session. It gets pay tokens and nothing else, so that a launch need not wait for Auth.
+create table private.pay_keys (
+  -- A row of auth.sessions, whose trigger deletes this one. A foreign key would tie Auth's own upgrades to ours.
+  session_id uuid not null,
+  -- SHA-256. Only the phone has the key.
+  key_hash bytea not null,
+  expires_at timestamptz not null,
+  primary key (session_id),
+  unique (key_hash),
+  check (length(key_hash) = 32)
 );
 
 -- The payments to fetch from Mollie.

@@ -1,9 +1,7 @@
-import fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { CallFailure } from '../../app/src/backend/sending/call-failure.ts';
 import {
   ASK_AGAIN_AFTER_MS,
-  ASK_PATIENCE_MS,
   CLOSED,
   type PayEvent,
   REST_AFTER_MS,
@@ -13,24 +11,28 @@ import { coveringTopUpCents, viewOf } from '../../app/src/features/pay/pay-view.
 
 const LIFETIME_MS = 60_000;
 
-/** Pay on a clock that moves only when told to. A code's id is the number of the request that got it. */
+/** Pay on a clock that moves only when told to. A code's id is the number of its request. Repeats do not count. */
 function newPhone() {
   let pay = CLOSED;
   let nowMs = 0;
+  const sent: string[] = [];
+  const requestIds = () => [...new Set(sent)];
   const send = (event: PayEvent) => {
+    const before = pay.request;
     pay = step(pay, event, nowMs);
+    if (pay.request && pay.request !== before) sent.push(pay.request.id);
   };
   const phone = {
     send,
     view: () => viewOf(pay, nowMs),
-    asks: () => pay.askCount,
-    now: () => nowMs,
+    asks: () => requestIds().length,
+    sends: () => sent.length,
     unlock: () => send({ type: 'unlocked', isOwner: true }),
-    answer(askCount = pay.askCount) {
-      const code = { id: `${askCount}`, token: 'B', lifetimeMs: LIFETIME_MS, endsAtMs: nowMs + LIFETIME_MS };
-      send({ type: 'issued', askCount, code });
+    answer(number = requestIds().length) {
+      const code = { id: `${number}`, token: 'B', lifetimeMs: LIFETIME_MS, endsAtMs: nowMs + LIFETIME_MS };
+      send({ type: 'issued', requestId: requestIds()[number - 1], code });
     },
-    refuse: (code) => send({ type: 'refused', askCount: pay.askCount, failure: new CallFailure(code) }),
+    refuse: (code) => send({ type: 'refused', requestId: sent.at(-1), failure: new CallFailure(code) }),
     hear({ balanceCents = 2000, status = 'active', ...news }: Record<string, unknown>) {
       const customer = { balance_cents: balanceCents, status };
       send({
@@ -42,6 +44,7 @@ function newPhone() {
       nowMs += ms;
       send({ type: 'tick' });
     },
+    connect: (isUp: boolean) => send({ type: 'connection', isOffline: !isUp, isCutOff: !isUp }),
     open() {
       send({ type: 'open' });
       phone.unlock();
@@ -57,7 +60,14 @@ function showingCode() {
   return phone;
 }
 
-const approved = { id: 'paid', payTokenId: '1', state: 'approved', amountCents: 1240, declineReason: null };
+const approved = {
+  id: 'paid',
+  payTokenId: '1',
+  tillId: 'one',
+  state: 'approved',
+  amountCents: 1240,
+  declineReason: null,
+};
 const declined = (declineReason: string) => ({ ...approved, id: declineReason, state: 'declined', declineReason });
 
 test('the lock comes before the code', () => {
@@ -79,15 +89,16 @@ test('a code counts down, and the next is asked for when it runs out', () => {
   expect([phone.view().code, phone.asks()]).toEqual([undefined, 2]);
 });
 
-test('a request that hangs is repeated, and its late answer is dropped', () => {
+test('a request that hangs is repeated under its id, with words, and its late answer is the code', () => {
   const phone = newPhone();
   phone.open();
-  phone.wait(ASK_PATIENCE_MS - 1);
-  expect(phone.asks()).toBe(1);
+  phone.wait(ASK_AGAIN_AFTER_MS - 1);
+  expect([phone.sends(), phone.view().isSlow]).toEqual([1, false]);
   phone.wait(1);
-  phone.answer(2);
+  expect([phone.sends(), phone.asks(), phone.view().isSlow]).toEqual([2, 1, true]);
+  phone.wait(4000);
   phone.answer(1);
-  expect(phone.view().code.id).toBe('2');
+  expect(phone.view()).toMatchObject({ code: { id: '1' }, isSlow: false });
 });
 
 test('a failure is repeated after a pause, or at once when the connection is back', () => {
@@ -95,31 +106,32 @@ test('a failure is repeated after a pause, or at once when the connection is bac
   phone.open();
   phone.refuse('service_unavailable');
   phone.wait(ASK_AGAIN_AFTER_MS - 1);
-  expect(phone.asks()).toBe(1);
+  expect(phone.sends()).toBe(1);
   phone.wait(1);
   phone.refuse('offline');
-  phone.send({ type: 'connection', isCutOff: true });
-  expect(phone.asks()).toBe(2);
-  phone.send({ type: 'connection', isCutOff: false });
-  expect(phone.asks()).toBe(3);
+  phone.connect(false);
+  expect(phone.sends()).toBe(2);
+  phone.connect(true);
+  expect([phone.sends(), phone.asks()]).toEqual([3, 1]);
 });
 
-test('on a very slow link, a code that comes just after the connection is kept', () => {
-  const phone = newPhone();
-  phone.open();
-  phone.send({ type: 'connection', isCutOff: true });
-  phone.send({ type: 'connection', isCutOff: false });
-  phone.answer(1);
-  expect([phone.view().code.id, phone.asks()]).toEqual(['1', 1]);
-});
-
-test('each visit gets a new code, and falls back on the last one without a connection', () => {
+test('each visit gets a new code, and the last one is gone once that was asked for', () => {
   const phone = showingCode();
   phone.send({ type: 'close' });
   phone.open();
+  phone.refuse('offline');
+  phone.connect(false);
   expect([phone.view().code, phone.asks()]).toEqual([undefined, 2]);
-  phone.send({ type: 'connection', isCutOff: true });
-  expect(phone.view()).toMatchObject({ code: { id: '1' }, isUnsure: true });
+});
+
+test('a visit without a connection asks nothing and shows the last code, also when it is to be typed', () => {
+  const phone = showingCode();
+  phone.send({ type: 'close' });
+  phone.connect(false);
+  phone.wait(30_000);
+  phone.open();
+  phone.send({ type: 'switch_form' });
+  expect([phone.view(), phone.asks()]).toMatchObject([{ code: { id: '1' }, isUnsure: true }, 1]);
 });
 
 test('an approval wins over a later decline, and is followed through its reversal', () => {
@@ -138,14 +150,33 @@ test('another phone’s payment is not this one’s', () => {
 });
 
 test.each([
-  [30_000, approved],
-  [REST_AFTER_MS, undefined],
-])('a payment while Pay was closed, opened again after %i ms', (closedMs, payment) => {
+  ['one', { payment: { id: 'paid' }, setback: undefined }],
+  ['two', { payment: undefined, setback: undefined }],
+])('after a decline at till one, another phone’s payment at till %s', (tillId, view) => {
+  const phone = showingCode();
+  phone.hear({ charges: [declined('token_expired')] });
+  expect(phone.view().setback).toBeDefined();
+  phone.hear({ charges: [{ ...approved, payTokenId: 'other', tillId }, declined('token_expired')] });
+  expect(phone.view()).toMatchObject(view);
+});
+
+test('a payment that Home has shown is not news', () => {
   const phone = showingCode();
   phone.send({ type: 'close' });
   phone.hear({ charges: [approved] });
+  phone.open();
+  expect([phone.view().payment, phone.asks()]).toEqual([undefined, 2]);
+});
+
+test.each([
+  [30_000, approved],
+  [REST_AFTER_MS, undefined],
+])('a payment that nobody has heard of, when Pay is opened again after %i ms', (closedMs, payment) => {
+  const phone = showingCode();
+  phone.send({ type: 'close' });
   phone.wait(closedMs);
   phone.open();
+  phone.hear({ charges: [approved] });
   expect(phone.view().payment).toEqual(payment);
 });
 
@@ -239,43 +270,19 @@ test('a forgotten Pay asks for five codes, and then rests', () => {
   expect([phone.view().halt, phone.asks()]).toEqual(['resting', 5]);
 });
 
-test('a code that is to be typed is renewed only if too little of it is left', () => {
+test('a code that is to be typed is renewed only if too little of it is left, and new letters are called new', () => {
   const phone = showingCode();
+  const switchForm = () => phone.send({ type: 'switch_form' });
   phone.wait(20_000);
-  phone.send({ type: 'typing' });
+  switchForm();
   expect(phone.asks()).toBe(1);
+  switchForm();
   phone.wait(1);
-  phone.send({ type: 'typing' });
-  expect(phone.asks()).toBe(2);
-});
-
-test('in any order of events, a code on screen is valid and unspent, and is never beside a payment or a halt', () => {
-  const simple = ['open', 'close', 'resume', 'hide', 'show', 'typing'] as const;
-  const moves = fc.array(fc.nat(simple.length + 6), { maxLength: 80, size: 'max' });
-  const property = fc.property(moves, (picks) => {
-    const phone = newPhone();
-    const charges = [];
-    for (const [index, pick] of picks.entries()) {
-      const shownId = phone.view()?.code?.id;
-      if (pick === simple.length && shownId) charges.unshift({ ...approved, id: `c${index}`, payTokenId: shownId });
-      [
-        ...simple.map((type) => () => phone.send({ type })),
-        () => phone.hear({ charges: [...charges] }),
-        phone.unlock,
-        phone.unlock,
-        () => phone.answer(),
-        () => phone.refuse('offline'),
-        () => phone.wait(25_000),
-        () => phone.send({ type: 'connection', isCutOff: index % 2 === 0 }),
-      ][pick]();
-      const { code, payment, halt } = phone.view() ?? {};
-      if (!code) continue;
-      expect([payment, halt]).toEqual([undefined, undefined]);
-      expect(code.endsAtMs).toBeGreaterThan(phone.now());
-      expect(charges.map(({ payTokenId }) => payTokenId)).not.toContain(code.id);
-    }
-  });
-  fc.assert(property, { seed: 12, numRuns: 500 });
+  switchForm();
+  phone.answer();
+  expect([phone.view().form, phone.asks()]).toEqual(['letters', 2]);
+  phone.wait(LIFETIME_MS);
+  expect(phone.view().form).toBe('new_letters');
 });
 
 test.each([

@@ -40,6 +40,7 @@ test('a double tap on Done ends at Home, and the tab under it works again right 
   store,
   openApp,
 }) => {
+  await page.clock.install();
   const customer = await openApp('/home', { balanceCents: 2000 });
   const tab = await page.locator('#tab-button-profile').boundingBox();
   await tapPay(page);
@@ -48,11 +49,83 @@ test('a double tap on Done ends at Home, and the tab under it works again right 
   const [x, y] = [tab.x + tab.width / 2, done.y + done.height - 8];
   expect(y).toBeGreaterThan(tab.y);
   await page.mouse.dblclick(x, y);
-  await page.waitForTimeout(700);
+  await page.clock.runFor(700);
   await expect(page).toHaveURL('/home');
   await expect(page.getByTestId('balance')).toBeVisible();
   await page.mouse.click(x, y);
   await expect(page).toHaveURL('/profile');
+});
+
+test('the second tap of a double tap on Pay presses nothing in Pay', async ({ page, openApp }) => {
+  await page.clock.install();
+  await openApp();
+  const pay = await page.getByRole('button', { name: 'Pay', exact: true }).boundingBox();
+  const [x, y] = [pay.x + pay.width / 2, pay.y + 4];
+  await page.clock.pauseAt(Date.now() + 10_000);
+  await page.mouse.click(x, y);
+  const other = await page.getByRole('button', { name: 'Show as text' }).boundingBox();
+  expect([y > other.y, y < other.y + other.height]).toEqual([true, true]);
+  await page.mouse.click(x, y);
+  await scanPayCode(page);
+});
+
+for (const [width, height] of [
+  [320, 568],
+  [568, 320],
+]) {
+  test(`at ${width} × ${height} the code, a decline’s button, the ring and Done are in view`, async ({
+    page,
+    store,
+    openApp,
+  }) => {
+    await page.setViewportSize({ width, height });
+    const customer = await openApp('/pay', { balanceCents: 500, language: 'nl' });
+    const token = await scanPayCode(page);
+    await store.charge(customer, 2810, { token });
+    for (const part of [
+      page.getByRole('button', { name: /24 opwaarderen/ }),
+      page.getByRole('timer'),
+      page.getByTestId('pay-code'),
+    ])
+      await expect(part).toBeInViewport({ ratio: 1 });
+    await store.charge(customer, 500, { token });
+    for (const part of [page.locator('.paid .figure'), page.getByRole('button', { name: 'Klaar' })])
+      await expect(part).toBeInViewport({ ratio: 1 });
+  });
+}
+
+test('the green screen says why points differ from euros, and leads to the receipt', async ({
+  page,
+  store,
+  openApp,
+}) => {
+  const customer = await openApp('/pay', { balanceCents: 3000 });
+  const lines = [
+    { description: 'Stroopwafels', amountCents: 1000 },
+    { description: 'Postzegels', amountCents: 1210, category: 'postage' },
+  ];
+  const { chargeId } = (await store.charge(customer, 2210, { token: await scanPayCode(page), lines })).body;
+  await expect(payScreen(page)).toContainText('−€22,10, +10 points Points on €10,00');
+  await page.getByRole('button', { name: 'Receipt' }).click();
+  await expect(page).toHaveURL(`/history/${chargeId}`);
+  await expect(shown(page, 'Stroopwafels')).toBeVisible();
+});
+
+test('a cashier who types is warned before the letters change, and is told to type the new ones', async ({
+  page,
+  store,
+  openApp,
+}) => {
+  await page.clock.install();
+  const customer = await openApp('/pay', { balanceCents: 2000 });
+  await page.getByRole('button', { name: 'Show as text' }).click();
+  const token = await page.getByTestId('pay-code-text').innerText();
+  await page.clock.fastForward(46_000);
+  await expect(shown(page, 'These letters are about to run out')).toBeVisible();
+  await page.clock.fastForward(15_000);
+  await expect(shown(page, 'These are new letters')).toBeVisible();
+  await store.charge(customer, 300, { token });
+  await expect(shown(page, 'Nothing was charged. Have the cashier type these new letters.')).toBeVisible();
 });
 
 test('a top-up that cannot cover the shortfall says what it leaves', async ({ page, store, openApp }) => {

@@ -47,6 +47,7 @@ export async function connectShop(origin: string) {
       wallet,
       openTopUp,
       payToken: async (): Promise<string> => (await succeeded(wallet('POST', 'pay-tokens'))).token,
+      payKey: async (): Promise<string> => (await succeeded(wallet('POST', 'pay-key'))).payKey,
       signOut: (scope = 'local') => auth(`logout?scope=${scope}`, { method: 'POST', bearer }),
       async topUp(amountCents: number) {
         const { id, paymentId } = await openTopUp(amountCents);
@@ -76,6 +77,13 @@ export async function connectShop(origin: string) {
     tills: tills as { tillId: string; secret: string }[],
     supabase,
     auth,
+    /** A call of the wallet function as a browser sends it without a preflight. */
+    walletForm: (path: string, fields: Record<string, string>, method = 'POST') =>
+      supabase(`/functions/v1/wallet/${path}`, {
+        method,
+        body: String(new URLSearchParams(fields)),
+        headers: { 'content-type': 'application/x-www-form-urlencoded' },
+      }),
     mail,
     payment,
     till,

@@ -15,5 +15,8 @@ export async function restoreCustomer(): Promise<void> {
 
 export function startPayLayer(): void {
   const root = createRoot(document.createElement('div'));
-  flushSync(() => root.render(<Pay onTopUp={(cents) => leadTo(`/top-up?cents=${cents}`)} />));
+  const pay = (
+    <Pay onTopUp={(cents) => leadTo(`/top-up?cents=${cents}`)} onReceipt={(id) => leadTo(`/history/${id}`)} />
+  );
+  flushSync(() => root.render(pay));
 }

@@ -25,14 +25,14 @@ export interface WalletServices extends PaymentServices {
 
 /** Each SQL function goes on to check that this session still exists. */
 export async function sessionOf(context: Context, services: WalletServices): Promise<string> {
-  const token = bearerOf(context) ?? (await formTokenOf(context));
+  const token = bearerOf(context) ?? (await formOf(context)).access_token;
   const claims = token && (await services.verifyAccessToken(token));
   if (!v.is(customerClaims, claims)) throw new Refusal('session_ended', 'The access token is missing or not valid.');
   return claims.session_id;
 }
 
 /** RFC 6750, section 2.2. A browser sends a form to another origin without asking first, which saves a round trip. */
-async function formTokenOf({ req }: Context): Promise<string | null> {
+export async function formOf({ req }: Context): Promise<Record<string, string>> {
   const isForm = req.header('content-type')?.startsWith('application/x-www-form-urlencoded');
-  return isForm ? new URLSearchParams(await req.text()).get('access_token') : null;
+  return isForm ? Object.fromEntries(new URLSearchParams(await req.text())) : {};
 }

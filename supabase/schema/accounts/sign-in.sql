@@ -79,6 +79,7 @@ grant execute on function private.end_session to store_functions;
 create or replace function private.on_session_end() returns trigger
 language plpgsql security definer set search_path = '' as $$
 begin
+  delete from private.pay_keys where session_id = old.id;
   perform private.expire_pay_token(id) from public.customers where auth_user_id = old.user_id;
   return null;
 end $$;

@@ -28,10 +28,12 @@ begin
       select json_build_object(
         'id', id,
         'payTokenId', pay_token_id,
+        'tillId', till_id,
         'createdAt', created_at,
         'state', state,
         'declineReason', decline_reason,
         'amountCents', amount_cents,
+        'earningCents', earning_cents,
         'returnedCents', returned_cents,
         'pointsEarned', points_earned,
         'pointsReturned', points_returned,

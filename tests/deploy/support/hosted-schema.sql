@@ -28,6 +28,7 @@ create table auth.users (
   confirmation_sent_at timestamptz,
   email_confirmed_at timestamptz,
   last_sign_in_at timestamptz,
+  banned_until timestamptz,
   confirmation_token varchar(255),
   recovery_token varchar(255),
   recovery_sent_at timestamptz,
@@ -46,12 +47,15 @@ create table auth.sessions (
   id uuid primary key,
   user_id uuid not null references auth.users on delete cascade,
   created_at timestamptz,
+  not_after timestamptz,
   user_agent text,
   ip inet
 );
 create table auth.refresh_tokens (
   id bigserial primary key,
   user_id varchar(255),
+  revoked boolean,
+  updated_at timestamptz,
   session_id uuid references auth.sessions on delete cascade
 );
 create table auth.flow_state (id uuid primary key, user_id uuid);

@@ -15,18 +15,22 @@ class Person {
   readonly email = `${randomUUID()}@example.com`;
   readonly password = `${randomUUID().slice(0, 8)}-a1`;
   readonly sessions: ReturnType<typeof store.signedIn>[] = [];
+  readonly payKeys: string[] = [];
 
-  keep({ status, body }) {
-    if (status === 200 && body.access_token) this.sessions.push(store.signedIn(body));
+  async keep({ status, body }) {
+    if (status !== 200 || !body.access_token) return;
+    const phone = store.signedIn(body);
+    this.sessions.push(phone);
+    this.payKeys.push(await phone.payKey());
   }
 
   async signUp(email: string) {
     const data = { first_name: 'A', last_name: 'B', terms_accepted: true };
-    this.keep(await store.auth('signup', { body: { email, password: this.password, data } }));
+    await this.keep(await store.auth('signup', { body: { email, password: this.password, data } }));
   }
 
   async signIn(email: string) {
-    this.keep(await store.auth('token?grant_type=password', { body: { email, password: this.password } }));
+    await this.keep(await store.auth('token?grant_type=password', { body: { email, password: this.password } }));
   }
 
   /** Answers one of the mails in this person's own mailbox. The app keeps no session from an e-mail change. */
@@ -37,7 +41,7 @@ class Person {
     const [, token_hash, type] = /token_hash=(\w+)&type=(\w+)/.exec(mail.text);
     const proof = isByLink ? { token_hash } : { email: this.email, token: codeIn(mail) };
     const answer = await store.auth('verify', { body: { type, ...proof } });
-    if (keepsAnySession || type !== 'email_change') this.keep(answer);
+    if (keepsAnySession || type !== 'email_change') await this.keep(answer);
   }
 
   async update(body: object) {
@@ -92,8 +96,11 @@ function pass(minutes: number, emails: string[]) {
 async function expectStrangerOut(owner: Person, stranger: Person, owned: Set<string>) {
   for (const id of await owner.wallets()) owned.add(id);
   expect((await stranger.wallets()).filter((id) => owned.has(id))).toEqual([]);
-  for (const { wallet } of stranger.sessions) {
-    const { body } = await wallet('POST', 'pay-tokens');
+  const answers = await Promise.all([
+    ...stranger.sessions.map(({ wallet }) => wallet('POST', 'pay-tokens')),
+    ...stranger.payKeys.map((payKey) => store.walletForm('pay-tokens', { payKey })),
+  ]);
+  for (const { body } of answers) {
     const paying = await store.sql('select customer_id from pay_tokens where id = $1', [body.id ?? randomUUID()]);
     expect(paying.filter(({ customer_id }) => owned.has(customer_id))).toEqual([]);
   }

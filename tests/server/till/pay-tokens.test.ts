@@ -1,3 +1,4 @@
+import { randomUUID } from 'node:crypto';
 import { expect, test } from 'vitest';
 import {
   answered,
@@ -52,6 +53,24 @@ test('a new token expires the old one, also from another phone', async () => {
   const fresh = await saleTo(await store.signIn(customer.email), 100);
   expect(await store.till('charge', old)).toEqual(declined('token_expired'));
   expect((await store.till('charge', fresh)).body.result).toBe('approved');
+});
+
+test('a repeated request gets its first token with the time that is left, and ends no later one', async () => {
+  const [customer, other] = await times(2, () => store.newCustomer({ balanceCents: 100 }));
+  const requestId = randomUUID();
+  const ask = ({ session }, id = requestId) =>
+    store.walletForm('pay-tokens', { access_token: session.access_token, requestId: id });
+  await store.setClock('2027-03-01T09:00:00Z');
+  const [first, twin] = await times(2, () => ask(customer));
+  expect(twin).toEqual(first);
+  await store.setClock('2027-03-01T09:00:09Z');
+  expect(await ask(customer)).toEqual(answered({ ...first.body, expiresInMs: 51_000 }));
+  expect((await ask(other)).body.token).not.toBe(first.body.token);
+
+  const later = await saleTo(customer, 100);
+  expect(await ask(customer)).toEqual(answered({ ...first.body, expiresInMs: 0 }));
+  expect((await store.till('charge', later)).body.result).toBe('approved');
+  expect(await ask(customer, 'text')).toEqual(refused(400, 'invalid_request', 'requestId'));
 });
 
 test('a customer gets 60 tokens a minute, and a refusal leaves the last one valid', async () => {

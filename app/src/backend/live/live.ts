@@ -27,7 +27,7 @@ function unreachable(): never {
 
 async function listen({ signal, onSending, onHeard }: Attempt): Promise<void> {
   const response = await asCustomer(async (accessToken) => {
-    const [url, init] = walletForm('live', accessToken);
+    const [url, init] = walletForm('live', { access_token: accessToken });
     onSending();
     const answer = await fetch(url, { ...init, signal }).catch(unreachable);
     if (!answer.ok) reportFailedCall(url, answer.status);

@@ -19,8 +19,8 @@ export async function callWallet<Answer>(
 }
 
 /** A request with no header of its own, which a browser sends to another origin without a preflight. */
-export function walletForm(path: string, accessToken: string): [url: string, init: RequestInit] {
-  const body = new URLSearchParams({ access_token: accessToken });
+export function walletForm(path: string, fields: Record<string, string>): [url: string, init: RequestInit] {
+  const body = new URLSearchParams(fields);
   return [`${WALLET_URL}/${path}?${new URLSearchParams(API_KEY_HEADER)}`, { method: 'POST', body }];
 }
 

@@ -13,6 +13,7 @@ export const STORAGE_KEYS = {
   topUp: 'top-up',
   mail: 'mail',
   deletion: 'deletion',
+  payKey: 'pay-key',
   payCode: 'pay-code',
   topUpAttempt: 'top-up-attempt',
   redeemAttempt: 'redeem-attempt',
@@ -30,12 +31,19 @@ export interface SessionState {
 }
 
 export const session = createSignal<SessionState>({});
+/** Counts this tab's sign-ins and renewals. */
+export const issueCount = createSignal(0);
 
 let tokens: Session | undefined;
 let replacement: Promise<unknown> | undefined;
 
 export function currentTokens(): Session | undefined {
   return tokens;
+}
+
+export function sessionIdOf({ access_token }: Session): string {
+  const claims = String(access_token.split('.')[1]).replaceAll('-', '+').replaceAll('_', '/');
+  return JSON.parse(atob(claims)).session_id;
 }
 
 function parseTokens(text: string | null): Session | undefined {
@@ -77,6 +85,7 @@ export async function saveSession(issued: Session, prepare?: () => Promise<void>
   await secureStorage.setItem(STORAGE_KEYS.session, JSON.stringify(tokens));
   await prepare?.();
   if (tokens) adopt(tokens);
+  issueCount.set(issueCount.get() + 1);
 }
 
 /** For a call that ends this session on the server and gives a new one. News of the end may outrun its answer. */

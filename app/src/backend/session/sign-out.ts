@@ -9,7 +9,7 @@ import { secureStorage } from '../../device/secure-storage.ts';
 import { API_KEY_HEADER, SUPABASE_URL } from '../sending/address.ts';
 import { online, send } from '../sending/connection.ts';
 import { authClient } from './auth-client.ts';
-import { currentTokens, endSession, UNSENT_SIGN_OUTS_KEY } from './session.ts';
+import { currentTokens, endSession, sessionIdOf, UNSENT_SIGN_OUTS_KEY } from './session.ts';
 
 const TRY_EVERY_MS = 5000;
 /** After this it waits for the network or the app to come back. */
@@ -51,12 +51,11 @@ export async function sendUnsentSignOuts(triesLeft = MAX_TIMED_TRIES): Promise<v
 for (const follow of [online.subscribe, onForegroundChange]) follow((isBack) => isBack && sendUnsentSignOuts());
 
 /** For a session that this device no longer uses. */
-export function revoke({ access_token }: Session): void {
+export function revoke(tokens: Session): void {
   void bestEffort(async () => {
-    const claims = String(access_token.split('.')[1]).replaceAll('-', '+').replaceAll('_', '/');
-    const sessionId: string = JSON.parse(atob(claims)).session_id;
+    const sessionId = sessionIdOf(tokens);
     await markUnsent(sessionId, true);
-    const answer = await bestEffort(async () => (await authClient()).admin.signOut(access_token, 'local'));
+    const answer = await bestEffort(async () => (await authClient()).admin.signOut(tokens.access_token, 'local'));
     // Auth takes no expired access token either.
     await (answer && !answer.error ? markUnsent(sessionId, false) : sendUnsentSignOuts());
   });

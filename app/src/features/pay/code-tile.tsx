@@ -20,14 +20,19 @@ import { resumePay } from './pay-store.ts';
 import type { PayView } from './pay-view.ts';
 
 /** The code, or in its place the reason that there is none. */
-export function CodeTile({ state, isText }: { state: PayView; isText: boolean }): ReactElement {
+export function CodeTile({ state }: { state: PayView }): ReactElement {
   const t = useMessages(messages);
   const reason = useReasonForNoCode(state);
+  const { code, form } = state;
   return (
     <div className="pay-tile" data-has-reason={reason !== undefined}>
-      {state.code && isText && <CodeText token={state.code.token} />}
-      {state.code && !isText && <CodeQr token={state.code.token} />}
-      {!state.code && !reason && <span className="spinner" role="img" aria-label={t.gettingCode} />}
+      {code && (form === 'qr' ? <CodeQr token={code.token} /> : <CodeText token={code.token} />)}
+      {!code && !reason && (
+        <p className="pay-waiting">
+          <span className="spinner" />
+          <span>{t.gettingCode}</span>
+        </p>
+      )}
       <div role="status">{reason}</div>
     </div>
   );
@@ -48,7 +53,7 @@ function CodeText({ token }: { token: string }): ReactElement {
   );
 }
 
-function useReasonForNoCode({ code, halt, failure }: PayView): ReactNode {
+function useReasonForNoCode({ code, halt, failure, isSlow }: PayView): ReactNode {
   const t = useMessages(messages);
   const shared = useMessages(sharedMessages);
   const isOnline = useOnline();
@@ -73,15 +78,20 @@ function useReasonForNoCode({ code, halt, failure }: PayView): ReactNode {
   }
   if (!isOnline || failedWith(failure, 'offline')) {
     return (
-      <EmptyState icon={cloudOfflineOutline} tone="warning" title={t.connect}>
+      <EmptyState icon={cloudOfflineOutline} tone="warning" title={t.connect} action={resume(shared.tryAgain)}>
         {t.connectHow}
       </EmptyState>
     );
   }
-  if (!failure) return undefined;
+  if (!failure && !isSlow) return undefined;
   return (
-    <EmptyState icon={alertCircleOutline} tone="warning" title={t.noCode} action={resume(shared.tryAgain)}>
-      {describeFailure(failure)}
+    <EmptyState
+      icon={alertCircleOutline}
+      tone="warning"
+      title={failure ? t.noCode : t.slow}
+      action={resume(shared.tryAgain)}
+    >
+      {failure ? describeFailure(failure) : t.slowWhy}
     </EmptyState>
   );
 }

@@ -1,13 +1,14 @@
 /** Getting a pay code, timing it, and keeping it through a restart. */
 import type { PayTokenAnswer } from '#contract';
-import { CallFailure } from '../../backend/sending/call-failure.ts';
+import { CallFailure, failedWith } from '../../backend/sending/call-failure.ts';
 import { send } from '../../backend/sending/connection.ts';
 import { answerOf, walletForm } from '../../backend/sending/wallet.ts';
 import { asCustomer } from '../../backend/session/access-token.ts';
+import { currentPayKey, replaceRefusedPayKey } from '../../backend/session/pay-key.ts';
 import { STORAGE_KEYS } from '../../backend/session/session.ts';
 import { isOnline } from '../../device/network.ts';
 import { secureStorage } from '../../device/secure-storage.ts';
-import type { PayCode } from './pay-machine.ts';
+import type { PayCode, PayMemory } from './pay-machine.ts';
 
 let last = { wallMs: Date.now(), steadyMs: performance.now(), elapsedMs: 0 };
 
@@ -22,27 +23,42 @@ export function nowMs(): number {
 }
 
 /** Its time runs from the request, not the answer, so that it never outlives the server's token. */
-export async function issuePayCode(): Promise<PayCode> {
+export async function issuePayCode(requestId: string): Promise<PayCode> {
   if (!isOnline()) throw new CallFailure('offline');
   let sentAtMs = 0;
-  const response = await asCustomer((accessToken) => {
+  const sendWith = (proof: Record<string, string>): Promise<Response> => {
     sentAtMs = nowMs();
-    return send(...walletForm('pay-tokens', accessToken));
+    return send(...walletForm('pay-tokens', { requestId, ...proof }));
+  };
+  const codeIn = async (response: Promise<Response>): Promise<PayCode> => {
+    const { id, token, expiresInMs } = await answerOf<PayTokenAnswer>(await response);
+    return { id, token, lifetimeMs: expiresInMs, endsAtMs: sentAtMs + expiresInMs };
+  };
+  const withAccessToken = (): Promise<PayCode> => codeIn(asCustomer((token) => sendWith({ access_token: token })));
+
+  const payKey = await currentPayKey();
+  if (!payKey) return withAccessToken();
+  return codeIn(sendWith({ payKey })).catch((failure) => {
+    if (!failedWith(failure, 'pay_key_refused', 'session_ended')) throw failure;
+    replaceRefusedPayKey(payKey);
+    return withAccessToken();
   });
-  const { id, token, expiresInMs } = await answerOf<PayTokenAnswer>(response);
-  return { id, token, lifetimeMs: expiresInMs, endsAtMs: sentAtMs + expiresInMs };
 }
 
-/** Only the wall clock runs on through a restart. */
-export function storePayCode(code: PayCode | undefined): Promise<void> {
-  if (!code) return secureStorage.removeItem(STORAGE_KEYS.payCode);
-  const stored: PayCode = { ...code, endsAtMs: code.endsAtMs - nowMs() + Date.now() };
-  return secureStorage.setItem(STORAGE_KEYS.payCode, JSON.stringify(stored));
+/** Only the wall clock runs on through a restart, so each moment is stored by that clock. */
+const isMoment = (key: string): boolean => key.endsWith('AtMs');
+
+export function storeMemory({ code, request, watch }: PayMemory): Promise<void> {
+  const toWallMs = Date.now() - nowMs();
+  const stored = { memory: { code, request, watch }, storedAtMs: nowMs() };
+  const text = JSON.stringify(stored, (key, value) => (isMoment(key) ? value + toWallMs : value));
+  return secureStorage.setItem(STORAGE_KEYS.payCode, text);
 }
 
-/** It may have run out. With more than its lifetime left the clock was set back, and nothing is known. */
-export async function storedPayCode(): Promise<PayCode | undefined> {
-  const stored: PayCode | null = JSON.parse((await secureStorage.getItem(STORAGE_KEYS.payCode)) ?? 'null');
-  const leftMs = (stored?.endsAtMs ?? 0) - Date.now();
-  return stored && leftMs <= stored.lifetimeMs ? { ...stored, endsAtMs: nowMs() + leftMs } : undefined;
+/** If it seems to come from the future, the clock was set back and nothing is known. */
+export async function storedMemory(): Promise<PayMemory | undefined> {
+  const text = (await secureStorage.getItem(STORAGE_KEYS.payCode)) ?? '{}';
+  const fromWallMs = nowMs() - Date.now();
+  const { memory, storedAtMs } = JSON.parse(text, (key, value) => (isMoment(key) ? value + fromWallMs : value));
+  return storedAtMs <= nowMs() ? memory : undefined;
 }

@@ -1,6 +1,12 @@
-import { alertCircleOutline, arrowUndoOutline, cloudOfflineOutline, refreshOutline } from 'ionicons/icons';
-import type { MouseEvent, ReactElement } from 'react';
-import type { ChargeNews } from '#contract';
+import {
+  alertCircleOutline,
+  arrowUndoOutline,
+  cloudOfflineOutline,
+  refreshOutline,
+  timerOutline,
+} from 'ionicons/icons';
+import type { ReactElement } from 'react';
+import { useOnline } from '../../backend/sending/use-connection.ts';
 import { useCustomer } from '../../backend/state/customer.ts';
 import { useSettings } from '../../backend/state/settings.ts';
 import { useVouchersWithCode } from '../../backend/state/vouchers-with-code.ts';
@@ -11,30 +17,25 @@ import { PlainButton } from '../../ui/plain-button.tsx';
 import { VouchersWithCode } from '../../ui/vouchers-with-code.tsx';
 import { messages } from './messages.ts';
 import { coveringTopUpCents, type PayView } from './pay-view.ts';
-import { ignoreSecondTap } from './second-tap.ts';
 
 interface TopUpOffer {
   onTopUp(amountCents: number): void;
 }
 
+/** How long before its end a code that is being typed says so. */
+const WARN_TYPIST_SECONDS = 15;
+
 /** What the till last did, or what the customer should do. */
-export function PayNotice({ state, isText, onTopUp }: TopUpOffer & { state: PayView; isText: boolean }): ReactElement {
+export function PayNotice({ state, onTopUp }: TopUpOffer & { state: PayView }): ReactElement {
   const t = useMessages(messages);
   const vouchers = useVouchersWithCode();
-  const { code, isUnsure, setback } = state;
+  const warning = useWarning(state, onTopUp);
   return (
     <div className="pay-notice">
-      <div aria-live="assertive">
-        {isUnsure && (
-          <Notice icon={cloudOfflineOutline} tone="warning" title={t.unsure}>
-            {t.checkWithTill}
-          </Notice>
-        )}
-        {setback && <Setback key={setback.id} charge={setback} onTopUp={onTopUp} />}
-      </div>
-      {code && !isUnsure && !setback && (
+      <div aria-live="assertive">{warning}</div>
+      {state.code && !warning && (
         <div className="stack">
-          <p className="soft pay-hint">{isText ? t.haveTyped : t.holdUp}</p>
+          <p className="soft pay-hint">{state.form === 'qr' ? t.holdUp : t.haveTyped}</p>
           <VouchersWithCode vouchers={vouchers} />
         </div>
       )}
@@ -42,22 +43,29 @@ export function PayNotice({ state, isText, onTopUp }: TopUpOffer & { state: PayV
   );
 }
 
-function Setback({ charge, onTopUp }: TopUpOffer & { charge: ChargeNews }): ReactElement {
+/** There is room for one, the most pressing. */
+function useWarning(state: PayView, onTopUp: TopUpOffer['onTopUp']): ReactElement | undefined {
   const t = useMessages(messages);
-  if (charge.declineReason === 'insufficient_funds') return <Short cents={charge.amountCents} onTopUp={onTopUp} />;
-  if (charge.state === 'reversed') {
-    return (
-      <Notice icon={arrowUndoOutline} title={t.reversed}>
-        {t.moneyBack}
-      </Notice>
-    );
-  }
-  const isAboutVoucher = charge.declineReason?.startsWith('voucher_');
-  return (
-    <Notice icon={refreshOutline} tone="warning" title={isAboutVoucher ? t.voucherRefused : t.codeRefused}>
-      {isAboutVoucher ? t.payWithout : t.scanAgain}
+  const isOnline = useOnline();
+  const { code, secondsLeft, form, isUnsure, setback } = state;
+  const warn = (icon: string, title: string, text: string): ReactElement => (
+    <Notice key={title} icon={icon} tone="warning" title={title}>
+      {text}
     </Notice>
   );
+
+  if (setback?.declineReason === 'insufficient_funds') return <Short cents={setback.amountCents} onTopUp={onTopUp} />;
+  if (code && form !== 'qr' && secondsLeft <= WARN_TYPIST_SECONDS) {
+    return warn(timerOutline, t.lettersChange, t.lettersChangeHow);
+  }
+  if (setback?.state === 'reversed') return warn(arrowUndoOutline, t.reversed, t.moneyBack);
+  if (setback?.declineReason?.startsWith('voucher_')) return warn(refreshOutline, t.voucherRefused, t.payWithout);
+  if (setback) {
+    const nextStep = form === 'qr' ? t.scanThis : t.typeThese;
+    return warn(refreshOutline, t.codeRefused, code ? `${t.nothingCharged} ${nextStep}` : t.nothingCharged);
+  }
+  if (isUnsure) return warn(cloudOfflineOutline, isOnline ? t.unconfirmed : t.unsure, t.checkWithTill);
+  return code && form === 'new_letters' ? warn(refreshOutline, t.newLetters, t.typeAgain) : undefined;
 }
 
 /** Measured against today's balance, so that it shrinks with a top-up that was made elsewhere. */
@@ -70,17 +78,14 @@ function Short({ cents, onTopUp }: TopUpOffer & { cents: number }): ReactElement
   const coverCents = settings && coveringTopUpCents(shortCents, balanceCents, settings);
   const leftCents = shortCents - (coverCents ?? shortCents);
 
-  function topUp(tap: MouseEvent): void {
-    ignoreSecondTap(tap);
-    if (coverCents) onTopUp(coverCents);
-  }
-
   return (
     <div className="pay-short stack">
       <Notice icon={alertCircleOutline} tone="danger" title={t.short(format.amount(shortCents))}>
         {settings && !coverCents ? t.shortNoRoom : t.shortHow}
       </Notice>
-      {coverCents && <PlainButton onClick={topUp}>{t.topUpBy(format.roundAmount(coverCents))}</PlainButton>}
+      {coverCents && (
+        <PlainButton onClick={() => onTopUp(coverCents)}>{t.topUpBy(format.roundAmount(coverCents))}</PlainButton>
+      )}
       {leftCents > 0 && <p className="soft small pay-hint">{t.stillShort(format.amount(leftCents))}</p>}
     </div>
   );

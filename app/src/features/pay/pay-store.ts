@@ -1,5 +1,6 @@
 /** Runs Pay's machine on the real clock, network and lock. It needs neither React nor Ionic. */
 import { liveNews, liveState } from '../../backend/live/live.ts';
+import { online } from '../../backend/sending/connection.ts';
 import { session } from '../../backend/session/session.ts';
 import { isForeground, onForegroundChange } from '../../device/lifecycle.ts';
 import { passLock } from '../../device/lock.ts';
@@ -7,30 +8,29 @@ import { bestEffort } from '../../device/platform.ts';
 import { createSignal } from '../../device/signal.ts';
 import { messagesIn } from '../../i18n/messages.ts';
 import { lockMessages } from './lock-messages.ts';
-import { issuePayCode, nowMs, storedPayCode, storePayCode } from './pay-code.ts';
-import { CLOSED, type PayEvent, step, WATCH_AFTER_END_MS } from './pay-machine.ts';
+import { issuePayCode, nowMs, storedMemory, storeMemory } from './pay-code.ts';
+import { CLOSED, type PayEvent, step } from './pay-machine.ts';
 import { type PayView, viewOf } from './pay-view.ts';
+import { ignoreSecondTap } from './second-tap.ts';
 
 /** Undefined while Pay is closed. */
 export const payState = createSignal<PayView | undefined>(undefined);
 
 let pay = CLOSED;
 let tickTimer: number | undefined;
+let restoring: Promise<void> | undefined;
 
 function dispatch(event: PayEvent): void {
   const before = pay;
   const now = nowMs();
   pay = step(before, event, now);
-  const { phase, code, askCount } = pay;
+  const { phase, code, request, watch } = pay;
 
+  if ((phase === 'closed') !== (before.phase === 'closed')) ignoreSecondTap();
   if (phase === 'unlocking' && before.phase !== 'unlocking') void unlock();
-  if (code !== before.code) void storePayCode(code);
-  if (askCount !== before.askCount) {
-    issuePayCode().then(
-      (issued) => dispatch({ type: 'issued', askCount, code: issued }),
-      (failure) => dispatch({ type: 'refused', askCount, failure }),
-    );
-  }
+  if (!restoring && (code !== before.code || request !== before.request || watch !== before.watch))
+    void storeMemory(pay);
+  if (phase === 'scanning' && request && request !== before.request) ask(request.id);
   clearTimeout(tickTimer);
   if (phase === 'scanning' || phase === 'paid') {
     const nextSecondMs = Math.ceil(((code?.endsAtMs ?? now) - now) % 1000) || 1000;
@@ -39,9 +39,26 @@ function dispatch(event: PayEvent): void {
   payState.set(viewOf(pay, now));
 }
 
-/** The lock comes before the token. */
+/** An answer for the last customer names a request that the machine has forgotten, and is dropped. */
+function ask(requestId: string): void {
+  issuePayCode(requestId).then(
+    (code) => dispatch({ type: 'issued', requestId, code }),
+    (failure) => dispatch({ type: 'refused', requestId, failure }),
+  );
+}
+
+/** The lock comes before the pay key and the token. */
 async function unlock(): Promise<void> {
-  dispatch({ type: 'unlocked', isOwner: await passLock(messagesIn(lockMessages)) });
+  const isOwner = await passLock(messagesIn(lockMessages));
+  await restoring;
+  dispatch({ type: 'unlocked', isOwner });
+}
+
+async function restore(userId: string | undefined): Promise<void> {
+  const memory = await bestEffort(storedMemory);
+  if (session.get().userId !== userId) return;
+  restoring = undefined;
+  if (memory && userId) dispatch({ type: 'restored', memory });
 }
 
 export function openPay(): void {
@@ -51,18 +68,20 @@ export function openPay(): void {
 
 export const closePay = (): void => dispatch({ type: 'close' });
 export const resumePay = (): void => dispatch({ type: 'resume' });
-/** Makes sure that the code lasts long enough to be typed. */
-export const startTyping = (): void => dispatch({ type: 'typing' });
+/** Between the QR code and its letters. */
+export const switchForm = (): void => dispatch({ type: 'switch_form' });
+
+function followConnection(): void {
+  dispatch({ type: 'connection', isOffline: !online.get(), isCutOff: ['silent', 'refused'].includes(liveState.get()) });
+}
 
 onForegroundChange((isInView) => dispatch({ type: isInView ? 'show' : 'hide' }));
 liveNews.subscribe((news) => news && dispatch({ type: 'news', news }));
-liveState.subscribe((state) => dispatch({ type: 'connection', isCutOff: state === 'silent' || state === 'refused' }));
+liveState.subscribe(followConnection);
+online.subscribe(followConnection);
 
-session.subscribe(async ({ userId }) => {
-  // The count goes on, so that an answer for the last customer is dropped.
-  pay = { ...CLOSED, askCount: pay.askCount + 1, isCutOff: pay.isCutOff };
-  dispatch({ type: 'tick' });
-  const code = userId && (await bestEffort(storedPayCode));
-  const isWorthWatching = code && nowMs() < code.endsAtMs + WATCH_AFTER_END_MS;
-  if (isWorthWatching && session.get().userId === userId) dispatch({ type: 'restored', code });
+session.subscribe(({ userId }) => {
+  pay = CLOSED;
+  restoring = restore(userId);
+  followConnection();
 });

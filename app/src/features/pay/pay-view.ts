@@ -1,6 +1,7 @@
 /** What Pay's screen shows of the machine. */
 import type { ChargeNews } from '#contract';
-import { type Halt, type PayCode, type PayMachine, watchedCharges } from './pay-machine.ts';
+import { ASK_AGAIN_AFTER_MS, type CodeForm, type Halt, type PayCode, type PayMachine } from './pay-machine.ts';
+import { newCharges } from './watch.ts';
 
 const HALTS: string[] = ['locked', 'resting', 'replaced', 'blocked'] satisfies Halt[];
 
@@ -8,10 +9,13 @@ export interface PayView {
   /** Always one that is still valid. */
   code?: PayCode;
   secondsLeft: number;
+  form: CodeForm;
   /** Why Pay has stopped asking. */
   halt?: Halt;
   /** Why there is no code. */
   failure?: unknown;
+  /** A code was asked for a while ago, and has not come. */
+  isSlow: boolean;
   /** A till may have scanned a code, and the app cannot find out. */
   isUnsure: boolean;
   payment?: ChargeNews;
@@ -28,13 +32,15 @@ export interface TopUpLimits {
 /** Undefined while Pay is closed. */
 export function viewOf(pay: PayMachine, nowMs: number): PayView | undefined {
   if (pay.phase === 'closed') return undefined;
-  const code = pay.phase === 'scanning' && !pay.wantsNewCode ? pay.code : undefined;
-  const isUnsure = pay.isCutOff && pay.watched.length > 0;
+  const code = pay.phase === 'scanning' ? pay.code : undefined;
+  const isUnsure = pay.isCutOff && pay.watch.codes.length > 0;
   return {
     code,
     secondsLeft: code ? Math.ceil((code.endsAtMs - nowMs) / 1000) : 0,
+    form: pay.form,
     halt: HALTS.includes(pay.phase) ? (pay.phase as Halt) : undefined,
     failure: pay.failure,
+    isSlow: nowMs - (pay.waitingSinceMs ?? nowMs) >= ASK_AGAIN_AFTER_MS,
     isUnsure,
     payment: pay.payment,
     // Once the line is lost, an earlier decline may have been followed by an approval.
@@ -42,11 +48,13 @@ export function viewOf(pay: PayMachine, nowMs: number): PayView | undefined {
   };
 }
 
-function setbackOf(pay: PayMachine): ChargeNews | undefined {
-  const [last] = watchedCharges(pay);
-  if (!last || pay.payment || pay.seenChargeIds.includes(last.id)) return undefined;
-  if (pay.isBlocked || last.declineReason === 'account_blocked') return undefined;
-  const isCovered = last.amountCents <= (pay.news?.customer.balance_cents ?? 0);
+function setbackOf({ news, watch, payment, isBlocked }: PayMachine): ChargeNews | undefined {
+  if (!news || payment || isBlocked) return undefined;
+  const [last] = newCharges(watch, news.charges);
+  if (!last || last.state === 'approved' || last.declineReason === 'account_blocked') return undefined;
+  // "Nothing was charged" is not to be said once something was, with whichever phone and at whichever till.
+  if (news.charges.slice(0, news.charges.indexOf(last)).some(({ state }) => state !== 'declined')) return undefined;
+  const isCovered = last.amountCents <= news.customer.balance_cents;
   return last.declineReason === 'insufficient_funds' && isCovered ? undefined : last;
 }
 

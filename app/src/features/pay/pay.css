@@ -11,6 +11,9 @@
 }
 
 .pay-screen {
+  /* The code takes what is left by the bar, a decline with its button, and the balance. */
+  --code-size: max(200px, 100dvh - var(--safe-top) - var(--safe-bottom) - var(--beside-code));
+  --beside-code: 372px;
   position: absolute;
   inset: 0;
   display: flex;
@@ -77,7 +80,7 @@
   place-content: center;
   place-items: center;
   align-self: center;
-  width: min(100%, max(200px, 100dvh - 290px));
+  width: min(100%, var(--code-size));
   aspect-ratio: 1;
   overflow: hidden;
   border: var(--grout);
@@ -88,7 +91,7 @@
 
 .pay-tile[data-has-reason="true"] {
   width: 100%;
-  min-height: min(100vw - 2 * var(--gutter), 100dvh - 290px);
+  min-height: min(100vw - 2 * var(--gutter), var(--code-size));
   padding-inline: var(--space-4);
   aspect-ratio: auto;
   background: var(--surface);
@@ -99,10 +102,17 @@
   width: 100%;
 }
 
+.pay-waiting {
+  display: grid;
+  justify-items: center;
+  gap: var(--space-3);
+  text-align: center;
+}
+
 .pay-text {
   color: #000;
   font:
-    600 min(11.5vw, 6.5dvh) / 1.5 ui-monospace,
+    600 min(11.5vw, 0.13 * var(--code-size), 56px) / 1.5 ui-monospace,
     monospace;
   letter-spacing: 0.06em;
   white-space: pre;
@@ -174,79 +184,59 @@
   stroke-dasharray: none;
 }
 
-/* The same green in both themes, so that a cashier learns one colour. */
-.paid {
-  --accent: #fff;
-  --on-accent: var(--paid);
-  --ink: var(--paid);
-  background: var(--paid);
-  color: #fff;
-  animation: appear var(--quick);
-}
+/* A small phone, or any on its side. */
+@media (max-height: 700px) {
+  .pay-screen {
+    --beside-code: 316px;
+    gap: var(--space-2);
+    padding-bottom: calc(var(--space-2) + var(--safe-bottom));
+  }
 
-.paid-news {
-  display: grid;
-  grid-template-columns: minmax(0, 1fr);
-  justify-items: center;
-  gap: var(--space-2);
-  margin-block: auto;
-  text-align: center;
-}
+  .pay-bar {
+    min-height: var(--target);
+  }
 
-.paid-news .emblem {
-  --icon-stroke: 56px;
-  margin-block: var(--space-5) 44px;
-  scale: 1.5;
-}
+  .pay-below,
+  .pay-short.stack {
+    gap: var(--space-2);
+  }
 
-@media (max-height: 640px) {
-  .paid-news .emblem {
-    margin-block: var(--space-2) 0;
-    scale: 1;
+  .pay-notice .notice {
+    padding-block: var(--space-2);
+  }
+
+  .pay-short .notice > .icon,
+  .pay-tile .emblem {
+    display: none;
+  }
+
+  .pay-short .plain-button {
+    min-height: var(--target);
+  }
+
+  .pay-balance {
+    min-height: 0;
+    padding-block: var(--space-1);
   }
 }
 
-.paid-news h1 {
-  font-size: min(var(--text-title), 12vw);
-  font-weight: 500;
-}
+/* The code stays where it is, and the rest scrolls beside it. */
+@media (orientation: landscape) and (max-height: 520px) {
+  .pay-screen {
+    --gutter: max(var(--space-3), env(safe-area-inset-left), env(safe-area-inset-right));
+    --code-size: min(100dvh - var(--safe-top) - var(--safe-bottom) - 2 * var(--space-2), 40vw);
+    display: grid;
+    grid-template: auto 1fr / var(--code-size) minmax(0, 1fr);
+    column-gap: var(--space-3);
+  }
 
-.paid-news .figure {
-  display: block;
-  font-size: min(4rem, 14vw);
-}
-
-.paid-points {
-  display: inline-block;
-  margin-top: var(--space-3);
-  padding: var(--space-1) var(--space-3);
-  border: 1px solid;
-  border-radius: var(--radius-small);
-  font-size: var(--text-heading);
-  font-weight: 500;
-}
-
-.paid-details {
-  display: grid;
-  gap: var(--space-1);
-  text-wrap: balance;
-}
-
-.paid-totals {
-  padding-block: var(--space-4) var(--space-1);
-  border-top: 1px solid color-mix(in srgb, currentcolor 35%, transparent);
-  font-size: min(var(--text-heading), 8vw);
-}
-
-.paid-totals p {
-  display: flex;
-  flex-wrap: wrap;
-  justify-content: space-between;
-  column-gap: var(--space-3);
-}
-
-@keyframes appear {
-  from {
-    opacity: 0;
+  .pay-tile,
+  .pay-tile[data-has-reason="true"] {
+    position: sticky;
+    top: var(--space-2);
+    grid-area: 1 / 1 / 3;
+    align-self: start;
+    min-height: 0;
+    margin-top: var(--space-2);
   }
 }

@@ -1,5 +1,5 @@
 import { close } from 'ionicons/icons';
-import { type MouseEvent, type ReactElement, useEffect, useState, useSyncExternalStore } from 'react';
+import { type MouseEvent, type ReactElement, useEffect, useSyncExternalStore } from 'react';
 import { useAsOf } from '../../backend/sending/use-connection.ts';
 import { useCustomer } from '../../backend/state/customer.ts';
 import { haptic } from '../../device/haptics.ts';
@@ -16,42 +16,39 @@ import { CountdownRing } from './countdown-ring.tsx';
 import { messages } from './messages.ts';
 import { Modal } from './modal.tsx';
 import { PayNotice } from './pay-notice.tsx';
-import { closePay, payState, startTyping } from './pay-store.ts';
+import { closePay, payState, switchForm } from './pay-store.ts';
 import type { PayView } from './pay-view.ts';
 import { Payment } from './payment.tsx';
-import { ignoreSecondTap } from './second-tap.ts';
 import './pay.css';
 
 interface PayProps {
   onTopUp(amountCents: number): void;
+  onReceipt(chargeId: string): void;
 }
 
 /** Lies over the whole app while the store says that Pay is open. */
-export function Pay({ onTopUp }: PayProps): ReactElement | undefined {
+export function Pay({ onTopUp, onReceipt }: PayProps): ReactElement | undefined {
   const state = useSyncExternalStore(payState.subscribe, payState.get);
   return (
     state && (
       <Modal className="pay" labelledBy="pay-title" onClose={closePay}>
         {!state.payment && <Scanning state={state} onTopUp={onTopUp} />}
         {/* It is there from the start, because a screen reader announces only a change in a live region. */}
-        <div aria-live="assertive">{state.payment && <Payment payment={state.payment} onDone={leave} />}</div>
+        <div aria-live="assertive">
+          {state.payment && <Payment key={state.payment.id} payment={state.payment} onReceipt={onReceipt} />}
+        </div>
       </Modal>
     )
   );
 }
 
-function leave(tap: MouseEvent): void {
-  ignoreSecondTap(tap);
-  closePay();
-}
-
-function Scanning({ state, onTopUp }: PayProps & { state: PayView }): ReactElement {
+function Scanning({ state, onTopUp }: Pick<PayProps, 'onTopUp'> & { state: PayView }): ReactElement {
   const t = useMessages(messages);
   const shared = useMessages(sharedMessages);
   const format = useFormat();
   const customer = useCustomer();
   const asOf = useAsOf(customer);
-  const [isText, setIsText] = useState(false);
+  const isText = state.form !== 'qr';
   const balanceCents = customer.data?.balance_cents;
   const { code, secondsLeft, halt } = state;
   const setbackId = state.setback?.id;
@@ -61,28 +58,27 @@ function Scanning({ state, onTopUp }: PayProps & { state: PayView }): ReactEleme
     if (setbackId) haptic('error');
   }, [setbackId]);
 
-  function switchForm({ currentTarget }: MouseEvent): void {
+  function showOtherForm({ currentTarget }: MouseEvent): void {
     // With large text this button is far below the code.
     currentTarget.closest('.pay-screen')?.scrollTo(0, 0);
-    if (!isText) startTyping();
-    setIsText(!isText);
+    switchForm();
   }
 
   return (
     <div className="pay-screen">
       <div className="pay-bar">
         <h1 id="pay-title">{shared.pay}</h1>
-        <button type="button" className="pay-close" aria-label={shared.close} onClick={leave}>
+        <button type="button" className="pay-close" aria-label={shared.close} onClick={closePay}>
           <Icon icon={close} />
         </button>
       </div>
-      <CodeTile state={state} isText={isText} />
+      <CodeTile state={state} />
       <div className="pay-below">
-        <PayNotice state={state} isText={isText} onTopUp={onTopUp} />
+        <PayNotice state={state} onTopUp={onTopUp} />
         <div className="pay-foot">
           {/* A till that found too little credit has just read the code. */}
           {(isText ? !halt : code && state.setback?.declineReason !== 'insufficient_funds') && (
-            <PlainButton fill="clear" onClick={switchForm}>
+            <PlainButton fill="clear" onClick={showOtherForm}>
               {isText ? t.showQr : t.showText}
             </PlainButton>
           )}

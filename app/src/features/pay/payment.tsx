@@ -1,5 +1,5 @@
 import { arrowUndoOutline, checkmark } from 'ionicons/icons';
-import { type MouseEvent, type ReactElement, useEffect } from 'react';
+import { type ReactElement, useEffect } from 'react';
 import type { ChargeNews, Titled } from '#contract';
 import { useAsOf } from '../../backend/sending/use-connection.ts';
 import { useCustomer } from '../../backend/state/customer.ts';
@@ -7,21 +7,23 @@ import { haptic } from '../../device/haptics.ts';
 import { holdSystemBars } from '../../device/system-bars.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
+import { pointsMessages } from '../../i18n/points-messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { inLanguage } from '../../i18n/transaction-words.ts';
 import { BalanceLabel } from '../../ui/balance-label.tsx';
 import { Emblem } from '../../ui/empty-state.tsx';
 import { PlainButton } from '../../ui/plain-button.tsx';
 import { messages } from './messages.ts';
-import { resumePay } from './pay-store.ts';
+import { closePay, resumePay } from './pay-store.ts';
+import './payment.css';
 
 interface PaymentProps {
   payment: ChargeNews;
-  onDone(tap: MouseEvent): void;
+  onReceipt(chargeId: string): void;
 }
 
 /** To be read at arm's length, by the customer and by the cashier. It is green for as long as the payment stands. */
-export function Payment({ payment, onDone }: PaymentProps): ReactElement {
+export function Payment({ payment, onReceipt }: PaymentProps): ReactElement {
   const t = useMessages(messages);
   const shared = useMessages(sharedMessages);
   const format = useFormat();
@@ -36,7 +38,7 @@ export function Payment({ payment, onDone }: PaymentProps): ReactElement {
   }, [stands]);
 
   return (
-    <div className={stands ? 'pay-screen paid' : 'pay-screen'}>
+    <div className={stands ? 'pay-screen pay-outcome paid' : 'pay-screen pay-outcome'}>
       <div className="paid-news">
         <Emblem icon={stands ? checkmark : arrowUndoOutline} />
         <h1 id="pay-title">{stands ? t.received : t.reversed}</h1>{' '}
@@ -54,14 +56,12 @@ export function Payment({ payment, onDone }: PaymentProps): ReactElement {
         </div>{' '}
         <time dateTime={payment.createdAt}>{format.dateTime(payment.createdAt)}</time>
       </div>
-      <div className="stack">
-        <Totals withPoints={!stands || payment.returnedCents > 0} />
-        {!stands && (
-          <PlainButton fill="outline" onClick={resumePay}>
-            {t.showCode}
-          </PlainButton>
-        )}
-        <PlainButton size="large" onClick={onDone}>
+      <Totals withPoints={!stands || payment.returnedCents > 0} />
+      <div className="paid-actions">
+        <PlainButton fill="outline" size="large" onClick={stands ? () => onReceipt(payment.id) : resumePay}>
+          {stands ? t.receipt : t.showCode}
+        </PlainButton>
+        <PlainButton size="large" onClick={closePay}>
           {shared.done}
         </PlainButton>
       </div>
@@ -72,13 +72,16 @@ export function Payment({ payment, onDone }: PaymentProps): ReactElement {
 function useDetails(payment: ChargeNews): string[] {
   const t = useMessages(messages);
   const format = useFormat();
+  const points = useMessages(pointsMessages);
   const language = useLanguage();
   const { promotion, vouchers, pointsEarned, pointsToDebt, returnedCents, pointsReturned } = payment;
+  const earningCents = payment.earningCents ?? payment.amountCents;
   const titleOf = ({ title, titleEn }: Titled): string => inLanguage(language, title, titleEn);
   const extraPoints = pointsEarned - pointsEarned / (promotion?.pointsTimes ?? 1);
 
   if (payment.state !== 'approved') return [t.moneyBack];
   return [
+    earningCents < payment.amountCents && points.earnedOver(format.amount(earningCents)),
     promotion && extraPoints > 0 && t.promotionBrought(titleOf(promotion), format.points(extraPoints)),
     pointsToDebt > 0 && t.debtPaid(format.points(pointsToDebt)),
     vouchers.length > 0 && t.vouchersUsed(vouchers.map(titleOf).join(', ')),

@@ -1,16 +1,26 @@
-import type { MouseEvent } from 'react';
-
 const DOUBLE_TAP_MS = 500;
 const DOUBLE_TAP_PX = 24;
 
-/** When a tap takes a screen away, the second of a double tap would land on whatever lay under it. */
-export function ignoreSecondTap({ clientX, clientY, detail }: MouseEvent): void {
+let lastTap: MouseEvent | undefined;
+let hasChangedScreen = false;
+
+function repeats(tap: MouseEvent, first: MouseEvent): boolean {
+  const distancePx = Math.hypot(tap.clientX - first.clientX, tap.clientY - first.clientY);
   // A keyboard and a screen reader click without a place.
-  if (detail === 0) return;
-  const ignoreIfNear = (next: globalThis.MouseEvent): void => {
-    if (Math.hypot(next.clientX - clientX, next.clientY - clientY) > DOUBLE_TAP_PX) return;
-    next.preventDefault();
-    next.stopImmediatePropagation();
-  };
-  addEventListener('click', ignoreIfNear, { capture: true, once: true, signal: AbortSignal.timeout(DOUBLE_TAP_MS) });
+  return tap.detail > 0 && distancePx <= DOUBLE_TAP_PX && tap.timeStamp - first.timeStamp < DOUBLE_TAP_MS;
+}
+
+function noteTap(tap: MouseEvent): void {
+  if (hasChangedScreen && lastTap && repeats(tap, lastTap)) {
+    tap.preventDefault();
+    tap.stopImmediatePropagation();
+  }
+  [lastTap, hasChangedScreen] = [tap, false];
+}
+
+addEventListener('click', noteTap, { capture: true });
+
+/** When a tap changes the screen, the second of a double tap would land on whatever is there next. */
+export function ignoreSecondTap(): void {
+  hasChangedScreen = true;
 }

@@ -236,6 +236,7 @@ export type Database = {
           expires_at: string;
           id: string;
           issued_at: string;
+          request_id: string | null;
           stage: 'latest' | 'unused' | null;
           state: Database['public']['Enums']['pay_token_state'];
           token: string;
@@ -247,6 +248,7 @@ export type Database = {
           expires_at: string;
           id?: string;
           issued_at?: string;
+          request_id?: string | null;
           stage?: 'latest' | 'unused' | null;
           state?: Database['public']['Enums']['pay_token_state'];
           token: string;
@@ -257,6 +259,7 @@ export type Database = {
           expires_at?: string;
           id?: string;
           issued_at?: string;
+          request_id?: string | null;
           stage?: 'latest' | 'unused' | null;
           state?: Database['public']['Enums']['pay_token_state'];
           token?: string;

@@ -5,6 +5,7 @@ export const ERROR_STATUS = {
   till_unauthorized: 401,
   upkeep_unauthorized: 401,
   account_blocked: 403,
+  pay_key_refused: 403,
   not_found: 404,
   request_conflict: 409,
   body_too_large: 413,

@@ -12,10 +12,13 @@ export interface Titled {
 export interface ChargeNews {
   id: string;
   payTokenId: string;
+  tillId: string;
   createdAt: string;
   state: 'approved' | 'declined' | 'reversed';
   declineReason: string | null;
   amountCents: number;
+  /** The part that earned points. Null for a charge without lines, which earns on all of it. */
+  earningCents: number | null;
   returnedCents: number;
   /** With what a promotion added. */
   pointsEarned: number;

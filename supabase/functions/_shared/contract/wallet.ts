@@ -9,6 +9,9 @@ const NO_BONUS = 'must be a whole number of cents, or 0 for no bonus';
 const NO_METHOD = 'must be the name of a Mollie method, such as "ideal"';
 const NO_TERMS = "must be the reward's terms_id";
 
+/** A form, and all of it is optional. A pay key takes the place of the access token. */
+export const payTokenRequest = v.object({ requestId: v.optional(uuid), payKey: v.optional(v.string()) });
+
 export const topUpRequest = v.object({
   requestId: uuid,
   amountCents,
@@ -37,7 +40,12 @@ export type TopUpState = 'created' | 'open' | 'pending' | 'paid' | 'failed' | 'c
 export interface PayTokenAnswer {
   id: string;
   token: string;
+  /** For a repeated request, what is left of the token's time: 0 once it is used or ended. */
   expiresInMs: number;
+}
+
+export interface PayKeyAnswer {
+  payKey: string;
 }
 
 export interface RefreshAnswer {

@@ -1,0 +1,65 @@
+/**
+ * The session's pay key. It gets pay tokens and nothing else, so Pay need not wait for Auth. It is replaced after each
+ * sign-in and renewal, which makes a copy of it useless as soon as its owner opens the app.
+ */
+import type { PayKeyAnswer } from '#contract';
+import { bestEffort } from '../../device/platform.ts';
+import { secureStorage } from '../../device/secure-storage.ts';
+import { online, send } from '../sending/connection.ts';
+import { answerOf, walletForm } from '../sending/wallet.ts';
+import { asCustomer } from './access-token.ts';
+import { currentTokens, issueCount, STORAGE_KEYS, session, sessionIdOf } from './session.ts';
+
+interface StoredKey {
+  payKey: string;
+  sessionId: string;
+  /** Tells apart the access token with which it was made from the next. */
+  tokenExpiresAt?: number;
+}
+
+let isReplacing = false;
+
+async function storedKey(): Promise<StoredKey | undefined> {
+  return bestEffort(async () => {
+    const stored: StoredKey | null = JSON.parse((await secureStorage.getItem(STORAGE_KEYS.payKey)) ?? 'null');
+    const tokens = currentTokens();
+    return tokens && stored?.sessionId === sessionIdOf(tokens) ? stored : undefined;
+  });
+}
+
+/** Undefined without one, and while the server may have replaced it already. */
+export async function currentPayKey(): Promise<string | undefined> {
+  const stored = await storedKey();
+  return isReplacing ? undefined : stored?.payKey;
+}
+
+async function replace(): Promise<void> {
+  let madeWith = currentTokens();
+  const response = await asCustomer((accessToken) => {
+    madeWith = currentTokens();
+    return send(...walletForm('pay-key', { access_token: accessToken }));
+  });
+  const { payKey } = await answerOf<PayKeyAnswer>(response);
+  if (!madeWith || !currentTokens()) return;
+  const stored: StoredKey = { payKey, sessionId: sessionIdOf(madeWith), tokenExpiresAt: madeWith.expires_at };
+  await secureStorage.setItem(STORAGE_KEYS.payKey, JSON.stringify(stored));
+}
+
+/** A failure waits for the next occasion: until then the old key or the access token serves. */
+async function replaceUnless(isGood: (stored: StoredKey) => boolean): Promise<void> {
+  const stored = await storedKey();
+  if (isReplacing || !currentTokens() || (stored && isGood(stored))) return;
+  isReplacing = true;
+  await bestEffort(replace);
+  isReplacing = false;
+}
+
+export function replaceRefusedPayKey(refused: string): void {
+  void replaceUnless(({ payKey }) => payKey !== refused);
+}
+
+for (const occasion of [session, issueCount, online]) {
+  occasion.subscribe(() => {
+    if (online.get()) void replaceUnless(({ tokenExpiresAt }) => tokenExpiresAt === currentTokens()?.expires_at);
+  });
+}
