@@ -1,25 +1,34 @@
 // npm test: installs what is missing, then lints, type-checks and runs every test.
 // npm run check: the same, with only the quick tests.
-import { spawnSync } from 'node:child_process';
 import {
-  debianPostgresVersion,
   findChromium,
+  findHeadlessChromium,
   findPgBouncer,
   findPostgres,
-  hasPgCron,
+  hasWebKit,
 } from '../tests/support/programs.js';
 import { install } from './install.js';
+import { installPrograms } from './test/apt.js';
+import { runSteps } from './test/steps.js';
 
-/** By their Debian package names. */
-const PROGRAMS = { postgresql: findPostgres, pgbouncer: findPgBouncer, chromium: findChromium };
+/** @typedef {import('./test/steps.js').Step} Step */
 
-/** @typedef {{name: string, command: string, needs?: (keyof typeof PROGRAMS)[]}} Step */
+const IS_THERE = {
+  PostgreSQL: findPostgres,
+  PgBouncer: findPgBouncer,
+  Chromium: () => findHeadlessChromium() ?? findChromium(),
+  WebKit: hasWebKit,
+};
 
-/** @type {Step[]} */
-const STATIC_CHECKS = [
-  { name: 'lint', command: 'npm run --silent lint' },
-  { name: 'type check', command: 'npm run --silent typecheck' },
-];
+/** @typedef {keyof typeof IS_THERE} Program */
+
+/** Vitest's projects. @type {Record<string, {name: string, needs: Program[]}>} */
+const PROJECTS = {
+  plain: { name: 'tests without a database', needs: [] },
+  postgres: { name: 'tests on PostgreSQL', needs: ['PostgreSQL'] },
+  deno: { name: 'tests on Deno', needs: ['PostgreSQL', 'PgBouncer'] },
+  webkit: { name: 'tests in WebKit', needs: ['PostgreSQL', 'WebKit'] },
+};
 
 /** The contract, the app's logic, the docs' links, the schema, and the server's rules on money and access. */
 const QUICK_TESTS = [
@@ -36,53 +45,43 @@ const QUICK_TESTS = [
   ].map((name) => `tests/server/${name}`),
 ].join(' ');
 
-/** @type {Step[]} */
-const QUICK = [
-  {
-    name: 'quick tests',
-    command: `npx vitest run --project plain --project postgres ${QUICK_TESTS}`,
-    needs: ['postgresql'],
-  },
-];
+/** @type {string[]} */
+const skipped = [];
 
-/** @type {Step[]} */
-const WHOLE = [
-  { name: 'build', command: 'npm run --silent build' },
-  { name: 'tests without a database', command: 'npx vitest run --project plain' },
-  { name: 'tests on PostgreSQL', command: 'npx vitest run --project postgres', needs: ['postgresql'] },
-  { name: 'tests on Deno', command: 'npx vitest run --project deno', needs: ['postgresql', 'pgbouncer'] },
-  { name: 'browser tests', command: 'npx playwright test', needs: ['postgresql', 'chromium'] },
-];
+/** Notes what cannot run. @param {{name: string, needs: Program[]}} tests @returns {boolean} */
+function canRun({ name, needs }) {
+  const lacking = needs.filter((program) => !IS_THERE[program]());
+  if (lacking.length > 0) skipped.push(`SKIPPED ${name}: it needs ${lacking.join(' and ')}. See docs/sandbox.md.`);
+  return lacking.length === 0;
+}
 
-/** @param {string} command @returns {boolean} */
-const succeeds = (command) => spawnSync(command, { shell: true, stdio: 'inherit' }).status === 0;
+/** One run for all projects, so that no core waits for the last file of one. @param {string[]} projects @returns {Step} */
+function vitest(projects, files = '') {
+  const flags = Object.entries(PROJECTS)
+    .filter(([id, tests]) => projects.includes(id) && canRun(tests))
+    .map(([id]) => `--project ${id}`);
+  return { name: 'Vitest', command: `npx vitest run ${flags.join(' ')} ${files}` };
+}
 
-/** @param {(keyof typeof PROGRAMS)[]} names @returns {string[]} */
-const missing = (names) => names.filter((name) => !PROGRAMS[name]());
-
-/** Only where apt works without asking for a password. @param {string[]} names @returns {void} */
-function installPackages(names) {
-  const apt = `${process.getuid?.() === 0 ? '' : 'sudo -n '}env DEBIAN_FRONTEND=noninteractive apt-get -qq`;
-  if (names.length === 0 || !succeeds(`${apt} --version >/dev/null 2>&1`)) return;
-  console.log(`Installing ${names.join(' ')}…`);
-  succeeds(`${apt} update; ${apt} install -y --no-install-recommends ${names.join(' ')} fonts-liberation >/dev/null`);
+/** @returns {Step[]} */
+function everyTest() {
+  const inChromium = canRun({ name: 'tests in Chromium', needs: ['PostgreSQL', 'Chromium'] });
+  const playwright = { name: 'Playwright', command: 'npx playwright test' };
+  return [vitest(Object.keys(PROJECTS)), ...(inChromium ? [playwright] : [])];
 }
 
 install();
-installPackages(missing(['postgresql', 'pgbouncer', 'chromium']));
-if (debianPostgresVersion() && !hasPgCron()) installPackages([`postgresql-${debianPostgresVersion()}-cron`]);
+const isQuick = process.argv.includes('--quick');
+installPrograms({ withBrowsers: !isQuick });
 
-const steps = [...STATIC_CHECKS, ...(process.argv.includes('--quick') ? QUICK : WHOLE)];
-const outcomes = steps.map(({ name, command, needs = [] }) => {
-  const lacking = missing(needs).join(' ');
-  if (lacking) {
-    const how = `install ${lacking} with apt or brew, or set POSTGRES_BIN or CHROMIUM_PATH`;
-    return { ok: !process.env.CI, line: `SKIPPED ${name}: ${how}` };
-  }
-  console.log(`\n── ${name} ──`);
-  const ok = succeeds(command);
-  return { ok, line: `${ok ? 'ok     ' : 'FAILED '} ${name}` };
-});
-
-console.log(`\n${outcomes.map(({ line }) => line).join('\n')}`);
-process.exitCode = outcomes.every(({ ok }) => ok) ? 0 : 1;
+const staticChecks = [
+  { name: 'lint', command: 'npm run --silent lint' },
+  { name: 'type check', command: 'npm run --silent typecheck' },
+];
+const isGreen = await runSteps(
+  isQuick
+    ? [[...staticChecks, vitest(['plain', 'postgres'], QUICK_TESTS)]]
+    : [[...staticChecks, { name: 'build', command: 'npm run --silent build' }], everyTest()],
+  skipped,
+);
+process.exitCode = isGreen && !(process.env.CI && skipped.length > 0) ? 0 : 1;

@@ -32,6 +32,16 @@ export function findChromium() {
   return process.env.CHROMIUM_PATH ?? find(names, [...onPath, '/Applications/Google Chrome.app/Contents/MacOS']);
 }
 
+/** @returns {string | undefined} Chromium without its windows and services, in which a test costs a third less. */
+export function findHeadlessChromium() {
+  return process.env.CHROMIUM_PATH ?? find(['chromium-headless-shell'], onPath);
+}
+
+/** @returns {boolean} Whether WebKit's driver is there, and a screen for it. */
+export function hasWebKit() {
+  return ['WebKitWebDriver', 'xvfb-run', 'xauth'].every((name) => find([name], onPath));
+}
+
 /** @returns {string | undefined} */
 export function findPgBouncer() {
   return find(['pgbouncer'], [...onPath, '/usr/sbin']);
