@@ -10,6 +10,7 @@ const withDatabase = {
 };
 const withoutDatabase = ['tests/{contract,app,docs,phone}/**/*.test.ts'];
 const onlyOnDeno = ['tests/deploy/deno/*.test.ts'];
+const inWebKit = ['tests/webkit/*.test.ts'];
 
 export default defineConfig({
   test: {
@@ -20,9 +21,10 @@ export default defineConfig({
           ...withDatabase,
           name: 'postgres',
           include: ['tests/**/*.test.ts'],
-          exclude: [...withoutDatabase, ...onlyOnDeno],
+          exclude: [...withoutDatabase, ...onlyOnDeno, ...inWebKit],
         },
       },
+      { test: { ...withDatabase, name: 'webkit', include: inWebKit } },
       // The server's tests once more, with the functions served as when deployed.
       {
         test: {

@@ -71,7 +71,7 @@ function findShown(selector, pattern) {
   );
 }
 
-export async function openIphone({ width = 390, height = 760, dark = false } = {}) {
+export async function openIphone({ width = 390, dark = false } = {}) {
   const server = await startDriver();
   const args = ['--automation', `--user-agent=${USER_AGENT}`, ...(dark ? ['--dark-mode'] : [])];
   const driver = await new Builder()
@@ -101,7 +101,8 @@ export async function openIphone({ width = 390, height = 760, dark = false } = {
   const find = (selector: string, text = /(?:)/) =>
     until(`${selector} ${text}`, () => run(findShown, selector, text.source));
 
-  async function resize(width: number, height: number) {
+  async function resize(width: number) {
+    const height = width > 320 ? 760 : 568;
     const toolbar = await run(() => outerHeight - innerHeight);
     await driver
       .manage()
@@ -109,7 +110,7 @@ export async function openIphone({ width = 390, height = 760, dark = false } = {
       .setRect({ width, height: height + toolbar });
     await until(`a window of ${width} px`, () => run((wanted) => innerWidth === wanted, width));
   }
-  await resize(width, height);
+  await resize(width);
 
   return {
     driver,
@@ -142,6 +143,7 @@ export async function openIphone({ width = 390, height = 760, dark = false } = {
     async screenshot(file?: string) {
       const png = await until('a still picture', async () => {
         await rest();
+        await run(() => new Promise((drawn) => requestAnimationFrame(() => requestAnimationFrame(drawn))));
         const picture = await driver.takeScreenshot();
         return (await run(isAtRest)) && Buffer.from(picture, 'base64');
       });

@@ -18,7 +18,7 @@ const { values, positionals: steps } = parseArgs({
 });
 const width = Number(values.width);
 
-const phone = await openIphone({ width, height: width > 320 ? 760 : 568, dark: values.dark });
+const phone = await openIphone({ width, dark: values.dark });
 const stopCluster = await startTestCluster();
 const store = await openStore();
 try {
@@ -29,7 +29,7 @@ try {
     await phone.find('h1, h2, button');
     await phone.run((size) => document.documentElement.style.setProperty('font-size', `${size}%`), values.text);
     if (step === '/pay') await phone.find('[data-testid=pay-code]');
-    const file = `test-results/webkit/${width}-${index + 1}${`-${step}`.replace(/\W+/g, '-')}.png`;
+    const file = `screenshots/webkit/${width}-${index + 1}${`-${step}`.replace(/\W+/g, '-')}.png`;
     await phone.screenshot(file);
     console.log(file, ...(await phone.sidewaysScrolling()).map((part) => `\n  scrolls sideways: ${part}`));
   }
