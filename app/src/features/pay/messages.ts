@@ -14,8 +14,8 @@ export const messages = defineMessages({
   haveTyped: { nl: 'Laat deze letters intypen bij de kassa', en: 'Have the cashier type these letters' },
   lettersChange: { nl: 'Deze letters verlopen zo', en: 'These letters are about to run out' },
   lettersChangeHow: {
-    nl: 'Nog niet bijna klaar? Wacht op de nieuwe.',
-    en: 'Not nearly done? Wait for the new ones.',
+    nl: 'Nog veel te typen? Wacht op de nieuwe.',
+    en: 'Much left to type? Wait for the new ones.',
   },
   newLetters: { nl: 'Dit zijn nieuwe letters', en: 'These are new letters' },
   typeAgain: { nl: 'Laat ze vanaf het begin intypen.', en: 'Have the cashier type them from the start.' },

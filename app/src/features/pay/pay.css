@@ -32,7 +32,7 @@
   align-items: center;
   justify-content: space-between;
   min-height: 64px;
-  margin: 0 calc(-1 * var(--space-2)) calc(-1 * var(--space-2)) 0;
+  margin-bottom: calc(-1 * var(--space-2));
 }
 
 .pay-bar h1 {
@@ -46,6 +46,8 @@
   place-items: center;
   width: var(--target);
   height: var(--target);
+  /* On the bar itself, WebKit would take it for overflow and scroll sideways. */
+  margin-right: calc(-1 * var(--space-2));
   border-radius: var(--radius);
 }
 
@@ -187,7 +189,7 @@
 /* A small phone, or any on its side. */
 @media (max-height: 700px) {
   .pay-screen {
-    --beside-code: 316px;
+    --beside-code: 300px;
     gap: var(--space-2);
     padding-bottom: calc(var(--space-2) + var(--safe-bottom));
   }
@@ -214,8 +216,8 @@
     min-height: var(--target);
   }
 
-  .pay-balance {
-    min-height: 0;
+  .pay-balance.tile {
+    min-height: 66px;
     padding-block: var(--space-1);
   }
 }
@@ -224,7 +226,7 @@
 @media (orientation: landscape) and (max-height: 520px) {
   .pay-screen {
     --gutter: max(var(--space-3), env(safe-area-inset-left), env(safe-area-inset-right));
-    --code-size: min(100dvh - var(--safe-top) - var(--safe-bottom) - 2 * var(--space-2), 40vw);
+    --code-size: min(100dvh - var(--safe-top) - var(--safe-bottom) - 2 * var(--space-2), 46vw);
     display: grid;
     grid-template: auto 1fr / var(--code-size) minmax(0, 1fr);
     column-gap: var(--space-3);
