@@ -53,6 +53,7 @@ async function reportChargebacks(desk: Desk, options: PeriodOptions & LimitOptio
       'shortfall_change_cents',
       'bonus_change_cents',
       'customer_number',
+      'recovered_cents',
     ],
     empty: `No chargeback or refund was booked in ${formatPeriod(period)}.`,
   };

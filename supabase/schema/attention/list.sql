@@ -35,25 +35,20 @@ left join lateral (
   where customer_id = customers.id and points < 0 order by sequence desc limit 1) as last on true
 where points_debt > 0;
 
+-- What has gone back to the payer since is no longer listed.
 create or replace view private.late_money_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
-select 'money_after_deletion', source_id, null::uuid, customer_id, created_at, -amount_cents,
+select 'money_after_deletion', source_id, null::uuid, customer_id, created_at, kept.cents::int,
        coalesce(
          (select provider_payment_id from public.top_ups where id = source_id),
          (select provider_id from private.chargebacks where id = source_id),
          (select 'A return' from public.returns where id = source_id),
          'A reversal') || ': came after the deletion, and was forfeited'
-from public.ledger_entries
-where kind = 'forfeit' and source_id <> customer_id
-union all
--- The customer got the whole chargeback back, also the part that they never paid.
-select 'write_off_returned', chargebacks.id, top_up_id, chargebacks.customer_id, undone_at,
-       least(sum(desk_actions.amount_cents), given_back_cents - taken_cents)::int,
-       provider_id || ': returned to the balance, though it was written off'
-from private.chargebacks
-join private.desk_actions on desk_actions.customer_id = chargebacks.customer_id
-  and action = 'write_off' and desk_actions.created_at between chargebacks.created_at and undone_at
-where given_back_cents > taken_cents
-group by chargebacks.id
+from public.ledger_entries as forfeit, lateral (
+  select -forfeit.amount_cents - coalesce(sum(amount_cents), 0) from private.chargebacks
+  where customer_id = forfeit.customer_id and top_up_id = source_id and undone_at is null) as kept (cents)
+where kind = 'forfeit' and source_id <> customer_id and kept.cents > 0
+  -- A refund that undid a forfeit, and then failed, brought nothing new.
+  and not exists (select from public.ledger_entries where source_id = forfeit.source_id and kind = 'forfeit' and amount_cents > 0)
 union all
 select 'still_blocked', chargebacks.id, top_up_id, customer_id, undone_at, null,
        provider_id || ': returned, but its block was not lifted'
@@ -75,6 +70,7 @@ from (
   union all select * from private.late_reversal_items
   union all select * from private.debt_items
   union all select * from private.late_money_items
+  union all select * from private.past_faults
 ) as items
 left join desk.customers on customers.id = customer_id
 where not exists (select from private.resolved_items where (id, kind) = (items.id, items.kind))

@@ -14,12 +14,13 @@ union all select customer_id, id, 'chargeback', -taken_cents from private.charge
 union all select customer_id, id, 'chargeback', given_back_cents from private.chargebacks where given_back_cents <> 0
 union all select customer_id, id, 'correction', amount_cents from desk.corrections where amount_cents <> 0
 union all select customer_id, id, 'import', amount_cents from private.imported_credit where booked_at is not null and amount_cents <> 0
--- A deletion forfeits whatever there was, which only the entry itself says.
+-- A deletion forfeits whatever there was, which only the entry itself says. Later forfeits mirror what came or went.
 union all select customer_id, source_id, kind, amount_cents from public.ledger_entries as forfeit
-  where kind = 'forfeit' and amount_cents < 0 and balance_after_cents = 0
+  where kind = 'forfeit' and balance_after_cents = greatest(amount_cents, 0)
     and (select status from public.customers where id = customer_id) = 'deleted'
-    and (source_id = customer_id or exists (
-      select from public.ledger_entries where source_id = forfeit.source_id and amount_cents = -forfeit.amount_cents));
+    and (source_id = customer_id and amount_cents < 0 or exists (
+      select from public.ledger_entries
+      where source_id = forfeit.source_id and kind <> 'forfeit' and amount_cents = -forfeit.amount_cents));
 
 create or replace view private.due_points_entries (customer_id, source_id, kind, figure) as
 select customer_id, id, 'earn'::public.points_kind, points_earned from public.charges
@@ -93,14 +94,16 @@ select rule.fault, customers.id, null::uuid, rule.unit, coalesce(rule.expected, 
 from public.customers
 left join (
   -- Arrays compare from the left, so the greatest is that of the last entry.
-  select customer_id, sum(amount_cents) as total, (max(array[sequence, balance_after_cents]))[2] as last
+  select customer_id, sum(amount_cents) as total, (max(array[sequence, balance_after_cents]))[2] as last,
+         sum(amount_cents) filter (where kind = 'forfeit') as forfeits
   from public.ledger_entries group by customer_id) as ledger on ledger.customer_id = customers.id
 left join (
   select customer_id, sum(points) as total from public.points_entries group by customer_id
 ) as earned on earned.customer_id = customers.id
 left join (
   select customer_id, sum(change) as total
-  from (select customer_id, case when undone_at is null then shortfall_cents else given_back_cents - taken_cents end
+  from (select customer_id, case when undone_at is null then shortfall_cents
+                 else given_back_cents + recovered_cents - taken_cents + bonus_cents - bonus_returned_cents end
         from private.chargebacks
         union all select customer_id, -abs(amount_cents) from desk.settlements) as changes (customer_id, change)
   group by customer_id) as owed on owed.customer_id = customers.id
@@ -111,6 +114,7 @@ cross join lateral (values
   ('points_beside_debt', 'points', 0, least(points_balance, points_debt)),
   ('shortfall_sum', 'cents', owed.total, shortfall_cents),
   ('balance_below_zero', 'cents', 0, least(balance_cents, 0)),
+  ('forfeit_undone_twice', 'cents', 0, greatest(ledger.forfeits, 0)),
   ('balance_after_deletion', 'cents', 0, case when status = 'deleted' then balance_cents else 0 end),
   ('points_after_deletion', 'points', 0, case when status = 'deleted' then points_balance - points_debt else 0 end)
 ) as rule (fault, unit, expected, found)

@@ -40,7 +40,8 @@ begin
     select created_at, movement, amount_cents from private.credit_movements
     -- Mollie took a shortfall, which never passed a balance. It did not take the bonus, which did.
     union all select booked_at, part.* from desk.chargebacks(p_first_day, p_last_day),
-      lateral (values ('shortfall', shortfall_change_cents), ('bonus_taken_back', bonus_change_cents)) as part
+      lateral (values
+        ('shortfall', shortfall_change_cents), ('bonus_taken_back', bonus_change_cents), ('write_off', -recovered_cents)) as part
     union all select created_at, action, amount_cents from private.desk_actions where action in ('settle', 'write_off')
   ), sums as (
     select (created_at at time zone v_zone)::date as day, movement, sum(amount_cents) as cents

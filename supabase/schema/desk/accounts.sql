@@ -53,7 +53,7 @@ end $$;
 grant execute on function desk.sign_out_customer to store_staff;
 
 -- For a customer who can no longer read their mail. Nobody has proved the new address, so the password goes, and
--- only a reset mail to that address opens the account again.
+-- only a reset mail to that address opens the account again, or brings the credit that waits under it.
 create or replace function desk.set_customer_email(p_customer text, p_email text, p_actor text, p_reason text)
 returns desk.customers
 language plpgsql security definer set search_path = '' as $$
@@ -78,6 +78,8 @@ begin
 
   perform private.record_action(v_id, 'set_email', p_actor,
     (case when p_reason ~ '\S' then format('%s (from %s to %s)', p_reason, v_customer.email, v_email) else p_reason end));
+  insert into private.typed_addresses values (v_customer.auth_user_id, v_email)
+  on conflict (user_id) do update set email = excluded.email;
   update auth.users set email = v_email, encrypted_password = '' where id = v_customer.auth_user_id;
   update auth.identities set identity_data = identity_data || jsonb_build_object('email', v_email)
   where user_id = v_customer.auth_user_id;

@@ -57,7 +57,10 @@ begin
     perform private.refuse('invalid_request', format(
       'The amount must be above 0 and at most the shortfall, %s.', private.euros(v_customer.shortfall_cents)));
   end if;
-  perform private.refuse_repeat(v_customer.id, p_action, p_reason, v_signed_cents, null);
+  perform private.refuse_repeat(v_customer.id, p_action, p_reason, v_signed_cents, null, array(
+    select id from private.desk_actions as earlier
+    where customer_id = v_customer.id and not exists (
+      select from private.chargebacks where customer_id = v_customer.id and shortfall_cents > 0 and created_at > earlier.created_at)));
 
   v_action := private.record_action(v_customer.id, p_action, p_actor, p_reason, v_signed_cents);
   if v_from_balance then

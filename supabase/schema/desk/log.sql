@@ -67,15 +67,16 @@ begin atomic
 end;
 
 -- Running a command again is the usual answer to doubt. It must not book the same thing twice.
+-- `p_among` are the actions that were about the same charge or debt, for those that are about one.
 create or replace function private.refuse_repeat(
-  p_customer_id uuid, p_action text, p_reason text, p_amount_cents int, p_points int
+  p_customer_id uuid, p_action text, p_reason text, p_amount_cents int, p_points int, p_among uuid[] default null
 ) returns void
 language plpgsql set search_path = '' as $$
 declare
   v_earlier private.desk_actions;
 begin
   select * into v_earlier from private.desk_actions
-  where customer_id = p_customer_id and created_at > private.now() - interval '24 hours'
+  where customer_id = p_customer_id and created_at > private.now() - interval '24 hours' and (p_among is null or id = any (p_among))
     and (action, amount_cents, points) is not distinct from (p_action, p_amount_cents, p_points)
     and (private.fold(trim(reason)) = private.fold(trim(p_reason)) or reason = private.erased_reason());
   if found then

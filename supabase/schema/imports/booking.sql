@@ -1,11 +1,13 @@
 -- Imported credit waits under an e-mail address, and is booked once, for whoever proves that address.
 -- Locks are taken in one order: the customer, then the credit.
 
+-- Auth calls an address confirmed also when the desk has typed it since.
 create or replace view private.confirmed_addresses as
 select lower(users.email) collate "C" as email, customers.id as customer_id
 from auth.users
 join public.customers on customers.auth_user_id = users.id
-where users.email_confirmed_at is not null and customers.status <> 'deleted';
+where users.email_confirmed_at is not null and customers.status <> 'deleted'
+  and not exists (select from private.typed_addresses as typed where (user_id, typed.email) = (users.id, users.email));
 
 -- Each customer gets what waits under the address at the same place. The caller holds their locks.
 -- It is money that the store already owed, so neither the cap nor a block stops it.
@@ -29,7 +31,14 @@ language plpgsql security definer set search_path = '' set lock_timeout = '2s' a
 declare
   v_customer_id uuid;
 begin
-  if exists (select from private.imported_credit where waits_for = lower(new.email)) then
+  -- A confirmation or reset mail to this very address has been answered.
+  if new.email = old.email and (old.email_confirmed_at is null or old.recovery_token <> '' and coalesce(new.recovery_token, '') = '') then
+    delete from private.typed_addresses where user_id = new.id;
+  end if;
+
+  if exists (select from private.imported_credit where waits_for = lower(new.email))
+    and not exists (select from private.typed_addresses where (user_id, email) = (new.id, new.email))
+  then
     select id into v_customer_id from public.customers where auth_user_id = new.id and status <> 'deleted' for no key update;
     if found then
       perform private.book_waiting_credit(array[v_customer_id], array[lower(new.email)]);
@@ -39,7 +48,7 @@ begin
 end $$;
 
 -- Triggers fire in the order of their names, so `create_customer` has run.
-create or replace trigger waiting_credit after insert or update of email, email_confirmed_at on auth.users
+create or replace trigger waiting_credit after insert or update of email, email_confirmed_at, recovery_token on auth.users
   for each row when (new.email_confirmed_at is not null) execute function private.on_address_proved();
 
 -- The customers whose address was confirmed before their credit came.

@@ -19,7 +19,7 @@ declare
 begin
   -- Here, where every entry passes, and not in a check constraint, which PostgreSQL would parse again for each charge.
   if new.amount_cents < 0 and new.kind in ('topup', 'reversal', 'return', 'bonus_credit', 'import')
-    or new.amount_cents > 0 and new.kind in ('charge', 'forfeit')
+    or new.amount_cents > 0 and new.kind = 'charge'
     or new.points < 0 and new.points_kind = 'earn'
     or new.points > 0 and new.points_kind = 'redeem'
   then
@@ -46,7 +46,12 @@ begin
   end if;
 
   -- A deleted account holds nothing: what it had, or what reaches it later, is booked away.
-  if v_status = 'deleted' and (new.balance_after_cents <> 0 or v_net_points <> 0) then
+  -- Only there can a forfeit be undone, for the posting that follows to take. See `private.cover`.
+  if new.kind = 'forfeit' and new.amount_cents > 0 then
+    if v_status <> 'deleted' then
+      raise check_violation using constraint = 'sign_goes_with_kind', message = 'This kind of entry cannot have this sign.';
+    end if;
+  elsif v_status = 'deleted' and (new.balance_after_cents <> 0 or v_net_points <> 0) then
     new.balance_after_cents := private.post(
       new.customer_id, new.source_id, new.created_at, 'forfeit', -new.balance_after_cents, 'adjust', -v_net_points);
   end if;

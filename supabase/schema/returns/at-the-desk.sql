@@ -39,8 +39,11 @@ begin
   elsif not private.is_payable(p_category) then
     perform private.refuse('invalid_request', 'Gift cards and cash were not paid with credit, so they do not go back to it.');
   end if;
-  perform private.refuse_repeat(v_charge.customer_id, 'return', p_reason, p_amount_cents, null);
+  perform private.refuse_repeat(v_charge.customer_id, 'return', p_reason, p_amount_cents, null,
+    array(select id from public.returns where charge_id = v_charge.id));
   case private.return_decline_reason(v_charge, p_amount_cents, private.now())
+    when 'account_deleted' then perform private.refuse('account_deleted',
+      'The account of this charge is deleted, so nothing can go back to it.');
     when 'too_late' then perform private.refuse('too_late', format(
       'The last day for a return was %s.', to_char(private.last_return_day(v_charge.created_at), 'DD-MM-YYYY')));
     when 'exceeds_charge' then perform private.refuse('exceeds_charge', format(

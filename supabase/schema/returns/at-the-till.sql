@@ -27,12 +27,13 @@ create or replace function private.return_decline_reason(p_charge public.charges
 language sql stable
 return case
   when (p_charge).id is null then 'charge_not_found'
+  when (select status from public.customers where id = (p_charge).customer_id) = 'deleted' then 'account_deleted'
   when private.store_day(p_now) > private.last_return_day((p_charge).created_at) then 'too_late'
   when p_amount_cents > private.cents_left(p_charge) then 'exceeds_charge'
 end;
 
 -- Books a return that its caller has checked, and fills in its outcome. Like a reversal, it goes through
--- above the cap and whatever the account's status, and points that were already spent become a debt.
+-- above the cap and for a blocked account, and points that were already spent become a debt.
 create or replace function private.book_return(p_charge public.charges, p_return public.returns) returns public.returns
 language plpgsql set search_path = '' as $$
 begin
@@ -48,7 +49,10 @@ begin
   return p_return;
 end $$;
 
-create or replace trigger append_only before update or delete or truncate on public.returns
+-- All but `earning_cents`, which is cleared when it is no longer needed.
+create or replace trigger append_only
+  before update of id, customer_id, charge_id, created_at, amount_cents, points_removed, balance_after_cents, till_id,
+    till_receipt_ref, request_id or delete or truncate on public.returns
   execute function private.refuse_change('returns are append-only');
 
 create or replace function private.return_answer(p_return public.returns) returns jsonb
@@ -59,7 +63,7 @@ return jsonb_build_object(
   'newBalanceCents', (p_return).balance_after_cents,
   'pointsRemoved', (p_return).points_removed);
 
--- Checks run in this order: lines, replay, unknown charge, too late, too much. `p_lines` is as for a charge.
+-- Checks run in this order: lines, replay, unknown charge, deleted account, too late, too much. `p_lines` is as for a charge.
 create or replace function private.take_return(
   p_till_id text, p_secret_hash bytea, p_charge_id uuid, p_amount_cents int, p_receipt_ref text, p_request_id uuid,
   p_lines jsonb default null
@@ -74,16 +78,17 @@ declare
 begin
   perform private.authenticate_till(p_till_id, p_secret_hash);
   v_charge := private.lock_charge(p_charge_id);
-  select gen_random_uuid(), private.now(), p_amount_cents, p_till_id, p_receipt_ref, p_request_id, jsonb_hash(p_lines)
+  select gen_random_uuid(), private.now(), p_amount_cents, p_till_id, p_receipt_ref, p_request_id
   into v_return.id, v_return.created_at, v_return.amount_cents, v_return.till_id, v_return.till_receipt_ref,
-       v_return.request_id, v_return.lines_checksum;
+       v_return.request_id;
   if p_lines is not null then
     v_return.earning_cents := private.earning_part(p_amount_cents, v_lines, private.categories_that_earned(v_charge));
   end if;
 
   v_first_id := private.till_replay(p_till_id, p_request_id, jsonb_build_object(
-    'call', 'return', 'charge', p_charge_id, 'amount', p_amount_cents, 'receipt', p_receipt_ref, 'lines', v_return.lines_checksum));
+    'call', 'return', 'charge', p_charge_id, 'amount', p_amount_cents, 'receipt', p_receipt_ref, 'lines', p_lines is not null));
   if v_first_id is not null then
+    perform private.require_same_lines(v_first_id, v_lines);
     select * into v_return from public.returns where id = v_first_id;
     return private.return_answer(v_return) || jsonb_build_object('replayed', true);
   end if;
@@ -91,12 +96,14 @@ begin
   v_reason := private.return_decline_reason(v_charge, p_amount_cents, v_return.created_at);
   if v_reason = 'exceeds_charge' then
     return private.declined(v_reason) || jsonb_build_object('returnableCents', private.cents_left(v_charge));
+  elsif v_reason = 'account_deleted' then
+    return private.declined('charge_not_found', v_reason);
   elsif v_reason is not null then
     return private.declined(v_reason);
   end if;
 
   v_return := private.book_return(v_charge, v_return);
-  if p_lines is not null and (select keeps_receipts and status <> 'deleted' from public.customers where id = v_charge.customer_id) then
+  if p_lines is not null and (select keeps_receipts from public.customers where id = v_charge.customer_id) then
     perform private.keep_receipt(v_return.id, v_charge.customer_id, v_return.created_at, v_lines);
   end if;
   return private.return_answer(v_return);

@@ -14,7 +14,8 @@ return jsonb_strip_nulls(jsonb_build_object(
   || case when (p_charge).voucher_ids is null then '{}' else jsonb_build_object('vouchers', private.vouchers_for_till((p_charge).voucher_ids)) end;
 
 -- The first answer to this requestId again, unless its charge has been reversed since.
-create or replace function private.replay_charge(p_till_id text, p_request_id uuid, p_asked jsonb) returns jsonb
+create or replace function private.replay_charge(p_till_id text, p_request_id uuid, p_asked jsonb, p_lines public.receipts)
+returns jsonb
 language plpgsql set search_path = '' as $$
 declare
   v_id uuid := private.till_replay(p_till_id, p_request_id, p_asked);
@@ -22,6 +23,12 @@ declare
   v_customer public.customers;
 begin
   select * into strict v_charge from public.charges where id = v_id;
+  perform private.require_same_lines(v_id, p_lines);
+  -- Without a receipt, only its points tell of other lines.
+  if v_charge.earning_categories is not null then
+    perform private.replay_of(v_id, jsonb_build_object('points', v_charge.points_earned), jsonb_build_object('points', private.points_for(
+      private.earning_part(v_charge.amount_cents, p_lines, v_charge.earning_categories), v_charge.cents_per_point, v_charge.points_times)));
+  end if;
   select * into strict v_customer from public.customers where id = v_charge.customer_id;
   -- Older charges did not note it.
   v_charge.points_balance_after := coalesce(v_charge.points_balance_after, v_customer.points_balance);

@@ -13,10 +13,10 @@ end;
 
 -- A customer's standing charges that look like one sale. `=` would invite the index of receipts, which tills reuse.
 create or replace function private.same_sales(p_customer_id uuid, p_till_id text, p_receipt_ref text, p_amount_cents int)
-returns setof public.charges
+returns table (id uuid, pay_token_id uuid, created_at timestamptz)
 language sql stable
 begin atomic
-  select * from public.charges
+  select charges.id, charges.pay_token_id, charges.created_at from public.charges
   where customer_id = p_customer_id and state = 'approved'
     and (till_id, till_receipt_ref, amount_cents) is not distinct from (p_till_id, p_receipt_ref, p_amount_cents);
 end;
@@ -70,7 +70,7 @@ begin
 
   if v_sale.is_repeat then
     return private.replay_charge(p_till_id, p_request_id, jsonb_build_object('call', 'charge', 'token', v_payer.token_id,
-      'amount', p_amount_cents, 'receipt', p_receipt_ref, 'lines', jsonb_hash(p_lines), 'vouchers', v_voucher_ids));
+      'amount', p_amount_cents, 'receipt', p_receipt_ref, 'lines', p_lines is not null, 'vouchers', v_voucher_ids), v_lines);
   elsif v_payer.token_id is null then
     return private.declined('token_expired', 'token_unknown');
   end if;
@@ -83,11 +83,11 @@ begin
   update public.pay_tokens set state = 'used' where id = v_payer.token_id;
   insert into public.charges (
     customer_id, pay_token_id, created_at, till_id, till_receipt_ref, request_id, amount_cents, state, duplicate_of,
-    cents_per_point, promotion_id, points_times, earning_cents, earning_categories, lines_checksum, voucher_ids,
+    cents_per_point, promotion_id, points_times, earning_cents, earning_categories, voucher_ids,
     points_earned, balance_after_cents, points_balance_after)
   select v_payer.customer_id, v_payer.token_id, v_now, p_till_id, p_receipt_ref, p_request_id, p_amount_cents, 'approved',
          v_sale.duplicate_of, v_sale.cents_per_point, v_sale.promotion_id, v_sale.points_times, v_earning_cents,
-         case when p_lines is not null then v_sale.earning_categories end, jsonb_hash(p_lines), v_voucher_ids,
+         case when p_lines is not null then v_sale.earning_categories end, v_voucher_ids,
          points, v_payer.balance_cents - p_amount_cents, greatest(v_payer.points + points, 0)
   from (select private.points_for(coalesce(v_earning_cents, p_amount_cents), v_sale.cents_per_point, v_sale.points_times)) as earned (points)
   returning * into v_charge;

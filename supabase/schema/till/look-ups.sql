@@ -59,7 +59,7 @@ language plpgsql security definer set search_path = '' as $$
 declare
   v_first uuid := private.reference_bound(p_reference, '0');
   v_last uuid := private.reference_bound(p_reference, 'f');
-  v_today date := private.store_day(private.now());
+  v_now timestamptz := private.now();
 begin
   perform private.authenticate_till(p_till_id, p_secret_hash);
   return jsonb_build_object('charges', array(
@@ -68,7 +68,7 @@ begin
       'state', state,
       'amountCents', amount_cents,
       'returnedCents', returned_cents,
-      'returnableCents', case when v_today <= last_day then private.cents_left(charges) else 0 end,
+      'returnableCents', case when private.return_decline_reason(charges, 0, v_now) is null then private.cents_left(charges) else 0 end,
       'lastReturnDay', last_day,
       'pointsEarned', points_earned,
       'tillId', till_id,

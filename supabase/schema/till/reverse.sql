@@ -1,5 +1,17 @@
 -- Reversals: a till voids a charge, less what was returned, on the store day on which it was made.
 
+-- "Not found" tells a till that nothing was paid. So a charge that may be this sale, and stands, is named instead:
+-- only the till can tell whether it is the same sale under another spelling, or the sale before it.
+create or replace function private.refuse_if_standing(p_charge public.charges) returns void
+language plpgsql set search_path = '' as $$
+begin
+  if p_charge.state = 'approved' then
+    perform private.refuse('invalid_request', format(
+      'This till made a charge for receiptRef "%s", and that charge stands. If it is this sale, reverse chargeId %s.',
+      p_charge.till_receipt_ref, p_charge.id));
+  end if;
+end $$;
+
 -- The charge of a sale that this till never got an answer for. Receipt numbers are each till's own, so another
 -- till's charge is never meant. Without a charge the token is expired, so one that is still on its way is declined.
 create or replace function private.give_up_token(p_till_id text, p_token text, p_receipt_ref text) returns uuid
@@ -10,6 +22,10 @@ declare
 begin
   select * into v_token from public.pay_tokens where token = p_token;
   if not found then
+    -- A receipt alone names no charge: tills reuse their numbers, and two customers can share a sale.
+    perform private.refuse_if_standing(charges) from public.charges
+    where p_token is null and till_receipt_ref = p_receipt_ref and till_id = p_till_id
+      and private.store_day(created_at) = private.store_day(private.now());
     return null;
   end if;
   perform private.lock_customer(v_token.customer_id);
@@ -17,17 +33,14 @@ begin
   select * into v_charge from public.charges where pay_token_id = v_token.id and state <> 'declined' and till_id = p_till_id;
   if v_charge.till_receipt_ref = p_receipt_ref then
     return v_charge.id;
-  elsif v_charge.state = 'approved' then
-    -- It may be this sale under another spelling, or the sale before it. Only the till can tell.
-    perform private.refuse('invalid_request', format(
-      'This till charged that token for receiptRef "%s", and that charge stands. If it is this sale, reverse chargeId %s.',
-      v_charge.till_receipt_ref, v_charge.id));
   end if;
+  perform private.refuse_if_standing(v_charge);
   update public.pay_tokens set state = 'expired' where id = v_token.id and state = 'active';
   return null;
 end $$;
 
 -- The charge is named by its id or, when the till never got an answer, by token and receipt.
+-- Some tills fill the id with zeros then, so one that names no charge counts as none.
 create or replace function private.reverse_charge(
   p_till_id text, p_secret_hash bytea, p_charge_id uuid, p_token text, p_receipt_ref text
 ) returns jsonb
@@ -38,7 +51,10 @@ declare
   v_points int;
 begin
   perform private.authenticate_till(p_till_id, p_secret_hash);
-  v_charge := private.lock_charge(coalesce(p_charge_id, private.give_up_token(p_till_id, p_token, p_receipt_ref)));
+  v_charge := private.lock_charge(p_charge_id);
+  if v_charge.id is null then
+    v_charge := private.lock_charge(private.give_up_token(p_till_id, p_token, p_receipt_ref));
+  end if;
   if v_charge.id is null then
     return private.declined('charge_not_found');
   end if;

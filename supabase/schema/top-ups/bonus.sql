@@ -57,12 +57,3 @@ begin
     perform private.post(v_top_up.customer_id, v_top_up.id, p_now, 'bonus_credit', v_top_up.bonus_cents);
   end if;
 end $$;
-
--- What a new chargeback or refund takes besides its own amount: the whole bonus, unless one that stands has taken it.
-create or replace function private.bonus_to_take_back(p_top_up_id uuid) returns int
-language sql volatile
-return (
-  select booked_bonus_cents - (
-    select coalesce(sum(bonus_cents), 0) from private.chargebacks
-    where customer_id = top_ups.customer_id and top_up_id = top_ups.id and undone_at is null)
-  from public.top_ups where id = p_top_up_id);

@@ -8,6 +8,8 @@ declare
   v_now timestamptz := private.now();
   v_counts json;
 begin
+  -- First, because it may read long, and holds nothing yet that a till needs.
+  perform private.clear_old_earning_parts(p_batch_size);
   with failed_top_ups as (
     update public.top_ups set state = 'failed' where id = any (array(
       select top_ups.id from public.top_ups join public.customers on customers.id = customer_id

@@ -103,6 +103,7 @@ export const returnAnswer = v.variant('result', [
   v.strictObject({
     result: v.literal('declined'),
     reason: v.picklist(['charge_not_found', 'too_late', 'exceeds_charge']),
+    detail: v.optional(v.picklist(['account_deleted'])),
     returnableCents: v.optional(v.pipe(count, v.description('With exceeds_charge: what is left of the charge.'))),
   }),
 ]);
