@@ -105,7 +105,6 @@ create table public.charges (
   -- This and the next are null without lines, and then the whole amount earns.
   earning_cents int,
   earning_categories public.line_category[],
-  lines_checksum int,
   promotion_id uuid,
   points_times int,
   -- The redemptions that were used with it.
@@ -321,7 +320,6 @@ create table public.returns (
   till_id text collate "C",
   till_receipt_ref text collate "C",
   request_id uuid,
-  lines_checksum int,
   primary key (id),
   constraint returns_request_once unique (request_id, till_id),
   foreign key (charge_id) references public.charges(id),
@@ -468,15 +466,21 @@ create table private.chargebacks (
   given_back_cents int not null default 0,
   created_at timestamptz not null,
   undone_at timestamptz,
-  -- The top-up's bonus, if it went back with this one. `amount_cents` stays Mollie's figure.
+  -- The top-up's bonus, if this one left too little of the top-up for it.
   bonus_cents int not null default 0,
+  -- The top-up's bonus, if undoing this one left enough for it again. Another chargeback may have taken it.
+  bonus_returned_cents int not null default 0,
+  -- What undoing it made good of a shortfall that was written off.
+  recovered_cents int not null default 0,
   primary key (id),
   unique (provider_id),
   foreign key (customer_id) references public.customers(id),
   foreign key (top_up_id) references public.top_ups(id),
   check (amount_cents > 0),
   check (bonus_cents >= 0),
+  check (bonus_returned_cents >= 0),
   check (given_back_cents >= 0),
+  check (recovered_cents >= 0),
   check (shortfall_cents >= 0),
   check (taken_cents >= 0),
   constraint is_taken_or_short check ((taken_cents + shortfall_cents) = (amount_cents + bonus_cents) or (taken_cents + shortfall_cents) = 0 and undone_at is not null)
@@ -510,6 +514,14 @@ create table private.desk_actions (
 );
 create index desk_actions_by_customer on private.desk_actions (customer_id, created_at);
 create index desk_actions_by_time on private.desk_actions (created_at);
+
+-- How far upkeep has cleared the earning parts of charges without a receipt.
+create table private.earning_parts_cleared (
+  singleton boolean not null default true,
+  charged_before timestamptz not null,
+  primary key (singleton),
+  check (singleton)
+);
 
 -- Credit from an earlier system. It waits for its owner, and is then booked once.
 create table private.imported_credit (
@@ -599,6 +611,18 @@ create table private.notices_without_receipts (
   primary key (version)
 );
 
+-- What version 0.2 booked wrongly, for the attention list. The desk may have made up for it, so a person decides.
+create table private.past_faults (
+  kind text not null,
+  id uuid not null,
+  related_id uuid,
+  customer_id uuid not null,
+  since timestamptz not null,
+  amount_cents int,
+  detail text not null,
+  primary key (id, kind)
+);
+
 -- One for each session. It gets pay tokens and nothing else, so that a launch need not wait for Auth.
 create table private.pay_keys (
   -- A row of auth.sessions, whose trigger deletes this one. A foreign key would tie Auth's own upgrades to ours.
@@ -672,6 +696,14 @@ create table private.tills (
   created_at timestamptz not null default private.now(),
   primary key (id),
   check ((previous_secret_hash is null) = (previous_secret_expires_at is null))
+);
+
+-- Addresses that the desk gave to an account, until a mail to them is answered.
+create table private.typed_addresses (
+  user_id uuid not null,
+  email text not null,
+  primary key (user_id),
+  foreign key (user_id) references auth.users(id) on delete cascade
 );
 
 -- Payments that Mollie calls paid, and that only a person can book: they differ from their top-up, or have none.

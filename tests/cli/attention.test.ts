@@ -104,16 +104,13 @@ onBothDatabases((desk) => {
     expect(await itemsOf(customer)).toEqual([]);
   });
 
-  test('a chargeback that is returned lists the block and the write-off that it leaves behind', async () => {
+  test('a chargeback that is returned lists the block that it leaves behind', async () => {
     const customer = await desk.customerWithShortfall();
     await desk.sql("select desk.write_off_shortfall($1, 'Anouk', 'No answer', 1200)", [customer.id]);
     await desk.payment(customer.paymentId, { chargedBackCents: 0 });
     await desk.upkeep();
-    expect(await itemsOf(customer)).toMatchObject([
-      { kind: 'still_blocked' },
-      { kind: 'write_off_returned', amount_cents: 1200 },
-    ]);
+    expect(await itemsOf(customer)).toMatchObject([{ kind: 'still_blocked' }]);
     await desk.sql("select desk.unblock_customer($1, 'Anouk', 'Returned')", [customer.id]);
-    expect(await itemsOf(customer)).toMatchObject([{ kind: 'write_off_returned' }]);
+    expect(await itemsOf(customer)).toEqual([]);
   });
 });

@@ -3,6 +3,7 @@ import pg from 'pg';
 import { expect, test } from 'vitest';
 import { dumpTables } from '../server/support/books.ts';
 import type { Json } from '../support/http.ts';
+import { codeIn } from '../support/shop-client.ts';
 import { failed, onBothDatabases, RECORD } from './desk.ts';
 import { saved } from './files.ts';
 
@@ -53,6 +54,22 @@ onBothDatabases((desk) => {
       await desk.sql('update auth.users set email = $1 where id = $2', [email, customer.session.user.id]);
       expect(await holdings(customer)).toEqual([0, 80]);
     }
+  });
+
+  test('an address that the desk typed brings no credit until a mail to it is answered', async () => {
+    const [customer, mistyped, meant] = [await desk.newCustomer(), address(), address()];
+    await load(cards([mistyped, '25', 0]));
+    for (const email of [mistyped, meant]) {
+      await desk.ok('customer set-email', customer.id, email, ...RECORD);
+      await desk.auth('recover', { body: { email } });
+    }
+    await load(cards([meant, '4', 40]));
+    await desk.upkeep();
+    expect(await holdings(customer)).toEqual([0, 0]);
+
+    await desk.auth('verify', { body: { type: 'recovery', email: meant, token: codeIn((await desk.mail(meant))[0]) } });
+    expect(await holdings(customer)).toEqual([400, 40]);
+    expect(await holdings(await desk.newCustomer({ email: mistyped }))).toEqual([2500, 0]);
   });
 
   test('a longer file adds only its new rows, and one that contradicts an earlier import adds nothing', async () => {

@@ -37,9 +37,9 @@ const UPGRADES = {
 
 /**
  * What the upgrade changes on purpose: the reason for a deletion, which still named the person; Auth's copies of
- * the sign-up form, which no later edit reached; and the version of the notice in force.
+ * the sign-up form, which no later edit reached; the checksums of a receipt's lines; and the version of the notice in force.
  */
-function asUpgraded(row) {
+function asUpgraded({ lines_checksum, ...row }) {
   if (row.action === 'delete') return { ...row, reason: 'Erased with the account.' };
   if (row.terms_version && row.singleton) return { ...row, terms_version: expect.any(String) };
   const copy = ['raw_user_meta_data', 'identity_data'].find((column) => row[column]);

@@ -6,7 +6,7 @@ const RETURN_DAYS = 90;
 const sum = (items, centsOf = ({ amountCents }) => amountCents) =>
   items.reduce((total, item) => total + centsOf(item), 0);
 export const declined = (reason, extra = {}) => ({ result: 'declined', reason, ...extra });
-export const isSame = (one, other) => JSON.stringify(one) === JSON.stringify(other);
+const isSame = (one, other) => JSON.stringify(one) === JSON.stringify(other);
 
 /** What this till first did under this requestId, whichever kind of call that was. */
 export const firstRequest = (world, till, requestId) =>
@@ -38,6 +38,7 @@ export function bonusFor(world, who, amountCents) {
 
 export function promote(world, { times, fromCents, bonusCents }) {
   world.promotions.push({ times, fromCents, bonusCents, day: dayOf(world.now) });
+  if (bonusCents) world.bonusesFrom[bonusCents] = fromCents;
   return {};
 }
 
@@ -46,14 +47,21 @@ export function endPromotions(world) {
   return {};
 }
 
-export function storeLines(customer, lines) {
-  if (lines && customer.keepsReceipts) customer.receipts++;
+export function storeLines(customer, id, lines) {
+  if (lines && customer.keepsReceipts) customer.receipts.push(id);
+}
+
+/** A repeat is held to the lines of its first request only while that receipt is kept. */
+export function isRepeatOf(world, first, asked) {
+  const isKept = world.customers.some(({ receipts }) => receipts.includes(first.id));
+  const known = (request) => (isKept ? request : { ...request, lines: Boolean(request.lines) });
+  return isSame(known(first.asked), known(asked));
 }
 
 export function keepReceipts(world, { who, on }) {
   const customer = world.customers[who];
   if (customer.status !== 'deleted')
-    Object.assign(customer, { keepsReceipts: on, receipts: on ? customer.receipts : 0 });
+    Object.assign(customer, { keepsReceipts: on, receipts: on ? customer.receipts : [] });
   return {};
 }
 
@@ -72,6 +80,7 @@ export function pointsKept(world, sale) {
 }
 
 const saleOf = (world, chargeId) => world.charges.find(({ id }) => id && id === chargeId);
+const isGone = (world, sale) => world.customers[sale.who].status === 'deleted';
 const isTooLate = (world, sale) => dayOf(world.now) - dayOf(sale.at) > RETURN_DAYS;
 
 export function takeReturn(world, { till, chargeId, amountCents, receiptRef, requestId, lines }) {
@@ -80,23 +89,34 @@ export function takeReturn(world, { till, chargeId, amountCents, receiptRef, req
   if (earningCents === undefined) return { code: 'invalid_request' };
   const asked = { call: 'return', chargeId, amountCents, receiptRef, lines };
   const first = firstRequest(world, till, requestId);
-  if (first) return isSame(first.asked, asked) ? { ...first.answer, replayed: true } : { code: 'request_conflict' };
+  if (first)
+    return isRepeatOf(world, first, asked) ? { ...first.answer, replayed: true } : { code: 'request_conflict' };
 
   if (!sale) return declined('charge_not_found');
+  if (isGone(world, sale)) return declined('charge_not_found', { detail: 'account_deleted' });
   if (isTooLate(world, sale)) return declined('too_late');
   if (amountCents > centsLeft(world, sale))
     return declined('exceeds_charge', { returnableCents: centsLeft(world, sale) });
 
   const customer = world.customers[sale.who];
   const pointsBefore = pointsKept(world, sale);
-  const record = { ...asked, asked, till, requestId, earningCents, at: world.now, answer: {} };
+  const record = {
+    ...asked,
+    id: newName(world, 'return'),
+    asked,
+    till,
+    requestId,
+    earningCents,
+    at: world.now,
+    answer: {},
+  };
   world.returns.push(record);
   const pointsRemoved = pointsBefore - pointsKept(world, sale);
   book(customer, amountCents, -pointsRemoved);
-  storeLines(customer, lines);
+  storeLines(customer, record.id, lines);
   record.answer = {
     result: 'returned',
-    returnId: newName(world, 'return'),
+    returnId: record.id,
     newBalanceCents: customer.balance,
     pointsRemoved,
   };
@@ -104,14 +124,22 @@ export function takeReturn(world, { till, chargeId, amountCents, receiptRef, req
 }
 
 export function deskReturn(world, { chargeId, amountCents }) {
-  const { reason } = takeReturn(world, { chargeId, amountCents });
-  return reason ? { code: reason.replace('charge_not', 'not') } : {};
+  const { reason, detail } = takeReturn(world, { chargeId, amountCents });
+  return reason ? { code: detail ?? reason.replace('charge_not', 'not') } : {};
 }
 
 export function find(world, { reference }) {
   const sale = saleOf(world, reference);
   if (!sale) return { charges: [] };
-  return { charges: [[sale.state, sum(returnsOf(world, sale)), isTooLate(world, sale) ? 0 : centsLeft(world, sale)]] };
+  return {
+    charges: [
+      [
+        sale.state,
+        sum(returnsOf(world, sale)),
+        isTooLate(world, sale) || isGone(world, sale) ? 0 : centsLeft(world, sale),
+      ],
+    ],
+  };
 }
 
 export function totals(world, { till }) {

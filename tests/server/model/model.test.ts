@@ -10,6 +10,8 @@ useStore();
 /** Set these to look further than the run that everybody gets. */
 const SEED = Number(process.env.MODEL_SEED ?? 2027);
 const RUNS = Number(process.env.MODEL_RUNS ?? 25);
+/** Finding the shortest run that fails takes minutes, so it is done on request. */
+const SHRINKS = Boolean(process.env.MODEL_SHRINK);
 
 /** Just before a midnight, or on the eve of a change of summer time, or a voucher's life before one. */
 const STARTS = [
@@ -80,6 +82,7 @@ test('random runs of every operation, with repeats and clock jumps, agree with t
     seed: SEED,
     numRuns: RUNS,
     unbiased: true,
+    endOnFailure: !SHRINKS,
     includeErrorInReport: true,
     // Bounds the shrinking of a failure.
     interruptAfterTimeLimit: RUNS * 15_000,

@@ -105,7 +105,7 @@ function reverse(turn) {
   const { world, play, pick } = turn;
   const chargeId = recent(pick, world.charges)?.id ?? '#none';
   const token = recent(pick, world.tokens)?.name ?? 'UNKNOWN';
-  return play({ op: 'reverse', ...atTill(turn), ...pick([{ chargeId }, { token }]) });
+  return play({ op: 'reverse', ...atTill(turn), ...pick([{ chargeId }, { token }, { chargeId: '#none', token }]) });
 }
 
 function topUp(turn, amounts = [999, 1000, 2000, 25_000, 25_001], faults = [undefined, 'down', 'refusing']) {

@@ -23,8 +23,7 @@ export function atMollie(world, { topUp, change: { status, currency, ...totals }
 }
 
 function hear(world, topUp) {
-  const { status, currency, returns } = topUp.payment;
-  const customer = world.customers[topUp.who];
+  const { status, currency } = topUp.payment;
   if (status !== 'paid') {
     topUp.state = status === 'authorized' ? 'pending' : status;
     return;
@@ -33,28 +32,54 @@ function hear(world, topUp) {
     Object.assign(topUp, { state: 'pending', held: true });
     return;
   }
+  credit(world, topUp);
+}
+
+/** The bonus stays for as long as what is left of the top-up would have brought it. Gives what that changes. */
+function bonusChange(topUp) {
+  const leftCents = topUp.amountCents - sumOf(topUp.payment.returns.filter(({ booked }) => booked));
+  const before = topUp.keptBonusCents;
+  topUp.keptBonusCents = leftCents >= topUp.bonusFromCents ? topUp.bookedBonusCents : 0;
+  return topUp.keptBonusCents - before;
+}
+
+function take(world, topUp, item) {
+  const customer = world.customers[topUp.who];
+  Object.assign(item, { booked: true, at: world.now });
+  const cents = item.cents - bonusChange(topUp);
+  const short = Math.max(cents - customer.balance - customer.forfeited, 0);
+  customer.shortfall += short;
+  book(customer, short - cents);
+  if (short > 0 && customer.status === 'active') customer.status = 'blocked';
+}
+
+/** First the shortfall, then what was written off while it stood, and only then the balance. */
+function giveBack(world, topUp, item) {
+  const customer = world.customers[topUp.who];
+  item.booked = false;
+  const cents = item.cents + bonusChange(topUp);
+  const cleared = Math.min(cents, customer.shortfall);
+  const losses = world.writeOffs.filter(({ who }) => who === topUp.who);
+  const since = losses.filter(({ at }) => at >= item.at);
+  const recovered = Math.min(cents - cleared, sumOf(since), customer.writtenOff);
+  customer.shortfall -= cleared;
+  customer.writtenOff -= recovered;
+  book(customer, cents - cleared - recovered);
+}
+
+function credit(world, topUp) {
+  const customer = world.customers[topUp.who];
   if (topUp.state !== 'paid') {
     const isDue = customer.status !== 'deleted' && !hasHadBonus(world, topUp.who, topUp.bonusCents);
-    topUp.bookedBonusCents = isDue ? topUp.bonusCents : 0;
+    topUp.keptBonusCents = topUp.bookedBonusCents = isDue ? topUp.bonusCents : 0;
+    topUp.bonusFromCents = world.bonusesFrom[topUp.bonusCents];
     book(customer, topUp.amountCents + topUp.bookedBonusCents);
   }
   topUp.state = 'paid';
 
-  for (const item of returns.filter(({ booked, undone }) => booked && undone)) {
-    const cleared = Math.min(item.cents + item.bonusCents, customer.shortfall);
-    customer.shortfall -= cleared;
-    book(customer, item.cents + item.bonusCents - cleared);
-    item.booked = false;
-  }
-  for (const item of returns.filter(({ booked, undone }) => !booked && !undone)) {
-    // The first that stands takes the whole bonus with it.
-    item.bonusCents = returns.some((other) => other.booked && other.bonusCents) ? 0 : topUp.bookedBonusCents;
-    const short = Math.max(item.cents + item.bonusCents - customer.balance, 0);
-    customer.shortfall += short;
-    book(customer, short - item.cents - item.bonusCents);
-    if (short > 0 && customer.status === 'active') customer.status = 'blocked';
-    item.booked = true;
-  }
+  const { returns } = topUp.payment;
+  for (const item of returns.filter(({ booked, undone }) => booked && undone)) giveBack(world, topUp, item);
+  for (const item of returns.filter(({ booked, undone }) => !booked && !undone)) take(world, topUp, item);
 }
 
 export function webhook(world, { topUp }) {

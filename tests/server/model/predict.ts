@@ -20,7 +20,7 @@ export function predictState(world) {
       const own = (list) => list.filter((item) => item.who === who);
       return {
         ...customer,
-        receipts: customer.status === 'deleted' ? 0 : customer.receipts,
+        receipts: customer.receipts.length,
         liveTokens: own(world.tokens)
           .filter(isLive)
           .map(({ name }) => name),

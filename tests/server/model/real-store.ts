@@ -6,6 +6,9 @@ import { REWARDS } from './world.ts';
 
 const STATE = `
   select balance_cents as balance, points_balance - points_debt as points, shortfall_cents as shortfall, status,
+    (select coalesce(-sum(amount_cents), 0)::int from ledger_entries where customer_id = c.id and kind = 'forfeit') as forfeited,
+    ((select coalesce(sum(amount_cents), 0) from desk.settlements where customer_id = c.id and action = 'write_off')
+      - (select coalesce(sum(recovered_cents), 0) from private.chargebacks where customer_id = c.id))::int as "writtenOff",
     keeps_receipts as "keepsReceipts", (select count(*)::int from receipts where customer_id = c.id) as receipts,
     exists (select from auth.sessions where user_id = auth_user_id) as "signedIn",
     array(select token from pay_tokens where customer_id = c.id and state = 'active' and expires_at > private.now()) as "liveTokens",

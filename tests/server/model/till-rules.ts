@@ -4,7 +4,7 @@ import {
   declined,
   earningPart,
   firstRequest,
-  isSame,
+  isRepeatOf,
   pointsKept,
   pointsTimes,
   storeLines,
@@ -39,7 +39,8 @@ export function charge(world, { till, token: name, amountCents, receiptRef, requ
   const asked = { call: 'charge', name, amountCents, receiptRef, lines, vouchers };
   const first = firstRequest(world, till, requestId);
   if (first) {
-    if (!isSame(first.asked, asked)) return CONFLICT;
+    const earnsTheSame = Math.floor(first.earningCents / 100) === Math.floor(earningCents / 100);
+    if (!earnsTheSame || !isRepeatOf(world, first, asked)) return CONFLICT;
     const answer = first.state === 'reversed' ? declined('token_used', { detail: 'reversed' }) : first.answer;
     return { ...answer, replayed: true };
   }
@@ -66,7 +67,7 @@ export function charge(world, { till, token: name, amountCents, receiptRef, requ
   const [id, times] = [newName(world, 'charge'), pointsTimes(world)];
   const pointsEarned = Math.floor(earningCents / 100) * times;
   book(customer, -amountCents, pointsEarned);
-  storeLines(customer, lines);
+  storeLines(customer, id, lines);
   for (const code of vouchers) world.voucherUses.push({ till, code, receiptRef, chargeId: id, at: world.now });
   const answer = {
     result: 'approved',
@@ -100,11 +101,14 @@ export function balance(world, { token: name }) {
 }
 
 export function reverse(world, { till, chargeId, token, receiptRef }) {
-  const sale = world.charges.find(
-    (c) => c.answer && (chargeId ? c.id === chargeId : c.token === token && c.till === till),
-  );
-  if (!sale || (!chargeId && sale.receiptRef !== receiptRef)) {
-    if (sale?.state === 'approved') return { code: 'invalid_request' };
+  const paid = world.charges.filter(({ answer }) => answer);
+  const own = paid.filter((c) => c.till === till);
+  const sale =
+    paid.find(({ id }) => id === chargeId) ?? own.find((c) => c.token === token && c.receiptRef === receiptRef);
+  if (!sale) {
+    const mayBeMeant = (c) =>
+      token ? c.token === token : c.receiptRef === receiptRef && dayOf(c.at) === dayOf(world.now);
+    if (own.some((c) => c.state === 'approved' && mayBeMeant(c))) return { code: 'invalid_request' };
     for (const t of world.tokens) if (t.name === token) t.withdrawn = true;
     return declined('charge_not_found');
   }

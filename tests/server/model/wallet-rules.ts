@@ -91,7 +91,15 @@ export function signIn(world, { who }) {
 }
 
 export function erase(world, who) {
-  Object.assign(world.customers[who], { status: 'deleted', balance: 0, points: 0, signedIn: false });
+  const customer = world.customers[who];
+  Object.assign(customer, {
+    status: 'deleted',
+    forfeited: customer.balance,
+    balance: 0,
+    points: 0,
+    receipts: [],
+    signedIn: false,
+  });
   expireTokens(world, who);
 }
 

@@ -31,29 +31,38 @@ export function createWorld(now, balances) {
       balance,
       points: 0,
       shortfall: 0,
+      forfeited: 0,
+      writtenOff: 0,
       status: 'active',
       signedIn: true,
       keepsReceipts: true,
-      receipts: 0,
+      receipts: [],
     })),
     stock: { cake: REWARDS.cake.stock },
     tokens: [],
     charges: [],
     returns: [],
     promotions: [],
+    // What each bonus asked for, also after its promotion.
+    bonusesFrom: {},
     topUps: [],
     redemptions: [],
     voucherUses: [],
+    writeOffs: [],
     named: 0,
   };
 }
 
 export const newName = (world, kind) => `#${kind}${++world.named}`;
 
+/** A deleted account holds nothing: what reaches or leaves it changes what it forfeited. */
 export function book(customer, cents, points = 0) {
-  if (customer.status === 'deleted') return;
-  customer.balance += cents;
-  customer.points += points;
+  if (customer.status === 'deleted') {
+    customer.forfeited += cents;
+  } else {
+    customer.balance += cents;
+    customer.points += points;
+  }
 }
 
 export function expireTokens(world, who) {

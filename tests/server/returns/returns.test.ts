@@ -183,3 +183,27 @@ test('the database itself refuses to rewrite a return, or to return more than a 
     'returns_stay_within_the_charge',
   );
 });
+
+const atDesk = ({ chargeId }, cents) =>
+  store.sql("select desk.return_charge($1, $2, 'Anouk', 'Sour')", [chargeId, cents]);
+
+test('nothing is returned to a deleted account, but a return from before it still replays', async () => {
+  const { customer, charge } = await paid(1000);
+  const requestId = randomUUID();
+  await takeBack(charge, 100, { requestId });
+  await customer.wallet('DELETE', 'account');
+
+  expect(await takeBack(charge, 100)).toEqual(declined('charge_not_found', { detail: 'account_deleted' }));
+  await expect(atDesk(charge, 100)).rejects.toMatchObject({ hint: 'account_deleted' });
+  const { charges } = (await store.till('find', { reference: charge.chargeId })).body;
+  expect(charges).toMatchObject([{ returnedCents: 100, returnableCents: 0 }]);
+  expect((await takeBack(charge, 100, { requestId })).body).toMatchObject({ result: 'returned', replayed: true });
+});
+
+test('at the desk, the same amount and reason are a repeat only on the same charge', async () => {
+  const customer = await store.newCustomer({ balanceCents: 2000 });
+  const charges = [(await store.charge(customer, 1000)).body, (await store.charge(customer, 1000)).body];
+  for (const charge of charges) await atDesk(charge, 129);
+  await expect(atDesk(charges[0], 129)).rejects.toMatchObject({ hint: 'already_booked' });
+  expect(await balanceOf(customer)).toBe(258);
+});

@@ -10,6 +10,8 @@ const BROKEN_RULES = `
     union all select customer_id, id, 'bonus_credit', bonus_cents from redemptions where bonus_cents > 0
     union all select customer_id, id, 'chargeback', -taken_cents from private.chargebacks where taken_cents > 0
     union all select customer_id, id, 'chargeback', given_back_cents from private.chargebacks where given_back_cents > 0
+    union all select customer_id, id, 'import', amount_cents from private.imported_credit
+      where booked_at is not null and amount_cents > 0
     union all select customer_id, id, 'correction', amount_cents from private.desk_actions
       where action in ('correct', 'settle_from_balance') and amount_cents <> 0
   ), entries as (

@@ -147,3 +147,19 @@ test('points that were already spent become a debt, which later earnings pay fir
   await store.charge(customer, 7500);
   expect(await customer.row()).toMatchObject({ points_balance: 5, points_debt: 0 });
 });
+
+test('a chargeId that names no charge never hides a charge that stands', async () => {
+  const customer = await store.newCustomer({ balanceCents: 1000 });
+  const chargeId = '00000000-0000-0000-0000-000000000000';
+  const { amountCents, ...sale } = await saleTo(customer, 400);
+  const standing = (await store.till('charge', { ...sale, amountCents })).body.chargeId;
+
+  for (const half of [{ token: sale.token }, { receiptRef: sale.receiptRef }]) {
+    expect(await reverse({ chargeId, ...half })).toEqual(refused(400, 'invalid_request', standing));
+  }
+  expect((await reverse({ chargeId, ...sale })).body).toMatchObject({ result: 'reversed', chargeId: standing });
+
+  const { amountCents: _, ...late } = await saleTo(customer, 400);
+  expect(await reverse({ chargeId, ...late })).toEqual(declined('charge_not_found'));
+  expect(await store.till('charge', { ...late, amountCents })).toEqual(declined('token_expired'));
+});

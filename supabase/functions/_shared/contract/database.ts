@@ -18,7 +18,6 @@ export type Database = {
           earning_categories: Database['public']['Enums']['line_category'][] | null;
           earning_cents: number | null;
           id: string;
-          lines_checksum: number | null;
           pay_token_id: string;
           points_balance_after: number | null;
           points_earned: number;
@@ -47,7 +46,6 @@ export type Database = {
           earning_categories?: Database['public']['Enums']['line_category'][] | null;
           earning_cents?: number | null;
           id?: string;
-          lines_checksum?: number | null;
           pay_token_id: string;
           points_balance_after?: number | null;
           points_earned?: number;
@@ -75,7 +73,6 @@ export type Database = {
           earning_categories?: Database['public']['Enums']['line_category'][] | null;
           earning_cents?: number | null;
           id?: string;
-          lines_checksum?: number | null;
           pay_token_id?: string;
           points_balance_after?: number | null;
           points_earned?: number;
@@ -471,7 +468,6 @@ export type Database = {
           customer_id: string;
           earning_cents: number | null;
           id: string;
-          lines_checksum: number | null;
           points_removed: number;
           request_id: string | null;
           till_id: string | null;
@@ -486,7 +482,6 @@ export type Database = {
           customer_id: string;
           earning_cents?: number | null;
           id?: string;
-          lines_checksum?: number | null;
           points_removed: number;
           request_id?: string | null;
           till_id?: string | null;
@@ -500,7 +495,6 @@ export type Database = {
           customer_id?: string;
           earning_cents?: number | null;
           id?: string;
-          lines_checksum?: number | null;
           points_removed?: number;
           request_id?: string | null;
           till_id?: string | null;
