@@ -17,7 +17,7 @@ export interface Verdict {
 }
 
 type Declined = Extract<ChargeAnswer | ReturnAnswer | ReverseAnswer | VoucherAnswer, { result: 'declined' }>;
-type Cause = Declined['reason'] | NonNullable<Extract<ChargeAnswer | VoucherAnswer, Declined>['detail']>;
+type Cause = Declined['reason'] | NonNullable<Extract<ChargeAnswer | ReturnAnswer | VoucherAnswer, Declined>['detail']>;
 
 const CAUSES: Record<Cause, string> = {
   insufficient_funds: 'Too little credit.',
@@ -29,6 +29,7 @@ const CAUSES: Record<Cause, string> = {
   account_blocked: 'The account is blocked. The store desk can help.',
   too_late: 'It is too late to take that back.',
   exceeds_charge: 'That is more than is left of the charge.',
+  account_deleted: 'That account is deleted, so nothing can go back to it.',
   charge_not_found: 'Nothing was charged, and this code can no longer pay.',
   voucher_unknown: 'No voucher has this code.',
   voucher_used: 'The voucher has been used.',
