@@ -193,10 +193,30 @@ h2 {
   }
 }
 
-@media (width < 1100px) {
+@media (width < 1140px) {
   .shop {
-    grid-template: none / minmax(0, 480px);
-    grid-auto-rows: 720px;
+    --phone-width: 330px;
+    grid-template-columns: minmax(220px, 380px) auto minmax(360px, 480px);
+    gap: 12px;
+  }
+}
+
+/* The phone and the till stay side by side for as long as they fit, above the rest. */
+@media (width < 990px) {
+  .shop {
+    grid-template: calc(clamp(600px, 100dvh, 900px) - 56px) 720px / auto minmax(360px, 480px);
     height: auto;
+  }
+  .column {
+    grid-area: 2 / span 2;
+  }
+}
+
+@media (width < 760px) {
+  .shop {
+    grid-template: repeat(3, 720px) / minmax(0, 480px);
+  }
+  .column {
+    grid-area: auto;
   }
 }

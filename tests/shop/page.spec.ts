@@ -10,6 +10,10 @@ test('the page fits a laptop, and is accessible in light and dark', async ({ sho
 
   const size = await page.locator('html').evaluate((html) => ({ width: html.scrollWidth, height: html.scrollHeight }));
   expect(size).toEqual(page.viewportSize());
+  for (const width of [800, 1000, 1280]) {
+    await page.setViewportSize({ width, height: 720 });
+    for (const name of ['Phone', 'Till']) await expect(page.getByRole('region', { name })).toBeInViewport({ ratio: 1 });
+  }
   for (const colorScheme of ['light', 'dark'] as const) {
     await page.emulateMedia({ colorScheme });
     expect((await new AxeBuilder({ page }).exclude('iframe').analyze()).violations).toEqual([]);

@@ -67,6 +67,34 @@ test('a lost answer can be reversed without its chargeId, and scanning again war
   expect(await balanceOf(customer)).toBe(1500);
 });
 
+test('a lost answer is reversed from the till that sent it, also after a reload', async ({ shop, store, page }) => {
+  const customer = await store.newCustomer({ balanceCents: 2000 });
+  await shop.till.getByLabel('Which till').selectOption('till-2');
+  await shop.till.getByLabel('Lose the next answer').check();
+  await charge(shop, customer, '5');
+  await page.reload();
+  await shop.press('Reverse');
+  await expect(shop.display).toHaveText('Reversed Balance €20,00, 5 points taken back.');
+});
+
+test('a code in text is read, one tap takes what there is, and the next sale starts empty', async ({
+  shop,
+  store,
+  page,
+}) => {
+  await page.setViewportSize({ width: 1000, height: 720 });
+  await showPayCode(shop, page, await store.newCustomer({ balanceCents: 500 }));
+  await shop.phone.getByRole('button', { name: /as text/ }).click();
+  await ring(shop, 'Cheese');
+  await shop.till.getByRole('button', { name: 'Scan and charge' }).click();
+  await expect(shop.display).toContainText('Too little credit');
+  await shop.press('Take €5,00');
+  await expect(shop.display).toContainText('Approved €5,00');
+
+  await shop.till.getByRole('button', { name: 'Scan and charge' }).click();
+  await expect(shop.till.getByRole('alert')).toContainText('Enter an amount');
+});
+
 test('after too little credit the code and the receipt stay, to charge less', async ({ shop, store }) => {
   const customer = await store.newCustomer({ balanceCents: 500 });
   await charge(shop, customer, '8,-');

@@ -7,7 +7,7 @@
   iframe {
     box-sizing: content-box;
     flex: 1;
-    width: 375px;
+    width: var(--phone-width, 375px);
     max-width: calc(100vw - 52px);
     min-height: 0;
     border: 10px solid #0b1026;

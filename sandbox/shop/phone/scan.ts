@@ -1,7 +1,8 @@
-/** The till's scanner. Like a real one, it knows only the picture on the phone's screen. */
+/** The till's scanner. Like a real one, it knows only what is on the phone's screen. */
 import jsQR from 'jsqr';
 
 const DRAWN_CODE = ':is([data-testid="pay-code"], [data-testid="voucher-qr"])';
+const WRITTEN_CODE = '[data-testid="pay-code-text"]';
 const PICTURE_PIXELS = 400;
 
 /** Undefined when the phone shows no code that can be read. */
@@ -12,14 +13,16 @@ export async function scanPhone(phone: HTMLIFrameElement | null): Promise<string
     const code = jsQR(data, width, height)?.data;
     if (code) return code;
   }
-  return undefined;
+  // A cashier would type this one over.
+  const text = phone?.contentDocument?.querySelector(WRITTEN_CODE);
+  return (text && isOnTop(text) && text.textContent?.replace(/\s/g, '')) || undefined;
 }
 
 /** Ionic keeps the pages that it hides, and a code may lie under another screen. */
 function isOnTop(drawing: Element): boolean {
   const { x, y, width, height } = drawing.getBoundingClientRect();
   const topmost = drawing.ownerDocument.elementFromPoint(x + width / 2, y + height / 2);
-  return drawing.closest(DRAWN_CODE)?.contains(topmost) ?? false;
+  return (drawing.closest(DRAWN_CODE) ?? drawing).contains(topmost);
 }
 
 async function photograph(drawing: Element): Promise<ImageData> {

@@ -91,9 +91,9 @@ export function followUps(exchange: Exchange, chosenTillId: string): Record<stri
   const messages: Record<string, Message> = { Retry: { path: exchange.path, body: exchange.body } };
 
   if (exchange.path === 'charge' && (chargeId || isOutcomeUnknown(exchange))) {
-    // Any till may reverse a charge.
-    const charge = chargeId ? { chargeId } : { token };
-    messages.Reverse = { path: 'reverse', body: { tillId: chosenTillId, receiptRef, ...charge } };
+    // Any till may reverse a charge by its id. Without one, only the till that sent it can.
+    const body = chargeId ? { tillId: chosenTillId, receiptRef, chargeId } : { tillId, receiptRef, token };
+    messages.Reverse = { path: 'reverse', body };
   }
   if (exchange.path === 'charge') {
     messages.Status = { path: 'status', body: { tillId, receiptRef } };
@@ -102,6 +102,14 @@ export function followUps(exchange: Exchange, chosenTillId: string): Record<stri
     messages.Undo = { path: 'voucher/undo', body: { tillId, code, receiptRef, requestId: newRequestId() } };
   }
   return messages;
+}
+
+/** After too little credit: the same sale again, for what there is. */
+export function partialCharge(exchange: Exchange): Message | undefined {
+  const answer = answerTo('charge', exchange);
+  const amountCents = answer && 'availableCents' in answer ? answer.availableCents : undefined;
+  if (!amountCents) return undefined;
+  return { path: 'charge', body: { ...exchange.body, amountCents, requestId: newRequestId() } };
 }
 
 /** A return of one item of a paid sale, for each product that is left, by its name. */

@@ -18,12 +18,22 @@
   }
 }
 
+.readout {
+  display: flex;
+  flex: none;
+  gap: 8px;
+  margin: 0 16px;
+
+  button {
+    flex: none;
+  }
+}
+
 .display {
   display: grid;
-  flex: none;
+  flex: 1;
   align-content: center;
   min-height: 80px;
-  margin: 0 16px;
   padding: 6px 16px;
   border-radius: var(--radius);
   background: var(--wash);

@@ -1,7 +1,8 @@
 /** A till that speaks to the till function as a vendor's would, and shows every message. */
 import './till.css';
 import { type MouseEvent, type ReactNode, useState } from 'react';
-import type { Exchange, Message, TillSecret } from './exchange.ts';
+import { formatAmount } from '#contract';
+import { type Exchange, type Message, partialCharge, type TillSecret } from './exchange.ts';
 import { Keypad } from './keypad.tsx';
 import { Roll } from './roll.tsx';
 import { type Journal, useJournal } from './use-journal.ts';
@@ -18,6 +19,7 @@ export function Till({ tills, scan }: TillProps): ReactNode {
   const [loseAnswer, setLoseAnswer] = useState(false);
   const tillId = chosenId ?? tills[0]?.tillId ?? '';
   const { tone, headline, detail } = displayed(journal);
+  const partial = journal.exchanges[0] && partialCharge(journal.exchanges[0]);
 
   function send(message: Message): Promise<Exchange> {
     // The answer worth losing is that of the charge which follows.
@@ -37,9 +39,16 @@ export function Till({ tills, scan }: TillProps): ReactNode {
           ))}
         </select>
       </div>
-      <output className={`display ${tone}`}>
-        <b>{headline}</b> {detail}
-      </output>
+      <div className="readout">
+        <output className={`display ${tone}`}>
+          <b>{headline}</b> {detail}
+        </output>
+        {partial && (
+          <button type="button" className="button filled" onClick={() => send(partial)}>
+            Take {formatAmount(partial.body.amountCents ?? 0, 'en')}
+          </button>
+        )}
+      </div>
       <Keypad
         sale={{ tillId, receiptRef: journal.receiptRef }}
         isReady={tillId !== '' && !journal.isWaiting}

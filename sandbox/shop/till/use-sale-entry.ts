@@ -12,10 +12,12 @@ import { totalOf } from './basket.ts';
 import { answerTo, type Exchange, type Message, newRequestId } from './exchange.ts';
 import type { Basket } from './shelf.tsx';
 
+/** An example for a newcomer, on the first receipt only. */
 const FIRST_AMOUNT = '12,40';
+const EMPTY = { lines: [] as Line[], amount: '', code: '', isScanned: false };
 const NOTHING_TO_SCAN = 'The phone shows no code. Tap Pay or open a voucher there, or type a code.';
 const AMOUNT_PROBLEMS: Record<AmountProblem | 'not_positive', string> = {
-  empty: 'Enter an amount, such as 12,40.',
+  empty: 'Enter an amount, such as 12,40, or ring something up.',
   not_an_amount: 'That is not an amount. Write it as 12,40.',
   ambiguous: 'That could be thousands or decimals. Write it as 1000 or as 1,00.',
   too_many_decimals: 'An amount has at most two decimals.',
@@ -23,6 +25,7 @@ const AMOUNT_PROBLEMS: Record<AmountProblem | 'not_positive', string> = {
   not_positive: 'A charge is at least €0,01. To give money back, take an item back or reverse the charge.',
 };
 
+type RungUp = typeof EMPTY;
 type VoucherPath = 'voucher/check' | 'voucher/use';
 
 export interface SaleEntry {
@@ -44,19 +47,11 @@ interface SaleEntryState {
   voucher(path: VoucherPath): Promise<void>;
 }
 
-/** The basket belongs to one receipt, so the next sale starts with an empty one, however this one ended. */
-function useBasket(receiptRef: string, onTotal: (amount: string) => void): Basket {
-  const [rungUp, setRungUp] = useState({ receiptRef, lines: [] as Line[] });
-  const [takesVouchers, setTakesVouchers] = useState(true);
-  return {
-    lines: rungUp.receiptRef === receiptRef ? rungUp.lines : [],
-    setLines(lines) {
-      setRungUp({ receiptRef, lines });
-      onTotal(lines.length > 0 ? toDecimal(totalOf(lines), ',') : FIRST_AMOUNT);
-    },
-    takesVouchers,
-    setTakesVouchers,
-  };
+/** The basket, the amount and the code belong to one receipt, so the next sale starts empty, however this one ended. */
+function useRungUp(receiptRef: string): [RungUp, (change: Partial<RungUp>) => void] {
+  const [stored, setStored] = useState({ ...EMPTY, receiptRef, amount: Number(receiptRef) === 1 ? FIRST_AMOUNT : '' });
+  const current = (last: typeof stored): RungUp => (last.receiptRef === receiptRef ? last : EMPTY);
+  return [current(stored), (change) => setStored((last) => ({ ...current(last), ...change, receiptRef }))];
 }
 
 /** A basket goes with the customer's vouchers, which the till first asks for. A decline of that ends the attempt. */
@@ -73,13 +68,15 @@ async function chargeBasket(body: Message['body'], basket: Basket, send: SaleEnt
 }
 
 export function useSaleEntry({ sale, isReady, scan, send }: SaleEntry): SaleEntryState {
-  const [{ code, isScanned }, setField] = useState({ code: '', isScanned: false });
-  const [amount, setAmount] = useState(FIRST_AMOUNT);
+  const [{ lines, amount, code, isScanned }, change] = useRungUp(sale.receiptRef);
+  const [takesVouchers, setTakesVouchers] = useState(true);
   const [problem, setProblem] = useState<SaleEntryState['problem']>();
-  const basket = useBasket(sale.receiptRef, setAmount);
+  const setLines = (next: Line[]): void =>
+    change({ lines: next, amount: next.length > 0 ? toDecimal(totalOf(next), ',') : '' });
+  const basket = { lines, setLines, takesVouchers, setTakesVouchers };
   // A ref, because a second Enter can come while the first is still scanning.
   const isBusy = useRef(false);
-  const setCode = (typed: string): void => setField({ code: typed, isScanned: false });
+  const setCode = (typed: string): void => change({ code: typed, isScanned: false });
 
   async function scanOrComplain(): Promise<string | undefined> {
     const scanned = await scan();
@@ -105,11 +102,11 @@ export function useSaleEntry({ sale, isReady, scan, send }: SaleEntry): SaleEntr
     code,
     setCode,
     amount,
-    setAmount,
+    setAmount: (typed) => change({ amount: typed }),
     problem,
     async scanIntoField() {
       const scanned = await scanOrComplain();
-      if (scanned) setField({ code: scanned, isScanned: true });
+      if (scanned) change({ code: scanned, isScanned: true });
     },
     async charge() {
       const parsed = parseAmount(amount);
