@@ -6,7 +6,7 @@ import { currentPayment } from './expiry.ts';
 import { strikes } from './faults.ts';
 import { LISTS, listPage } from './lists.ts';
 import { newPayment } from './new-payment.ts';
-import { changed, type Payment } from './payment.ts';
+import { changed, isCancelable, type Payment } from './payment.ts';
 import type { Idempotency } from './payment-table.ts';
 import { type Provider, pause } from './provider.ts';
 import { DOCUMENTATION, HAL_JSON, link, paymentResource } from './resource.ts';
@@ -36,6 +36,16 @@ export function createApi(provider: Provider): Hono {
   api.get('/payments/:id', async (context) => {
     const embed = context.req.query('embed')?.split(',');
     return hal(paymentResource(await paymentAt(provider, context), provider.url, embed));
+  });
+
+  api.delete('/payments/:id', async (context) => {
+    const { id } = await paymentAt(provider, context);
+    const canceled = (await provider.payments.update(id, (stored) => {
+      if (!isCancelable(stored)) throw new ApiError(422, 'This payment cannot be cancelled.');
+      return changed(stored, { status: 'canceled' }, new Date().toISOString());
+    })) as Payment;
+    void deliverWebhook(provider, canceled);
+    return hal(paymentResource(canceled, provider.url));
   });
 
   for (const name of ['payments', 'refunds', 'chargebacks'] as const) {
@@ -88,13 +98,13 @@ async function createOnce(provider: Provider, body: string, key: string | undefi
 }
 
 /** A repeated call gets the first call's answer, whatever has become of the payment since. */
-function asCreated({ id, createdAt, expiresAt }: Payment, body: string): Payment {
-  return { ...newPayment(body), id, createdAt, expiresAt };
+function asCreated({ id, createdAt, expiresAt, mayCancel }: Payment, body: string): Payment {
+  return { ...newPayment(body), id, createdAt, expiresAt, mayCancel };
 }
 
 async function create(provider: Provider, body: string, idempotency?: Idempotency): Promise<Payment> {
-  const { refusing, early, expiresInMs } = provider.faults;
-  const payment = newPayment(body, expiresInMs);
+  const { refusing, early, expiresInMs, cancelable } = provider.faults;
+  const payment = { ...newPayment(body, expiresInMs), mayCancel: cancelable };
   if (refusing) throw new ApiError(422, 'The payment method is not switched on for this profile.', 'method');
   const stored = early ? changed(payment, { status: 'paid' }, payment.createdAt) : payment;
   await provider.payments.insert(stored, idempotency);

@@ -32,6 +32,8 @@ export const faults = v.partial(
       early: flag,
       /** Fetches give a chargeback's amount with a minus sign, as some of Mollie's own examples do. */
       negativeChargebacks: flag,
+      /** A new payment can be cancelled while it is open, whatever its method. */
+      cancelable: flag,
       /** How long a new payment stays open. */
       expiresInMs: upTo(MAX_WAIT_MS),
       webhookDelayMs: upTo(MAX_WAIT_MS),

@@ -8,7 +8,7 @@ const MINUTE_MS = 60_000;
 
 /** The methods that this stand-in's account has switched on. */
 export const METHODS: Record<string, { name: string; openForMs: number }> = {
-  ideal: { name: 'iDEAL', openForMs: 15 * MINUTE_MS },
+  ideal: { name: 'iDEAL | Wero', openForMs: 15 * MINUTE_MS },
   bancontact: { name: 'Bancontact', openForMs: 60 * MINUTE_MS },
   creditcard: { name: 'Card', openForMs: 30 * MINUTE_MS },
   applepay: { name: 'Apple Pay', openForMs: 30 * MINUTE_MS },

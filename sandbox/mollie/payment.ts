@@ -42,6 +42,8 @@ export interface Payment {
   expiresAt: string;
   /** When it reached its status. */
   changedAt: string;
+  /** Made under the fault `cancelable`. */
+  mayCancel?: boolean;
   refunds: Refund[];
   chargebacks: Chargeback[];
 }
@@ -78,6 +80,11 @@ export function newId(prefix: string): string {
 
 export function isFinal({ status }: Payment): boolean {
   return status !== 'open' && status !== 'pending' && status !== 'authorized';
+}
+
+/** Of the methods that a store uses, Mollie cancels only an open bank transfer. */
+export function isCancelable({ status, method, mayCancel = false }: Payment): boolean {
+  return status === 'open' && (method === 'banktransfer' || mayCancel);
 }
 
 export function refundedCents({ refunds }: Pick<Payment, 'refunds'>): number {

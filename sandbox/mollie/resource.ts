@@ -1,6 +1,14 @@
 /** A payment in the form that Mollie's API gives it. */
 import { toDecimal } from '#contract';
-import { type Chargeback, chargedBackCents, isFinal, type Payment, type Refund, refundedCents } from './payment.ts';
+import {
+  type Chargeback,
+  chargedBackCents,
+  isCancelable,
+  isFinal,
+  type Payment,
+  type Refund,
+  refundedCents,
+} from './payment.ts';
 
 export const HAL_JSON = 'application/hal+json';
 export const DOCUMENTATION = { href: 'https://docs.mollie.com/reference/overview', type: 'text/html' };
@@ -33,7 +41,7 @@ export function paymentResource(payment: Payment, url: string, embed: string[] =
     method,
     metadata,
     status,
-    ...(!isFinal(payment) && { isCancelable: false, expiresAt: timestamp(payment.expiresAt) }),
+    ...(!isFinal(payment) && { isCancelable: isCancelable(payment), expiresAt: timestamp(payment.expiresAt) }),
     ...(status !== 'open' && status !== 'pending' && { [`${status}At`]: timestamp(payment.changedAt) }),
     ...(status === 'paid' && paidFields(payment)),
     locale,

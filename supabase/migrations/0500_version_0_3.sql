@@ -23,6 +23,75 @@ end $$;
 
 grant execute on function private.delete_account to store_functions;
 
+-- ── accounts/requests.sql
+-- What each customer has asked under a requestId, and got. See foundation/requests.sql.
+
+create or replace view private.customer_requests (customer_id, request_id, id, asked) as
+select customer_id, request_id, id,
+       jsonb_build_object('call', 'top_up', 'amount', amount_cents, 'method', chosen_method, 'bonus', bonus_cents)
+from public.top_ups
+union all
+select customer_id, request_id, id,
+       jsonb_build_object('call', 'redeem', 'reward', reward_id, 'cost', cost_points, 'terms', terms_id)
+from public.redemptions
+union all
+select customer_id, request_id, top_up_id, asked from private.rowless_requests;
+
+-- The id of the row that this request made the first time, or null for a new request. A withdrawn one is refused.
+create or replace function private.customer_replay(p_customer_id uuid, p_request_id uuid, p_asked jsonb) returns uuid
+language plpgsql set search_path = '' as $$
+declare
+  v_first private.customer_requests;
+begin
+  select * into v_first from private.customer_requests where customer_id = p_customer_id and request_id = p_request_id limit 1;
+  if not found then
+    return null;
+  elsif v_first.id is null then
+    perform private.refuse('request_conflict', 'This requestId was withdrawn.');
+  end if;
+  return private.replay_of(v_first.id, v_first.asked, p_asked);
+end $$;
+
+create or replace function private.note_rowless_request(p_customer_id uuid, p_request_id uuid, p_top_up_id uuid, p_asked jsonb)
+returns void
+language plpgsql set search_path = '' as $$
+declare
+  c_most_per_minute constant int := 30;
+begin
+  if not private.take_turn('rowless request ' || p_customer_id, c_most_per_minute, interval '1 minute') then
+    perform private.refuse('rate_limited', format('The limit is %s continued or withdrawn requests a minute.', c_most_per_minute));
+  end if;
+  -- No request is under way for a day.
+  delete from private.rowless_requests where customer_id = p_customer_id and created_at < private.now() - interval '1 day';
+  insert into private.rowless_requests (customer_id, request_id, top_up_id, asked)
+  values (p_customer_id, p_request_id, p_top_up_id, p_asked);
+end $$;
+
+-- Says what a request has made. One that has made nothing may still be on its way, so from now on it is refused.
+-- The customer's lock puts the two in an order, which makes either answer final.
+create or replace function private.withdraw_request(p_session_id uuid, p_request_id uuid) returns json
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_customer public.customers := private.lock_signed_in_customer(p_session_id);
+  v_first private.customer_requests;
+begin
+  select * into v_first from private.customer_requests where customer_id = v_customer.id and request_id = p_request_id limit 1;
+  if not found then
+    perform private.note_rowless_request(v_customer.id, p_request_id, null, '{}');
+  end if;
+  -- A checkout that Mollie has yet to open would reach nobody.
+  perform private.fail_top_up(v_first.id);
+  return case v_first.asked ->> 'call'
+    when 'redeem' then json_build_object('redemption', private.redemption_answer(v_first.id))
+    when 'top_up' then (
+      select json_build_object('topUp', json_build_object('id', id, 'state', state, 'checkoutUrl', checkout_url))
+      from public.top_ups where id = v_first.id)
+    else '{}'
+  end;
+end $$;
+
+grant execute on function private.withdraw_request to store_functions;
+
 -- ── accounts/sign-in.sql
 -- Who gets in: passwords, mailed links and codes, a new e-mail address and ended sessions.
 -- The triggers are security definer, because Auth's own role can reach none of our tables.
@@ -1490,6 +1559,129 @@ end $$;
 
 grant execute on function private.store_stamp to authenticated;
 
+-- ── payments/apply-payment.sql
+-- Applying what Mollie says about a payment. The webhook, the app's refresh and upkeep all end
+-- here, in any order and at the same time.
+
+-- Finds a payment's top-up, by payment id or else by metadata, and locks it and its customer.
+create or replace function private.lock_top_up_of(p_payment private.payment) returns public.top_ups
+language plpgsql set search_path = '' as $$
+declare
+  v_customer_id uuid;
+  v_top_up public.top_ups;
+begin
+  select id into v_customer_id from public.customers
+  where id = coalesce(
+    (select customer_id from public.top_ups where provider_payment_id = p_payment.id),
+    (select customer_id from public.top_ups where id = p_payment.top_up_id),
+    p_payment.customer_id)
+  for no key update;
+
+  select * into v_top_up from public.top_ups where provider_payment_id = p_payment.id for no key update;
+  if found then
+    return v_top_up;
+  end if;
+
+  -- An unpaid payment becomes the top-up's only while the wallet waits to hand out its checkout. Any later, nobody has
+  -- that checkout, so it must take no room and leave no line.
+  update public.top_ups set provider_payment_id = p_payment.id
+  where id = p_payment.top_up_id and provider_payment_id is null
+    and (p_payment.state = 'paid' or (p_payment.state = 'open' and state = 'created' and reserved_until > private.now()))
+  returning * into v_top_up;
+  if found or p_payment.state <> 'paid' or v_customer_id is null then
+    return v_top_up;
+  end if;
+
+  -- A second payment for one top-up is real money too. It gets a row of its own.
+  insert into public.top_ups (customer_id, amount_cents, state, provider_payment_id)
+  select customer_id, amount_cents, 'pending', p_payment.id from public.top_ups where id = p_payment.top_up_id
+  returning * into v_top_up;
+
+  -- The top-up was lost in a restore. It comes back under its old id, which is on the customer's bank statement.
+  if not found and p_payment.amount_cents > 0 then
+    insert into public.top_ups (id, customer_id, amount_cents, state, provider_payment_id, created_at)
+    values (p_payment.top_up_id, v_customer_id, p_payment.amount_cents, 'pending', p_payment.id,
+            coalesce(p_payment.created_at, private.now()))
+    returning * into v_top_up;
+    perform private.promise_top_up_bonus(v_top_up.id);
+  end if;
+  return v_top_up;
+end $$;
+
+-- Credits a paid payment once, whatever our row, the cap or a block says, and books what went back of it.
+create or replace function private.book_payment(p_top_up public.top_ups, p_payment private.payment) returns void
+language plpgsql set search_path = '' as $$
+declare
+  v_now timestamptz := private.now();
+  v_chargeback record;
+begin
+  if p_top_up.state <> 'paid' then
+    perform private.fix_mode(p_payment.mode);
+    update public.top_ups
+    set state = 'paid', paid_at = coalesce(p_payment.paid_at, v_now), method = p_payment.method,
+        held_reason = null, checkout_url = null
+    where id = p_top_up.id;
+    perform private.post(p_top_up.customer_id, p_top_up.id, v_now, 'topup', p_top_up.amount_cents);
+    perform private.book_top_up_bonus(p_top_up.id, v_now);
+    delete from private.unbooked_payments where payment_id = p_payment.id;
+  end if;
+
+  -- What comes back is booked before what goes out, so a retried refund causes no false shortfall.
+  for v_chargeback in select * from private.chargebacks_in(p_payment.chargebacks) order by undone desc loop
+    perform private.apply_chargeback(p_top_up, v_chargeback.id, v_chargeback.amount_cents, v_chargeback.undone, v_now);
+  end loop;
+end $$;
+
+-- Returns the top-up, or null for a payment that has none. `p_mode` is that of our API key.
+create or replace function private.apply_payment(p_payment jsonb, p_mode text) returns json
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_payment private.payment := jsonb_populate_record(null::private.payment, p_payment);
+  v_top_up public.top_ups;
+  v_mismatch text;
+begin
+  perform private.require_mode(p_mode);
+  v_top_up := private.lock_top_up_of(v_payment);
+  v_mismatch := case
+    when v_payment.mode <> p_mode then format('paid in %s mode, not %s', v_payment.mode, p_mode)
+    when v_payment.currency <> 'EUR' then format('paid in %s, not EUR', v_payment.currency)
+    when v_payment.amount_cents is distinct from v_top_up.amount_cents then
+      format('paid %s, not %s', private.euros(v_payment.amount_cents), private.euros(v_top_up.amount_cents))
+  end;
+
+  if v_payment.state <> 'paid' then
+    -- A final state stays. Between the others, the fetch that began last wins.
+    update public.top_ups
+    set state = v_payment.state,
+        method = v_payment.method,
+        checkout_url = case when v_payment.state in ('open', 'pending') then coalesce(v_payment.checkout_url, checkout_url) end,
+        expires_at = coalesce(v_payment.expires_at, expires_at),
+        is_cancelable = coalesce((p_payment -> 'is_cancelable')::boolean, false),
+        fetched_at = v_payment.fetched_at
+    where id = v_top_up.id and state in ('created', 'open', 'pending') and held_reason is null
+      and (v_payment.state not in ('open', 'pending') or fetched_at is null or fetched_at <= v_payment.fetched_at);
+
+  elsif v_top_up.state = 'paid' or (v_top_up.id is not null and v_mismatch is null) then
+    perform private.book_payment(v_top_up, v_payment);
+
+  -- Without a top-up's id in its metadata, a payment belongs to another of the store's systems.
+  elsif coalesce(v_top_up.id, v_payment.top_up_id) is not null then
+    update public.top_ups set state = 'pending', held_reason = v_mismatch, method = v_payment.method, checkout_url = null
+    where id = v_top_up.id and held_reason is distinct from v_mismatch;
+    perform private.hold_payment(v_payment, v_top_up.id, p_mode);
+  end if;
+
+  return private.top_up_record(v_top_up.id);
+end $$;
+
+grant execute on function private.apply_payment to store_functions;
+
+create or replace function private.knows_payment(p_payment_id text) returns boolean
+language sql stable security definer
+return exists (select from public.top_ups where provider_payment_id = p_payment_id);
+
+grant execute on function private.knows_payment to store_functions;
+
 -- ── payments/chargebacks.sql
 -- Money that leaves again through Mollie: a bank's chargeback, or a refund made in Mollie's
 -- dashboard. Both are booked as ledger kind `chargeback`, and the top-up stays paid.
@@ -2594,6 +2786,110 @@ end $$;
 
 grant execute on function private.reverse_charge to store_functions;
 
+-- ── top-ups/create.sql
+-- Top-ups, up to the moment that Mollie is asked for a payment.
+
+-- Holds the top-up's room under the cap for longer than the wallet waits for Mollie.
+create or replace function private.reserve_top_up(p_customer public.customers, p_top_up_id uuid) returns void
+language plpgsql set search_path = '' as $$
+declare
+  v_needed_cents int;
+begin
+  update public.top_ups set reserved_until = null where id = p_top_up_id
+  returning amount_cents + bonus_cents into v_needed_cents;
+  perform private.require_room_under_cap(p_customer, v_needed_cents);
+  update public.top_ups set reserved_until = private.now() + interval '30 seconds' where id = p_top_up_id;
+end $$;
+
+-- `p_earlier_id` is the top-up that this one is in place of, about which Mollie has just been asked. It is the answer if it
+-- turned out to be paid or on its way, or if its checkout is open and is the one that a new top-up would get.
+create or replace function private.create_top_up(
+  p_session_id uuid, p_request_id uuid, p_amount_cents int, p_return_url text,
+  p_method text default null, p_expected_bonus_cents int default null, p_earlier_id uuid default null
+) returns json
+language plpgsql security definer set search_path = '' as $$
+declare
+  c_most_per_minute constant int := 10;
+  v_customer public.customers := private.lock_active_customer(p_session_id);
+  v_now timestamptz := private.now();
+  v_settings public.settings := (select settings from public.settings);
+  v_asked jsonb := jsonb_strip_nulls(jsonb_build_object(
+    'call', 'top_up', 'amount', p_amount_cents, 'method', p_method, 'bonus', p_expected_bonus_cents));
+  v_id uuid;
+  v_promotion_id uuid;
+  v_bonus_cents int;
+begin
+  perform private.fail_abandoned_top_ups(v_customer.id);
+
+  v_id := private.customer_replay(v_customer.id, p_request_id, v_asked);
+  if v_id is not null then
+    if (select state from public.top_ups where id = v_id) = 'created' then
+      perform private.reserve_top_up(v_customer, v_id);
+    end if;
+    return private.top_up_record(v_id);
+  end if;
+
+  perform from public.top_ups
+  where id = p_earlier_id and customer_id = v_customer.id and (
+    state in ('paid', 'pending')
+    or (state = 'open' and amount_cents = p_amount_cents and return_url = p_return_url
+        and bonus_cents = coalesce(p_expected_bonus_cents, bonus_cents) and (chosen_method is null or chosen_method = p_method)));
+  if found then
+    perform private.note_rowless_request(v_customer.id, p_request_id, p_earlier_id, v_asked);
+    perform private.make_current_top_up(v_customer.id, p_earlier_id);
+    return private.top_up_record(p_earlier_id);
+  end if;
+
+  if p_amount_cents < v_settings.top_up_min_cents then
+    perform private.refuse('amount_too_low', format('The minimum top-up is %s.', private.euros(v_settings.top_up_min_cents)));
+  elsif p_amount_cents > v_settings.top_up_max_cents then
+    perform private.refuse('amount_too_high', format('The maximum top-up is %s.', private.euros(v_settings.top_up_max_cents)));
+  elsif (select count(*) from public.top_ups
+         where customer_id = v_customer.id and created_at > v_now - interval '1 minute') >= c_most_per_minute then
+    perform private.refuse('rate_limited', format('The limit is %s new top-ups a minute.', c_most_per_minute));
+  end if;
+
+  -- The largest bonus that fits beside the amount. One that the customer was shown is never just left out.
+  select promotion_id, bonus_cents into v_promotion_id, v_bonus_cents from private.bonuses_on_offer(v_customer.id, v_now)
+  where from_cents <= p_amount_cents
+    and (bonus_cents = p_expected_bonus_cents or p_amount_cents + bonus_cents <= private.room_under_cap(v_customer))
+  order by bonus_cents desc, promotion_id limit 1;
+  v_bonus_cents := coalesce(v_bonus_cents, 0);
+  if v_bonus_cents <> p_expected_bonus_cents then
+    perform private.refuse('offer_changed', format('The bonus with this top-up is now %s.', private.euros(v_bonus_cents)));
+  end if;
+
+  insert into public.top_ups (
+    customer_id, request_id, amount_cents, promotion_id, bonus_cents, language, return_url, chosen_method, created_at)
+  values (
+    v_customer.id, p_request_id, p_amount_cents, v_promotion_id, v_bonus_cents, v_customer.language, p_return_url, p_method, v_now)
+  returning id into v_id;
+  perform private.reserve_top_up(v_customer, v_id);
+  return private.top_up_record(v_id);
+end $$;
+
+grant execute on function private.create_top_up to store_functions;
+
+-- Mollie refused to create the payment, or the request was withdrawn. A top-up that another attempt got through is left alone.
+create or replace function private.fail_top_up(p_top_up_id uuid) returns void
+language plpgsql security definer set search_path = '' as $$
+begin
+  perform private.lock_customer(customer_id) from public.top_ups where id = p_top_up_id;
+  update public.top_ups set state = 'failed' where id = p_top_up_id and state = 'created';
+end $$;
+
+grant execute on function private.fail_top_up to store_functions;
+
+-- Mollie gave no answer, so nobody has a checkout to pay. The same request may ask again, if there is room then.
+create or replace function private.release_top_up(p_top_up_id uuid) returns void
+language plpgsql security definer set search_path = '' as $$
+begin
+  perform private.lock_customer(customer_id) from public.top_ups where id = p_top_up_id;
+  update public.top_ups set reserved_until = null where id = p_top_up_id and state = 'created';
+end $$;
+
+grant execute on function private.release_top_up to store_functions;
+
 -- ── top-ups/find.sql
 -- Finding a customer's top-up, in order to ask Mollie about it.
 
@@ -2612,6 +2908,7 @@ begin
       'language', language,
       'returnUrl', return_url,
       'chosenMethod', chosen_method,
+      'isCancelable', is_cancelable,
       'metadata', case state when 'created' then private.metadata_of(top_ups) end)
     from public.top_ups where id = p_top_up_id);
 end $$;
@@ -2646,7 +2943,7 @@ end $$;
 
 grant execute on function private.find_own_top_up to store_functions;
 
--- The unfinished top-up that another of this amount would repeat, or null.
+-- For a request with `continues`: the unfinished top-up of its amount, or null.
 create or replace function private.find_same_top_up(p_session_id uuid, p_amount_cents int) returns json
 language plpgsql security definer set search_path = '' as $$
 declare
@@ -2660,6 +2957,104 @@ begin
 end $$;
 
 grant execute on function private.find_same_top_up to store_functions;
+
+-- What the return screen shows, from one moment: the customer's own top-up, the balance, and whether money went back.
+create or replace function public.top_up_standing(id uuid) returns jsonb
+language plpgsql stable security definer set search_path = '' as $$
+begin
+  return (
+    select to_jsonb(top_ups) || jsonb_build_object(
+      'balance_cents', customers.balance_cents,
+      'is_taken_back', exists (
+        select from private.chargebacks
+        where customer_id = customers.id and top_up_id = top_ups.id and undone_at is null))
+    from public.top_ups join public.customers on customers.id = top_ups.customer_id
+    where top_ups.id = top_up_standing.id and customers.id = private.current_customer_id());
+end $$;
+
+grant execute on function public.top_up_standing to authenticated;
+
+-- ── top-ups/unfinished.sql
+-- Top-ups that may still be paid, and the room that they take under the cap.
+
+-- A top-up that Mollie has not accepted within 15 minutes is never sent again.
+create or replace function private.is_abandoned(p_state public.top_up_state, p_created_at timestamptz) returns boolean
+language sql volatile
+return p_state = 'created' and p_created_at <= private.now() - interval '15 minutes';
+
+grant execute on function private.is_abandoned to authenticated;
+
+-- Nobody can pay a top-up that has no checkout, so that one is here only while Mollie is being asked for it.
+create or replace view public.unfinished_top_ups with (security_invoker) as
+select id, customer_id, request_id, amount_cents, state, provider_payment_id, checkout_url, fetched_at, created_at,
+       bonus_cents, expires_at, is_replaced, promotion_id, chosen_method, is_cancelable
+from public.top_ups
+where state in ('created', 'open', 'pending') and held_reason is null
+  and (state <> 'created' or reserved_until > private.now());
+
+grant select on public.unfinished_top_ups to authenticated;
+
+-- Below 0 when a reversal has left the balance above the cap.
+create or replace function private.room_under_cap(p_customer public.customers) returns bigint
+language plpgsql set search_path = '' as $$
+begin
+  return (select balance_cap_cents from public.settings) - p_customer.balance_cents
+    - (select coalesce(sum(amount_cents + bonus_cents), 0) from public.unfinished_top_ups where customer_id = p_customer.id);
+end $$;
+
+create or replace function private.require_room_under_cap(p_customer public.customers, p_amount_cents int) returns void
+language plpgsql set search_path = '' as $$
+declare
+  v_cap_cents int := (select balance_cap_cents from public.settings);
+  v_room_cents bigint := private.room_under_cap(p_customer);
+begin
+  if p_amount_cents > v_room_cents then
+    perform private.refuse('balance_limit', format(
+      'The balance limit is %s. The balance is %s, and unfinished top-ups come to %s.',
+      private.euros(v_cap_cents), private.euros(p_customer.balance_cents),
+      private.euros(v_cap_cents - p_customer.balance_cents - v_room_cents)));
+  end if;
+end $$;
+
+create or replace function private.fail_abandoned_top_ups(p_customer_id uuid) returns void
+language plpgsql set search_path = '' as $$
+begin
+  update public.top_ups set state = 'failed'
+  where customer_id = p_customer_id and state = 'created' and private.is_abandoned(state, created_at);
+end $$;
+
+-- As the customer sees it there is one top-up at a time: the one whose checkout they last got, or that they last paid.
+create or replace function private.make_current_top_up(p_customer_id uuid, p_top_up_id uuid) returns void
+language plpgsql set search_path = '' as $$
+begin
+  update public.top_ups set is_replaced = (id <> p_top_up_id)
+  where customer_id = p_customer_id and state in ('created', 'open', 'pending') and is_replaced <> (id <> p_top_up_id);
+end $$;
+
+create or replace function private.replace_unfinished_top_ups() returns trigger
+language plpgsql set search_path = '' as $$
+begin
+  perform private.make_current_top_up(new.customer_id, new.id);
+  return null;
+end $$;
+
+create or replace trigger success_replaces_the_rest after update of state on public.top_ups
+  for each row when (new.state = 'paid' and old.state <> 'paid') execute function private.replace_unfinished_top_ups();
+
+create or replace trigger checkout_replaces_the_rest after update of state on public.top_ups
+  for each row when (new.state = 'open' and old.state = 'created') execute function private.replace_unfinished_top_ups();
+
+-- For a top-up about which Mollie has just been asked.
+create or replace function private.continue_top_up(p_session_id uuid, p_top_up_id uuid) returns void
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_customer public.customers := private.lock_active_customer(p_session_id);
+begin
+  perform private.make_current_top_up(customer_id, id) from public.unfinished_top_ups
+  where id = p_top_up_id and customer_id = v_customer.id and state <> 'created';
+end $$;
+
+grant execute on function private.continue_top_up to store_functions;
 
 -- ── upkeep/tidy.sql
 -- Upkeep tidies, every minute. No rule waits on it: each one reads the clock itself.

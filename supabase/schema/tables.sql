@@ -429,6 +429,9 @@ create table public.top_ups (
   -- The bonus as it was promised when the top-up began. It is booked whole or not at all.
   bonus_cents int not null default 0,
   booked_bonus_cents int not null default 0,
+  -- Mollie last said that the store can cancel this checkout, so a top-up in its place may use its room under the
+  -- cap.
+  is_cancelable boolean not null default false,
   primary key (id),
   unique (provider_payment_id),
   constraint top_ups_request_once unique (customer_id, request_id),

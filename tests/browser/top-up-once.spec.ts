@@ -33,6 +33,58 @@ test('the same amount continues the open checkout, and after a success no earlie
   await expect(invitations(page)).toHaveCount(0);
 });
 
+test('"Continue payment" just as the payment is confirmed is a success', async ({ page, store, openApp }) => {
+  const customer = await openApp();
+  const { id, paymentId } = await customer.openTopUp(2000);
+  await page.goto(`/top-up/${id}`);
+  await page.route('**/continue', (route) => store.payment(paymentId, { status: 'paid' }).then(() => route.continue()));
+  await page.getByRole('button', { name: 'Continue payment' }).click();
+  await expect(outcome(page)).toContainText(/Success.*New balance €20,00/);
+  expect(await topUpsOf(store, customer)).toHaveLength(1);
+
+  await store.payment(paymentId, { chargedBackCents: 500 });
+  await expect(outcome(page)).toContainText(/Taken back.*went back to your bank/);
+  await expect(page.getByRole('button', { name: 'Show your code' })).toHaveCount(0);
+});
+
+test('a top-up that is confirmed under the open form is said, and Pay waits for a new choice', async ({
+  page,
+  store,
+  openApp,
+}) => {
+  const customer = await openApp();
+  const { paymentId } = await customer.openTopUp(2000);
+  await store.payment(paymentId, { status: 'pending' });
+  await page.goto('/top-up?cents=2000');
+  await expect(shown(page, 'is waiting for confirmation')).toBeVisible();
+  await store.payment(paymentId, { status: 'paid' });
+  await expect(shown(page, 'Your top-up of €20,00 has been added')).toBeVisible();
+  await expect(payButton(page)).toBeDisabled();
+  await goToCheckout(page);
+});
+
+test('Retry sends what the form shows, and the form stands still while it is sent', async ({
+  page,
+  store,
+  openApp,
+}) => {
+  const customer = await openApp('/top-up?cents=20000');
+  await page.route('**/wallet/top-ups', (route) => route.fulfill({ status: 504 }), { times: 1 });
+  await payButton(page).click();
+  await expect(page.getByRole('button', { name: 'Retry' })).toBeVisible();
+  await preset(page, '€20').click();
+  const held = new Promise((hold) => page.route('**/wallet/top-ups', hold));
+  await page.getByRole('button', { name: 'Retry' }).click();
+  const request = await held;
+  await preset(page, '€50').click();
+  await page.getByLabel('Other amount').pressSequentially('75');
+  await expect(page.getByLabel('Other amount')).toHaveValue('');
+  await expect(payButton(page)).toHaveAccessibleName('Pay €20,00');
+  await request.continue();
+  await atMollie(page);
+  expect(await topUpsOf(store, customer)).toMatchObject([{ amount_cents: 2000 }]);
+});
+
 test('four abandoned checkouts of €250 leave room for €20', async ({ page, openApp }) => {
   await openApp();
   await abandon(page, '250', 4);
@@ -110,7 +162,7 @@ testInOwnStore('Retry opens a checkout a quarter of an hour after an outage too'
 test('continuing a payment while blocked says to contact the store desk', async ({ page, store, openApp }) => {
   const customer = await openApp();
   await page.goto(`/top-up/${(await customer.openTopUp(2000)).id}`);
-  await page.route('**/wallet/top-ups', async (route) => {
+  await page.route('**/continue', async (route) => {
     await store.sql("update customers set status = 'blocked' where id = $1", [customer.id]);
     await route.continue();
   });

@@ -1,7 +1,7 @@
 import { addTopUpBonus, endPromotions } from '../support/top-up-bonus.ts';
 import { expect, test, testInOwnStore } from './support/fixtures.ts';
 import { countRequests } from './support/network.ts';
-import { settled, shown } from './support/screen.ts';
+import { scanPayCode, settled, shown } from './support/screen.ts';
 import { atMollie, chooseAtMollie, goToCheckout, outcome, payButton, preset, topUpsOf } from './support/top-ups.ts';
 
 test('acceptance 3: a top-up of €20 is paid, in the balance and in History', async ({ page, store, openApp }) => {
@@ -36,6 +36,39 @@ test('acceptance 4: a cancelled checkout shows Cancelled, and the balance is unc
   await expect(outcome(page).getByRole('heading')).toHaveText('Failed');
   await page.getByRole('link', { name: 'Back to Home' }).click();
   await expect(page.getByTestId('balance')).toHaveText('€5,00');
+});
+
+test('a top-up that began with a decline leads back to a code in one tap', async ({ page, store, openApp }) => {
+  const customer = await openApp('/pay', { balanceCents: 500 });
+  await store.charge(customer, 800, { token: await scanPayCode(page) });
+  await page
+    .getByRole('dialog')
+    .getByRole('button', { name: /^Top up/ })
+    .click();
+  await page.getByRole('button', { name: 'Pay €10,00' }).click();
+  await chooseAtMollie(page, 'paid');
+  await page.getByRole('button', { name: 'Show your code' }).click();
+  expect((await store.charge(customer, 800, { token: await scanPayCode(page) })).body.result).toBe('approved');
+  await page.goBack();
+  await expect(page).toHaveURL('/home');
+  await expect(page.getByTestId('balance')).toHaveText('€7,00');
+});
+
+test('"Try again" after a failed card offers the card, and not the earlier method', async ({
+  page,
+  store,
+  openApp,
+}) => {
+  const customer = await openApp('/top-up', { balanceCents: 2000 });
+  await page.locator('ion-segment-button', { hasText: 'Other method' }).click();
+  await expect(page.locator('ion-segment-button').first()).toHaveText('iDEAL | Wero');
+  await payButton(page).click();
+  await page.getByLabel('Card').check();
+  await chooseAtMollie(page, 'failed');
+  await page.getByRole('link', { name: 'Try again' }).click();
+  await payButton(page).click();
+  await atMollie(page);
+  expect((await topUpsOf(store, customer)).at(-1)).toMatchObject({ state: 'open', chosen_method: 'creditcard' });
 });
 
 test('acceptance 5: €20 on a balance of €990 disables Pay, with "balance limit €1.000"', async ({ page, openApp }) => {
@@ -223,11 +256,13 @@ test('a pending top-up is asked about for two minutes, and turns to Success when
 
   await page.clock.fastForward('02:00');
   await expect(outcome(page)).toContainText("We'll update your balance once confirmed");
-  await page.waitForTimeout(1000);
+  // A request of its own comes back after those that the app had begun.
+  const letPass = (ms) =>
+    page.clock.runFor(ms).then(() => page.evaluate(async () => (await fetch('/sandbox/api/info')).ok));
+  await letPass(2000);
   const refreshes = countRequests(page, '/refresh');
-  await page.clock.runFor(10_000);
-  await page.waitForTimeout(1000);
-  // The jump of the clock makes the live connection start again, after which everything is read once.
+  for (let turn = 0; turn < 4; turn++) await letPass(2000);
+  // The jump of the clock may have everything read once.
   expect(refreshes()).toBeLessThan(2);
 
   await store.payment(paymentId, { status: 'paid' });
@@ -268,15 +303,19 @@ test('a link to someone else’s top-up, or to none, says so', async ({ page, st
 testInOwnStore(
   'with Mollie down a toast offers a retry, and a slow Mollie is not "offline"',
   async ({ page, store, openApp }) => {
+    await page.clock.install();
     await openApp('/top-up?cents=2000');
     store.mollie?.setFaults({ down: true });
     await payButton(page).click();
     await expect(page.getByRole('alert')).toContainText('The payment service cannot be reached');
 
-    store.mollie?.setFaults({ slowMs: 7000 });
+    store.mollie?.setFaults({});
+    const held = new Promise((hold) => page.route('**/wallet/top-ups', hold));
     await page.getByRole('button', { name: 'Retry' }).click();
-    await page.waitForTimeout(3500);
+    const request = await held;
+    await page.clock.runFor(3500);
     expect(await shown(page, 'You are offline').count()).toBe(0);
+    await request.continue();
     await atMollie(page);
   },
 );

@@ -21,6 +21,15 @@ describe('the API', () => {
     expect(payment.links.checkout).toBeUndefined();
   });
 
+  test('an open bank transfer can be cancelled once, and an open iDEAL payment cannot', async () => {
+    const [transfer, ideal] = [await create({ method: 'banktransfer' }), await create({ method: 'ideal' })];
+    expect([transfer.isCancelable, ideal.isCancelable]).toEqual([true, false]);
+    expect(await sdk.payments.cancel({ paymentId: transfer.id })).toMatchObject({ status: 'canceled' });
+    for (const { id } of [transfer, ideal]) {
+      await expect(sdk.payments.cancel({ paymentId: id })).rejects.toMatchObject({ status: 422 });
+    }
+  });
+
   test('a description is cut at 255 characters', async () => {
     expect((await create({ description: 'x'.repeat(300) })).description).toHaveLength(255);
   });

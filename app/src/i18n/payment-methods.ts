@@ -7,7 +7,7 @@ const methods = defineMessages({
   credit: { nl: 'Tegoed', en: 'Store credit' },
   creditcard: { nl: 'Creditcard', en: 'Card' },
   banktransfer: { nl: 'Overschrijving', en: 'Bank transfer' },
-  ideal: same('iDEAL'),
+  ideal: same('iDEAL | Wero'),
   applepay: same('Apple Pay'),
   googlepay: same('Google Pay'),
   paypal: same('PayPal'),

@@ -5,13 +5,17 @@ import { bestEffort } from '../device/platform.ts';
 import { lazyPart } from '../ui/lazy-part.tsx';
 import { HomeScreen } from './home-screen.tsx';
 import { type AppPath, mayOpen } from './sections.ts';
+import { leadTo } from './wanted-address.ts';
 
 /** Every routed screen. Home is in the launch's script; the others load when idle. Pay lies over them all. */
 export const ROUTES: Partial<Record<AppPath, ComponentType & { preload?(): Promise<unknown> }>> = {
   '/home': () => createElement(HomeScreen, { onFilled: preloadNearest }),
   '/home/changes': lazyPart(async () => (await import('../features/legal/changes.tsx')).Changes),
   '/top-up': lazyPart(async () => (await import('../features/top-up/top-up.tsx')).TopUp),
-  '/top-up/:id': lazyPart(async () => (await import('../features/top-up/top-up-return.tsx')).TopUpReturn),
+  '/top-up/:id': lazyPart(async () => {
+    const { TopUpReturn } = await import('../features/top-up/top-up-return.tsx');
+    return () => createElement(TopUpReturn, { onShowCode: () => leadTo('/pay') });
+  }),
 
   '/rewards': lazyPart(async () => (await import('../features/rewards/rewards.tsx')).Rewards),
   '/rewards/:id': lazyPart(async () => (await import('../features/rewards/voucher.tsx')).Voucher),

@@ -43,6 +43,7 @@ export const molliePayment = v.object({
   paidAt: v.nullish(v.string()),
   createdAt: v.nullish(v.string()),
   expiresAt: v.nullish(v.string()),
+  isCancelable: v.nullish(v.boolean()),
   metadata,
   _links: v.optional(v.object({ checkout: v.nullish(v.object({ href: v.string() })) })),
   _embedded: v.optional(

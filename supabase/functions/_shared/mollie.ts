@@ -9,6 +9,8 @@ const IN_FLIGHT_WAIT_MS = 200;
 /** The most that Mollie gives. */
 const PAGE_ROWS = 250;
 const LOCALES: Record<Language, string> = { nl: 'nl_NL', en: 'en_GB' };
+/** On the checkout and on the bank statement. */
+const DESCRIPTIONS: Record<Language, string> = { nl: 'Opwaardering', en: 'Top-up' };
 
 export interface MollieSettings {
   /** Without `/v2`. */
@@ -47,6 +49,8 @@ export interface Mollie {
   createPayment(payment: NewPayment): Promise<MolliePayment>;
   /** Undefined when Mollie does not know the id, which it can briefly say of a payment that exists. */
   getPayment(id: string): Promise<MolliePayment | undefined>;
+  /** Only for a payment that `isCancelable`. Undefined when it no longer is. */
+  cancelPayment(id: string): Promise<MolliePayment | undefined>;
   /** The page that begins at a row, or the newest. Undefined when that row is no longer on the list. */
   getPage(list: ListName, fromId: string | null): Promise<Page | undefined>;
 }
@@ -98,7 +102,7 @@ export function connectMollie(settings: MollieSettings): Mollie {
         headers: { 'content-type': 'application/json', 'idempotency-key': topUpId },
         body: JSON.stringify({
           amount: { currency: 'EUR', value: toDecimal(amountCents) },
-          description: `Top-up ${referenceOf(topUpId)}`,
+          description: `${DESCRIPTIONS[language]} ${referenceOf(topUpId)}`,
           redirectUrl,
           webhookUrl: settings.webhookUrl,
           locale: LOCALES[language],
@@ -119,6 +123,11 @@ export function connectMollie(settings: MollieSettings): Mollie {
     async getPayment(id) {
       const answer = await get(`payments/${encodeURIComponent(id)}?embed=refunds,chargebacks`);
       return answer.status === 404 ? undefined : read(molliePayment, answer);
+    },
+
+    async cancelPayment(id) {
+      const answer = await send(`payments/${encodeURIComponent(id)}`, { method: 'DELETE', signal: deadline() });
+      return answer.status === 422 ? undefined : read(molliePayment, answer);
     },
 
     async getPage(list, fromId) {

@@ -15,6 +15,7 @@ export interface TopUp extends TopUpAnswer {
   paymentId: string | null;
   language: Language;
   returnUrl: string;
+  isCancelable: boolean;
 }
 
 /** Fetches a payment and applies it. Null for one without a top-up, and undefined when Mollie answers 404. */
@@ -50,6 +51,7 @@ export function applyPayment(
     checkout_url: payment._links?.checkout?.href,
     created_at: payment.createdAt,
     expires_at: payment.expiresAt,
+    is_cancelable: payment.isCancelable === true,
     paid_at: payment.paidAt,
     fetched_at: fetchedAt,
     chargebacks: [...chargebacks, ...refunds.filter((refund) => !isWithdrawable(refund))].map((item) => ({

@@ -53,6 +53,8 @@ begin
   if not found then
     perform private.note_rowless_request(v_customer.id, p_request_id, null, '{}');
   end if;
+  -- A checkout that Mollie has yet to open would reach nobody.
+  perform private.fail_top_up(v_first.id);
   return case v_first.asked ->> 'call'
     when 'redeem' then json_build_object('redemption', private.redemption_answer(v_first.id))
     when 'top_up' then (

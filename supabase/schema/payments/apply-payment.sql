@@ -20,8 +20,11 @@ begin
     return v_top_up;
   end if;
 
+  -- An unpaid payment becomes the top-up's only while the wallet waits to hand out its checkout. Any later, nobody has
+  -- that checkout, so it must take no room and leave no line.
   update public.top_ups set provider_payment_id = p_payment.id
   where id = p_payment.top_up_id and provider_payment_id is null
+    and (p_payment.state = 'paid' or (p_payment.state = 'open' and state = 'created' and reserved_until > private.now()))
   returning * into v_top_up;
   if found or p_payment.state <> 'paid' or v_customer_id is null then
     return v_top_up;
@@ -91,6 +94,7 @@ begin
         method = v_payment.method,
         checkout_url = case when v_payment.state in ('open', 'pending') then coalesce(v_payment.checkout_url, checkout_url) end,
         expires_at = coalesce(v_payment.expires_at, expires_at),
+        is_cancelable = coalesce((p_payment -> 'is_cancelable')::boolean, false),
         fetched_at = v_payment.fetched_at
     where id = v_top_up.id and state in ('created', 'open', 'pending') and held_reason is null
       and (v_payment.state not in ('open', 'pending') or fetched_at is null or fetched_at <= v_payment.fetched_at);

@@ -15,6 +15,7 @@ begin
       'language', language,
       'returnUrl', return_url,
       'chosenMethod', chosen_method,
+      'isCancelable', is_cancelable,
       'metadata', case state when 'created' then private.metadata_of(top_ups) end)
     from public.top_ups where id = p_top_up_id);
 end $$;
@@ -49,7 +50,7 @@ end $$;
 
 grant execute on function private.find_own_top_up to store_functions;
 
--- The unfinished top-up that another of this amount would repeat, or null.
+-- For a request with `continues`: the unfinished top-up of its amount, or null.
 create or replace function private.find_same_top_up(p_session_id uuid, p_amount_cents int) returns json
 language plpgsql security definer set search_path = '' as $$
 declare
@@ -63,3 +64,19 @@ begin
 end $$;
 
 grant execute on function private.find_same_top_up to store_functions;
+
+-- What the return screen shows, from one moment: the customer's own top-up, the balance, and whether money went back.
+create or replace function public.top_up_standing(id uuid) returns jsonb
+language plpgsql stable security definer set search_path = '' as $$
+begin
+  return (
+    select to_jsonb(top_ups) || jsonb_build_object(
+      'balance_cents', customers.balance_cents,
+      'is_taken_back', exists (
+        select from private.chargebacks
+        where customer_id = customers.id and top_up_id = top_ups.id and undone_at is null))
+    from public.top_ups join public.customers on customers.id = top_ups.customer_id
+    where top_ups.id = top_up_standing.id and customers.id = private.current_customer_id());
+end $$;
+
+grant execute on function public.top_up_standing to authenticated;

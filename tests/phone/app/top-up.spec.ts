@@ -90,6 +90,8 @@ test('after an outage, a continued checkout and a success, Pay opens a new check
   await phone.openLink(await payAt(first));
   await expect(page.getByRole('heading', { name: 'Success' })).toBeVisible();
   await page.getByRole('button', { name: 'Back', exact: true }).click();
+  await expect(page.getByText('Your top-up of €20,00 has been added')).toBeVisible();
+  await page.getByLabel('Other amount').fill('20');
   await pay.click();
   await expect.poll(() => phone.browserUrl).toContain('/mollie/');
   expect(phone.browserUrl).not.toBe(first);

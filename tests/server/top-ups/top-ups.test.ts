@@ -25,13 +25,19 @@ async function paymentsAtMollie(customer) {
   return rows.map(({ payment }) => payment);
 }
 
-test('a top-up as the released app asks for it opens a checkout, and credits nothing yet', async () => {
+test('a top-up with only an amount opens a checkout, and credits nothing yet', async () => {
   const customer = await store.newCustomer({ language: 'nl' });
   const answer = await requestTopUp(customer, 1999);
   const { id } = answer.body;
   expect(answer).toEqual(answered({ id, state: 'open', checkoutUrl: expect.stringContaining('/checkout/') }));
   expect(await paymentsAtMollie(customer)).toMatchObject([
-    { amountCents: 1999, currency: 'EUR', locale: 'nl_NL', redirectUrl: `${store.origin}/top-up/${id}` },
+    {
+      amountCents: 1999,
+      currency: 'EUR',
+      description: expect.stringMatching(/^Opwaardering /),
+      locale: 'nl_NL',
+      redirectUrl: `${store.origin}/top-up/${id}`,
+    },
   ]);
   expect(await refresh(customer, { id })).toEqual(answered({ id, state: 'open' }));
   expect(await balanceOf(customer)).toBe(0);
@@ -187,7 +193,7 @@ describe('when Mollie does not open a checkout', () => {
   });
 });
 
-describe('one top-up at a time', () => {
+describe('a request with `continues`', () => {
   const choose = (customer, amountCents, extra = {}) =>
     customer.wallet('POST', 'top-ups', { requestId: randomUUID(), amountCents, continues: true, ...extra });
   const offered = async (customer) =>

@@ -4,7 +4,15 @@ import { fromOverview } from './overview.ts';
 
 export type UnfinishedTopUp = Pick<
   Tables<'top_ups'>,
-  'id' | 'amount_cents' | 'bonus_cents' | 'state' | 'expires_at' | 'is_replaced'
+  | 'id'
+  | 'amount_cents'
+  | 'bonus_cents'
+  | 'promotion_id'
+  | 'state'
+  | 'chosen_method'
+  | 'expires_at'
+  | 'is_replaced'
+  | 'is_cancelable'
 >;
 
 /** Top-ups that may still be paid, newest first. They count toward the cap. */

@@ -3,15 +3,15 @@ import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { Button } from '../../ui/button.tsx';
 import { Field } from '../../ui/field.tsx';
-import type { AmountProblem, Limits } from './amount-rules.ts';
+import type { AmountProblem } from './amount-rules.ts';
 import { amountMessages, messages } from './messages.ts';
-import { type Amount, PRESETS_CENTS } from './use-amount.ts';
+import { type Choice, type Form, PRESETS_CENTS } from './visit.ts';
 
 /** Whoever types 25 has typed 2 first, which is no mistake yet. */
 const TYPING_PAUSE_MS = 800;
 
-function useHasPaused(choice: Amount['choice']): boolean {
-  const [pausedAt, setPausedAt] = useState<Amount['choice']>();
+function useHasPaused(choice: Choice): boolean {
+  const [pausedAt, setPausedAt] = useState<Choice>();
   useEffect(() => {
     const timer = setTimeout(() => setPausedAt(choice), TYPING_PAUSE_MS);
     return () => clearTimeout(timer);
@@ -19,22 +19,24 @@ function useHasPaused(choice: Amount['choice']): boolean {
   return pausedAt === choice;
 }
 
-export function AmountPicker({ amount, limits }: { amount: Amount; limits: Limits }): ReactElement {
+interface AmountPickerProps {
+  form: Form;
+  isLocked: boolean;
+  choose(choice: Choice): void;
+}
+
+export function AmountPicker({ form, isLocked, choose }: AmountPickerProps): ReactElement {
   const t = useMessages(messages);
   const problems = useMessages(amountMessages);
   const { roundAmount, time } = useFormat();
-  const { choice, choose, problem, bonus, fitsAt } = amount;
+  const { choice, problem, fitsAt, limits } = form;
   const hasPaused = useHasPaused(choice);
 
   const errors: Record<AmountProblem, string | undefined> = {
     ...problems,
     too_low: hasPaused ? problems.too_low(roundAmount(limits.minCents)) : undefined,
     too_high: problems.too_high(roundAmount(limits.maxCents)),
-    over_cap: [
-      problems.over_cap(roundAmount(limits.capCents)),
-      bonus && problems.withBonus,
-      fitsAt && problems.fitsAt(time(fitsAt)),
-    ]
+    over_cap: [problems.over_cap(roundAmount(limits.capCents)), fitsAt && problems.fitsAt(time(fitsAt))]
       .filter(Boolean)
       .join(' '),
   };
@@ -75,6 +77,7 @@ export function AmountPicker({ amount, limits }: { amount: Amount; limits: Limit
         // Not `type="number"`, which loses a decimal comma.
         inputmode="decimal"
         enterkeyhint="go"
+        readonly={isLocked}
         value={isTyped ? choice : ''}
         onChange={({ target }) => choose(target.value)}
         helperText={t.range(roundAmount(limits.minCents), roundAmount(limits.maxCents))}

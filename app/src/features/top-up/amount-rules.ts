@@ -3,6 +3,7 @@ import { parseAmount } from '#contract';
 import type { UnfinishedTopUp } from '../../backend/state/unfinished-top-ups.ts';
 
 export interface Bonus {
+  promotion_id: string;
   from_cents: number;
   bonus_cents: number;
   per_customer: number;
@@ -24,6 +25,8 @@ export type AmountProblem = 'not_an_amount' | 'ambiguous' | 'too_many_decimals' 
 export interface Verdict {
   cents?: number;
   bonus?: Bonus;
+  /** The amount reaches this bonus, which does not fit under the cap beside it. */
+  missedBonus?: Bonus;
   problem?: AmountProblem;
   /** When unfinished top-ups are what is in the way: the moment by which enough of them have expired. */
   fitsAt?: number;
@@ -52,18 +55,17 @@ export function judgeCents(cents: number, limits: Limits): Verdict {
   const room = roomCents(limits);
   if (cents < limits.minCents) return { problem: 'too_low' };
   if (cents > limits.maxCents) return { problem: limits.maxCents <= room ? 'too_high' : 'over_cap' };
+  if (cents > room) return { problem: 'over_cap', fitsAt: whenItFits(cents, limits) };
 
-  const bonus = limits.bonuses.find(({ from_cents }) => from_cents <= cents);
-  const neededCents = cents + (bonus?.bonus_cents ?? 0);
-  // The same amount continues its checkout, which has its room already.
-  const continues = limits.unfinished.some(({ amount_cents }) => amount_cents === cents);
-  if (continues || neededCents <= room) return { cents, bonus };
-  return { problem: 'over_cap', bonus, fitsAt: whenItFits(neededCents, limits) };
+  const reached = limits.bonuses.filter(({ from_cents }) => from_cents <= cents);
+  const bonus = reached.find(({ bonus_cents }) => cents + bonus_cents <= room);
+  return { cents, bonus, missedBonus: bonus === reached[0] ? undefined : reached[0] };
 }
 
-export function judgeTyped(typed: string, limits: Limits): Verdict {
+/** The amount in a text, or why there is none. */
+export function readTyped(typed: string): Verdict {
   const parsed = parseAmount(typed);
-  if (parsed.ok) return judgeCents(parsed.cents, limits);
+  if (parsed.ok) return { cents: parsed.cents };
   if (parsed.problem === 'empty') return {};
   return { problem: parsed.problem === 'too_large' ? 'too_high' : parsed.problem };
 }

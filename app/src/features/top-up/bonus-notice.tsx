@@ -3,33 +3,49 @@ import type { ReactElement } from 'react';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { Notice } from '../../ui/notice.tsx';
-import type { Bonus } from './amount-rules.ts';
 import { messages } from './messages.ts';
-import type { Amount } from './use-amount.ts';
+import type { Form } from './visit.ts';
 
-/** The bonus that comes with the chosen amount, or else the one that is nearest. */
-export function BonusNotice({ amount, bonuses }: { amount: Amount; bonuses: Bonus[] }): ReactElement {
+/** The bonus that comes with the chosen amount and on what condition, or else the one that is nearest. */
+function Terms({ form: { cents = 0, bonus, rival, limits } }: { form: Form }): ReactElement | undefined {
+  const t = useMessages(messages);
+  const { roundAmount } = useFormat();
+  const higher = limits.bonuses.filter(({ from_cents }) => from_cents > cents);
+  const shown = bonus ?? higher.toSorted((one, other) => one.from_cents - other.from_cents)[0];
+  if (!shown) return undefined;
+
+  const amount = roundAmount(shown.bonus_cents);
+  const promise = bonus ? t.bonusComes(amount) : t.bonusFrom(amount, roundAmount(shown.from_cents));
+  const title = rival ? t.bonusShared(amount, roundAmount(rival.amount_cents)) : promise;
+  return (
+    <Notice icon={sparklesOutline} tone={bonus && !rival ? 'good' : 'accent'} title={title}>
+      {t.bonusTimes(shown.per_customer)} {rival && t.firstPaid}
+    </Notice>
+  );
+}
+
+export function BonusNotice({ form }: { form: Form }): ReactElement {
   const t = useMessages(messages);
   const format = useFormat();
-  const bonusCents = amount.bonus?.bonus_cents ?? 0;
-  const reached = amount.cents ? amount.bonus : undefined;
-  const shown = reached ?? bonuses.toSorted((one, other) => one.from_cents - other.from_cents)[0];
-  const titleOf = ({ bonus_cents, from_cents }: Bonus): string =>
-    reached
-      ? t.bonusComes(format.roundAmount(bonus_cents))
-      : t.bonusFrom(format.roundAmount(bonus_cents), format.roundAmount(from_cents));
+  const bonusCents = form.bonus?.bonus_cents ?? 0;
   return (
     <>
-      {bonusCents !== amount.agreedBonusCents && (
+      {bonusCents !== form.agreedBonusCents && (
         <Notice icon={alertCircleOutline} tone="warning" role="alert">
-          {t.bonusChanged(format.amount(amount.agreedBonusCents), format.amount(bonusCents))}
+          {t.bonusChanged(format.amount(form.agreedBonusCents), format.amount(bonusCents))}
         </Notice>
       )}
-      {shown && (
-        <Notice icon={sparklesOutline} tone={reached ? 'good' : 'accent'} title={titleOf(shown)}>
-          {t.bonusTimes(shown.per_customer)}
+      {form.missedBonus && (
+        <Notice
+          icon={alertCircleOutline}
+          tone="warning"
+          title={t.bonusMissed(format.roundAmount(form.missedBonus.bonus_cents))}
+          role="status"
+        >
+          {t.bonusMissedWhy}
         </Notice>
       )}
+      <Terms form={form} />
     </>
   );
 }

@@ -39,6 +39,20 @@ export const messages = defineMessages({
     nl: (times: number) => `${times === 1 ? 'Eén' : times} keer per klant.`,
     en: (times: number) => `${times === 1 ? 'Once' : `${times} times`} per customer.`,
   },
+  bonusShared: {
+    nl: (bonus: string, other: string) =>
+      `De bonus van ${bonus} hoort ook bij je onafgeronde opwaardering van ${other}`,
+    en: (bonus: string, other: string) => `The ${bonus} bonus also comes with your unfinished top-up of ${other}`,
+  },
+  firstPaid: { nl: 'Wat het eerst is betaald, gaat voor.', en: 'Whichever is paid first comes first.' },
+  bonusMissed: {
+    nl: (bonus: string) => `Deze keer zonder de bonus van ${bonus}`,
+    en: (bonus: string) => `Without the ${bonus} bonus this time`,
+  },
+  bonusMissedWhy: {
+    nl: 'Die past niet onder je tegoedlimiet. Opwaarderen kan wel.',
+    en: 'It does not fit under your balance limit. You can still top up.',
+  },
   bonusChanged: {
     nl: (was: string, is: string) => `De bonus bij dit bedrag is net veranderd, van ${was} naar ${is}.`,
     en: (was: string, is: string) => `The bonus with this amount has just changed, from ${was} to ${is}.`,
@@ -98,7 +112,6 @@ export const amountMessages = defineMessages({
     nl: (cap: string) => `Dat past er niet bij: tegoedlimiet ${cap}.`,
     en: (cap: string) => `That does not fit: balance limit ${cap}.`,
   },
-  withBonus: { nl: 'De bonus telt mee.', en: 'The bonus counts toward it.' },
   fitsAt: {
     nl: (time: string) => `Om ${time} past het wel: dan vervalt wat je niet hebt afgerond.`,
     en: (time: string) => `It will fit at ${time}, when what you did not finish expires.`,

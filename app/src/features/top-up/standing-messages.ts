@@ -37,6 +37,12 @@ export const standingMessages = defineMessages({
   },
   paid: { nl: 'Gelukt', en: 'Success' },
   paidHow: { nl: 'Je kunt er meteen mee betalen.', en: 'You can spend it right away.' },
+  addedHow: { nl: 'Dit bedrag is bij je tegoed opgeteld.', en: 'This amount was added to your balance.' },
+  takenBack: { nl: 'Teruggeboekt', en: 'Taken back' },
+  takenBackHow: {
+    nl: 'Deze opwaardering is helemaal of voor een deel naar je bank teruggegaan. Je overzicht laat zien hoeveel.',
+    en: 'All or part of this top-up went back to your bank. History shows how much.',
+  },
   canceled: { nl: 'Geannuleerd', en: 'Cancelled' },
   failed: { nl: 'Mislukt', en: 'Failed' },
   expired: { nl: 'Verlopen', en: 'Expired' },
@@ -65,6 +71,18 @@ export const noticeMessages = defineMessages({
     nl: (amount: string) => `Je opwaardering van ${amount} wacht op bevestiging.`,
     en: (amount: string) => `Your top-up of ${amount} is waiting for confirmation.`,
   },
+  paid: {
+    nl: (amount: string) => `Je opwaardering van ${amount} is gelukt en bijgeschreven.`,
+    en: (amount: string) => `Your top-up of ${amount} has been added to your balance.`,
+  },
+  notPaid: {
+    nl: (amount: string) => `Je opwaardering van ${amount} is niet doorgegaan.`,
+    en: (amount: string) => `Your top-up of ${amount} did not go through.`,
+  },
+  held: {
+    nl: (amount: string) => `We zoeken je opwaardering van ${amount} uit. Betaal niet nog een keer.`,
+    en: (amount: string) => `We are looking into your top-up of ${amount}. Do not pay again.`,
+  },
 });
 
 export const nextStepMessages = defineMessages({
@@ -73,5 +91,6 @@ export const nextStepMessages = defineMessages({
   continuePayment: { nl: 'Verder met betalen', en: 'Continue payment' },
   otherwise: { nl: 'Ander bedrag of andere methode', en: 'Other amount or method' },
   checkAgain: { nl: 'Opnieuw nagaan', en: 'Check again' },
+  showCode: { nl: 'Toon je code', en: 'Show your code' },
   toHome: { nl: 'Naar Home', en: 'Back to Home' },
 });

@@ -1,6 +1,7 @@
 /** Where a top-up stands for the customer: what we know, what we say, and what we offer. Every screen goes by this. */
 import {
   alertOutline,
+  arrowUndoOutline,
   checkmark,
   close,
   helpOutline,
@@ -9,13 +10,14 @@ import {
   pauseOutline,
   timeOutline,
 } from 'ionicons/icons';
-import type { Tables, TopUpState } from '#contract';
+import type { TopUpState } from '#contract';
 import type { Tone } from '../../ui/icon.tsx';
 import type { noticeMessages, standingMessages } from './standing-messages.ts';
+import type { TopUp } from './top-ups.ts';
 
 export interface Facts {
   /** Undefined until it has been read. */
-  topUp?: Pick<Tables<'top_ups'>, 'state' | 'held_reason' | 'is_replaced'>;
+  topUp?: Pick<TopUp, 'state' | 'held_reason' | 'is_replaced' | 'is_taken_back' | 'amount_cents' | 'balance_cents'>;
   /** The state that Mollie has just confirmed. `failed_to_ask` when Mollie, or our server, could not be asked. */
   check?: TopUpState | 'failed_to_ask';
   isMissing: boolean;
@@ -34,7 +36,7 @@ export interface Standing {
   /** Its line on Home and on Top up. Without one it is not mentioned there. */
   notice?: keyof typeof noticeMessages;
   /** Only `continue` and `again` lead to paying, and only Mollie's own word leads to those. */
-  offer?: 'continue' | 'again' | 'check' | 'desk' | 'done';
+  offer?: 'continue' | 'again' | 'check' | 'desk' | 'code';
 }
 
 // biome-ignore format: a table, one standing to a line.
@@ -47,11 +49,14 @@ export const STANDINGS = {
   blocked:        { icon: lockClosedOutline, tone: 'danger',  title: 'unfinished',  text: 'blockedHow',                            offer: 'desk' },
   pending:        { icon: hourglassOutline,  tone: 'accent',  title: 'pending',     text: 'pendingHow',     notice: 'pending' },
   pendingForLong: { icon: hourglassOutline,  tone: 'accent',  title: 'pending',     text: 'later',          notice: 'pending' },
-  held:           { icon: alertOutline,      tone: 'warning', title: 'held',        text: 'heldHow' },
-  paid:           { icon: checkmark,         tone: 'good',    title: 'paid',        text: 'paidHow',                               offer: 'done' },
-  canceled:       { icon: close,             tone: 'warning', title: 'canceled',    text: 'nothingCharged',                        offer: 'again' },
-  expired:        { icon: timeOutline,       tone: 'warning', title: 'expired',     text: 'nothingCharged',                        offer: 'again' },
-  failed:         { icon: alertOutline,      tone: 'danger',  title: 'failed',      text: 'nothingCharged',                        offer: 'again' },
+  held:           { icon: alertOutline,      tone: 'warning', title: 'held',        text: 'heldHow',        notice: 'held' },
+  paid:           { icon: checkmark,         tone: 'good',    title: 'paid',        text: 'paidHow',        notice: 'paid',        offer: 'code' },
+  paidAndSpent:   { icon: checkmark,         tone: 'good',    title: 'paid',        text: 'addedHow',       notice: 'paid' },
+  paidButBlocked: { icon: checkmark,         tone: 'good',    title: 'paid',        text: 'addedHow',                              offer: 'desk' },
+  takenBack:      { icon: arrowUndoOutline,  tone: 'warning', title: 'takenBack',   text: 'takenBackHow' },
+  canceled:       { icon: close,             tone: 'warning', title: 'canceled',    text: 'nothingCharged', notice: 'notPaid',     offer: 'again' },
+  expired:        { icon: timeOutline,       tone: 'warning', title: 'expired',     text: 'nothingCharged', notice: 'notPaid',     offer: 'again' },
+  failed:         { icon: alertOutline,      tone: 'danger',  title: 'failed',      text: 'nothingCharged', notice: 'notPaid',     offer: 'again' },
   missing:        { icon: helpOutline,       tone: 'warning', title: 'missing',     text: 'missingHow' },
 } as const satisfies Record<string, Standing>;
 
@@ -59,6 +64,11 @@ export type StandingName = keyof typeof STANDINGS;
 
 export function standingOf({ topUp, check, isMissing, isBlocked, isOverdue }: Facts): StandingName {
   if (isMissing) return 'missing';
+  if (topUp?.state === 'paid') {
+    if (topUp.is_taken_back) return 'takenBack';
+    if (isBlocked) return 'paidButBlocked';
+    return topUp.balance_cents < topUp.amount_cents ? 'paidAndSpent' : 'paid';
+  }
   if (topUp && topUp.state !== 'open' && topUp.state !== 'pending') {
     // One that never had a checkout cannot have been paid.
     return topUp.state === 'created' ? 'failed' : topUp.state;

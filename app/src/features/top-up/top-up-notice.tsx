@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useEffect, useEffectEvent } from 'react';
 import type { UnfinishedTopUp } from '../../backend/state/unfinished-top-ups.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
@@ -7,12 +7,23 @@ import { Notice } from '../../ui/notice.tsx';
 import { nextStepMessages, noticeMessages } from './standing-messages.ts';
 import { useStanding } from './use-standing.ts';
 
-/** The customer's current top-up in one line, with the way to its screen. */
-export function TopUpNotice({ topUp }: { topUp: UnfinishedTopUp }): ReactElement | undefined {
+interface TopUpNoticeProps {
+  topUp: UnfinishedTopUp;
+  /** The line has begun to say that it was paid. */
+  onPaid?(): void;
+}
+
+/** A top-up in one line, with the way to its screen. */
+export function TopUpNotice({ topUp, onPaid }: TopUpNoticeProps): ReactElement | undefined {
   const notices = useMessages(noticeMessages);
   const t = useMessages(nextStepMessages);
   const amount = useFormat().amount(topUp.amount_cents);
   const { icon, tone, notice, offer } = useStanding(topUp.id, { isWatched: false }).standing;
+  const tellPaid = useEffectEvent(() => onPaid?.());
+  useEffect(() => {
+    if (notice === 'paid') tellPaid();
+  }, [notice]);
+
   if (!notice) return undefined;
   const open = (
     <Button to={`/top-up/${topUp.id}`} fill="outline" size="small">
@@ -20,7 +31,7 @@ export function TopUpNotice({ topUp }: { topUp: UnfinishedTopUp }): ReactElement
     </Button>
   );
   return (
-    <Notice icon={icon} tone={tone} action={open}>
+    <Notice icon={icon} tone={tone} action={open} role="status">
       {notices[notice](amount)}
     </Notice>
   );

@@ -21,7 +21,7 @@ import { useCheckout } from './use-checkout.ts';
 import { type Followed, useStanding } from './use-standing.ts';
 import './top-up.css';
 
-function PaidFigures({ topUp, balanceCents }: { topUp: TopUp; balanceCents: number }): ReactElement {
+function PaidFigures({ topUp, isNew }: { topUp: TopUp; isNew: boolean }): ReactElement {
   const t = { ...useMessages(sharedMessages), ...useMessages(messages) };
   const format = useFormat();
   return (
@@ -33,7 +33,7 @@ function PaidFigures({ topUp, balanceCents }: { topUp: TopUp; balanceCents: numb
           </p>
         )}
         <p>
-          {t.newBalance} <strong className="figures">{format.amount(balanceCents)}</strong>
+          {isNew ? t.newBalance : t.balance} <strong className="figures">{format.amount(topUp.balance_cents)}</strong>
         </p>
       </div>
       {topUp.booked_bonus_cents < topUp.bonus_cents && <p className="soft">{t.bonusUsed}</p>}
@@ -41,17 +41,32 @@ function PaidFigures({ topUp, balanceCents }: { topUp: TopUp; balanceCents: numb
   );
 }
 
-function NextSteps({ standing: { offer }, topUp, check }: Followed): ReactElement {
+interface ShowsCode {
+  /** Opens Pay over whatever is on screen. */
+  onShowCode(): void;
+}
+
+/** Back to the form, with this top-up's amount and the method that was chosen for it, here or at Mollie. */
+function formAddress(topUp: TopUp | undefined): string {
+  const method = encodeURIComponent(topUp?.method ?? topUp?.chosen_method ?? '');
+  return `/top-up?cents=${topUp?.amount_cents}&method=${method}`;
+}
+
+function NextSteps({ standing: { offer }, topUp, check, onShowCode }: Followed & ShowsCode): ReactElement {
   const t = { ...useMessages(sharedMessages), ...useMessages(nextStepMessages) };
   const goTo = useGoTo();
-  const toForm = { to: `/top-up?cents=${topUp?.amount_cents}`, direction: 'root', replace: true } as const;
-  const checkout = useCheckout(() => goTo(toForm));
-  const goOn = ({ amount_cents, bonus_cents, chosen_method }: TopUp): Promise<void> =>
-    checkout.start({ amountCents: amount_cents, expectedBonusCents: bonus_cents, method: chosen_method });
+  const toForm = { to: formAddress(topUp), direction: 'root', replace: true } as const;
+  const toHome = { to: '/home', direction: 'root', replace: true } as const;
+  const checkout = useCheckout(offer === 'continue' && topUp ? { continues: topUp.id } : undefined);
+  const showCode = (): void => {
+    goTo(toHome);
+    onShowCode();
+  };
   return (
     <>
-      {offer === 'continue' && topUp && (
-        <Button busy={checkout.isStarting} onClick={() => goOn(topUp)}>
+      {offer === 'code' && <Button onClick={showCode}>{t.showCode}</Button>}
+      {offer === 'continue' && (
+        <Button busy={checkout.isBusy} onClick={checkout.pay}>
           {t.continuePayment}
         </Button>
       )}
@@ -66,21 +81,22 @@ function NextSteps({ standing: { offer }, topUp, check }: Followed): ReactElemen
           {t.checkAgain}
         </Button>
       )}
-      <Button to="/home" direction="root" replace fill={offer === 'done' ? 'solid' : 'clear'}>
-        {offer === 'done' ? t.done : t.toHome}
+      <Button {...toHome} fill={offer === 'code' ? 'outline' : 'clear'}>
+        {topUp?.state === 'paid' ? t.done : t.toHome}
       </Button>
     </>
   );
 }
 
-function Result({ id }: { id: string }): ReactElement {
+function Result({ id, onShowCode }: { id: string } & ShowsCode): ReactElement {
   const words = useMessages(standingMessages);
   const shared = useMessages(sharedMessages);
   const format = useFormat();
   const isWatched = useLocation().pathname === `/top-up/${id}`;
   const followed = useStanding(id, { isWatched });
   const { name, standing, topUp } = followed;
-  const amount = topUp && (name === 'paid' ? format.change : format.amount)(topUp.amount_cents);
+  const isSuccess = standing.title === 'paid';
+  const amount = topUp && (isSuccess ? format.change : format.amount)(topUp.amount_cents);
 
   // Ionic keeps this screen mounted, and an end that nobody saw must still be told.
   const seenState = isWatched ? topUp?.state : undefined;
@@ -91,20 +107,25 @@ function Result({ id }: { id: string }): ReactElement {
   }, [id, seenState]);
 
   return (
-    <Page title={shared.topUp} back="/home" offline={useOffline()} footer={<NextSteps {...followed} />}>
-      <div className="top-up-outcome" role="status" data-standing={name} data-offer={standing.offer}>
+    <Page
+      title={shared.topUp}
+      back="/home"
+      offline={useOffline()}
+      footer={<NextSteps {...followed} onShowCode={onShowCode} />}
+    >
+      <div className="top-up-outcome" role="status" data-success={isSuccess} data-offer={standing.offer}>
         <Emblem icon={standing.icon} tone={standing.tone} />
         <h2>{words[standing.title]}</h2>
         {(amount || name === 'checking') && <p className="figure">{amount ?? <Skeleton width="3em" />}</p>}
         <p className="soft">{words[standing.text]}</p>
-        {topUp?.balanceCents !== undefined && <PaidFigures topUp={topUp} balanceCents={topUp.balanceCents} />}
+        {topUp && isSuccess && <PaidFigures topUp={topUp} isNew={name !== 'paidAndSpent'} />}
       </div>
       {standing.offer === 'desk' && <BlockedNotice />}
     </Page>
   );
 }
 
-export function TopUpReturn(): ReactElement {
+export function TopUpReturn({ onShowCode }: ShowsCode): ReactElement {
   const { id = '' } = useParams();
-  return useSession().userId ? <Result id={id} /> : <ResultElsewhere id={id} />;
+  return useSession().userId ? <Result id={id} onShowCode={onShowCode} /> : <ResultElsewhere id={id} />;
 }

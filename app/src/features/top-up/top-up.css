@@ -87,7 +87,7 @@
   text-wrap: balance;
 }
 
-.top-up-outcome[data-standing="paid"] .figure {
+.top-up-outcome[data-success="true"] .figure {
   color: var(--good);
 }
 

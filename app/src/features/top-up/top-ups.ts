@@ -3,10 +3,8 @@ import { CallFailure } from '../../backend/sending/call-failure.ts';
 import { askDataApi } from '../../backend/sending/data-api.ts';
 import { callWallet } from '../../backend/sending/wallet.ts';
 
-export interface TopUp extends Tables<'top_ups'> {
-  /** Once it is paid: the balance with it in it. */
-  balanceCents?: number;
-}
+/** With the balance of the same moment, so that a paid top-up is in it. */
+export type TopUp = Tables<'top_ups'> & { balance_cents: number; is_taken_back: boolean };
 
 export function isFinal(state: TopUpState | undefined): boolean {
   return state === 'paid' || state === 'failed' || state === 'canceled' || state === 'expired';
@@ -18,10 +16,7 @@ export function refreshTopUp(id: string): Promise<RefreshAnswer> {
 }
 
 export async function readTopUp(id: string): Promise<TopUp> {
-  const [topUp] = await askDataApi((api) => api.from('top_ups').select().eq('id', id));
+  const topUp = await askDataApi((api) => api.rpc('top_up_standing', { id }));
   if (!topUp) throw new CallFailure('not_found', 404);
-  if (topUp.state !== 'paid') return topUp;
-  // Read after the top-up, because any earlier read may be from before it was booked.
-  const [customer] = await askDataApi((api) => api.from('customers').select('balance_cents'));
-  return { ...topUp, balanceCents: customer?.balance_cents };
+  return topUp as TopUp;
 }

@@ -1,16 +1,9 @@
 import { queryOptions, useQuery } from '@tanstack/react-query';
-import type { Tables } from '#contract';
 import { useCustomer } from '../../backend/state/customer.ts';
 import { fromOverview } from '../../backend/state/overview.ts';
 import { useSettings } from '../../backend/state/settings.ts';
-import { useUnfinishedTopUps } from '../../backend/state/unfinished-top-ups.ts';
-import type { Limits } from './amount-rules.ts';
-
-export interface Offer extends Limits {
-  isBlocked: boolean;
-  /** The latest top-up that was paid. */
-  last?: Pick<Tables<'top_ups'>, 'amount_cents' | 'method'> | null;
-}
+import { useCurrentTopUp, useUnfinishedTopUps } from '../../backend/state/unfinished-top-ups.ts';
+import type { Offer } from './visit.ts';
 
 /** The form holds on to what it first shows, so this is never taken from a stored copy. */
 const suggestionsQuery = queryOptions({
@@ -25,6 +18,7 @@ export function useOffer(): { offer?: Offer; error: unknown; dataUpdatedAt: numb
   const customer = useCustomer();
   const settings = useSettings();
   const unfinished = useUnfinishedTopUps();
+  const current = useCurrentTopUp();
   const suggestions = useQuery(suggestionsQuery);
   const error = customer.error ?? settings.error ?? unfinished.error ?? suggestions.error;
   const read = { error, dataUpdatedAt: customer.dataUpdatedAt };
@@ -38,6 +32,7 @@ export function useOffer(): { offer?: Offer; error: unknown; dataUpdatedAt: numb
     isBlocked: customer.data.status === 'blocked',
     balanceCents: customer.data.balance_cents,
     unfinished: unfinished.data,
+    current,
     bonuses: [],
     ...suggestions.data,
   };

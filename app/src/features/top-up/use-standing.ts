@@ -12,7 +12,7 @@ import { isFinal, readTopUp, refreshTopUp, type TopUp } from './top-ups.ts';
 const ASK_EVERY_MS = 2000;
 const ASK_FOR_MS = 2 * 60_000;
 /** What was true of a payment a moment ago is worth nothing later. */
-const NOT_KEPT = { gcTime: 0, meta: { keepOffline: false, failsQuietly: true } };
+const NOT_KEPT = { gcTime: 0, staleTime: ASK_EVERY_MS, meta: { keepOffline: false, failsQuietly: true } };
 
 const checkKey = (id: string): string[] => ['top-up-check', id];
 

@@ -628,6 +628,7 @@ export type Database = {
           fetched_at: string | null;
           held_reason: string | null;
           id: string;
+          is_cancelable: boolean;
           is_replaced: boolean;
           language: Database['public']['Enums']['language'];
           method: string | null;
@@ -652,6 +653,7 @@ export type Database = {
           fetched_at?: string | null;
           held_reason?: string | null;
           id?: string;
+          is_cancelable?: boolean;
           is_replaced?: boolean;
           language?: Database['public']['Enums']['language'];
           method?: string | null;
@@ -675,6 +677,7 @@ export type Database = {
           fetched_at?: string | null;
           held_reason?: string | null;
           id?: string;
+          is_cancelable?: boolean;
           is_replaced?: boolean;
           language?: Database['public']['Enums']['language'];
           method?: string | null;
@@ -752,12 +755,15 @@ export type Database = {
           amount_cents: number;
           bonus_cents: number;
           checkout_url: string | null;
+          chosen_method: string | null;
           created_at: string;
           customer_id: string;
           expires_at: string | null;
           fetched_at: string | null;
           id: string;
+          is_cancelable: boolean;
           is_replaced: boolean;
+          promotion_id: string | null;
           provider_payment_id: string | null;
           request_id: string | null;
           state: Database['public']['Enums']['top_up_state'];
@@ -767,12 +773,15 @@ export type Database = {
           amount_cents?: number | null;
           bonus_cents?: number | null;
           checkout_url?: string | null;
+          chosen_method?: string | null;
           created_at?: string | null;
           customer_id?: string | null;
           expires_at?: string | null;
           fetched_at?: string | null;
           id?: string | null;
+          is_cancelable?: boolean | null;
           is_replaced?: boolean | null;
+          promotion_id?: string | null;
           provider_payment_id?: string | null;
           request_id?: string | null;
           state?: Database['public']['Enums']['top_up_state'] | null;
@@ -781,12 +790,15 @@ export type Database = {
           amount_cents?: number | null;
           bonus_cents?: number | null;
           checkout_url?: string | null;
+          chosen_method?: string | null;
           created_at?: string | null;
           customer_id?: string | null;
           expires_at?: string | null;
           fetched_at?: string | null;
           id?: string | null;
+          is_cancelable?: boolean | null;
           is_replaced?: boolean | null;
+          promotion_id?: string | null;
           provider_payment_id?: string | null;
           request_id?: string | null;
           state?: Database['public']['Enums']['top_up_state'] | null;
@@ -811,6 +823,7 @@ export type Database = {
       recent_receipts: { Args: Record<PropertyKey, never>; Returns: Json };
       search_receipts: { Args: { before_at?: string; before_id?: string; words: string }; Returns: Json };
       store_stamp: { Args: Record<PropertyKey, never>; Returns: string };
+      top_up_standing: { Args: { id: string }; Returns: Json };
       transaction_in_full: { Args: { id: string }; Returns: Json };
       transactions: {
         Args: {

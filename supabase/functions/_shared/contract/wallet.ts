@@ -21,6 +21,8 @@ export const topUpRequest = v.object({
   ),
   /** Skips Mollie's choice of methods, if the store offers this one. */
   method: v.nullish(v.pipe(v.string(NO_METHOD), v.regex(/^[\w-]{1,40}$/, NO_METHOD))),
+  /** The top-up that this one is in place of. If that turns out to be paid or pending, it is the answer. */
+  replaces: v.nullish(uuid),
   /** An unfinished top-up of this amount is the answer, and no second checkout is opened beside it. */
   continues: v.nullish(v.boolean('must be true or false')),
 });
