@@ -49,6 +49,8 @@ beforeAll(async () => {
     'Copy',
   );
 
+  // Packing then finds the build done. The install from git is the one that starts from nothing.
+  cpSync('dist', join(source, 'dist'), { recursive: true });
   symlinkSync(resolve('node_modules'), join(source, 'node_modules'));
   for (const path of ['supabase/.env', 'supabase/functions/.env'])
     writeFileSync(join(source, path), 'MOLLIE_API_KEY=live_secret');
