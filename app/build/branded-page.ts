@@ -1,5 +1,6 @@
 import type { HtmlTagDescriptor, Plugin } from 'vite';
 import { brand } from '../src/brand.ts';
+import { requireReadableColors } from './readable-colors.ts';
 
 type Scheme = keyof typeof brand.colors;
 
@@ -19,6 +20,7 @@ export function brandedPage(): Plugin {
   const title = { tag: 'title', children: brand.name.replaceAll('&', '&amp;').replaceAll('<', '&lt;') };
   return {
     name: 'branded-page',
+    buildStart: () => requireReadableColors(brand.colors),
     transformIndexHtml: () =>
       [title, ...colorTags('light'), ...colorTags('dark')].map((tag) => ({ ...tag, injectTo: 'head' })),
   };

@@ -1,6 +1,6 @@
 /**
- * The store: its name, logo, colours and contact details. The app, its icons and the phone projects all take
- * them from here. This is plain data, so that build scripts can import it.
+ * The store: its name, colours and contact details, with its logo beside this file as logo.svg. The app, its icons
+ * and the phone projects all take them from here. This is plain data, so that build scripts can import it.
  */
 export const brand = {
   name: 'Korenblauw',
@@ -16,15 +16,6 @@ export const brand = {
     phone: '+31 10 000 00 00',
     website: 'https://korenblauw.example',
   },
-  /** One filled path in one colour, drawn in `onTile` on a square of `tile`. */
-  logo: {
-    viewBox: '0 0 48 48',
-    path:
-      'M24 21.5a13 13 0 0 1 0-20a13 13 0 0 1 0 20zM26.5 24a13 13 0 0 1 20 0a13 13 0 0 1-20 0z' +
-      'M24 26.5a13 13 0 0 1 0 20a13 13 0 0 1 0-20zM21.5 24a13 13 0 0 1-20 0a13 13 0 0 1 20 0z' +
-      'M9 12a3 3 0 0 1 6 0a3 3 0 0 1-6 0zM33 12a3 3 0 0 1 6 0a3 3 0 0 1-6 0z' +
-      'M9 36a3 3 0 0 1 6 0a3 3 0 0 1-6 0zM33 36a3 3 0 0 1 6 0a3 3 0 0 1-6 0z',
-  },
   /** Each becomes a CSS variable: `inkSoft` is `--ink-soft`. docs/look.md says what each is for. */
   colors: {
     light: {
@@ -39,6 +30,7 @@ export const brand = {
       wash: '#e6ebfb',
       tile: '#1738b8',
       onTile: '#ffffff',
+      behindLogo: '#1738b8',
       good: '#0a6b43',
       goodWash: '#dff3e8',
       paid: '#0a6b43',
@@ -59,6 +51,7 @@ export const brand = {
       wash: '#1c2858',
       tile: '#1f3cad',
       onTile: '#ffffff',
+      behindLogo: '#1f3cad',
       good: '#6fdba6',
       goodWash: '#0e3229',
       paid: '#0a6b43',

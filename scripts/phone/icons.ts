@@ -1,3 +1,4 @@
+import { readFileSync } from 'node:fs';
 import { Resvg } from '@resvg/resvg-js';
 import { PNG } from 'pngjs';
 import { brand } from '../../app/src/brand.ts';
@@ -33,21 +34,30 @@ export const PICTURES: Picture[] = [
   { path: `${ANDROID_MAIN}/res/drawable-xxxhdpi/splash_logo.png`, sizePx: 1152, logoShare: 0.38, tile: 'none' },
 ];
 
-function svgOf({ sizePx, logoShare, tile }: Picture): string {
-  const colors = brand.colors.light;
+/** Drawn apart, at the size that it gets, because text in a nested SVG would be left out. */
+function logoAsPng(logo: Buffer, logoPx: number): Buffer {
+  const font = { loadSystemFonts: logo.includes('<text') };
+  const { width, height } = new Resvg(logo, { font });
+  const fitTo = { mode: width >= height ? 'width' : 'height', value: logoPx } as const;
+  return new Resvg(logo, { font, fitTo }).render().asPng();
+}
+
+function svgOf({ path, sizePx, logoShare, tile }: Picture, logo: Buffer): string {
   const logoPx = 2 * Math.round((sizePx * logoShare) / 2);
   const marginPx = (sizePx - logoPx) / 2;
   const cornerPx = tile === 'rounded' ? Math.round(sizePx * CORNER_SHARE) : 0;
+  const fill = brand.colors.light.behindLogo;
+  const [type, image] = path.endsWith('.svg') ? ['svg+xml', logo] : ['png', logoAsPng(logo, logoPx)];
   return [
     `<svg xmlns="http://www.w3.org/2000/svg" viewBox="0 0 ${sizePx} ${sizePx}" aria-hidden="true">`,
-    tile === 'none' ? '' : `<rect width="${sizePx}" height="${sizePx}" rx="${cornerPx}" fill="${colors.tile}"/>`,
-    `<svg x="${marginPx}" y="${marginPx}" width="${logoPx}" height="${logoPx}" viewBox="${brand.logo.viewBox}"`,
-    ` aria-hidden="true"><path d="${brand.logo.path}" fill="${colors.onTile}"/></svg></svg>\n`,
+    tile === 'none' ? '' : `<rect width="${sizePx}" height="${sizePx}" rx="${cornerPx}" fill="${fill}"/>`,
+    `<image x="${marginPx}" y="${marginPx}" width="${logoPx}" height="${logoPx}"`,
+    ` href="data:image/${type};base64,${image.toString('base64')}"/></svg>\n`,
   ].join('');
 }
 
-export function draw(picture: Picture): Buffer {
-  const svg = svgOf(picture);
+export function draw(picture: Picture, logo: Buffer = readFileSync('app/src/logo.svg')): Buffer {
+  const svg = svgOf(picture, logo);
   if (picture.path.endsWith('.svg')) return Buffer.from(svg);
   const drawn = new Resvg(svg, { font: { loadSystemFonts: false } }).render().asPng();
   // The App Store refuses an icon with an alpha channel, even an opaque one.

@@ -4,7 +4,7 @@ import { join } from 'node:path';
 import manifest from '#package' with { type: 'json' };
 import { ANDROID_MAIN, IOS_APP, ROOT, writeProjectFile } from './project-files.ts';
 
-type Colors = Record<'tile' | 'accent' | 'ground', string>;
+type Colors = Record<'behindLogo' | 'accent' | 'ground', string>;
 
 export interface Identity {
   name: string;
@@ -41,7 +41,7 @@ function androidFields({ name, appId, urlScheme, colors, webHost }: Identity): F
     [`${res}/xml/shortcuts.xml`, /(?<=android:targetPackage=")[^"]*/g, appId],
     [`${res}/xml/shortcuts.xml`, /(?<=android:data=")[^:]*/g, urlScheme],
     [`${res}/values/strings.xml`, /(?<=name="app_name"[^>]*>)[^<]*/g, asAndroidString(name)],
-    color('values', 'tile', colors.light),
+    color('values', 'behindLogo', colors.light),
     color('values', 'accent', colors.light),
     color('values', 'ground', colors.light),
     color('values-night', 'accent', colors.dark),

@@ -23,6 +23,20 @@ test.each(pngs)('$path shows the brand as it is now (npm run generate:icons)', (
   expect(kept.every((value, index) => Math.abs(value - fresh[index]) <= 16)).toBe(true);
 });
 
+test('any SVG is a logo: in its own colours, at its own proportions, and without a view box', () => {
+  const logo = `<?xml version="1.0"?><svg xmlns="http://www.w3.org/2000/svg" width="400" height="100">
+    <style>.right { fill: #00ff00 }</style>
+    <rect width="200" height="100" fill="red"/><g transform="translate(200)"><rect class="right" width="200" height="100"/></g></svg>`;
+  const { data } = PNG.sync.read(
+    draw(
+      pngs.find(({ sizePx }) => sizePx === 1024),
+      Buffer.from(logo),
+    ),
+  );
+  const colorAt = (x, y) => data.toString('hex', (y * 1024 + x) * 4, (y * 1024 + x) * 4 + 3);
+  expect([colorAt(200, 512), colorAt(820, 512), colorAt(512, 400)]).toEqual(['ff0000', '00ff00', colorAt(0, 0)]);
+});
+
 test("the App Store's icon is 1024 pixels, without an alpha channel", () => {
   expect(committed('appiconset/icon.png')).toMatchObject({ width: 1024, height: 1024, alpha: false });
 });

@@ -4,8 +4,8 @@
   height: var(--logo-size, 32px);
   padding: calc(var(--logo-size, 32px) * 0.14);
   border-radius: var(--radius-small);
-  background: var(--tile);
-  fill: var(--on-tile);
+  background: var(--behind-logo);
+  object-fit: contain;
 }
 
 .tile-wall {

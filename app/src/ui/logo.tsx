@@ -1,34 +1,24 @@
 import { type ReactElement, useId } from 'react';
-import { brand } from '../brand.ts';
+import logoUrl from '../logo.svg';
 import './logo.css';
 
-/** The store's mark on its tile. Its size is `--logo-size`. */
+/** The store's logo on its tile. Its size is `--logo-size`. As an image, whatever the file holds stays out of the page. */
 export function Logo(): ReactElement {
-  return (
-    <svg className="logo" viewBox={brand.logo.viewBox} aria-hidden="true">
-      <path d={brand.logo.path} />
-    </svg>
-  );
+  return <img className="logo" src={logoUrl} alt="" />;
 }
 
-/** A wall of tiles in the current colour, which fills its positioned parent. */
+/** A wall of tiles with the logo's outline in the current colour, which fills its positioned parent. */
 export function TileWall({ tilePx = 56 }: { tilePx?: number }): ReactElement {
   const id = useId();
   const inset = tilePx * 0.16;
   return (
     <svg className="tile-wall" aria-hidden="true">
+      <mask id={`${id}-logo`} style={{ maskType: 'alpha' }}>
+        <image href={logoUrl} x={inset} y={inset} width={tilePx - 2 * inset} height={tilePx - 2 * inset} />
+      </mask>
       <pattern id={id} x="100%" width={tilePx} height={tilePx} patternUnits="userSpaceOnUse">
-        <path d={`M0 0H${tilePx}V${tilePx}H0z`} fill="none" stroke="currentColor" />
-        <svg
-          aria-hidden="true"
-          x={inset}
-          y={inset}
-          width={tilePx - 2 * inset}
-          height={tilePx - 2 * inset}
-          viewBox={brand.logo.viewBox}
-        >
-          <path d={brand.logo.path} fill="currentColor" />
-        </svg>
+        <rect width={tilePx} height={tilePx} fill="none" stroke="currentColor" />
+        <rect width={tilePx} height={tilePx} fill="currentColor" mask={`url(#${id}-logo)`} />
       </pattern>
       <rect width="100%" height="100%" fill={`url(#${id})`} />
     </svg>

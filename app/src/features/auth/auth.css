@@ -41,8 +41,7 @@ ion-toolbar.welcome-bar {
 .welcome-wall .logo {
   position: relative;
   border-radius: 0;
-  background: var(--on-tile);
-  fill: var(--tile);
+  box-shadow: inset 0 0 0 2px var(--on-tile);
 }
 
 .welcome-pitch {

@@ -10,7 +10,7 @@
     <style name="AppTheme.NoActionBar" parent="AppTheme" />
 
     <style name="AppTheme.NoActionBarLaunch" parent="Theme.SplashScreen">
-        <item name="windowSplashScreenBackground">@color/tile</item>
+        <item name="windowSplashScreenBackground">@color/behindLogo</item>
         <item name="windowSplashScreenAnimatedIcon">@drawable/splash_logo</item>
         <item name="postSplashScreenTheme">@style/AppTheme.NoActionBar</item>
     </style>
