@@ -92,18 +92,43 @@ test('the store’s limit on all mail is not taken for a mail that went', async 
   await expect(page).toHaveURL('/register');
 });
 
-test('after a lost answer to the code, Forgot password still leads in', async ({ page, store }) => {
+test('after a lost answer to the code, a second mail still leads in', async ({ page, store }) => {
   const email = await register(page);
   await loseAnswer(page, '**/verify');
   await typeCode(page, (await newestMail(store, email)).code);
   await button(page, 'Retry').click();
-  await page.getByRole('link', { name: 'Forgot password' }).click();
-  await expect(field(page, 'E-mail')).toHaveValue(email);
-  await button(page, 'Send mail').click();
+  await button(page, 'Choose password').click();
   await expect(shown(page, 'If it has an account')).toBeVisible();
   await typeCode(page, (await newestMail(store, email)).code);
   await expect(field(page, 'New password')).toBeVisible();
 });
+
+const WAYS_BACK = {
+  'a return': (page) => setForeground(page, false).then(() => setForeground(page, true)),
+  'a restart': (page) => page.goto('/'),
+  'the code': (page) => typeCode(page, '0123456789'),
+  async Resend(page) {
+    await page.clock.setFixedTime(Date.now() + 61_000);
+    await button(page, 'Resend').click();
+  },
+  async 'Sign in'(page, email) {
+    await page.getByRole('link', { name: 'Sign in' }).click();
+    await signIn(page, email, PASSWORD);
+  },
+};
+
+for (const [way, comeBack] of Object.entries(WAYS_BACK)) {
+  test(`a link that was opened elsewhere left no password, and ${way} on the first phone says so`, async ({
+    page,
+    store,
+  }) => {
+    const email = await register(page);
+    await store.auth('verify', { body: { type: 'signup', email, token: (await newestMail(store, email)).code } });
+    await comeBack(page, email);
+    await expect(shown(page, 'Your account has no password yet')).toBeVisible();
+    await expect(shown(page, /wrong|sent again/i)).toHaveCount(0);
+  });
+}
 
 test('a restart brings the code screen back, with a way to mend the address and a way to cancel', async ({ page }) => {
   const email = await register(page);

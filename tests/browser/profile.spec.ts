@@ -13,6 +13,7 @@ import {
 } from './support/account.ts';
 import { expect, test } from './support/fixtures.ts';
 import { shown, storedText } from './support/screen.ts';
+import { register } from './support/sign-up.ts';
 
 async function download(page: Page, name: RegExp) {
   const [file] = await Promise.all([page.waitForEvent('download'), button(page, name).click()]);
@@ -102,8 +103,12 @@ test('the chosen language is the account’s, and outlasts a restart', async ({ 
   await expect(page.getByTestId('balance')).toHaveText('€ 0,00');
 });
 
-test('a new e-mail address counts only once its mail is confirmed', async ({ page, store, openApp }) => {
-  const [other, email] = [await store.newCustomer(), newAddress()];
+test('a new e-mail address counts once its mail is confirmed, and a sign-up that never was gives way', async ({
+  page,
+  store,
+  openApp,
+}) => {
+  const [other, email] = [await store.newCustomer(), await register(page)];
   const customer = await openApp('/profile/email');
   await askForAddress(page, other.email);
   await expect(field(page, 'New e-mail')).toHaveAccessibleDescription('This e-mail address already has an account.');
@@ -283,4 +288,19 @@ test('signing out leaves nothing of the customer, on the device or as a session'
   await expect.poll(() => storedText(page)).toBe('');
   expect(await page.content()).not.toContain('Sanne');
   expect((await customer.wallet('POST', 'pay-tokens')).status).toBe(401);
+});
+
+test('signing out of an account without a password asks for one first', async ({ page, store, openApp }) => {
+  const customer = await openApp('/home');
+  await store.sql("update auth.users set encrypted_password = '' where email = $1", [customer.email]);
+  await page.goto('/profile');
+  await expect(page.getByRole('link', { name: 'Choose password' })).toBeVisible();
+  await button(page, 'Sign out').click();
+  await button(page, 'Choose password').click();
+  await expect(field(page, 'New password')).toBeVisible();
+  await button(page, 'Back').click();
+  await button(page, 'Sign out').click();
+  await button(page, 'Sign out anyway').click();
+  await page.getByRole('link', { name: 'Create account' }).click();
+  await expect(page).toHaveURL('/register');
 });

@@ -87,7 +87,6 @@ test("a stranger's sign-up leaves no password on the owner's wallet, and Home sh
 }) => {
   const stranger = { 'First name': 'Stranger', 'Mobile number (optional)': '0612345678', Password: 'stranger-1' };
   const email = await register(page, newAddress(), stranger);
-  await register(page, email);
   await page.goto((await newestMail(store, email)).link); // This forgets the form, as another device would.
   await expect(shown(page, "Stranger van 't Hof, +31 6 12345678")).toBeVisible();
   await expect(page.getByTestId('balance')).toHaveText('€0,00');
@@ -100,6 +99,22 @@ test("a stranger's sign-up leaves no password on the owner's wallet, and Home sh
     true,
     false,
   ]);
+});
+
+test('of two forms, the last one’s name is there when the link is opened elsewhere', async ({ page, store }) => {
+  const email = await register(page, newAddress(), { 'First name': 'Zeo' });
+  await register(page, email);
+  await page.goto((await newestMail(store, email)).link);
+  await expect(shown(page, "Zoë van 't Hof, no mobile number")).toBeVisible();
+});
+
+test('whoever signs in before confirming is shown the details of a later form', async ({ page, store }) => {
+  const email = await register(page);
+  await register(page, email, { 'First name': 'Stranger', Password: 'stranger-1' });
+  await page.goto('/sign-in');
+  await signIn(page, email, PASSWORD);
+  await typeCode(page, (await newestMail(store, email)).code);
+  await expect(shown(page, "check that this is right: Stranger van 't Hof")).toBeVisible();
 });
 
 test('a password is typed once, also when the mail is confirmed two hours later', async ({ page, store }) => {

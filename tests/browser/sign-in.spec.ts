@@ -103,6 +103,34 @@ test('the link of an e-mail change signs nobody in', async ({ page, store }) => 
   expect((await customer.row()).email).toBe(email);
 });
 
+test('after Cancel, no form holds the last person’s address or password', async ({ page }) => {
+  await page.goto('/');
+  await page.getByRole('link', { name: 'Sign in' }).click();
+  await field(page, 'E-mail').fill(newAddress());
+  await field(page, 'Password').fill('tulpen-2027');
+  await page.getByRole('link', { name: 'Forgot password' }).click();
+  await button(page, 'Send mail').click();
+  await button(page, 'Cancel').click();
+  await page.getByRole('link', { name: 'Sign in' }).click();
+  await expect(field(page, 'Password')).toBeEmpty();
+  await expect(field(page, 'E-mail')).toBeEmpty();
+  await page.getByRole('link', { name: 'Forgot password' }).click();
+  await expect(page.getByRole('textbox')).toHaveCount(1);
+  await expect(field(page, 'E-mail')).toBeEmpty();
+});
+
+test('what a new password ends is said first, by its form and by a reset link', async ({ page, store, openApp }) => {
+  const [customer, email] = [await openApp('/home'), newAddress()];
+  await store.auth('user', { method: 'PUT', bearer: customer.session.access_token, body: { email } });
+  await page.goto('/profile/password');
+  await expect(shown(page, `cancels the change of your e-mail address to ${email}`)).toBeVisible();
+  await store.auth('recover', { body: { email: customer.email } });
+  await page.goto((await newestMail(store, customer.email)).link);
+  await expect(shown(page, 'your old password stops working')).toBeVisible();
+  await expect(shown(page, `cancels the change of your e-mail address to ${email}`)).toBeVisible();
+  expect(await passwordWorks(store, customer.email, customer.password)).toBe(true);
+});
+
 test('a password field opens hidden, however it was left', async ({ page }) => {
   await page.goto('/');
   const password = page.getByLabel('Password', { exact: true });

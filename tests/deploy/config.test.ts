@@ -46,7 +46,7 @@ test('the Data API exposes only the public schema', () => {
   expect(config.api.schemas).toEqual(['public']);
 });
 
-test.each(['confirmation', 'recovery', 'email_change'])(
+test.each(['confirmation', 'recovery', 'email_change', 'magic_link'])(
   'the subject of the %s mail is the title of its template',
   (name) => {
     const { subject, content_path } = config.auth.email.template[name];

@@ -27,6 +27,12 @@ export const accountMessages = defineMessages({
   terms: { nl: 'Voorwaarden', en: 'Terms' },
   privacy: { nl: 'Privacyverklaring', en: 'Privacy notice' },
   changePassword: { nl: 'Wachtwoord wijzigen', en: 'Change password' },
+  passwordFirst: { nl: 'Kies eerst een wachtwoord', en: 'Choose a password first' },
+  noPasswordYet: {
+    nl: 'Je account heeft nog geen wachtwoord, dus je kunt niet zomaar opnieuw inloggen.',
+    en: 'Your account has no password yet, so you cannot simply sign in again.',
+  },
+  choosePassword: { nl: 'Wachtwoord kiezen', en: 'Choose password' },
   keepReceipts: { nl: 'Kassabonnen bewaren', en: 'Keep my receipts' },
   keepReceiptsHint: {
     nl: 'Zie en doorzoek wat je kocht, twee jaar lang',

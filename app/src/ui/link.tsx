@@ -1,5 +1,5 @@
 import { type RouterDirection, useIonRouter, useIonViewDidLeave } from '@ionic/react';
-import type { ComponentProps, MouseEvent, ReactElement } from 'react';
+import { type ComponentProps, type MouseEvent, type ReactElement, useEffect, useEffectEvent } from 'react';
 
 export interface Destination {
   to: string;
@@ -23,10 +23,20 @@ export function useGoBack(fallback: string): () => void {
   return () => (router.canGoBack() ? router.goBack() : router.push(fallback, 'back', 'replace'));
 }
 
-/** For when a screen has been left by going back. Ionic keeps it mounted even then, with all that was typed in it. */
+/** Welcome and the tabs. Every visit to another screen starts from one of these, and ends at one. */
+const START_SCREEN = /^\/(home|rewards|history|profile)?$/;
+
+/**
+ * For when a visit to a screen is over: it was left by going back, or the app is at a start screen again, however many
+ * screens that skipped. Ionic keeps it mounted even then, with all that was typed in it.
+ */
 export function useOnClosed(forget: () => void): void {
-  const { routeAction } = useIonRouter().routeInfo;
+  const { routeAction, pathname } = useIonRouter().routeInfo;
   useIonViewDidLeave(() => void (routeAction === 'pop' && forget()), [routeAction, forget]);
+  const onStartScreen = useEffectEvent(forget);
+  useEffect(() => {
+    if (START_SCREEN.test(pathname)) onStartScreen();
+  }, [pathname]);
 }
 
 /** The click handler of a link to a screen. With Ctrl or ⌘ the browser opens it in a new tab. */

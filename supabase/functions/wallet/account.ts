@@ -1,5 +1,5 @@
 import * as v from 'valibot';
-import { MAX_AMOUNT_CENTS, uuid } from '../_shared/contract/index.ts';
+import { isEmailAddress, MAX_AMOUNT_CENTS, type SignUpState, shortText, uuid } from '../_shared/contract/index.ts';
 import { readMessage } from '../_shared/request.ts';
 import { sessionOf, type Wallet, type WalletServices } from './services.ts';
 
@@ -12,6 +12,23 @@ const balanceCents = v.pipe(
 );
 const deletionRequest = v.object({ expectedBalanceCents: v.nullish(balanceCents) });
 const signOutRequest = v.object({ sessionId: uuid });
+const email = v.pipe(
+  v.string('must be text'),
+  v.trim(),
+  v.toLowerCase(),
+  v.check(isEmailAddress, 'must be an e-mail address'),
+);
+const addressRequest = v.object({ email });
+const details = v.object(
+  {
+    first_name: shortText,
+    last_name: shortText,
+    phone: v.nullish(shortText),
+    language: v.picklist(['nl', 'en'], 'must be "nl" or "en"'),
+  },
+  'must be an object',
+);
+const signUpRequest = v.object({ email, ticket: uuid, details: v.nullish(details) });
 
 export function addAccountRoutes(app: Wallet, services: WalletServices): void {
   app.delete('/account', async (context) => {
@@ -20,6 +37,18 @@ export function addAccountRoutes(app: Wallet, services: WalletServices): void {
     const message = hasBody ? await readMessage(context, deletionRequest) : undefined;
     await services.database.call('delete_account', sessionId, message?.expectedBalanceCents ?? null);
     return context.json({ deleted: true });
+  });
+
+  // Takes no access token: nobody is signed in yet.
+  app.post('/sign-up', async (context) => {
+    const { email, ticket, details = null } = await readMessage(context, signUpRequest);
+    return context.json({ state: await services.database.call<SignUpState>('follow_sign_up', email, ticket, details) });
+  });
+
+  app.post('/free-address', async (context) => {
+    const sessionId = await sessionOf(context, services);
+    const { email } = await readMessage(context, addressRequest);
+    return context.json({ freed: await services.database.call<boolean>('free_address', sessionId, email) });
   });
 
   app.delete('/email-change', async (context) => {

@@ -75,9 +75,7 @@ declare
   c_most_per_hour constant int := 5;
   v_customer_id uuid := private.signed_in_customer_id(p_session_id);
 begin
-  if not private.take_turn('export ' || v_customer_id, c_most_per_hour, '1 hour') then
-    perform private.refuse('rate_limited', format('The limit is %s exports an hour.', c_most_per_hour));
-  end if;
+  perform private.take_hourly_turn('export ' || v_customer_id, c_most_per_hour, 'exports');
   return private.export_head(v_customer_id);
 end $$;
 

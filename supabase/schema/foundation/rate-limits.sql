@@ -14,3 +14,13 @@ begin
   where limits.ends_at <= v_now or limits.turns < p_most;
   return found;
 end $$;
+
+-- A wait of up to an hour is worth telling: the refusal's detail has its seconds.
+create or replace function private.take_hourly_turn(p_key text, p_most int, p_what text) returns void
+language plpgsql set search_path = '' as $$
+begin
+  if not private.take_turn(p_key, p_most, interval '1 hour') then
+    raise exception using errcode = 'SC001', hint = 'rate_limited', message = format('The limit is %s %s an hour.', p_most, p_what),
+      detail = (select ceil(extract(epoch from ends_at - private.now())) from private.rate_limits where key = p_key);
+  end if;
+end $$;

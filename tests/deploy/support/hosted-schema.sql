@@ -24,6 +24,7 @@ create table auth.users (
   email varchar(255),
   encrypted_password varchar(255),
   raw_user_meta_data jsonb,
+  is_sso_user boolean not null default false,
   created_at timestamptz,
   confirmation_sent_at timestamptz,
   email_confirmed_at timestamptz,

@@ -118,6 +118,71 @@ describe('links and codes', () => {
   });
 });
 
+test('a request for a magic link brings a mail without a link or a code', async () => {
+  const { email } = await store.newCustomer();
+  await succeeded(store.auth('otp', { body: { email } }));
+  const [mail] = await store.mail(email);
+  expect(mail.subject).toContain('Sign in with your password');
+  expect(mail.html).not.toMatch(/href|token|\d{10}/);
+});
+
+describe('a sign-up that is not confirmed', () => {
+  const details = { first_name: 'Nora', last_name: 'Smit', phone: null, language: 'en' };
+  const follow = (email, ticket, details?) => callFunction('wallet/sign-up', { body: { email, ticket, details } });
+
+  test('takes the details of a later form, and none once it is confirmed', async () => {
+    const email = await signUp();
+    await succeeded(follow(email, randomUUID(), details));
+    await succeeded((await proofsOf(email)).link());
+    await succeeded(follow(email, randomUUID(), { ...details, first_name: 'Stranger' }));
+    expect(await customerOf(email)).toMatchObject(details);
+    expect(await follow(email, randomUUID(), { ...details, phone: 'none' })).toEqual(
+      refused(400, 'invalid_request', 'phone'),
+    );
+  });
+
+  test('tells of its confirmation only to the ticket that was left before', async () => {
+    const [email, ticket] = [await signUp(), randomUUID()];
+    const unconfirmed = answered({ state: 'unconfirmed' });
+    expect(await follow(email, ticket)).toEqual(unconfirmed);
+    const session = await succeeded((await proofsOf(email)).link());
+    expect([await follow(email, randomUUID()), await follow(newAddress(), ticket)]).toEqual([unconfirmed, unconfirmed]);
+    expect(await follow(email, ticket)).toEqual(answered({ state: 'needs_password' }));
+    await succeeded(update({ session }, { password: PASSWORD }));
+    expect(await follow(email, ticket)).toEqual(answered({ state: 'has_password' }));
+  });
+
+  test('gives its address to a customer who asks, which an account never does', async () => {
+    const [customer, other, email] = [await store.newCustomer(), await store.newCustomer(), await signUp()];
+    const free = (email) => customer.wallet('POST', 'free-address', { email });
+    expect([await free(other.email), await free(email)]).toEqual([
+      answered({ freed: false }),
+      answered({ freed: true }),
+    ]);
+    expect(await isStored(email)).toBe(false);
+    for (let turn = 3; turn <= 5; turn++) await succeeded(free(newAddress()));
+    expect(await free(newAddress())).toMatchObject({ status: 429, body: { code: 'rate_limited' } });
+  });
+
+  test('does not stop a change to its address that was asked for earlier', async () => {
+    const customer = await store.newCustomer();
+    const change = await askForAddress(customer);
+    const [{ email_change: email }] = await store.sql('select email_change from auth.users where email = $1', [
+      customer.email,
+    ]);
+    await signUp(email);
+    await succeeded(change.link());
+    expect(await customerOf(email)).toMatchObject({ id: customer.id });
+  });
+});
+
+test('a form that Auth writes back after its insert, as hosted Auth does, leaves no copy', async () => {
+  const values = [{ first_name: 'Hendrika', phone: '+31 6 11223344' }, (await store.newCustomer()).session.user.id];
+  await store.sql('update auth.users set raw_user_meta_data = raw_user_meta_data || $1 where id = $2', values);
+  await store.sql('update auth.identities set identity_data = identity_data || $1 where user_id = $2', values);
+  expect([await isStored('Hendrika'), await isStored('11223344')]).toEqual([false, false]);
+});
+
 test('a session’s id ends that session and no other, and an unknown id is answered alike', async () => {
   const customer = await store.newCustomer();
   const phone = await store.signIn(customer.email);

@@ -5,7 +5,7 @@ import { TERMS_VERSION } from '../../i18n/legal/document.ts';
 import { CallFailure } from '../sending/call-failure.ts';
 import { expireSession, freshTokens } from '../session/access-token.ts';
 import { authClient } from '../session/auth-client.ts';
-import { currentTokens, saveSession } from '../session/session.ts';
+import { currentTokens, saveSession, session } from '../session/session.ts';
 import { revoke } from '../session/sign-out.ts';
 
 export const MAIL_TYPES = ['signup', 'recovery', 'email_change'] as const;
@@ -129,6 +129,9 @@ export async function setPassword(password: string): Promise<void> {
 
 /** A new password that was sent without an answer coming back. */
 let unanswered: string | undefined;
+session.subscribe(() => {
+  unanswered = undefined;
+});
 
 /** Signs in again first, because Auth skips its check of the current password in a session that began with a mail. */
 export async function changePassword(current: Credentials, password: string): Promise<void> {

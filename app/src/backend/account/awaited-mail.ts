@@ -1,7 +1,9 @@
 /** The mail that this device asked for. It is stored, because a phone may restart the app behind the mail app. */
 import { useSyncExternalStore } from 'react';
+import type { SignUpState } from '#contract';
 import { secureStorage } from '../../device/secure-storage.ts';
 import { createSignal } from '../../device/signal.ts';
+import { newRequestId } from '../sending/request-id.ts';
 import { STORAGE_KEYS, session } from '../session/session.ts';
 import { MailTooSoon, type MailType, sendMail } from './accounts.ts';
 
@@ -13,6 +15,10 @@ export interface AwaitedMail {
   email: string;
   /** In milliseconds, or 0 for a mail that went some time ago. */
   sentAt: number;
+  /** Shows the server that this device awaited the sign-up before it was confirmed. */
+  ticket?: string;
+  /** What the server last said of that sign-up. It is not stored. */
+  state?: SignUpState;
 }
 
 /** Undefined until the stored one has been read. */
@@ -31,7 +37,8 @@ export const storedMail: Promise<AwaitedMail | null> = secureStorage
     return stored;
   });
 
-export function awaitMail(mail: AwaitedMail): void {
+export function awaitMail(sent: Pick<AwaitedMail, 'type' | 'email' | 'sentAt'>): void {
+  const mail = { ...sent, ticket: awaitedMail.get()?.ticket ?? newRequestId() };
   awaitedMail.set(mail);
   void secureStorage.setItem(STORAGE_KEYS.mail, JSON.stringify({ ...mail, until: Date.now() + AWAIT_FOR_MS }));
 }

@@ -21,8 +21,18 @@ async function showPending(email: string | null): Promise<void> {
   queryClient.setQueryData(pendingQuery.queryKey, email);
 }
 
-export async function askForEmail(email: string): Promise<void> {
+/** A sign-up that was never confirmed gives way. */
+async function mailNewAddress(email: string): Promise<void> {
   await sendAndAwaitMail('email_change', email).catch(async (failure) => {
+    if (!refusedWith(failure, 'email_exists')) throw failure;
+    const { freed } = await callWallet<{ freed: boolean }>('POST', 'free-address', { email });
+    if (!freed) throw failure;
+    await sendAndAwaitMail('email_change', email);
+  });
+}
+
+export async function askForEmail(email: string): Promise<void> {
+  await mailNewAddress(email).catch(async (failure) => {
     // The answer to this request, or to an earlier one, may have been lost.
     if ((await readPendingEmail().catch(() => null)) !== email) throw failure;
     awaitMail({ type: 'email_change', email, sentAt: Date.now() });

@@ -6,6 +6,14 @@ export const messages = defineMessages({
   saved: { nl: 'Je gegevens zijn opgeslagen.', en: 'Your details have been saved.' },
   currentPassword: { nl: 'Huidig wachtwoord', en: 'Current password' },
   resetSentTo: { nl: 'We hebben een link en een code gestuurd naar', en: 'We sent a link and a code to' },
+  resetEnds: {
+    nl: 'Gebruik je er een, dan vervalt je oude wachtwoord en word je op andere apparaten uitgelogd.',
+    en: 'If you use either, your old password stops working and your other devices are signed out.',
+  },
+  cancelsChange: {
+    nl: (email: string) => `Met een nieuw wachtwoord vervalt de wijziging van je e-mailadres naar ${email}.`,
+    en: (email: string) => `A new password cancels the change of your e-mail address to ${email}.`,
+  },
   chooseLead: {
     nl: 'Je account heeft nu geen wachtwoord. Kies er een, zodat je opnieuw kunt inloggen.',
     en: 'Your account has no password now. Choose one, so that you can sign in again.',

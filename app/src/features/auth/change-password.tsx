@@ -1,4 +1,3 @@
-import { Fragment } from 'react';
 import { forgetMail, useAwaitedMail } from '../../backend/account/awaited-mail.ts';
 import { useOffline } from '../../backend/sending/use-connection.ts';
 import { refreshAll } from '../../backend/state/cache.ts';
@@ -6,7 +5,7 @@ import { useMessages } from '../../i18n/messages.ts';
 import { useGoBack } from '../../ui/link.tsx';
 import { showToast } from '../../ui/toast.ts';
 import { messages } from './change-messages.ts';
-import { FormPage } from './forms/form-page.tsx';
+import { StepPage } from './forms/form-page.tsx';
 import { useChangeStep, useChooseStep, useCodeStep } from './password-steps.tsx';
 import { type CustomerScreen, withCustomer } from './with-customer.tsx';
 
@@ -29,12 +28,7 @@ function passwordScreen(back: string): CustomerScreen {
     const code = useCodeStep(customer, reset?.sentAt ?? 0);
     const choose = useChooseStep(customer, finish);
     const withPassword = reset ? code : change;
-    const { content, ...step } = customer.needs_password ? choose : withPassword;
-    return (
-      <FormPage {...step} back={back} offline={useOffline()}>
-        <Fragment key={step.form.element.id}>{content}</Fragment>
-      </FormPage>
-    );
+    return <StepPage step={customer.needs_password ? choose : withPassword} back={back} offline={useOffline()} />;
   }, back);
 }
 

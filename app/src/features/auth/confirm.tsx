@@ -4,6 +4,7 @@ import { type ReactElement, useEffect, useEffectEvent, useSyncExternalStore } fr
 import { useLocation } from 'react-router-dom';
 import type { MailType } from '../../backend/account/accounts.ts';
 import { useSession } from '../../backend/session/use-session.ts';
+import { useCustomer } from '../../backend/state/customer.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
@@ -14,6 +15,7 @@ import { useGoTo } from '../../ui/link.tsx';
 import { Page } from '../../ui/page.tsx';
 import { followMailLink, type LinkStep, type OpenLink, openLink } from './mail-link.ts';
 import { messages } from './messages.ts';
+import { PendingEmailNotice } from './pending-email-notice.tsx';
 
 /** Where each mail leads, and where a visitor or a customer asks for it again. */
 const SCREENS: Record<MailType, { next: string; visitor: string; customer: string }> = {
@@ -24,18 +26,26 @@ const SCREENS: Record<MailType, { next: string; visitor: string; customer: strin
 
 type StepProps = Pick<OpenLink, 'type' | 'step'> & { isVisitor: boolean };
 
+/** Whose link it is shows only once it is spent, so this says all that may follow. */
+function WhileSignedIn({ isReset }: { isReset: boolean }): ReactElement {
+  const t = { ...useMessages(accountMessages), ...useMessages(messages) };
+  const needsPassword = useCustomer().data?.needs_password;
+  return (
+    <>
+      {isReset && <PendingEmailNotice />}
+      <EmptyState icon={swapHorizontalOutline} tone="warning" title={t.swapAccount}>
+        {[isReset && t.recoveryLinkLead, t.maySwap, needsPassword && t.noPasswordYet].filter(Boolean).join(' ')}
+      </EmptyState>
+    </>
+  );
+}
+
 function Explanation({ type, step, isVisitor }: StepProps): ReactElement {
   const t = { ...useMessages(accountMessages), ...useMessages(messages) };
-  const swap = { icon: swapHorizontalOutline, tone: 'warning' } as const;
   const good = { icon: checkmarkOutline, tone: 'good' } as const;
   switch (step.is) {
     case 'untapped':
-      if (!isVisitor && type !== 'email_change')
-        return (
-          <EmptyState {...swap} title={t.swapAccount}>
-            {t.maySwap}
-          </EmptyState>
-        );
+      if (!isVisitor && type !== 'email_change') return <WhileSignedIn isReset={type === 'recovery'} />;
       return (
         <EmptyState icon={mailOpenOutline} title={t[`${type}Link`]}>
           {t[`${type}LinkLead`]}
@@ -43,7 +53,7 @@ function Explanation({ type, step, isVisitor }: StepProps): ReactElement {
       );
     case 'other_account':
       return (
-        <EmptyState {...swap} title={t.otherAccount}>
+        <EmptyState icon={swapHorizontalOutline} tone="warning" title={t.otherAccount}>
           {t.signInAs(step.email)}
         </EmptyState>
       );

@@ -1,6 +1,5 @@
 import { type ReactElement, useSyncExternalStore } from 'react';
 import * as v from 'valibot';
-import { requestMail } from '../../backend/account/awaited-mail.ts';
 import { useOffline } from '../../backend/sending/use-connection.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
@@ -10,8 +9,8 @@ import { emailField } from './forms/field-rules.ts';
 import { FormPage } from './forms/form-page.tsx';
 import { useForm } from './forms/use-form.ts';
 import { messages } from './messages.ts';
-import { dropForm } from './sign-up.ts';
-import { codeScreenOf, typedEmail } from './visitor.ts';
+import { startReset } from './sign-up.ts';
+import { typedEmail } from './visitor.ts';
 
 const schema = v.object({ email: emailField });
 
@@ -22,11 +21,7 @@ export function ForgotPassword(): ReactElement {
     schema,
     initial: { email: useSyncExternalStore(typedEmail.subscribe, typedEmail.get) },
     refusals: { email_address_invalid: 'email' },
-    async send({ email }) {
-      await requestMail('recovery', email);
-      dropForm();
-      goTo({ to: codeScreenOf({ type: 'recovery' }) });
-    },
+    send: async ({ email }) => goTo({ to: await startReset(email) }),
   });
   return (
     <FormPage title={t.forgotPassword} back="/sign-in" form={form} submit={t.sendMail} offline={useOffline()}>

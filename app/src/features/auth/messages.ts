@@ -31,6 +31,19 @@ export const messages = defineMessages({
     en: 'No mail? Look in your spam. If this address is already confirmed, we send nothing: sign in, or choose a new password.',
   },
   noRecoveryMail: { nl: 'Geen mail? Kijk bij je ongewenste mail.', en: 'No mail? Look in your spam.' },
+  confirmed: { nl: 'Adres bevestigd', en: 'Address confirmed' },
+  confirmedWithout: {
+    nl: (email: string) => `Je account heeft nog geen wachtwoord. We mailen ${email} een code waarmee je er een kiest.`,
+    en: (email: string) => `Your account has no password yet. We will mail ${email} a code with which to choose one.`,
+  },
+  confirmedWith: {
+    nl: 'Gebruik het wachtwoord dat je na het bevestigen hebt gekozen.',
+    en: 'Use the password that you chose after confirming.',
+  },
+  neverChoseOne: {
+    nl: 'Na de link in onze mail geen wachtwoord gekozen? Tik dan hieronder.',
+    en: 'Did you choose no password after the link in our mail? Then tap below.',
+  },
   deleted: { nl: 'Je account is verwijderd.', en: 'Your account has been deleted.' },
 
   signupLink: { nl: 'Bevestig je e-mailadres', en: 'Confirm your e-mail address' },
@@ -51,8 +64,8 @@ export const messages = defineMessages({
   goOn: { nl: 'Verder', en: 'Continue' },
   swapAccount: { nl: 'Je bent al ingelogd', en: 'You are already signed in' },
   maySwap: {
-    nl: 'Hoort deze link bij een ander account, dan word je hier uitgelogd en bij dat account ingelogd. Wil je verdergaan?',
-    en: 'If this link belongs to another account, you are signed out here and signed in to that one. Do you want to continue?',
+    nl: 'Hoort deze link bij een ander account, dan word je hier uitgelogd en bij dat account ingelogd.',
+    en: 'If this link belongs to another account, you are signed out here and signed in to that one.',
   },
   otherAccount: { nl: 'Deze link hoort bij een ander adres', en: 'This link belongs to another address' },
   signInAs: {

@@ -17,16 +17,11 @@ import { messages } from './change-messages.ts';
 import { DETAIL_FIELDS, detailsOf } from './details.ts';
 import { NameFields, PasswordField, PhoneField } from './forms/account-fields.tsx';
 import { newPasswordField, passwordField } from './forms/field-rules.ts';
+import type { Step } from './forms/form-page.tsx';
 import { MailCode, mailCodeMessages } from './forms/mail-code.tsx';
 import { MAIL_CODE_FORM } from './forms/mail-code-form.ts';
-import { type Form, useForm } from './forms/use-form.ts';
-
-export interface Step {
-  title: string;
-  form: Form;
-  submit: string;
-  content: ReactNode;
-}
+import { useForm } from './forms/use-form.ts';
+import { PendingEmailNotice } from './pending-email-notice.tsx';
 
 const changeSchema = v.object({ current: passwordField, password: newPasswordField });
 const chooseSchema = v.object({ password: newPasswordField, ...DETAIL_FIELDS });
@@ -49,6 +44,7 @@ export function useChangeStep({ email }: Customer, onSaved: () => void): Step {
   });
   const content = (
     <>
+      <PendingEmailNotice />
       {usernameOf(email)}
       <PasswordField label={t.currentPassword} {...form.field('current')} />
       <PasswordField isNew label={t.newPassword} {...form.field('password')} />
@@ -72,9 +68,12 @@ export function useCodeStep({ email }: Customer, sentAt: number): Step {
     },
   });
   const content = (
-    <MailCode form={form} sentAt={sentAt} onResend={() => sendAndAwaitMail('recovery', email)} onCancel={forgetMail}>
-      {t.resetSentTo} <strong>{email}</strong>
-    </MailCode>
+    <>
+      <PendingEmailNotice />
+      <MailCode form={form} sentAt={sentAt} onResend={() => sendAndAwaitMail('recovery', email)} onCancel={forgetMail}>
+        {t.resetSentTo} <strong>{email}</strong> {t.resetEnds}
+      </MailCode>
+    </>
   );
   return { title: t.changePassword, form, submit: t.confirm, content };
 }
@@ -99,6 +98,7 @@ export function useChooseStep(customer: Customer, onSaved: () => void): Step {
   const content = (
     <>
       <p>{t.chooseLead}</p>
+      <PendingEmailNotice />
       {usernameOf(customer.email)}
       <PasswordField isNew label={t.newPassword} {...form.field('password')} />
       <h2>{t.checkDetails}</h2>

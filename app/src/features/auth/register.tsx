@@ -1,5 +1,5 @@
 import { IonCheckbox } from '@ionic/react';
-import { type ReactElement, useEffect } from 'react';
+import type { ReactElement } from 'react';
 import * as v from 'valibot';
 import { useOffline } from '../../backend/sending/use-connection.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
@@ -12,7 +12,6 @@ import { phoneField } from './forms/phone-field.ts';
 import { type Form, useForm } from './forms/use-form.ts';
 import { messages } from './messages.ts';
 import { register } from './sign-up.ts';
-import { cancelledSignUps } from './visitor.ts';
 import './auth.css';
 
 const schema = v.object({
@@ -61,7 +60,6 @@ export function Register(): ReactElement {
       goTo({ to: '/check-email' });
     },
   });
-  useEffect(() => cancelledSignUps.subscribe(form.reset), [form.reset]);
   return (
     <FormPage
       title={t.createAccount}

@@ -13,14 +13,16 @@ import {
   signUp,
 } from '../../backend/account/accounts.ts';
 import { awaitedMail, awaitMail, forgetMail, requestMail } from '../../backend/account/awaited-mail.ts';
+import { followSignUp } from '../../backend/account/sign-up-state.ts';
 import { failedWith } from '../../backend/sending/call-failure.ts';
 import { askDataApi } from '../../backend/sending/data-api.ts';
 import { currentTokens, session } from '../../backend/session/session.ts';
 import { refreshAll } from '../../backend/state/cache.ts';
+import { codeScreenOf } from './visitor.ts';
 
 interface HeldForm {
   credentials: Credentials;
-  /** Missing for someone who signed in with the password of the sign-up, whose details those are. */
+  /** Missing for someone who signed in with the password of the sign-up. Its details are theirs, unless a later form has replaced them. */
   details?: Details;
 }
 
@@ -35,6 +37,7 @@ async function sendHeldForm(): Promise<void> {
   const [form, user] = [held, currentTokens()?.user];
   dropForm();
   if (!form || form.credentials.email !== user?.email) return;
+  if (!form.details && user.user_metadata.details_replaced) return;
   try {
     // No row comes back when a password has been chosen since.
     const [customer] = await askDataApi((api) => {
@@ -74,6 +77,7 @@ export async function register(credentials: Credentials, details: Details): Prom
   );
   if (currentTokens()) forgetMail();
   else held = { credentials, details };
+  await followSignUp(credentials.email, details);
 }
 
 /** For someone who signs in before confirming. No new mail goes, as it would end the code that they may hold. */
@@ -84,7 +88,16 @@ export function awaitConfirmation(credentials: Credentials): void {
   if (held?.credentials.email !== email) held = { credentials };
 }
 
-/** The link may have been opened on another device, and the same password chosen there. Else this is refused. */
-export async function signInIfConfirmed(): Promise<void> {
-  if (held) await signIn(held.credentials).catch(() => undefined);
+/** The link may have been opened on another device, and the same password chosen there. */
+export async function isConfirmedElsewhere(email: string): Promise<boolean> {
+  const state = await followSignUp(email);
+  if (state === 'has_password' && held) await signIn(held.credentials).catch(() => undefined);
+  return state !== 'unconfirmed';
+}
+
+/** Mails the code with which a visitor chooses a password. Gives the screen on which it is typed. */
+export async function startReset(email: string): Promise<string> {
+  await requestMail('recovery', email);
+  dropForm();
+  return codeScreenOf({ type: 'recovery' });
 }

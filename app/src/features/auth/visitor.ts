@@ -11,8 +11,5 @@ export function codeScreenOf({ type }: Pick<AwaitedMail, 'type'>): string {
   return type === 'recovery' ? '/check-email?next=/new-password' : '/check-email';
 }
 
-/** Rises when a visitor gives up a sign-up, whose form is still filled in behind the code screen. */
-export const cancelledSignUps = createSignal(0);
-
 /** Since the app started. */
 export const codeScreen = { wasShown: false };

@@ -15,7 +15,7 @@ import { Logo, TileWall } from '../../ui/logo.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { Page } from '../../ui/page.tsx';
 import { messages } from './messages.ts';
-import { codeScreen, codeScreenOf } from './visitor.ts';
+import { codeScreen, codeScreenOf, typedEmail } from './visitor.ts';
 import './auth.css';
 
 /** After a restart, leads on to the code of the mail that was awaited. Only once, so that Back stays here. */
@@ -50,7 +50,7 @@ export function Welcome(): ReactElement {
     </>
   );
   return (
-    <Page title={brand.name} header={header} footer={footer}>
+    <Page title={brand.name} header={header} footer={footer} onEnter={() => typedEmail.set('')}>
       {endedBy === 'deleted' && (
         <Notice icon={checkmarkOutline} tone="good" role="alert">
           {t.deleted}

@@ -34,6 +34,7 @@ export const messages = defineMessages({
   callDesk: { nl: 'Bel de servicebalie', en: 'Call the store desk' },
   mailDesk: { nl: 'Mail de servicebalie', en: 'Write to the store desk' },
   signOut: { nl: 'Uitloggen', en: 'Sign out' },
+  signOutAnyway: { nl: 'Toch uitloggen', en: 'Sign out anyway' },
   deleteAccount: { nl: 'Account verwijderen', en: 'Delete account' },
 
   forfeit: {

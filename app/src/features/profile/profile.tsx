@@ -14,7 +14,6 @@ import type { Language } from '#contract';
 import { usePendingEmail } from '../../backend/account/pending-email.ts';
 import { saveDetails } from '../../backend/account/save-details.ts';
 import { useOffline } from '../../backend/sending/use-connection.ts';
-import { signOut } from '../../backend/session/sign-out.ts';
 import { refreshAll, refreshStale } from '../../backend/state/cache.ts';
 import { type Customer, useCustomer } from '../../backend/state/customer.ts';
 import { brand } from '../../brand.ts';
@@ -32,9 +31,8 @@ import { showFailure } from '../../ui/toast.ts';
 import { Downloads } from './downloads.tsx';
 import { LockSwitch } from './lock-switch.tsx';
 import { messages } from './messages.ts';
-
 import { ReceiptsSwitch } from './receipts-switch.tsx';
-
+import { SignOutButton } from './sign-out-button.tsx';
 import './profile.css';
 
 function Identity({ customer }: { customer: Customer }): ReactElement {
@@ -91,6 +89,7 @@ function DeskRow(props: { icon: string; title: string; scheme: 'tel' | 'mailto';
 export function Profile(): ReactElement {
   const t = { ...useMessages(sharedMessages), ...useMessages(accountMessages), ...useMessages(messages) };
   const read = useCustomer();
+  const needsPassword = read.data?.needs_password;
   const whileUnread = read.error ? <ErrorState error={read.error} onRetry={refreshAll} /> : <SkeletonList rows={4} />;
   return (
     <Page title={t.profile} tab offline={useOffline(read)} onRefresh={refreshAll} onEnter={refreshStale}>
@@ -98,7 +97,7 @@ export function Profile(): ReactElement {
       <LanguageChoice />
       <Section title={t.security}>
         <List>
-          <Row icon={keyOutline} title={t.changePassword} to="/profile/password" />
+          <Row icon={keyOutline} title={needsPassword ? t.choosePassword : t.changePassword} to="/profile/password" />
           <LockSwitch />
           <ReceiptsSwitch />
         </List>
@@ -113,9 +112,7 @@ export function Profile(): ReactElement {
         </List>
       </Section>
       <div className="stack">
-        <Button fill="outline" onClick={signOut}>
-          {t.signOut}
-        </Button>
+        <SignOutButton needsPassword={needsPassword} />
         <Button to="/delete-account" fill="clear" tone="danger">
           {t.deleteAccount}
         </Button>

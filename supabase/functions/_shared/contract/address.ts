@@ -8,3 +8,6 @@ const EMAIL_ADDRESS =
 export function isEmailAddress(address: string): boolean {
   return address.length <= MAX_EMAIL_CHARACTERS && EMAIL_ADDRESS.test(address);
 }
+
+/** What the device that awaits a sign-up's mail is told. Any other hears `unconfirmed`. */
+export type SignUpState = 'unconfirmed' | 'needs_password' | 'has_password';

@@ -1,4 +1,4 @@
-import { type ReactElement, type ReactNode, useState } from 'react';
+import { Fragment, type ReactElement, type ReactNode, useState } from 'react';
 import { defineMessages, useMessages } from '../../../i18n/messages.ts';
 import { Button } from '../../../ui/button.tsx';
 import type { Offline } from '../../../ui/offline-banner.tsx';
@@ -55,5 +55,19 @@ export function FormPage(props: FormPageProps): ReactElement {
         </ConfirmDialog>
       )}
     </Page>
+  );
+}
+
+/** One of the forms that take turns on a screen. */
+export interface Step extends Pick<FormPageProps, 'title' | 'form' | 'submit'> {
+  content: ReactNode;
+}
+
+export function StepPage({ step, ...page }: { step: Step } & Pick<FormPageProps, 'back' | 'offline'>): ReactElement {
+  const { content, ...form } = step;
+  return (
+    <FormPage {...form} {...page}>
+      <Fragment key={step.form.element.id}>{content}</Fragment>
+    </FormPage>
   );
 }

@@ -50,7 +50,8 @@ interface MailCodeProps {
   form: Form<'code'>;
   /** When the last mail went, in milliseconds. `onResend` moves it on. */
   sentAt: number;
-  onResend(): Promise<void>;
+  /** Gives false when it found that no mail is needed. */
+  onResend(): Promise<unknown>;
   onWrongAddress?(): unknown;
   onCancel(): unknown;
   /** Says where the mail went and what to do with it. */
@@ -87,7 +88,10 @@ export function MailCode({ form, sentAt, onResend, onWrongAddress, onCancel, chi
         {...form.field('code')}
       />
       <div className="link-row">
-        <TaskButton disabled={waitSeconds > 0} act={() => onResend().then(() => showToast(t.resent))}>
+        <TaskButton
+          disabled={waitSeconds > 0}
+          act={() => onResend().then((isSent) => isSent !== false && showToast(t.resent))}
+        >
           {waitSeconds > 0 ? t.resendIn(waitSeconds) : t.resend}
         </TaskButton>
       </div>
