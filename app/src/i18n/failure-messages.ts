@@ -29,8 +29,17 @@ const failureMessages = defineMessages({
   },
 });
 
+const longWait = defineMessages({
+  minutes: {
+    nl: (minutes: number) => `Dat was te vaak achter elkaar. Probeer het over ${minutes} minuten opnieuw.`,
+    en: (minutes: number) => `That was too often in a row. Try again in ${minutes} minutes.`,
+  },
+});
+
 /** What to tell the customer about anything that a call has thrown. */
 export function describeFailure(failure: unknown): string {
+  const minutes = Math.ceil(Object(failure).retryAfterSeconds / 60);
+  if (minutes > 1) return messagesIn(longWait).minutes(minutes);
   const t = messagesIn(failureMessages);
   const code = failure instanceof Error && 'code' in failure ? String(failure.code) : 'unknown';
   return Object.hasOwn(t, code) ? t[code as keyof typeof t] : t.unknown;

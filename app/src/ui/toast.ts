@@ -28,7 +28,8 @@ export function showToast(message: string, retry?: () => unknown): void {
 }
 
 export function showFailure(failure: unknown, retry?: () => unknown): void {
-  showToast(describeFailure(failure), retry);
+  // A toast is gone long before such a wait is over.
+  showToast(describeFailure(failure), Object(failure).retryAfterSeconds ? undefined : retry);
 }
 
 /** A retry belongs to the screen that offered it. With `retry`, withdraws only the toast that offers that one. */

@@ -94,7 +94,11 @@ function explain(error: unknown): unknown {
       cause: error,
     });
   }
-  if (error.code === REFUSED) return new Refusal(error.hint as ErrorCode, error.message);
+  if (error.code === REFUSED) {
+    return new Refusal(error.hint as ErrorCode, error.message, {
+      retryAfterSeconds: Number(error.detail) || undefined,
+    });
+  }
   // One requestId sent for two customers at once passes both their locks, and meets here.
   if (error.constraint?.endsWith('_request_once')) {
     return new Refusal('request_conflict', 'This requestId was already used with another body.');

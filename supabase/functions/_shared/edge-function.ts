@@ -66,7 +66,8 @@ function answerError(error: Error, context: Context<FunctionEnv>): Response {
   const refusal =
     error instanceof Refusal ? error : new Refusal('internal_error', 'Something went wrong here.', { cause: error });
   context.set('logFields', { code: refusal.code, cause: describeCause(refusal.cause) });
-  return context.json({ code: refusal.code, message: refusal.message } satisfies ErrorBody, ERROR_STATUS[refusal.code]);
+  const { code, message, retryAfterSeconds } = refusal;
+  return context.json({ code, message, retryAfterSeconds } satisfies ErrorBody, ERROR_STATUS[code]);
 }
 
 /** An error's own message may quote a row, so only its kind and the names in it are logged. */

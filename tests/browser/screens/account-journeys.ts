@@ -76,6 +76,21 @@ export async function signingIn(tour: Tour) {
   await look('new-password', text('Are your details right?', 'Kloppen je gegevens?'));
   await tour.button('Back', 'Terug').click();
   await look('home-no-password', text('Choose a password first', 'Kies eerst een wachtwoord'));
+  await tour.tab('profile');
+  await tour.button('Sign out', 'Uitloggen').click();
+  await look('sign-out-no-password', page.getByRole('dialog'));
+  await tour.button('Sign out anyway', 'Toch uitloggen').click();
+
+  await follow('/register');
+  const typed = { first_name: 'Jan', last_name: 'Smit', email: 'jan@example.com', password: 'tulpen-2027' };
+  for (const [name, value] of Object.entries(typed)) await fill(name, value);
+  await acceptTerms(page);
+  await submit();
+  await text(typed.email).waitFor();
+  const token = await mailedCode(tour, typed.email);
+  await tour.store.auth('verify', { body: { type: 'signup', email: typed.email, token } });
+  await page.reload();
+  await look('confirmed-elsewhere', text('no password yet', 'nog geen wachtwoord'));
 }
 
 export async function keepingAProfile(tour: Tour) {
@@ -99,7 +114,9 @@ export async function keepingAProfile(tour: Tour) {
   await fill('email', 'wilhelmina@example.com');
   await submit();
   await look('profile-email-code', text('wilhelmina@example.com'));
-  await page.goBack();
+  await page.goto('/confirm?token_hash=reset&type=recovery');
+  await look('link-reset-signed-in', text('wilhelmina@example.com'));
+  await page.goto('/profile');
   await follow('/delete-account');
   await look('delete-account', text('Your remaining balance of', 'Je tegoed van'));
   await page.getByRole('textbox').fill('DELETE');
@@ -108,4 +125,7 @@ export async function keepingAProfile(tour: Tour) {
   await store.sql("update customers set status = 'blocked'");
   await page.reload();
   await look('delete-account-blocked', text('Only the store desk', 'Alleen de servicebalie'));
+  await store.sql("update settings set min_app_version = '99.0.0'");
+  await page.reload();
+  await look('outdated', text('Update the app', 'Werk de app bij'));
 }

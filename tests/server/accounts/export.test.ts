@@ -1,7 +1,7 @@
 import { expect, test } from 'vitest';
 import { succeeded } from '../../support/http.ts';
 import { holdCustomer } from '../support/locks.ts';
-import { refused, store, times, useStore } from '../support/store-under-test.ts';
+import { store, times, useStore } from '../support/store-under-test.ts';
 
 useStore();
 
@@ -47,7 +47,14 @@ test('of twelve exports at once five are made, and an hour later there is room a
   const [customer, other] = await times(2, () => store.newCustomer());
   const answers = await times(12, () => customer.wallet('GET', 'export'));
   expect(answers.filter(({ status }) => status !== 200)).toEqual(
-    Array(7).fill(refused(429, 'rate_limited', '5 exports an hour')),
+    Array(7).fill({
+      status: 429,
+      body: {
+        code: 'rate_limited',
+        message: 'The limit is 5 exports an hour.',
+        retryAfterSeconds: expect.closeTo(3600, -3),
+      },
+    }),
   );
   expect((await other.wallet('GET', 'export')).status).toBe(200);
 

@@ -8,11 +8,13 @@ export class CallFailure extends Error {
   readonly code: FailureCode;
   /** The HTTP status, or 0 without an answer. */
   readonly status: number;
+  readonly retryAfterSeconds?: number;
 
-  constructor(code: FailureCode, status = 0) {
+  constructor(code: FailureCode, status = 0, retryAfterSeconds?: number) {
     super(code);
     this.code = code;
     this.status = status;
+    this.retryAfterSeconds = retryAfterSeconds;
   }
 }
 

@@ -28,5 +28,6 @@ export async function answerOf<Answer>(response: Response): Promise<Answer> {
   // A gateway in front of the function answers with a page of its own.
   const answer: unknown = await response.json().catch(() => undefined);
   if (response.ok && answer) return answer as Answer;
-  throw new CallFailure((answer as ErrorBody | undefined)?.code ?? 'service_unavailable', response.status);
+  const { code = 'service_unavailable', retryAfterSeconds }: Partial<ErrorBody> = Object(answer);
+  throw new CallFailure(code, response.status, retryAfterSeconds);
 }
