@@ -34,9 +34,7 @@ const SCHEMAS = {
   TotalsAnswer: contract.totalsAnswer,
   VoucherRequest: contract.voucherRequest,
   VoucherAnswer: contract.voucherAnswer,
-  Error: v.object({ code: v.string(), message: v.string() }) satisfies v.GenericSchema<
-    Record<keyof contract.ErrorBody, string>
-  >,
+  Error: v.object({ code: v.string(), message: v.string() }) satisfies v.GenericSchema<contract.ErrorBody>,
 };
 
 interface Call {
