@@ -34,7 +34,9 @@ const SCHEMAS = {
   TotalsAnswer: contract.totalsAnswer,
   VoucherRequest: contract.voucherRequest,
   VoucherAnswer: contract.voucherAnswer,
-  Error: v.object({ code: v.string(), message: v.string() }) satisfies v.GenericSchema<contract.ErrorBody>,
+  Error: v.object({ code: v.string(), message: v.string() }) satisfies v.GenericSchema<
+    Record<keyof Omit<contract.ErrorBody, 'retryAfterSeconds'>, string>
+  >,
 };
 
 interface Call {

@@ -8,6 +8,11 @@
   padding-bottom: calc(var(--tab-bar) + var(--safe-bottom));
 }
 
+/* A screen without a bar. */
+.page > ion-content:first-child {
+  --padding-top: var(--safe-top);
+}
+
 .page-column {
   display: flex;
   flex-direction: column;

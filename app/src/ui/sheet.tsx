@@ -16,6 +16,8 @@ interface ConfirmDialogProps {
   confirm: string;
   /** On the button that does not. */
   cancel?: string;
+  /** A third way, between the two. */
+  other?: { label: string; onChoose(): void };
   tone?: 'accent' | 'danger';
   /** Meanwhile it cannot be dismissed. */
   busy?: boolean;
@@ -27,7 +29,7 @@ interface ConfirmDialogProps {
 
 /** A question in a sheet at the bottom of the screen, open while it is rendered. */
 export function ConfirmDialog(props: ConfirmDialogProps): ReactElement {
-  const { title, confirm, cancel, tone, busy, disabled, onConfirm, onClose, children } = props;
+  const { title, confirm, cancel, other, tone, busy, disabled, onConfirm, onClose, children } = props;
   const t = useMessages(sharedMessages);
   const modal = useRef<HTMLIonModalElement>(null);
   // Ionic moves the label out of this object to its dialog. As a prop, each render would put it back beside it.
@@ -65,6 +67,11 @@ export function ConfirmDialog(props: ConfirmDialogProps): ReactElement {
           <Button tone={tone} busy={busy} disabled={disabled} onClick={({ detail }) => detail < 2 && onConfirm()}>
             {confirm}
           </Button>
+          {other && (
+            <Button fill="outline" onClick={({ detail }) => detail < 2 && other.onChoose()}>
+              {other.label}
+            </Button>
+          )}
           <Button fill="clear" disabled={busy} onClick={() => modal.current?.dismiss()}>
             {cancel ?? t.cancel}
           </Button>

@@ -26,13 +26,10 @@ export function SignOutButton({ needsPassword }: { needsPassword?: boolean }): R
           title={t.passwordFirst}
           confirm={t.choosePassword}
           onConfirm={choose}
+          other={{ label: t.signOutAnyway, onChoose: signOut }}
           onClose={() => setAsking(false)}
         >
           <p>{t.noPasswordYet}</p>
-          {/* The second tap of a double tap on the opener may land here. */}
-          <Button fill="outline" onClick={({ detail }) => detail < 2 && signOut()}>
-            {t.signOutAnyway}
-          </Button>
         </ConfirmDialog>
       )}
     </>
