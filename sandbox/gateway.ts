@@ -2,15 +2,17 @@
 import { once } from 'node:events';
 import { createServer, type RequestListener } from 'node:http';
 import { type AddressInfo, isIPv6 } from 'node:net';
+import type { RealtimeStandIn } from './realtime/stand-in.ts';
 
 const FUNCTIONS_PREFIX = '/functions/v1';
+const REALTIME_PATH = '/realtime/v1/websocket?';
 /** Longer than clients keep an idle connection, so that none is closed under a request. */
 const KEEP_ALIVE_MS = 65_000;
 
 export interface Gateway {
   origin: string;
   /** Requests that came before this have waited, and are answered now. */
-  open(functions: RequestListener, site: RequestListener): void;
+  open(functions: RequestListener, site: RequestListener, realtime: Pick<RealtimeStandIn, 'upgrade'>): void;
   close(): Promise<void>;
 }
 
@@ -29,7 +31,11 @@ export async function listen(host: string, port: number): Promise<Gateway> {
 
   return {
     origin: `http://${isIPv6(host) ? `[${host}]` : host}:${(server.address() as AddressInfo).port}`,
-    open(functions, site) {
+    open(functions, site, realtime) {
+      server.on('upgrade', (request, stream, head) => {
+        if (request.url?.startsWith(REALTIME_PATH)) realtime.upgrade(request, stream, head);
+        else stream.destroy();
+      });
       route = (request, response) => {
         if (!request.url?.startsWith(`${FUNCTIONS_PREFIX}/`)) return site(request, response);
         request.url = request.url.slice(FUNCTIONS_PREFIX.length);

@@ -16,6 +16,7 @@ import { openMailbox } from './mailbox.ts';
 import { createMollieStandIn, type MollieStandIn } from './mollie/stand-in.ts';
 import { createPromotionControls } from './promotions.ts';
 import { publishableKey } from './publishable-key.js';
+import { RealtimeStandIn } from './realtime/stand-in.ts';
 import { createSite } from './site.ts';
 
 const LOOPBACK = '127.0.0.1';
@@ -42,6 +43,7 @@ export interface Sandbox {
   origin: string;
   databaseUrl: string;
   mollie: MollieStandIn;
+  realtime: RealtimeStandIn;
   runUpkeep(): Promise<Response>;
   close(): Promise<void>;
 }
@@ -81,6 +83,7 @@ async function assemble(
   const { jwtSecret, tills } = await prepareSandboxDatabase(databaseUrl);
   const mailbox = openMailbox(options.databaseUrl ? undefined : join(dataDir, 'mailbox.json'));
   const lite = keep(await startLite({ databaseUrl, origin, publishableKey, jwtSecret, mailbox }));
+  const realtime = keep(new RealtimeStandIn({ databaseUrl, publishableKey, jwtSecret }));
 
   const pool = new pg.Pool({ connectionString: databaseUrl }).on('error', () => {});
   keep({ close: () => pool.end() });
@@ -110,8 +113,8 @@ async function assemble(
 
   const hostnames = [...webOrigins.map((url) => new URL(url).hostname), LOOPBACK];
   const promotions = createPromotionControls(pool);
-  const site = createSite({ hostnames, publishableKey, tills, lite, mailbox, mollie: standIn, promotions, runUpkeep });
+  const site = createSite({ hostnames, publishableKey, tills, lite, mailbox, mollie: standIn, promotions, realtime, runUpkeep });
   const serveSite = getRequestListener(site.fetch);
-  gateway.open(functions.handle, options.wrapSite?.(serveSite) ?? serveSite);
-  return { origin, databaseUrl, mollie: standIn, runUpkeep };
+  gateway.open(functions.handle, options.wrapSite?.(serveSite) ?? serveSite, realtime);
+  return { origin, databaseUrl, mollie: standIn, realtime, runUpkeep };
 }

@@ -8,6 +8,8 @@ import type { SandboxSecrets } from './database/prepare.ts';
 import type { Lite } from './lite.ts';
 import type { Mailbox } from './mailbox.ts';
 import type { MollieStandIn } from './mollie/stand-in.ts';
+import { createRealtimeControls } from './realtime/controls.ts';
+import type { RealtimeStandIn } from './realtime/stand-in.ts';
 
 export interface SiteParts {
   /** The names that this server answers to. */
@@ -18,6 +20,7 @@ export interface SiteParts {
   mailbox: Mailbox;
   mollie: MollieStandIn;
   promotions: Hono;
+  realtime: RealtimeStandIn;
   runUpkeep(): Promise<Response>;
 }
 
@@ -29,6 +32,7 @@ export function createSite({
   mailbox,
   mollie,
   promotions,
+  realtime,
   runUpkeep,
 }: SiteParts): Hono {
   const site = new Hono();
@@ -53,6 +57,7 @@ export function createSite({
     return Response.json(await response.json(), { status: response.status });
   });
   site.route('/sandbox/api/promotions', promotions);
+  site.route('/sandbox/api/realtime', createRealtimeControls(realtime));
   site.route('/sandbox/api', mollie.controls);
   site.route('/sandbox/mollie', mollie.app);
 

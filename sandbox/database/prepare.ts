@@ -2,6 +2,8 @@ import pg from 'pg';
 import { type Migration, readMigrations } from '../../supabase/catalogue/migrations.ts';
 import { findAccessFaults } from '../../supabase/catalogue/rights.ts';
 import { createAuthSchema } from '../lite.ts';
+import { publishableKey } from '../publishable-key.js';
+import { createRealtimeSchema } from '../realtime/messages.ts';
 import { claimDatabase, type Queryable } from './mark.ts';
 import { applyMigrations } from './migrations.ts';
 import { seed } from './seed.ts';
@@ -43,6 +45,8 @@ export async function prepareSandboxDatabase(url: string): Promise<SandboxSecret
     await client.query(JOIN_FUNCTIONS_ROLE);
     await client.query('begin; lock sandbox.secrets');
     await seed(client);
+    await createRealtimeSchema(client);
+    await client.query('select private.set_up_realtime($1)', [publishableKey]);
     await client.query('commit');
 
     const faults = await findAccessFaults(client);

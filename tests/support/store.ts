@@ -66,6 +66,7 @@ export async function openStore({
     databaseUrl: sandbox.databaseUrl,
     dataDir,
     mollie: sandbox.mollie,
+    realtime: sandbox.realtime,
     logs,
     sql,
     fund,

@@ -1,5 +1,6 @@
 /** What can wait until the first screen is there. */
 
+import { startListening } from '../backend/live/live.ts';
 import { startMonitoring } from '../backend/monitoring/monitoring.ts';
 import { failedWith } from '../backend/sending/call-failure.ts';
 import { online } from '../backend/sending/connection.ts';
@@ -50,6 +51,7 @@ export function startBackgroundWork(): void {
   setTimeout(() => {
     // A phone has the app's files already.
     if (import.meta.env.PROD && !isPhone) void bestEffort(() => navigator.serviceWorker.register('/sw.js'));
+    void bestEffort(startListening);
     void bestEffort(startMonitoring);
     preloadScreens();
     void bestEffort(async () => (await import('../backend/state/offline-copies.ts')).keepOfflineCopies());

@@ -4,7 +4,7 @@
 declare const EdgeRuntime: { waitUntil(work: Promise<unknown>): void } | undefined;
 
 /** A hosted worker that has returned its response looks idle, and may be retired before `work` is done. */
-export function keepWorker(work: Promise<unknown>): void {
+function keepWorker(work: Promise<unknown>): void {
   if (typeof EdgeRuntime !== 'undefined') EdgeRuntime.waitUntil(work);
 }
 

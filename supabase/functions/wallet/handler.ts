@@ -2,7 +2,6 @@ import { cors } from 'hono/cors';
 import { createEdgeFunction, type Handler } from '../_shared/edge-function.ts';
 import { addAccountRoutes } from './account.ts';
 import { addExportRoutes } from './export.ts';
-import { addLiveRoutes } from './live.ts';
 import { addNoticeRoutes } from './notices.ts';
 import { addPayRoutes } from './pay.ts';
 import { addRedemptionRoutes } from './redemptions.ts';
@@ -13,7 +12,6 @@ import { addTopUpRoutes } from './top-ups.ts';
 const PREFLIGHT_CACHE_SECONDS = 7200;
 const ROUTES = [
   addPayRoutes,
-  addLiveRoutes,
   addTopUpRoutes,
   addRedemptionRoutes,
   addRequestRoutes,

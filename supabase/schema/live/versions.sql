@@ -40,19 +40,3 @@ create or replace trigger raise_version after update on public.top_ups
 create or replace trigger raise_version after update of state, expires_at on public.redemptions
   for each row when ((old.state, old.expires_at) is distinct from (new.state, new.expires_at))
   execute function private.raise_version();
-
--- The same for what all customers share. It is worked out and not counted, so no two writers meet on a row, and a
--- promotion that starts at midnight changes it too. Of a reward's stock it tells only whether any is left.
-create or replace function private.store_stamp() returns text
-language plpgsql stable security definer set search_path = '' as $$
-declare
-  v_today date := private.store_day(private.now());
-begin
-  return md5(concat(
-    v_today,
-    (select settings from public.settings),
-    (select array_agg(promotion order by id) from private.announced_promotions(v_today) as promotion),
-    (select array_agg(to_jsonb(rewards) || jsonb_build_object('stock', stock = 0) order by id) from public.rewards where active)));
-end $$;
-
-grant execute on function private.store_stamp to authenticated;

@@ -1,9 +1,9 @@
+import { askForNews } from '../live/live.ts';
 import { askDataApi } from '../sending/data-api.ts';
 import { expireSession } from '../session/access-token.ts';
 import { session } from '../session/session.ts';
 import { queryClient } from '../state/cache.ts';
-import { customerQuery } from '../state/customer.ts';
-import { forgetOverview } from '../state/overview.ts';
+import { overviewQuery, showCustomer } from '../state/overview.ts';
 import type { Details } from './accounts.ts';
 
 /** The only columns that a customer may write. Every screen shows the change once this resolves. */
@@ -12,7 +12,7 @@ export async function saveDetails(details: Partial<Details>): Promise<void> {
   const userId = session.get().userId ?? (await expireSession());
   const [saved] = await askDataApi((api) => api.from('customers').update(details).eq('auth_user_id', userId).select());
   // A read that was under way would bring the old row back.
-  forgetOverview();
-  await queryClient.cancelQueries(customerQuery);
-  queryClient.setQueryData(customerQuery.queryKey, saved ?? (await expireSession()));
+  await queryClient.cancelQueries(overviewQuery);
+  showCustomer(saved ?? (await expireSession()));
+  void askForNews();
 }

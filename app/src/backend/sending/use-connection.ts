@@ -16,14 +16,15 @@ export function useOffline(read?: Read): { asOf: number | undefined; why?: 'paus
   const isOnline = useOnline();
   const why = useSyncExternalStore(liveState.subscribe, () => {
     const state = liveState.get();
-    return state === 'paused' || state === 'refused' ? state : undefined;
+    if (state === 'silent' || state === 'refused') return 'refused';
+    return state === 'paused' ? state : undefined;
   });
   const asOf = read?.dataUpdatedAt || undefined;
   if (!isOnline) return { asOf };
   return read && why && { asOf, why };
 }
 
-/** When the given read last succeeded, for as long as no live connection vouches for it: at a launch too. */
+/** When the given read was last known to be true, for as long as no news vouches for it: at a launch too. */
 export function useAsOf(read: Read): number | undefined {
   const isLive = useSyncExternalStore(liveState.subscribe, () => liveState.get() === 'live');
   return (!isLive && read.dataUpdatedAt) || undefined;

@@ -4,10 +4,10 @@ import { focusManager, onlineManager, type Query, QueryClient } from '@tanstack/
 import { persistQueryClientRestore, persistQueryClientSubscribe } from '@tanstack/react-query-persist-client';
 import { onForegroundChange } from '../../device/lifecycle.ts';
 import { secureStorage } from '../../device/secure-storage.ts';
-import { liveState } from '../live/live.ts';
+import { askForNews, liveState } from '../live/live.ts';
 import { online } from '../sending/connection.ts';
 import { STORAGE_KEYS, session } from '../session/session.ts';
-import { forgetOverview } from './overview.ts';
+import { joinParts } from './stored-by-0.2.ts';
 
 /** Raise this when a query's data changes shape, so that an updated app drops what the old one stored. */
 const CACHE_VERSION = 2;
@@ -33,9 +33,9 @@ export const queryClient = new QueryClient({
   },
 });
 
-/** Reads again whatever is on screen, and marks the rest as old. A query with `meta.readOnce` is left alone. */
-export async function readAllAgain(): Promise<void> {
-  const predicate = ({ meta }: Query): boolean => !meta?.readOnce;
+/** Reads again those that are on screen, and marks the rest as old. A query with `meta.readOnce` is left alone. */
+export async function readAgain(isWanted: (query: Query) => boolean): Promise<void> {
+  const predicate = (query: Query): boolean => !query.meta?.readOnce && isWanted(query);
   // TanStack lets a query's first read finish, though it may have left before the change. It is repeated afterwards.
   const firstReads = queryClient
     .getQueryCache()
@@ -49,8 +49,8 @@ export async function readAllAgain(): Promise<void> {
 
 /** For when the customer asks, or has just changed something and must see it before the news comes. */
 export function refreshAll(): Promise<void> {
-  forgetOverview();
-  return readAllAgain();
+  void askForNews();
+  return readAgain(() => true);
 }
 
 /** Reads again whatever is on screen and was not read a moment ago. */
@@ -71,6 +71,7 @@ async function keepOnDevice(userId: string): Promise<() => void> {
   const persister = createAsyncStoragePersister({
     key: STORAGE_KEYS.cache,
     throttleTime: SAVE_EVERY_MS,
+    deserialize: (text) => joinParts(JSON.parse(text)),
     storage: {
       ...secureStorage,
       // A save that was waiting its turn must not undo a sign-out.

@@ -1,14 +1,11 @@
-import { queryOptions, type UseQueryResult, useQuery } from '@tanstack/react-query';
+import { type UseQueryResult, useQuery } from '@tanstack/react-query';
 import type { Tables } from '#contract';
 import { queryClient } from './cache.ts';
-import { fromOverview } from './overview.ts';
+import { overviewPart } from './overview.ts';
 
 export type Customer = Tables<'customers'>;
 
-export const customerQuery = queryOptions({
-  queryKey: ['customer'],
-  queryFn: () => fromOverview<Customer>('customer'),
-});
+const customerQuery = overviewPart<Customer>('customer');
 
 export function useCustomer(): UseQueryResult<Customer> {
   return useQuery(customerQuery, queryClient);

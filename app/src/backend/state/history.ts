@@ -2,7 +2,7 @@
 import { queryOptions } from '@tanstack/react-query';
 import type { FullTransaction, HistoryFilter, Transaction } from '#contract';
 import { askDataApi } from '../sending/data-api.ts';
-import { fromOverview } from './overview.ts';
+import { overviewPart } from './overview.ts';
 
 export interface MonthlySpending {
   /** The month's first day, as `2027-01-01`. */
@@ -27,15 +27,9 @@ export async function readTransactions(page: PageRequest, after?: Transaction): 
   return rows as Transaction[];
 }
 
-export const transactionsQuery = queryOptions({
-  queryKey: ['transactions', 'newest'],
-  queryFn: () => fromOverview<Transaction[]>('history'),
-});
+export const transactionsQuery = overviewPart<Transaction[]>('history');
 
-export const spendingQuery = queryOptions({
-  queryKey: ['monthly-spending'],
-  queryFn: () => fromOverview<MonthlySpending[]>('spending'),
-});
+export const spendingQuery = overviewPart<MonthlySpending[]>('spending');
 
 export const recentReceiptsQuery = queryOptions({
   queryKey: ['recent-receipts'],

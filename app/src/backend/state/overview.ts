@@ -1,70 +1,47 @@
-/** One request gives all that a launch needs. Each query takes its own part, and they share the answer. */
-import type { LiveNews } from '#contract';
-import { liveState } from '../live/live.ts';
-import { SUPABASE_URL } from '../sending/address.ts';
-import { dataApiFailure } from '../sending/call-failure.ts';
-import { expireSession, sendAsCustomer } from '../session/access-token.ts';
-import { session } from '../session/session.ts';
+/** One query holds all that a launch needs. A screen takes its part with `select`. */
+import { queryOptions, type UseQueryOptions } from '@tanstack/react-query';
+import type { Stamps, Tables, Transaction } from '#contract';
+import { readAccount } from '../sending/read-account.ts';
+import { queryClient } from './cache.ts';
 
-/** Without a live connection to say that it is still true, an answer is shared for this long. */
-const SHARED_FOR_MS = 2000;
-
-/** The keys of `public.overview()`. */
-type Part =
-  | 'customer'
-  | 'settings'
-  | 'rewards'
-  | 'promotions'
-  | 'unfinishedTopUps'
-  | 'topUpSuggestions'
-  | 'redemptions'
-  | 'history'
-  | 'spending';
-
-type Stamped = Pick<LiveNews, 'customer' | 'storeStamp'>;
-type Overview = Record<Part, unknown> & Stamped;
-
-let shared: { answer: Promise<Overview>; answeredAtMs?: number } | undefined;
-
-export function stampOf({ customer, storeStamp }: Stamped): string {
-  return `${customer.version} ${storeStamp}`;
+/** What `public.overview()` gives. A part that only screens look into has its type where it is selected. */
+export interface Overview {
+  /** What the parts were read under. A copy that version 0.2 stored has none. */
+  stamps?: Stamps;
+  customer: Tables<'customers'>;
+  settings: Tables<'settings'>;
+  rewards: Tables<'rewards'>[];
+  history: Transaction[];
+  promotions: unknown;
+  unfinishedTopUps: unknown;
+  topUpSuggestions: unknown;
+  redemptions: unknown;
+  spending: unknown;
 }
 
-/** Without the Data API's client, which a launch then need not load. */
-async function read(): Promise<Overview> {
-  const response = await sendAsCustomer(`${SUPABASE_URL}/rest/v1/rpc/overview`, {
-    method: 'POST',
-    headers: { 'content-type': 'application/json' },
-    body: '{}',
-  });
-  const overview: Overview | null | undefined = await response.json().catch(() => undefined);
-  if (!response.ok || overview === undefined) throw dataApiFailure(response.status);
-  // An access token outlives its session. Row-level security then hides every row, and no 401 comes.
-  return overview ?? expireSession();
+export const overviewQuery = queryOptions({
+  queryKey: ['overview'],
+  async queryFn({ client, queryKey }): Promise<Overview> {
+    // The server leaves out what is still true.
+    const known = client.getQueryData<Overview>(queryKey);
+    return { ...known, ...(await readAccount<Overview>('overview', { known: known?.stamps })) };
+  },
+  // Not time but the news makes it old.
+  staleTime: Infinity,
+});
+
+export function overviewPart<Data>(part: keyof Overview): UseQueryOptions<Overview, Error, Data, string[]> {
+  return { ...overviewQuery, select: (overview) => overview[part] as Data };
 }
 
-function share(answer: Promise<Overview>): Promise<Overview> {
-  const own: typeof shared = { answer };
-  shared = own;
-  answer.then(
-    () => Object.assign(own, { answeredAtMs: performance.now() }),
-    () => shared === own && forgetOverview(),
-  );
-  return answer;
+export function knownOverview(): Overview | undefined {
+  return queryClient.getQueryData(overviewQuery.queryKey);
 }
 
-export async function fromOverview<Data>(part: Part): Promise<Data> {
-  const isOld = liveState.get() !== 'live' && performance.now() - (shared?.answeredAtMs ?? Infinity) > SHARED_FOR_MS;
-  return (await (shared && !isOld ? shared.answer : share(read())))[part] as Data;
+/** Shows a newer row of the customer at once, ahead of the read that brings the rest. */
+export function showCustomer(customer: Overview['customer']): void {
+  const known = knownOverview();
+  if (known && customer.version > known.customer.version) {
+    queryClient.setQueryData(overviewQuery.queryKey, { ...known, customer });
+  }
 }
-
-export function forgetOverview(): void {
-  shared = undefined;
-}
-
-/** For a read that left before the connection was there. Nearly always nothing changed between the two. */
-export function keepOverviewIf(stamp: string): void {
-  if (shared) void share(shared.answer.then((overview) => (stampOf(overview) === stamp ? overview : read())));
-}
-
-session.subscribe(forgetOverview);

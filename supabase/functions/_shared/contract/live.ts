@@ -1,8 +1,5 @@
-/** What the wallet function sends on the live connection, as server-sent events. */
+/** What an open app hears of its account: from `public.news()`, and in a message through Realtime. */
 import type { Tables } from './database.ts';
-
-/** A connection on which nothing has changed still says so this often. */
-export const LIVE_HEARTBEAT_MS = 1000;
 
 export interface Titled {
   title: string;
@@ -38,9 +35,20 @@ export interface AccountNews {
   charges: ChargeNews[];
 }
 
-export interface LiveNews extends AccountNews {
-  /** Changes with the rewards, the promotions, the settings and the store's day. */
-  storeStamp: string;
+/** Each changes with what it stands for. They have no order. */
+export interface Stamps {
+  account: string;
+  /** The settings and today's promotions. */
+  offers: string;
+  /** The rewards. */
+  catalogue: string;
 }
 
-export type LiveMessage = { type: 'news'; news: LiveNews } | { type: 'heartbeat' } | { type: 'session_ended' };
+export interface LiveNews extends AccountNews {
+  stamps: Stamps;
+  /** The customer's private channel. It changes when any of their sessions ends. */
+  topic: string | null;
+}
+
+/** The payload of the event `change`. Each means "ask for news", and an approved charge brings its own. */
+export type LiveMessage = { charge?: undefined } | { charge: ChargeNews; balanceCents: number; pointsBalance: number };
