@@ -10,6 +10,7 @@ import { addFindCommand } from './find.ts';
 import { addWaitingCommands } from './imports/waiting.ts';
 import { addLoginCommands } from './logins.ts';
 import { addPromotionCommands } from './promotions.ts';
+import { addRealtimeCommand } from './realtime/command.ts';
 import { addReportCommands } from './reports/commands.ts';
 import { addRestoreCommands } from './restore/commands.ts';
 import { addRewardCommands } from './rewards/commands.ts';
@@ -52,6 +53,7 @@ export function addStoreCommands(program: Command): void {
   addSettingsCommand(program);
   addLoginCommands(program);
   addRestoreCommands(program);
+  addRealtimeCommand(program);
   addDoctorCommand(program);
   addDemoCommand(program);
 }

@@ -113,7 +113,17 @@ async function assemble(
 
   const hostnames = [...webOrigins.map((url) => new URL(url).hostname), LOOPBACK];
   const promotions = createPromotionControls(pool);
-  const site = createSite({ hostnames, publishableKey, tills, lite, mailbox, mollie: standIn, promotions, realtime, runUpkeep });
+  const site = createSite({
+    hostnames,
+    publishableKey,
+    tills,
+    lite,
+    mailbox,
+    mollie: standIn,
+    promotions,
+    realtime,
+    runUpkeep,
+  });
   const serveSite = getRequestListener(site.fetch);
   gateway.open(functions.handle, options.wrapSite?.(serveSite) ?? serveSite, realtime);
   return { origin, databaseUrl, mollie: standIn, realtime, runUpkeep };

@@ -1,9 +1,11 @@
-import { type Command, InvalidArgumentError } from 'commander';
+import type { Command } from 'commander';
 import { defineCommand } from '../command/define.ts';
 import { Failure } from '../command/failure.ts';
 import { type Database, withDatabase } from '../database/connection.ts';
 import { Output, type OutputOptions } from '../output/output.ts';
 import { printable } from '../output/printable.ts';
+import { checkRealtime } from '../realtime/check.ts';
+import { parseAddress } from '../typed/address.ts';
 import { checkAccess, checkAuditLog, checkMigrations, checkTills } from './database.ts';
 import type { Finding } from './finding.ts';
 import { checkFunctions } from './functions.ts';
@@ -38,23 +40,19 @@ export function addDoctorCommand(program: Command): void {
     });
 }
 
-async function examine(database: Database, projectUrl: string | undefined): Promise<Finding[]> {
+async function examine(database: Database, url: string | undefined): Promise<Finding[]> {
   const migrations = await checkMigrations(database);
   const findings = [migrations];
-  if (migrations.status !== 'fault') for (const check of DATABASE_CHECKS) findings.push(await check(database));
-  return [...findings, ...(await checkFunctions(projectUrl ?? (await readVault(database, 'project_url'))))];
+  const projectUrl = url ?? (await readVault(database, 'project_url'));
+  if (migrations.status !== 'fault') {
+    for (const check of DATABASE_CHECKS) findings.push(await check(database));
+    findings.push(await checkRealtime(database, projectUrl));
+  }
+  return [...findings, ...(await checkFunctions(projectUrl))];
 }
 
 function linesOf({ status, check, finding, mend }: Finding): string[] {
   const indent = ' '.repeat(STATUS_WIDTH + CHECK_WIDTH);
   const first = LABELS[status].padEnd(STATUS_WIDTH) + check.padEnd(CHECK_WIDTH) + finding;
   return [first, ...mend.map((line) => indent + line)].map(printable);
-}
-
-/** Any address of the project will do, such as the till's. */
-function parseAddress(text: string): string {
-  if (!/^\s*https?:\/\//i.test(text) || !URL.canParse(text)) {
-    throw new InvalidArgumentError('An address starts with https:// or http://.');
-  }
-  return new URL(text).origin;
 }

@@ -79,7 +79,9 @@ export async function isAllowed(pool: pg.Pool, act: 'hear' | 'send', topic: stri
       [claims.role, JSON.stringify(claims), topic],
     );
     if (act === 'send') return Boolean(await write());
-    return (await client.query('select from realtime.messages where topic = $1 and event is null', [topic])).rowCount !== 0;
+    return (
+      (await client.query('select from realtime.messages where topic = $1 and event is null', [topic])).rowCount !== 0
+    );
   } catch {
     return false;
   } finally {

@@ -75,7 +75,9 @@ export class RealtimeStandIn {
       turn = turn.then(work).catch(() => socket.terminate());
     };
     socket.on('error', () => {});
-    socket.on('message', (data: Buffer, isBinary) => inTurn(() => this.#answer(socket, own, readFrame(data, isBinary))));
+    socket.on('message', (data: Buffer, isBinary) =>
+      inTurn(() => this.#answer(socket, own, readFrame(data, isBinary))),
+    );
     socket.on('close', () =>
       inTurn(() => {
         for (const channel of own.values()) this.#channels.delete(channel);

@@ -9,11 +9,12 @@ interface Addresses {
 
 export function securityHeaders({ supabaseUrl, sentryDsn }: Addresses): Record<string, string> {
   const servers = [supabaseUrl, ...(sentryDsn ? [sentryDsn] : [])].map((url) => new URL(url).origin);
+  const realtime = new URL(supabaseUrl).origin.replace(/^http/, 'ws');
   // In a browser the session is in localStorage, so no script but ours may ever run.
   const policy = [
     "default-src 'self'",
     `script-src 'self' 'sha256-${createHash('sha256').update(OLD_BROWSER_CHECK).digest('base64')}'`,
-    `connect-src 'self' ${servers.join(' ')}`,
+    `connect-src 'self' ${servers.join(' ')} ${realtime}`,
     "img-src 'self' data:",
     // Ionic's components bring their styles as text.
     "style-src 'self' 'unsafe-inline'",

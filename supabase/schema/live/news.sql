@@ -62,10 +62,13 @@ begin
         select id from public.pay_tokens
         where customer_id = v_id and issued_at > v_now - c_longest_token and state = 'expired' and expires_at > v_now),
       'charges', array(
-        select private.charge_news(charges) from public.charges
-        -- A till that repeats itself must not push its own approval off the list.
-        where customer_id = v_id and created_at > v_now - interval '1 hour' and decline_reason is distinct from 'token_used'
-        order by created_at desc limit c_most_charges))
+        select private.charge_news(charge) from (
+          -- Declines are counted apart, so that a till that repeats itself cannot push an approval off the list.
+          select charges as charge, row_number() over (partition by state = 'declined' order by created_at desc) as place
+          from public.charges
+          where customer_id = v_id and created_at > v_now - interval '1 hour' and decline_reason is distinct from 'token_used'
+        ) as recent
+        where place <= c_most_charges order by (charge).created_at desc))
     from public.customers where id = v_id);
 end $$;
 

@@ -18,6 +18,7 @@ language sql stable set search_path = '' set jit = off as $$
         select promotion from public.running_promotions as promotion
         where points_times is not null or id in (select promotion_id from public.top_up_bonuses)
         order by last_day, title),
+      'upcomingPromotions', public.upcoming_promotions(),
       'unfinishedTopUps', array(select top_up from public.unfinished_top_ups as top_up order by created_at desc),
       'topUpSuggestions', jsonb_build_object(
         'bonuses', array(select bonus from public.top_up_bonuses as bonus order by bonus_cents desc),

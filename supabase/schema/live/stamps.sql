@@ -32,7 +32,7 @@ begin
     'account', concat(p_version, ' ', v_today),
     'offers', md5(concat(
       (select settings from public.settings),
-      (select array_agg(promotion order by id) from private.promotions_on(v_today) as promotion))),
+      (select array_agg(promotion order by id) from private.announced_promotions(v_today) as promotion))),
     'catalogue', md5(array(select transaction_id from private.catalogue_writers order by 1)::text));
 end $$;
 

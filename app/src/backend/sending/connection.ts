@@ -1,5 +1,5 @@
 /** Sending a request, and whether the store can be reached. */
-import { isOnline } from '../../device/network.ts';
+import { isOnline, onOnlineChange } from '../../device/network.ts';
 import { createSignal } from '../../device/signal.ts';
 import { reportFailedCall } from '../monitoring/monitoring.ts';
 import { CallFailure } from './call-failure.ts';
@@ -7,8 +7,14 @@ import { CallFailure } from './call-failure.ts';
 /** A call is given up after this much silence, which is longer than the wallet function waits for Mollie. */
 const MAX_SILENCE_MS = 15_000;
 
-/** One bar of reception is a network to the device. So the live connection decides, whenever there is one. */
+/** Auth can be down while the store is not. Pay then gets a code every minute, which shows that. */
+const AUTH_ALONE_MS = 90_000;
+
+/** One bar of reception is a network to the device. So requests decide: whether the latest got any answer. */
 export const online = createSignal(isOnline());
+onOnlineChange(online.set);
+
+let answeredAtMs = -Infinity;
 
 async function readText({ body }: Response, onData: () => void): Promise<string> {
   const [reader, decoder] = [body?.getReader(), new TextDecoder()];
@@ -31,13 +37,17 @@ export async function send(url: RequestInfo | URL, init: RequestInit = {}): Prom
     clearTimeout(deadline);
     deadline = setTimeout(() => call.abort(), MAX_SILENCE_MS);
   };
+  const doubtedSinceMs = performance.now() - (String(url).includes('/auth/v1/') ? AUTH_ALONE_MS : 0);
   try {
     keepWaiting();
     const response = await fetch(url, { ...init, cache, signal: call.signal });
     const body = await readText(response, keepWaiting);
+    answeredAtMs = performance.now();
+    online.set(true);
     if (!response.ok) reportFailedCall(url, response.status);
     return new Response(body || null, response);
   } catch {
+    if (answeredAtMs < doubtedSinceMs) online.set(false);
     reportFailedCall(url, 0);
     throw new CallFailure('offline');
   } finally {

@@ -25,10 +25,14 @@ export function followAccount(): void {
     if (isChange || liveState.get() === 'silent') await queryClient.cancelQueries(overviewQuery);
     showCustomer(news.customer);
     // The read of a launch left together with the first ask. Nearly always nothing changed between the two.
-    await queryClient.getQueryCache().find(overviewQuery)?.promise?.catch(() => undefined);
+    await queryClient
+      .getQueryCache()
+      .find(overviewQuery)
+      ?.promise?.catch(() => undefined);
     if (liveNews.get() !== news) return;
     showCustomer(news.customer);
-    const isOld = differ(knownOverview()?.stamps, news.stamps) || queryClient.getQueryState(overviewQuery.queryKey)?.isInvalidated;
+    const isOld =
+      differ(knownOverview()?.stamps, news.stamps) || queryClient.getQueryState(overviewQuery.queryKey)?.isInvalidated;
     if (isOld) await queryClient.invalidateQueries(overviewQuery, { cancelRefetch: false });
   }
 
@@ -37,7 +41,8 @@ export function followAccount(): void {
     const isFollowed = !differ(knownOverview()?.stamps, followed);
     for (const query of isFollowed ? queryClient.getQueryCache().getAll() : []) {
       const { status, isInvalidated, dataUpdatedAt } = query.state;
-      if (status === 'success' && !isInvalidated && dataUpdatedAt < contactAtMs) query.setState({ dataUpdatedAt: contactAtMs });
+      if (status === 'success' && !isInvalidated && dataUpdatedAt < contactAtMs)
+        query.setState({ dataUpdatedAt: contactAtMs });
     }
   }
 

@@ -13,6 +13,7 @@ export interface Overview {
   rewards: Tables<'rewards'>[];
   history: Transaction[];
   promotions: unknown;
+  upcomingPromotions: unknown;
   unfinishedTopUps: unknown;
   topUpSuggestions: unknown;
   redemptions: unknown;

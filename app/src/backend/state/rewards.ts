@@ -5,7 +5,7 @@ import { overviewPart } from './overview.ts';
 export type Reward = Tables<'rewards'>;
 
 /** What is on offer, cheapest first. */
-export const rewardsQuery = overviewPart<Reward[]>('rewards');
+const rewardsQuery = overviewPart<Reward[]>('rewards');
 
 export function useRewards(): UseQueryResult<Reward[]> {
   return useQuery(rewardsQuery);

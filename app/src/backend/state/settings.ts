@@ -6,7 +6,7 @@ import { overviewPart } from './overview.ts';
 /** The store's figures: the same row that the SQL functions go by. */
 export type Settings = Tables<'settings'>;
 
-export const settingsQuery = overviewPart<Settings>('settings');
+const settingsQuery = overviewPart<Settings>('settings');
 
 export function useSettings(): UseQueryResult<Settings> {
   return useQuery(settingsQuery, queryClient);

@@ -3,6 +3,7 @@ import type { FullTransaction, Transaction } from '#contract';
 import { askDataApi } from '../../backend/sending/data-api.ts';
 import { queryClient } from '../../backend/state/cache.ts';
 import { recentReceiptsQuery } from '../../backend/state/history.ts';
+import { knownOverview } from '../../backend/state/overview.ts';
 
 const UUID = /^[0-9a-f]{8}(-[0-9a-f]{4}){3}-[0-9a-f]{12}$/i;
 
@@ -12,6 +13,7 @@ function findLoaded(id: string): FullTransaction | undefined {
   const older = queryClient.getQueriesData<InfiniteData<Transaction[]>>({ queryKey: ['older-transactions'] });
   return [
     queryClient.getQueryData(recentReceiptsQuery.queryKey),
+    knownOverview()?.history,
     ...firstPages.map(([, rows]) => rows),
     ...older.flatMap(([, data]) => data?.pages),
   ]

@@ -7,7 +7,7 @@ import { useOnline } from '../../backend/sending/use-connection.ts';
 import { callWallet } from '../../backend/sending/wallet.ts';
 import { queryClient } from '../../backend/state/cache.ts';
 import { readTransactions } from '../../backend/state/history.ts';
-import { settingsQuery } from '../../backend/state/settings.ts';
+import { overviewQuery } from '../../backend/state/overview.ts';
 import { brand } from '../../brand.ts';
 import { shareFile, type TextFile } from '../../device/share.ts';
 import { language } from '../../i18n/language.ts';
@@ -35,12 +35,12 @@ async function historyFile(): Promise<TextFile> {
   const writer = import('./history-csv.ts').catch(() => {
     throw new CallFailure('offline');
   });
-  const [{ historyCsv }, transactions, { time_zone }] = await Promise.all([
+  const [{ historyCsv }, transactions, { settings }] = await Promise.all([
     writer,
     readWholeHistory(),
-    queryClient.ensureQueryData(settingsQuery),
+    queryClient.ensureQueryData(overviewQuery),
   ]);
-  const text = historyCsv(transactions, language.get(), time_zone);
+  const text = historyCsv(transactions, language.get(), settings.time_zone);
   return { name: fileName(`${messagesIn(messages).historyFile}.csv`), mediaType: 'text/csv', text };
 }
 

@@ -2,8 +2,8 @@ import { useEffect, useEffectEvent, useRef, useState } from 'react';
 import { failedWith } from '../../backend/sending/call-failure.ts';
 import type { Outcome } from '../../backend/sending/final-action.ts';
 import { useProgress } from '../../backend/sending/use-final-action.ts';
-import { queryClient } from '../../backend/state/cache.ts';
-import { type Reward, rewardsQuery, useRewards } from '../../backend/state/rewards.ts';
+import { knownOverview } from '../../backend/state/overview.ts';
+import { type Reward, useRewards } from '../../backend/state/rewards.ts';
 import { passLock } from '../../device/lock.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
@@ -53,7 +53,7 @@ export function useRedeem(chosen: Reward, onRedeemed: () => void): Redeem {
   }, []);
 
   function showChange(): void {
-    const latest = queryClient.getQueryData(rewardsQuery.queryKey)?.find(({ id }) => id === shown.id);
+    const latest = knownOverview()?.rewards.find(({ id }) => id === shown.id);
     if (differs(shown, latest)) setShown({ shown: latest, earlier: shown });
   }
 
