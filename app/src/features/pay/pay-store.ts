@@ -1,5 +1,5 @@
 /** Runs Pay's machine on the real clock, network and lock. It needs neither React nor Ionic. */
-import { liveNews, liveState } from '../../backend/live/live.ts';
+import { liveNews, liveState, watchClosely } from '../../backend/live/live.ts';
 import { online } from '../../backend/sending/connection.ts';
 import { session } from '../../backend/session/session.ts';
 import { isForeground, onForegroundChange } from '../../device/lifecycle.ts';
@@ -31,6 +31,7 @@ function dispatch(event: PayEvent): void {
   if (!restoring && (code !== before.code || request !== before.request || watch !== before.watch))
     void storeMemory(pay);
   if (phase === 'scanning' && request && request !== before.request) ask(request.id);
+  watchClosely(phase !== 'closed' && phase !== 'resting');
   clearTimeout(tickTimer);
   if (phase === 'scanning' || phase === 'paid') {
     const nextSecondMs = Math.ceil(((code?.endsAtMs ?? now) - now) % 1000) || 1000;
