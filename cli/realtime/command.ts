@@ -47,6 +47,7 @@ async function wakeRealtime(database: Database, { url, publishableKey }: SetUpOp
 
 function parseKey(text: string): string {
   // Self-hosted Supabase may have an anon key instead, which is a JWT.
-  if (!/^(sb_publishable_|eyJ)[\w.-]+$/.test(text.trim())) throw new InvalidArgumentError('It starts with sb_publishable_.');
+  if (!/^(sb_publishable_|eyJ)[\w.-]+$/.test(text.trim()))
+    throw new InvalidArgumentError('It starts with sb_publishable_.');
   return text.trim();
 }

@@ -48,6 +48,7 @@ export interface Message {
 
 export interface Claims {
   role: string;
+  sub?: string;
   exp?: number;
 }
 
@@ -75,8 +76,9 @@ export async function isAllowed(pool: pg.Pool, act: 'hear' | 'send', topic: stri
     if (act === 'hear') await write();
     await client.query(
       `select set_config('role', $1, true), set_config('request.jwt.claims', $2, true),
-              set_config('realtime.topic', $3, true)`,
-      [claims.role, JSON.stringify(claims), topic],
+              set_config('realtime.topic', $3, true), set_config('request.jwt.claim.sub', $4, true)`,
+      // Lite's auth.uid() reads only the last. Supabase's also looks in the claims.
+      [claims.role, JSON.stringify(claims), topic, claims.sub ?? ''],
     );
     if (act === 'send') return Boolean(await write());
     return (

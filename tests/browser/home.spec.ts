@@ -24,7 +24,7 @@ testInOwnStore(
 );
 
 test('pulling down reads the balance again, and a low one gets a nudge', async ({ page, context, store, openApp }) => {
-  await page.route('**/wallet/live*', (route) => route.fulfill({ status: 503 }));
+  await page.route('**/rpc/news', (route) => route.fulfill({ status: 503 }));
   const customer = await openApp('/home', { balanceCents: 2000 });
   await expect(page.getByTestId('balance')).toHaveText('€20,00');
   await expect(shown(page, /Not updating right now · as of/)).toBeVisible();
@@ -46,7 +46,7 @@ test('a read that fails keeps what was shown, and a toast offers a retry', async
   const customer = await openApp('/home', { balanceCents: 2000 });
   await expect(page.getByTestId('balance')).toHaveText('€20,00');
   await expect.poll(() => page.evaluate(() => localStorage.cache)).toContain('balance_cents');
-  await page.route('**/wallet/live*', (route) => route.fulfill({ status: 503 }));
+  await page.route('**/rpc/news', (route) => route.fulfill({ status: 503 }));
   await page.route('**/rpc/overview', (route) => route.fulfill({ status: 503, json: { message: 'Down' } }));
   await page.reload();
   await store.charge(customer, 500);

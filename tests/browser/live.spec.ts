@@ -2,8 +2,16 @@
 import { randomUUID } from 'node:crypto';
 import type { Page } from '@playwright/test';
 import { expect, storeSession, test, testInOwnStore } from './support/fixtures.ts';
-import { openBehindRelay, payScreen, redeemVoucher, tapPay, whenLive } from './support/live.ts';
-import { API, countRequests } from './support/network.ts';
+import {
+  letTimePassUntil,
+  openBehindRelay,
+  payScreen,
+  redeemVoucher,
+  SOON,
+  tapPay,
+  whenListening,
+  whenLive,
+} from './support/live.ts';
 import { readyForOffline, scanPayCode, setForeground, shown, storedText } from './support/screen.ts';
 
 const balance = (page: Page) => page.getByTestId('balance');
@@ -185,42 +193,86 @@ test('points that pay off a debt say so, on the green screen and on Home', async
   await expect(shown(page, 'You still owe 5 points')).toBeVisible();
 });
 
-testInOwnStore('a change to the rewards or the settings reaches an open app', async ({ page, store, openApp }) => {
-  await store.sql('update rewards set active = false');
-  await openApp('/home', { balanceCents: 2000 });
-  await whenLive(page);
-  await store.addReward({ title: 'Tulpen' });
-  await expect(shown(page, 'Tulpen: 100 points to go')).toBeVisible();
-  await store.sql('update settings set low_balance_cents = 5000');
-  await expect(shown(page, 'Your balance is running low')).toBeVisible();
-});
+testInOwnStore(
+  'a change to the rewards or the settings reaches an open app within a minute',
+  async ({ page, store, openApp }) => {
+    await page.clock.install();
+    await store.sql('update rewards set active = false');
+    await openApp('/home', { balanceCents: 2000 });
+    await whenLive(page);
+    await store.addReward({ title: 'Tulpen' });
+    await store.sql('update settings set low_balance_cents = 5000');
+    await page.clock.fastForward(60_000);
+    await expect(shown(page, 'Tulpen: 100 points to go')).toBeVisible();
+    await expect(shown(page, 'Your balance is running low')).toBeVisible();
+  },
+);
 
 test('a change during a cut, or during a read that fails, is not lost', async ({ page, store }) => {
   const customer = await store.newCustomer({ balanceCents: 2000 });
-  const relay = await openBehindRelay(page, store, customer, '/home');
-  await whenLive(page);
+  await page.clock.install();
+  const [, relay] = await Promise.all([whenListening(page), openBehindRelay(page, store, customer, '/home')]);
   relay.silence();
   await store.charge(customer, 100);
   relay.cut();
   relay.mend();
-  await expect(page.getByRole('listitem').first()).toContainText('−€1,00');
+  await letTimePassUntil(page, () => expect(page.getByRole('listitem').first()).toContainText('−€1,00', SOON));
 
   await page.route('**/rpc/overview', (route) => route.abort(), { times: 1 });
   await store.charge(customer, 200);
-  await expect(page.getByRole('listitem').first()).toContainText('−€2,00');
+  await letTimePassUntil(page, () => expect(page.getByRole('listitem').first()).toContainText('−€2,00', SOON));
+});
+
+for (const mode of ['silent', 'down'] as const) {
+  testInOwnStore(
+    `with Realtime ${mode}, Pay asks within two seconds, confirms, and Top up works`,
+    async ({ page, store, openApp }) => {
+      await page.clock.install();
+      store.realtime.setMode(mode);
+      const customer = await openApp('/pay', { balanceCents: 2000 });
+      const token = await scanPayCode(page);
+      await page.clock.pauseAt(await page.evaluate(() => Date.now() + 5000));
+      await store.charge(customer, 1240, { token });
+      await Promise.all([page.waitForRequest('**/rpc/news'), page.clock.runFor(2000)]);
+      await expect(payScreen(page)).toContainText('Payment received −€12,40');
+      await page.clock.resume();
+      await click(page, 'Done');
+      await expect(page.getByRole('button', { name: 'Top up' })).toBeEnabled();
+    },
+  );
+}
+
+test('a charge is confirmed from its message alone', async ({ page, store, openApp }) => {
+  const [, customer] = await Promise.all([whenListening(page), openApp('/pay', { balanceCents: 2000 })]);
+  const token = await scanPayCode(page);
+  await page.route('**/rest/v1/**', () => {});
+  await store.charge(customer, 1240, { token });
+  await expect(payScreen(page)).toContainText(/Payment received −€12,40, \+12 points.*€7,60/);
+});
+
+testInOwnStore('a channel that the server closes is joined again', async ({ page, store, openApp }) => {
+  await page.clock.install();
+  const [socket] = await Promise.all([whenListening(page), openApp()]);
+  const closed = socket.waitForEvent('close');
+  store.realtime.setMode('over_quota');
+  store.realtime.setMode('working');
+  await closed;
+  await page.clock.runFor(5000);
+  await expect.poll(() => store.realtime.channelCount).toBe(1);
 });
 
 test('a forgotten app hangs up and dates its figures, until it is touched', async ({ page, store, openApp }) => {
   await page.clock.install();
-  const customer = await openApp('/home', { balanceCents: 2000 });
-  await whenLive(page);
-  await page.clock.fastForward('15:01');
+  const [socket, customer] = await Promise.all([whenListening(page), openApp('/home', { balanceCents: 2000 })]);
+  await Promise.all([socket.waitForEvent('close'), page.clock.fastForward('15:01')]);
   await expect(shown(page, /Tap to update · as of/)).toBeVisible();
-  const requests = countRequests(page, API);
   await store.charge(customer, 100);
-  await page.clock.runFor(60_000);
-  await page.waitForTimeout(500);
-  expect(requests()).toBe(0);
+  // Counted inside the page, so that no request from before the jump can arrive late.
+  await page.evaluate(
+    'window.sent = 0; fetch = new Proxy(fetch, { apply: (...call) => ++sent && Reflect.apply(...call) })',
+  );
+  await page.clock.runFor(120_000);
+  expect(await page.evaluate('sent')).toBe(0);
 
   await balance(page).click();
   await expect(balance(page)).toHaveText('€19,00');

@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
 import { expect, test, testInOwnStore } from './support/fixtures.ts';
-import { openBehindRelay, whenLive } from './support/live.ts';
+import { openBehindRelay, whenListening, whenLive } from './support/live.ts';
 import { API } from './support/network.ts';
 import { readyForOffline, scanPayCode, shown, storedText } from './support/screen.ts';
 
@@ -15,7 +15,7 @@ test.describe('as an installed app', () => {
       await store.sql('update rewards set active = false');
       await store.addReward();
       await openApp('/home', { balanceCents: 2000, points: 100 });
-      await readyForOffline(page, '["redemptions"');
+      await readyForOffline(page, '"redemptions"');
       await page.close();
 
       await context.setOffline(true);
@@ -37,6 +37,7 @@ test.describe('as an installed app', () => {
     context,
     openApp,
   }) => {
+    await page.clock.install();
     await openApp('/home', { balanceCents: 2000 });
     await readyForOffline(page, 'balance_cents');
     await context.setOffline(true);
@@ -47,7 +48,7 @@ test.describe('as an installed app', () => {
       await page.reload();
       await expect(page.getByTestId('balance')).toHaveText('€20,00');
       await expect(banner(page)).toBeVisible();
-      await page.waitForTimeout(1000);
+      await page.clock.runFor(1000);
     }
     await page.getByRole('button', { name: 'Pay', exact: true }).click();
     await expect(shown(page, 'Connect to show your code')).toBeVisible();
@@ -77,28 +78,49 @@ test.describe('as an installed app', () => {
   });
 });
 
-test('a network that goes silent counts as offline within three seconds, and signs nobody out', async ({
+test('a network that goes silent dates the figures, then counts as offline, and signs nobody out', async ({
   page,
   store,
 }) => {
   await page.clock.install();
-  const relay = await openBehindRelay(page, store, await store.newCustomer({ balanceCents: 2000 }), '/home');
+  const customer = await store.newCustomer({ balanceCents: 2000 });
+  const [, relay] = await Promise.all([whenListening(page), openBehindRelay(page, store, customer, '/home')]);
   await whenLive(page);
-  await expect.poll(() => storedText(page)).toContain('["redemptions"');
-
+  relay.silence();
   // Two hours on, so that the access token needs renewing too.
   await page.clock.setSystemTime(Date.now() + 2 * 3_600_000);
-  await page.clock.pauseAt(Date.now() + 2 * 3_600_000 + 1000);
-  await page.waitForTimeout(1500); // For a heartbeat, from which the silence counts.
-  relay.silence();
-  await page.waitForTimeout(200);
-  await expect(banner(page)).toBeHidden();
-  await page.getByRole('button', { name: 'Pay', exact: true }).dispatchEvent('click');
-  await page.clock.runFor(2900);
-  await expect(shown(page, 'Connect to show your code')).toBeVisible();
-
+  await page.clock.runFor(63_000);
+  await expect(shown(page, /Not updating right now · as of/)).toBeVisible();
   await page.clock.runFor(60_000);
-  await page.clock.resume();
+  await expect(banner(page)).toBeVisible();
+
   relay.mend();
+  await page.getByRole('button', { name: 'Pay', exact: true }).click();
   await scanPayCode(page);
+});
+
+test('after four quiet minutes "as of" is the last contact, also after a restart', async ({
+  page,
+  context,
+  openApp,
+}) => {
+  await page.clock.install();
+  await openApp('/home', { balanceCents: 2000 });
+  await whenLive(page);
+  const contactAt = Date.now() + 4 * 60_000;
+  await Promise.all([
+    page.waitForResponse('**/rpc/news').then((news) => news.finished()),
+    page.clock.pauseAt(contactAt),
+  ]);
+  await page.clock.runFor(100);
+  await context.setOffline(true);
+  await page.clock.resume();
+
+  const readAt = () => page.evaluate(() => JSON.parse(localStorage.cache).clientState.queries[0].state.dataUpdatedAt);
+  await expect.poll(readAt).toBeGreaterThanOrEqual(contactAt);
+  const time = new Date(await readAt()).toLocaleTimeString('en-GB', {
+    timeZone: 'Europe/Amsterdam',
+    timeStyle: 'short',
+  });
+  await expect(banner(page)).toContainText(time);
 });

@@ -2,7 +2,7 @@
 import type { Page, Request } from '@playwright/test';
 import type { Store } from '../support/store.ts';
 import { expect, storeSession, test } from './support/fixtures.ts';
-import { tapPay, whenLive } from './support/live.ts';
+import { tapPay, whenListening } from './support/live.ts';
 import { API } from './support/network.ts';
 import { scanPayCode, storedText } from './support/screen.ts';
 
@@ -17,15 +17,22 @@ async function comeBackAfterAWeek(page: Page, store: Store) {
 
 const nameOf = (request: Request) => new URL(request.url()).pathname.split('/').at(-1);
 
-test('a launch at Home takes five requests, its offline copies included', async ({ page, store }) => {
+test('a launch at Home takes six requests, its offline copies and the ask after its join included', async ({
+  page,
+  store,
+}) => {
   const { requests } = await comeBackAfterAWeek(page, store);
-  await page.goto('/home');
-  await whenLive(page);
-  for (const copy of ['monthly-spending', 'recent-receipts', 'redemptions', 'rewards', 'transactions']) {
-    await expect.poll(() => storedText(page)).toContain(`["${copy}"`);
-  }
-  await page.waitForTimeout(1500);
-  expect(requests.map(nameOf).sort()).toEqual(['live', 'overview', 'pay-key', 'recent_receipts', 'token']);
+  await Promise.all([whenListening(page), page.goto('/home')]);
+  for (const copy of ['overview', 'recent-receipts']) await expect.poll(() => storedText(page)).toContain(`["${copy}"`);
+  expect(requests.map(nameOf).sort()).toEqual(['news', 'news', 'overview', 'pay-key', 'recent_receipts', 'token']);
+});
+
+test('a charge brings no catalogue', async ({ page, store, openApp }) => {
+  const [, customer] = await Promise.all([whenListening(page), openApp('/home', { balanceCents: 2000 })]);
+  const read = page.waitForResponse('**/rpc/overview');
+  await store.charge(customer, 100);
+  const parts = Object.keys(await (await read).json());
+  expect([parts.includes('history'), parts.includes('rewards')]).toEqual([true, false]);
 });
 
 test('a tap on Pay waits for none of Home’s reads', async ({ page, openApp }) => {

@@ -8,6 +8,7 @@ for (const path of ['/home', '/pay']) {
     page,
     openApp,
   }) => {
+    await page.clock.install();
     const customer = await openApp('/home', { balanceCents: 2000 });
     await expect.poll(() => storedText(page)).toContain('balance_cents');
     await page.goto('/icons/icon.svg');
@@ -16,7 +17,7 @@ for (const path of ['/home', '/pay']) {
 
     await expect(page.getByRole('heading', { name: 'Sign in' })).toBeVisible();
     await expect(page).toHaveURL('/sign-in');
-    await page.waitForTimeout(500);
+    await page.clock.runFor(1000);
     expect(await storedText(page)).toBe('');
     await expect(page.locator('body')).not.toContainText('€20,00');
   });
@@ -29,7 +30,7 @@ test('an access token that the server refuses is renewed once, for all the calls
   const { session } = await store.newCustomer({ balanceCents: 2000 });
   await storeSession(page, store.origin, { ...session, access_token: `${session.access_token.slice(0, -8)}AAAAAAAA` });
   const renewals = countRequests(page, 'grant_type=refresh_token');
-  const live = page.waitForResponse((response) => response.url().includes('/wallet/live') && response.ok());
+  const live = page.waitForResponse((response) => response.url().includes('/rpc/news') && response.ok());
   await page.goto('/home');
   await expect(page.getByTestId('balance')).toHaveText('€20,00');
   await live;
@@ -55,18 +56,19 @@ test('a fault of the sign-in server, or a proxy’s refusal, ends no session', a
   await expect(page.getByTestId('balance')).toHaveText('€20,00');
 });
 
-test('two seconds of 401 from the Data API sign nobody out, renew nothing, and the screen fills', async ({
+test('a spell of 401 from the Data API sign nobody out, renew nothing, and the screen fills', async ({
   page,
   store,
 }) => {
   const { session } = await store.newCustomer({ balanceCents: 2000 });
   await storeSession(page, store.origin, session);
   const renewals = countRequests(page, 'grant_type=refresh_token');
-  let faultEndsAt: number;
+  const tries = new Map<string, number>();
   await page.route(/\/(rest|functions)\/v1\//, (route) => {
-    faultEndsAt ??= Date.now() + 2000;
+    const url = route.request().url();
+    tries.set(url, (tries.get(url) ?? 0) + 1);
     const json = { code: 'PGRST303', details: null, hint: null, message: 'JWT issued at future' };
-    return Date.now() < faultEndsAt ? route.fulfill({ status: 401, json }) : route.fallback();
+    return tries.get(url) <= 2 ? route.fulfill({ status: 401, json }) : route.fallback();
   });
   await page.goto('/home');
   await expect(page.getByTestId('balance')).toHaveText('€20,00', { timeout: 10_000 });

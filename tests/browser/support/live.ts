@@ -8,10 +8,25 @@ import { openRelay } from './relay.ts';
 export const payScreen = (page: Page) => page.getByRole('dialog');
 export const tapPay = (page: Page) => page.getByRole('button', { name: 'Pay', exact: true }).click();
 
-/** Home dates its balance until the live connection vouches for it. */
+/** Home dates its balance until the news vouches for it. */
 export async function whenLive(page: Page) {
   await expect(page.getByTestId('balance')).toBeAttached();
   await expect(page.getByText(/as of|stand van/)).toHaveCount(0);
+}
+
+/** Resolves when the app has joined its channel, and has had the answer to the ask that follows. Call it before the launch. */
+export async function whenListening(page: Page) {
+  const socket = await page.waitForEvent('websocket');
+  await socket.waitForEvent('framereceived', ({ payload }) => payload.includes('"system"'));
+  await (await page.waitForResponse('**/rpc/news')).finished();
+  return socket;
+}
+
+export const SOON = { timeout: 500 };
+
+/** For a page whose clock is installed: skips to the app's next asks, until `check` passes. */
+export function letTimePassUntil(page: Page, check: () => Promise<unknown>) {
+  return expect(() => page.clock.fastForward(10_000).then(check)).toPass({ intervals: [0], timeout: 30_000 });
 }
 
 /** Opens the app behind a link that the test controls. */

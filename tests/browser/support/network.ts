@@ -15,7 +15,7 @@ export function countRequests(page: Page, pattern: string | RegExp) {
 export async function hangNetwork(page: Page) {
   let isHanging = true;
   await page.route(API, (route) => (isHanging ? undefined : route.fallback()));
-  // A route holds only new requests, so the live connection is made to start again.
+  // A route holds only new requests, so the app is made to start asking again.
   await page.evaluate(() => ['offline', 'online'].map((type) => dispatchEvent(new Event(type))));
   return () => {
     isHanging = false;

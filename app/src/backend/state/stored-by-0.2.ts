@@ -21,7 +21,12 @@ export function joinParts(stored: PersistedClient): PersistedClient {
   if (!customer) return stored;
 
   const data = Object.fromEntries(queries.filter(partOf).map((query) => [partOf(query), query.state.data]));
-  const overview = { queryKey: ['overview'], queryHash: hashKey(['overview']), state: { ...customer.state, data } };
+  const overview = {
+    ...customer,
+    queryKey: ['overview'],
+    queryHash: hashKey(['overview']),
+    state: { ...customer.state, data },
+  };
   const others = queries.filter((query) => !partOf(query));
   return { ...stored, clientState: { mutations: [], queries: [overview, ...others] } };
 }
