@@ -454,6 +454,12 @@ create table private.books_mode (
   check (singleton)
 );
 
+-- The latest transactions that changed the rewards. Each has a row of its own, so that none waits for another.
+create table private.catalogue_writers (
+  transaction_id xid8 not null,
+  primary key (transaction_id)
+);
+
 -- Money that went back to the payer of a top-up: a chargeback, or a refund in Mollie's dashboard.
 create table private.chargebacks (
   id uuid not null default gen_random_uuid(),
@@ -657,6 +663,14 @@ create unlogged table private.rate_limits (
   primary key (key)
 );
 
+-- Has its row once Realtime is set up. With this key, which is public, doctor listens for its own message.
+create table private.realtime_setup (
+  singleton boolean not null default true,
+  publishable_key text not null,
+  primary key (singleton),
+  check (singleton)
+);
+
 -- Items that the desk has taken off the attention list.
 create table private.resolved_items (
   kind text not null,
@@ -699,6 +713,14 @@ create table private.tills (
   created_at timestamptz not null default private.now(),
   primary key (id),
   check ((previous_secret_hash is null) = (previous_secret_expires_at is null))
+);
+
+-- The Realtime channel of a customer whose app has asked for news. The row goes when any of their sessions ends. It
+-- has no foreign key, so that asking never waits for a locked customer.
+create table private.topics (
+  customer_id uuid not null,
+  topic text not null default 'account:' || gen_random_uuid(),
+  primary key (customer_id)
 );
 
 -- Addresses that the desk gave to an account, until a mail to them is answered.

@@ -1,6 +1,6 @@
-import { queryOptions, type UseQueryResult, useQuery } from '@tanstack/react-query';
+import { type UseQueryResult, useQuery } from '@tanstack/react-query';
 import type { Tables } from '#contract';
-import { fromOverview } from './overview.ts';
+import { overviewPart } from './overview.ts';
 
 export type UnfinishedTopUp = Pick<
   Tables<'top_ups'>,
@@ -16,10 +16,7 @@ export type UnfinishedTopUp = Pick<
 >;
 
 /** Top-ups that may still be paid, newest first. They count toward the cap. */
-export const unfinishedTopUpsQuery = queryOptions({
-  queryKey: ['unfinished-top-ups'],
-  queryFn: () => fromOverview<UnfinishedTopUp[]>('unfinishedTopUps'),
-});
+export const unfinishedTopUpsQuery = overviewPart<UnfinishedTopUp[]>('unfinishedTopUps');
 
 export function useUnfinishedTopUps(): UseQueryResult<UnfinishedTopUp[]> {
   return useQuery(unfinishedTopUpsQuery);

@@ -1,17 +1,12 @@
-import { queryOptions, useQuery } from '@tanstack/react-query';
+import { useQuery } from '@tanstack/react-query';
+import { useState } from 'react';
 import { useCustomer } from '../../backend/state/customer.ts';
-import { fromOverview } from '../../backend/state/overview.ts';
+import { overviewPart } from '../../backend/state/overview.ts';
 import { useSettings } from '../../backend/state/settings.ts';
 import { useCurrentTopUp, useUnfinishedTopUps } from '../../backend/state/unfinished-top-ups.ts';
 import type { Offer } from './visit.ts';
 
-/** The form holds on to what it first shows, so this is never taken from a stored copy. */
-const suggestionsQuery = queryOptions({
-  queryKey: ['top-up-suggestions'],
-  queryFn: () => fromOverview<Pick<Offer, 'bonuses' | 'last'>>('topUpSuggestions'),
-  gcTime: 0,
-  meta: { keepOffline: false },
-});
+const suggestionsQuery = overviewPart<Pick<Offer, 'bonuses' | 'last'>>('topUpSuggestions');
 
 /** What this customer can top up now. */
 export function useOffer(): { offer?: Offer; error: unknown; dataUpdatedAt: number } {
@@ -20,10 +15,11 @@ export function useOffer(): { offer?: Offer; error: unknown; dataUpdatedAt: numb
   const unfinished = useUnfinishedTopUps();
   const current = useCurrentTopUp();
   const suggestions = useQuery(suggestionsQuery);
-  const error = customer.error ?? settings.error ?? unfinished.error ?? suggestions.error;
-  const read = { error, dataUpdatedAt: customer.dataUpdatedAt };
-  // The form does without suggestions only when they cannot be had. The server then names a bonus that was missed.
-  if (!customer.data || !settings.data || !unfinished.data || !suggestions.isFetched) return read;
+  // The form holds on to what it first shows, so it waits for the read that follows an old copy.
+  const [isSettled, setIsSettled] = useState(false);
+  if (!isSettled && !(suggestions.isStale && suggestions.isFetching)) setIsSettled(true);
+  const read = { error: customer.error, dataUpdatedAt: customer.dataUpdatedAt };
+  if (!customer.data || !settings.data || !unfinished.data || !isSettled) return read;
 
   const offer: Offer = {
     minCents: settings.data.top_up_min_cents,

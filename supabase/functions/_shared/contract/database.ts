@@ -818,11 +818,12 @@ export type Database = {
       blocking_chargebacks: { Args: Record<PropertyKey, never>; Returns: Json };
       history_months: { Args: Record<PropertyKey, never>; Returns: Json };
       my_rewards: { Args: Record<PropertyKey, never>; Returns: Json[] };
-      overview: { Args: Record<PropertyKey, never>; Returns: Json };
+      news: { Args: Record<PropertyKey, never>; Returns: Json };
+      overview: { Args: { known?: Json }; Returns: Json };
       past_rewards: { Args: { before_at?: string; before_id?: string }; Returns: Json };
       recent_receipts: { Args: Record<PropertyKey, never>; Returns: Json };
       search_receipts: { Args: { before_at?: string; before_id?: string; words: string }; Returns: Json };
-      store_stamp: { Args: Record<PropertyKey, never>; Returns: string };
+      stamps: { Args: { version: number }; Returns: Json };
       top_up_standing: { Args: { id: string }; Returns: Json };
       transaction_in_full: { Args: { id: string }; Returns: Json };
       transactions: {
