@@ -17,7 +17,7 @@ import { readyForOffline, scanPayCode, setForeground, shown, storedText } from '
 const balance = (page: Page) => page.getByTestId('balance');
 const click = (page: Page, name: string) => page.getByRole('button', { name, exact: true }).click();
 
-test('a charge after Pay was closed shows on Home, and Pay, opened again, shows the payment once', async ({
+test('a charge after Pay was closed shows on Home, and Pay, opened again, shows a new code', async ({
   page,
   store,
   openApp,
@@ -29,10 +29,6 @@ test('a charge after Pay was closed shows on Home, and Pay, opened again, shows 
   await expect(balance(page)).toHaveText('€7,60');
   await expect(page.getByRole('listitem').first()).toContainText('−€12,40');
 
-  await tapPay(page);
-  await expect(payScreen(page)).toContainText('Payment received −€12,40, +12 points');
-  await expect(payScreen(page).locator('time')).toHaveText(/\d\d:\d\d/);
-  await click(page, 'Done');
   await tapPay(page);
   await scanPayCode(page, token);
 });

@@ -2,7 +2,7 @@ import type { Page } from '@playwright/test';
 import { expect, test, testInOwnStore } from './support/fixtures.ts';
 import { openBehindRelay, whenListening, whenLive } from './support/live.ts';
 import { API } from './support/network.ts';
-import { readyForOffline, scanPayCode, shown, storedText } from './support/screen.ts';
+import { readyForOffline, scanPayCode, shown } from './support/screen.ts';
 
 const banner = (page: Page) => shown(page, /You are offline · as of \d+ \w+,? (at )?\d\d:\d\d/);
 

@@ -85,8 +85,8 @@ test('every function pins its search_path, or has a body that was bound when it 
 test("whatever a customer can call with its owner's rights asks for the session", async () => {
   const callable = `select proname as name from pg_proc where pronamespace in (${OURS})
                     and prosecdef and has_function_privilege('authenticated', oid, 'execute')`;
-  // The stamp is only a hash of what all customers share.
-  expect(await names(`${callable} and pg_get_functiondef(oid) !~ 'current_customer_id'`)).toEqual(['store_stamp']);
+  // The stamps are only hashes of what all customers share.
+  expect(await names(`${callable} and pg_get_functiondef(oid) !~ 'current_customer_id'`)).toEqual(['stamps']);
   expect(await names(callable)).toContain('current_customer_id');
 });
 

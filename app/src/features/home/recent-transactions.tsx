@@ -2,7 +2,7 @@ import { useQuery } from '@tanstack/react-query';
 import { receiptOutline } from 'ionicons/icons';
 import type { ReactElement } from 'react';
 import type { Transaction } from '#contract';
-import { transactionsQuery } from '../../backend/state/history.ts';
+import { type Overview, overviewQuery } from '../../backend/state/overview.ts';
 import { describeFailure } from '../../i18n/failure-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
@@ -14,12 +14,12 @@ import { messages } from './messages.ts';
 
 const RECENT_COUNT = 3;
 
-const newest = (rows: Transaction[]): Transaction[] => rows.slice(0, RECENT_COUNT);
+const newest = ({ history }: Overview): Transaction[] => history?.slice(0, RECENT_COUNT);
 
 export function RecentTransactions(): ReactElement {
   const t = useMessages(messages);
   const shared = useMessages(sharedMessages);
-  const { data: transactions, error, refetch } = useQuery({ ...transactionsQuery, select: newest });
+  const { data: transactions, error, refetch } = useQuery({ ...overviewQuery, select: newest });
 
   const seeAll = (
     <Button to="/history" direction="none" fill="clear" size="small">
