@@ -29,11 +29,11 @@ export const pointsTimes = (world) => Math.max(1, ...running(world).map(({ times
 export const hasHadBonus = (world, who, cents) =>
   world.topUps.some((t) => t.who === who && t.bookedBonusCents === cents);
 
-export function bonusFor(world, who, amountCents) {
+export function bonusFor(world, who, amountCents, fits) {
   const open = running(world).filter(
     ({ fromCents, bonusCents }) => amountCents >= fromCents && !hasHadBonus(world, who, bonusCents),
   );
-  return Math.max(0, ...open.map(({ bonusCents }) => bonusCents));
+  return Math.max(0, ...open.map(({ bonusCents }) => bonusCents).filter(fits));
 }
 
 export function promote(world, { times, fromCents, bonusCents }) {

@@ -47,8 +47,9 @@ export const topUp = whenActive((world, { who, requestId, amountCents, fault }) 
     if (inLastMinute(world, world.topUps, who) >= 10) return { code: 'rate_limited' };
   }
   const needsRoom = !record || stateOf(world, record) === 'created';
-  const bonusCents = record?.bonusCents ?? bonusFor(world, who, amountCents);
-  if (needsRoom && passesCap(world, who, amountCents + bonusCents)) return { code: 'balance_limit' };
+  const fits = (bonus) => !passesCap(world, who, amountCents + bonus);
+  const bonusCents = record?.bonusCents ?? bonusFor(world, who, amountCents, fits);
+  if (needsRoom && !fits(bonusCents)) return { code: 'balance_limit' };
   if (!record) {
     record = { id: newName(world, 'topUp'), who, requestId, amountCents, bonusCents, at: world.now, state: 'created' };
     world.topUps.push(record);
