@@ -4,7 +4,7 @@ import { STANDINGS, type Standing, standingOf } from '../../app/src/features/top
 const STATES = ['created', 'open', 'pending', 'paid', 'failed', 'canceled', 'expired'] as const;
 const BOTH = [false, true];
 
-const ENDS = [{}, { held_reason: 'paid €40' }, { is_taken_back: true }, { balance_cents: 1999 }];
+const ENDS = [{}, { held_reason: 'paid €40' }, { taken_back_cents: 500 }, { balance_cents: 1999 }];
 const rows = STATES.flatMap((state) =>
   BOTH.flatMap((is_replaced) =>
     ENDS.map((end) => ({ state, is_replaced, held_reason: null, amount_cents: 2000, balance_cents: 2000, ...end })),
@@ -31,7 +31,9 @@ test('only a top-up that can no longer be paid is offered again, and only a book
 
 test('"You can spend it right away" is not said when blocked, after a chargeback, or when it is spent', () => {
   const saidOf = everyCase.filter((facts) => STANDINGS[standingOf(facts)].text === 'paidHow');
-  const doubts = saidOf.map(({ isBlocked, topUp }) => isBlocked || topUp.is_taken_back || topUp.balance_cents < 2000);
+  const doubts = saidOf.map(
+    ({ isBlocked, topUp }) => isBlocked || topUp.taken_back_cents > 0 || topUp.balance_cents < 2000,
+  );
   expect(new Set(doubts)).toEqual(new Set([false]));
 });
 

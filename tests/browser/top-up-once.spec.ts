@@ -43,7 +43,7 @@ test('"Continue payment" just as the payment is confirmed is a success', async (
   expect(await topUpsOf(store, customer)).toHaveLength(1);
 
   await store.payment(paymentId, { chargedBackCents: 500 });
-  await expect(outcome(page)).toContainText(/Taken back.*went back to your bank/);
+  await expect(outcome(page)).toContainText(/Taken back.*€5,00.*went back to your bank/);
   await expect(page.getByRole('button', { name: 'Show your code' })).toHaveCount(0);
 });
 

@@ -191,6 +191,16 @@ testInOwnStore('the bonus is shown before paying, and quoted after', async ({ pa
   await expect(shown(page, 'bonus credit')).toHaveCount(0);
 });
 
+testInOwnStore('a bonus that does not fit is said in sight of Pay, and left out', async ({ page, store, openApp }) => {
+  await page.setViewportSize({ width: 320, height: 568 });
+  await addTopUpBonus(store);
+  await openApp('/top-up?cents=10000', { balanceCents: 90_000 });
+  await expect(shown(page, 'Without the €5 bonus this time')).toBeInViewport({ ratio: 1 });
+  await payButton(page).click();
+  await chooseAtMollie(page, 'paid');
+  await expect(shown(page, 'New balance €1.000,00')).toBeInViewport({ ratio: 0.9 });
+});
+
 testInOwnStore('a bonus that ends under the open form is said, and asked again', async ({ page, store, openApp }) => {
   await addTopUpBonus(store);
   const customer = await openApp('/top-up?cents=10000');

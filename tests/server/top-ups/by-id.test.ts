@@ -117,8 +117,8 @@ test('where a top-up stands is told to its own customer only', async () => {
   const { id, paymentId } = await customer.topUp(2000);
   const read = async (who) => (await who.rest('rpc/top_up_standing', { body: { id } })).body;
   await store.payment(paymentId, { chargedBackCents: 500 });
-  expect(await read(customer)).toMatchObject({ state: 'paid', balance_cents: 1500, is_taken_back: true });
+  expect(await read(customer)).toMatchObject({ state: 'paid', balance_cents: 1500, taken_back_cents: 500 });
   await store.payment(paymentId, { chargedBackCents: 0, webhook: true });
-  expect(await read(customer)).toMatchObject({ balance_cents: 2000, is_taken_back: false });
+  expect(await read(customer)).toMatchObject({ balance_cents: 2000, taken_back_cents: 0 });
   expect(await read(await store.newCustomer())).toBeFalsy();
 });

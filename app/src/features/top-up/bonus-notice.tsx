@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { Notice } from '../../ui/notice.tsx';
+import { InSight } from './in-sight.tsx';
 import { messages } from './messages.ts';
 import type { Form } from './visit.ts';
 
@@ -17,11 +18,12 @@ function Terms({ form: { cents = 0, bonus, rival, limits } }: { form: Form }): R
   const amount = roundAmount(shown.bonus_cents);
   const promise = bonus ? t.bonusComes(amount) : t.bonusFrom(amount, roundAmount(shown.from_cents));
   const title = rival ? t.bonusShared(amount, roundAmount(rival.amount_cents)) : promise;
-  return (
+  const terms = (
     <Notice icon={sparklesOutline} tone={bonus && !rival ? 'good' : 'accent'} title={title}>
       {t.bonusTimes(shown.per_customer)} {rival && t.firstPaid}
     </Notice>
   );
+  return rival ? <InSight>{terms}</InSight> : terms;
 }
 
 export function BonusNotice({ form }: { form: Form }): ReactElement {
@@ -31,19 +33,23 @@ export function BonusNotice({ form }: { form: Form }): ReactElement {
   return (
     <>
       {bonusCents !== form.agreedBonusCents && (
-        <Notice icon={alertCircleOutline} tone="warning" role="alert">
-          {t.bonusChanged(format.amount(form.agreedBonusCents), format.amount(bonusCents))}
-        </Notice>
+        <InSight>
+          <Notice icon={alertCircleOutline} tone="warning" role="alert">
+            {t.bonusChanged(format.amount(form.agreedBonusCents), format.amount(bonusCents))}
+          </Notice>
+        </InSight>
       )}
       {form.missedBonus && (
-        <Notice
-          icon={alertCircleOutline}
-          tone="warning"
-          title={t.bonusMissed(format.roundAmount(form.missedBonus.bonus_cents))}
-          role="status"
-        >
-          {t.bonusMissedWhy}
-        </Notice>
+        <InSight>
+          <Notice
+            icon={alertCircleOutline}
+            tone="warning"
+            title={t.bonusMissed(format.roundAmount(form.missedBonus.bonus_cents))}
+            role="status"
+          >
+            {t.bonusMissedWhy}
+          </Notice>
+        </InSight>
       )}
       <Terms form={form} />
     </>

@@ -40,8 +40,8 @@ export const standingMessages = defineMessages({
   addedHow: { nl: 'Dit bedrag is bij je tegoed opgeteld.', en: 'This amount was added to your balance.' },
   takenBack: { nl: 'Teruggeboekt', en: 'Taken back' },
   takenBackHow: {
-    nl: 'Deze opwaardering is helemaal of voor een deel naar je bank teruggegaan. Je overzicht laat zien hoeveel.',
-    en: 'All or part of this top-up went back to your bank. History shows how much.',
+    nl: 'Zoveel van deze opwaardering is naar je bank teruggegaan.',
+    en: 'This much of the top-up went back to your bank.',
   },
   canceled: { nl: 'Geannuleerd', en: 'Cancelled' },
   failed: { nl: 'Mislukt', en: 'Failed' },

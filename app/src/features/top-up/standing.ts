@@ -17,7 +17,7 @@ import type { TopUp } from './top-ups.ts';
 
 export interface Facts {
   /** Undefined until it has been read. */
-  topUp?: Pick<TopUp, 'state' | 'held_reason' | 'is_replaced' | 'is_taken_back' | 'amount_cents' | 'balance_cents'>;
+  topUp?: Pick<TopUp, 'state' | 'held_reason' | 'is_replaced' | 'taken_back_cents' | 'amount_cents' | 'balance_cents'>;
   /** The state that Mollie has just confirmed. `failed_to_ask` when Mollie, or our server, could not be asked. */
   check?: TopUpState | 'failed_to_ask';
   isMissing: boolean;
@@ -65,7 +65,7 @@ export type StandingName = keyof typeof STANDINGS;
 export function standingOf({ topUp, check, isMissing, isBlocked, isOverdue }: Facts): StandingName {
   if (isMissing) return 'missing';
   if (topUp?.state === 'paid') {
-    if (topUp.is_taken_back) return 'takenBack';
+    if (topUp.taken_back_cents > 0) return 'takenBack';
     if (isBlocked) return 'paidButBlocked';
     return topUp.balance_cents < topUp.amount_cents ? 'paidAndSpent' : 'paid';
   }

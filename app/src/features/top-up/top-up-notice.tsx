@@ -4,6 +4,7 @@ import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { Button } from '../../ui/button.tsx';
 import { Notice } from '../../ui/notice.tsx';
+import { InSight } from './in-sight.tsx';
 import { nextStepMessages, noticeMessages } from './standing-messages.ts';
 import { useStanding } from './use-standing.ts';
 
@@ -30,9 +31,10 @@ export function TopUpNotice({ topUp, onPaid }: TopUpNoticeProps): ReactElement |
       {offer === 'continue' ? t.continue : t.view}
     </Button>
   );
-  return (
+  const line = (
     <Notice icon={icon} tone={tone} action={open} role="status">
       {notices[notice](amount)}
     </Notice>
   );
+  return notice === 'paid' ? <InSight>{line}</InSight> : line;
 }

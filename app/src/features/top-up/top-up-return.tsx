@@ -96,7 +96,7 @@ function Result({ id, onShowCode }: { id: string } & ShowsCode): ReactElement {
   const followed = useStanding(id, { isWatched });
   const { name, standing, topUp } = followed;
   const isSuccess = standing.title === 'paid';
-  const amount = topUp && (isSuccess ? format.change : format.amount)(topUp.amount_cents);
+  const amount = topUp && (isSuccess ? format.change : format.amount)(topUp.taken_back_cents || topUp.amount_cents);
 
   // Ionic keeps this screen mounted, and an end that nobody saw must still be told.
   const seenState = isWatched ? topUp?.state : undefined;

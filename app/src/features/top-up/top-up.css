@@ -76,6 +76,17 @@
   text-align: center;
 }
 
+/* The new balance must fit above two buttons. */
+@media (max-height: 640px) {
+  .top-up-outcome .emblem {
+    height: var(--icon-size);
+  }
+
+  .top-up-outcome .tile-wall {
+    display: none;
+  }
+}
+
 .top-up-outcome h2 {
   max-width: 100%;
   font-size: min(var(--text-title), 12vw);

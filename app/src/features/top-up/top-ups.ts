@@ -4,7 +4,7 @@ import { askDataApi } from '../../backend/sending/data-api.ts';
 import { callWallet } from '../../backend/sending/wallet.ts';
 
 /** With the balance of the same moment, so that a paid top-up is in it. */
-export type TopUp = Tables<'top_ups'> & { balance_cents: number; is_taken_back: boolean };
+export type TopUp = Tables<'top_ups'> & { balance_cents: number; taken_back_cents: number };
 
 export function isFinal(state: TopUpState | undefined): boolean {
   return state === 'paid' || state === 'failed' || state === 'canceled' || state === 'expired';
