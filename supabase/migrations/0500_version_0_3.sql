@@ -3336,15 +3336,15 @@ end $$;
 
 grant execute on function private.find_same_top_up to store_functions;
 
--- What the return screen shows, from one moment: the customer's own top-up, the balance, and whether money went back.
+-- What the return screen shows, from one moment: the customer's own top-up, the balance, and what went back to the bank.
 create or replace function public.top_up_standing(id uuid) returns jsonb
 language plpgsql stable security definer set search_path = '' as $$
 begin
   return (
     select to_jsonb(top_ups) || jsonb_build_object(
       'balance_cents', customers.balance_cents,
-      'is_taken_back', exists (
-        select from private.chargebacks
+      'taken_back_cents', (
+        select coalesce(sum(amount_cents), 0) from private.chargebacks
         where customer_id = customers.id and top_up_id = top_ups.id and undone_at is null))
     from public.top_ups join public.customers on customers.id = top_ups.customer_id
     where top_ups.id = top_up_standing.id and customers.id = private.current_customer_id());

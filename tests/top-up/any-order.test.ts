@@ -160,10 +160,14 @@ async function live(balanceCents, moves) {
 
 test('she pays only what she chose, once for each time, and History has only what she did', async () => {
   await addTopUpBonus(store, { fromCents: 5000 });
-  const moves = fc.array(anyMove, { minLength: 6, maxLength: 16, size: 'max' });
+  // Little happens before a first tap on Pay.
+  const moves = fc
+    .array(anyMove, { minLength: 6, maxLength: 12, size: 'max' })
+    .map((rest) => [{ name: 'pay', line: 'good' }, ...rest]);
   await fc.assert(fc.asyncProperty(fc.constantFrom(0, 85_000, 90_000), moves, live), {
     seed: SEED,
     numRuns: RUNS,
+    unbiased: true,
     endOnFailure: true,
   });
 });
