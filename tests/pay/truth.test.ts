@@ -188,6 +188,17 @@ const MOVES: Record<string, [weight: number, move: Move]> = {
       return shop.charge(shop.scanned[0], choice < 3 ? 100 : 9000, Number(choice % 3 === 2));
     },
   ],
+  'is declined, and the other phone pays': [
+    1,
+    async (shop, phone, choice) => {
+      await shop.charge(phone.view?.code?.token, 9000);
+      const other = shop.phones.find((each) => each !== phone);
+      await shop.pass(1);
+      other.tap('open');
+      await shop.getCode(other);
+      await shop.charge(other.view?.code?.token, 100, choice % 2);
+    },
+  ],
   'sees an earlier scan charged': [2, (shop, _, choice) => shop.charge(pick(shop.scanned, choice, true), 100)],
   'sees a payment reversed': [
     1,
