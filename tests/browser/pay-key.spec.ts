@@ -16,10 +16,17 @@ async function stayAwayForAWeek(page: Page) {
   return storedKey(page);
 }
 
-test('while Auth is down a code takes one request, with no preflight, and pays', async ({ page, store, openApp }) => {
+test('while Auth does not answer a code takes one request, with no preflight, and pays', async ({
+  page,
+  store,
+  openApp,
+}) => {
+  await page.clock.install();
   const customer = await openApp('/home', { balanceCents: 2000 });
   const payKey = await stayAwayForAWeek(page);
-  await page.route('**/auth/v1/**', (route) => route.fulfill({ status: 429, json: {} }));
+  await page.route('**/auth/v1/**', () => {});
+  // No request times out, and none is tried again.
+  await page.clock.pauseAt(Date.now() + 10_000);
   const requests: Request[] = [];
   page.on('request', (request) => request.url().includes('/functions/') && requests.push(request));
   await page.goto('/pay');
@@ -34,6 +41,8 @@ test('while Auth is down a code takes one request, with no preflight, and pays',
   ]);
   expect(requests[0].url()).not.toContain(payKey);
   expect((await store.charge(customer, 300, { token })).body.result).toBe('approved');
+  await page.clock.resume();
+  await page.clock.fastForward(4000);
   await expect(shown(page, 'Check with the till')).toBeVisible();
 });
 

@@ -29,7 +29,10 @@ export async function startHostedCluster() {
       const form = { first_name: 'Sanne', last_name: 'de Vries', language: 'nl', terms_accepted: true };
       await asAuth("insert into auth.users values ($1, $2, 'hash', $3, now(), now(), now())", [sub, email, form]);
       await asAuth('insert into auth.identities values ($1, $2)', [sub, { ...form, email }]);
-      await asAuth("insert into auth.sessions values ($1, $2, now(), 'Phone', '192.0.2.1')", [session_id, sub]);
+      await asAuth(
+        "insert into auth.sessions (id, user_id, created_at, user_agent, ip) values ($1, $2, now(), 'Phone', '192.0.2.1')",
+        [session_id, sub],
+      );
       await asAuth('insert into auth.refresh_tokens (user_id, session_id) values ($1, $2)', [sub, session_id]);
       await asAuth('insert into auth.audit_log_entries values ($1, $2)', [
         randomUUID(),

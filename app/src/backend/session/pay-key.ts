@@ -7,7 +7,7 @@ import { bestEffort } from '../../device/platform.ts';
 import { secureStorage } from '../../device/secure-storage.ts';
 import { online, send } from '../sending/connection.ts';
 import { answerOf, walletForm } from '../sending/wallet.ts';
-import { asCustomer } from './access-token.ts';
+import { freshTokens } from './access-token.ts';
 import { currentTokens, issueCount, STORAGE_KEYS, session, sessionIdOf } from './session.ts';
 
 interface StoredKey {
@@ -33,25 +33,25 @@ export async function currentPayKey(): Promise<string | undefined> {
   return isReplacing ? undefined : stored?.payKey;
 }
 
+/** The old key serves for as long as this waits for Auth. */
 async function replace(): Promise<void> {
-  let madeWith = currentTokens();
-  const response = await asCustomer((accessToken) => {
-    madeWith = currentTokens();
-    return send(...walletForm('pay-key', { access_token: accessToken }));
-  });
-  const { payKey } = await answerOf<PayKeyAnswer>(response);
-  if (!madeWith || !currentTokens()) return;
-  const stored: StoredKey = { payKey, sessionId: sessionIdOf(madeWith), tokenExpiresAt: madeWith.expires_at };
-  await secureStorage.setItem(STORAGE_KEYS.payKey, JSON.stringify(stored));
+  const tokens = await freshTokens();
+  if (isReplacing) return;
+  isReplacing = true;
+  try {
+    const response = await send(...walletForm('pay-key', { access_token: tokens.access_token }));
+    const { payKey } = await answerOf<PayKeyAnswer>(response);
+    const stored: StoredKey = { payKey, sessionId: sessionIdOf(tokens), tokenExpiresAt: tokens.expires_at };
+    if (currentTokens()) await secureStorage.setItem(STORAGE_KEYS.payKey, JSON.stringify(stored));
+  } finally {
+    isReplacing = false;
+  }
 }
 
 /** A failure waits for the next occasion: until then the old key or the access token serves. */
 async function replaceUnless(isGood: (stored: StoredKey) => boolean): Promise<void> {
   const stored = await storedKey();
-  if (isReplacing || !currentTokens() || (stored && isGood(stored))) return;
-  isReplacing = true;
-  await bestEffort(replace);
-  isReplacing = false;
+  if (currentTokens() && !(stored && isGood(stored))) await replace().catch(() => undefined);
 }
 
 export function replaceRefusedPayKey(refused: string): void {
