@@ -27,7 +27,12 @@ export async function startHostedCluster() {
     async function signUp(email: string) {
       const [sub, session_id] = [randomUUID(), randomUUID()];
       const form = { first_name: 'Sanne', last_name: 'de Vries', language: 'nl', terms_accepted: true };
-      await asAuth("insert into auth.users values ($1, $2, 'hash', $3, now(), now(), now())", [sub, email, form]);
+      await asAuth(
+        `insert into auth.users
+           (id, email, encrypted_password, raw_user_meta_data, created_at, confirmation_sent_at, email_confirmed_at)
+         values ($1, $2, 'hash', $3, now(), now(), now())`,
+        [sub, email, form],
+      );
       await asAuth('insert into auth.identities values ($1, $2)', [sub, { ...form, email }]);
       await asAuth(
         "insert into auth.sessions (id, user_id, created_at, user_agent, ip) values ($1, $2, now(), 'Phone', '192.0.2.1')",
