@@ -1,5 +1,5 @@
-import { AxeBuilder } from '@axe-core/playwright';
 import { expect } from '@playwright/test';
+import { findViolations } from '../browser/support/axe.ts';
 import { test } from './shop-page.ts';
 
 test('the page fits a laptop, and is accessible in light and dark', async ({ shop, store, page }) => {
@@ -16,7 +16,7 @@ test('the page fits a laptop, and is accessible in light and dark', async ({ sho
   }
   for (const colorScheme of ['light', 'dark'] as const) {
     await page.emulateMedia({ colorScheme });
-    expect((await new AxeBuilder({ page }).exclude('iframe').analyze()).violations).toEqual([]);
+    expect(await findViolations(page)).toEqual([]);
   }
 });
 

@@ -1,7 +1,7 @@
-import { AxeBuilder } from '@axe-core/playwright';
 import { expect, type Locator, type Page } from '@playwright/test';
 import jsQR from 'jsqr';
 import { PNG } from 'pngjs';
+import { findViolations } from './axe.ts';
 
 /** Reads a QR code from a screenshot, as a scanner would: dark on light only. */
 export async function readQr(target: Page | Locator) {
@@ -39,10 +39,7 @@ export async function settled(page: Page) {
 
 export async function expectAccessible(page: Page) {
   await settled(page);
-  const { violations } = await new AxeBuilder({ page })
-    .options({ rules: { 'target-size': { enabled: true } } })
-    .analyze();
-  expect.soft(violations.flatMap(({ id, nodes }) => nodes.map((node) => `${id}: ${node.html}`))).toEqual([]);
+  expect.soft(await findViolations(page)).toEqual([]);
 }
 
 /** No text may stick out at the side of the screen. */
