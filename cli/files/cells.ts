@@ -31,10 +31,10 @@ export function readCredit(typed: string): number {
   return cents;
 }
 
-/** A spreadsheet may write 120 as `120,00`. So `1.000` can be one or a thousand, as it can for an amount. */
+/** A spreadsheet may write 120 as `120,00`. So `1.000` can be one or a thousand, but `4.709` is no fraction. */
 export function readWhole(typed: string): number {
   if (DASH.test(typed)) return 0;
-  const figure = parseAmount(typed);
+  const figure = parseAmount(typed.replace(/^([1-9]\d{0,2})[.,](?!000)(\d{3})$/, '$1$2'));
   if (!figure.ok && figure.problem === 'ambiguous') {
     throw new InvalidArgumentError('That mark can mean thousands or decimals. Leave it out: 1000.');
   }

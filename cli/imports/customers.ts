@@ -50,6 +50,12 @@ export function addCustomerImport(customer: Command): void {
 async function importCustomers(desk: Desk, options: ImportOptions, path: string): Promise<void> {
   const { readHolders } = await import('./customer-file.ts');
   const { holders, emptyRows } = await withProgress('Reading', (report) => readHolders(path, report));
+  if (emptyRows > 0) desk.out.note(`Left out: ${counted(emptyRows, 'row')} without credit or points.`);
+  await warnOfLargeAmounts(desk, holders);
+  await importHolders(desk, options, holders);
+}
+
+async function importHolders(desk: Desk, options: ImportOptions, holders: Holder[]): Promise<void> {
   const columns = (['email', 'cents', 'points'] as const).map((field) => holders.map((holder) => holder[field]));
   const allowsLookalikes = options.allowLookalikes === true;
   const plan = await desk.rows<Figures & { places: number[] }>(
@@ -67,8 +73,6 @@ async function importCustomers(desk: Desk, options: ImportOptions, path: string)
   const [customers, points] = [atOnce.customers + waiting.customers, atOnce.points + waiting.points];
   const isNew = customers > 0;
   const what = `${formatAmount(atOnce.amount_cents + waiting.amount_cents, 'en')} and ${counted(points, 'point')} for ${counted(customers, 'customer')}`;
-  if (emptyRows > 0) desk.out.note(`Left out: ${counted(emptyRows, 'row')} without credit or points.`);
-  await warnOfLargeAmounts(desk, holders);
   if (options.dryRun) {
     printOutcomes(desk, Object.keys(OUTCOMES).map(figuresOf));
     return desk.out.note(`This would import ${what}. Nothing was changed.`);
@@ -76,11 +80,22 @@ async function importCustomers(desk: Desk, options: ImportOptions, path: string)
 
   const [actor] = whoAndWhy({ ...options, reason: '' });
   if (isNew && !options.yes) await confirm(`Import ${what} (${atOnce.customers} with an account)?`);
-  const left = await withProgress('Importing', async (report) => {
-    if (isNew) await desk.row('select desk.import_credit($1, $2, $3, $4, $5)', ...columns, actor, allowsLookalikes);
-    // Also when nothing is new, because an earlier run may have been interrupted here.
-    return bookDueCredit(desk, report);
-  });
+  if (isNew) {
+    await desk.rows('begin');
+    const { added } = await withProgress('Importing', () =>
+      desk.row<{ added: number }>(
+        'select desk.import_credit($1, $2, $3, $4, $5) as added',
+        ...columns,
+        actor,
+        allowsLookalikes,
+      ),
+    );
+    await desk.rows(added === customers ? 'commit' : 'rollback');
+    // Another import has added some of these rows since the plan was made.
+    if (added !== customers) return importHolders(desk, options, holders);
+  }
+  // Also when nothing is new, because an earlier run may have been interrupted here.
+  const left = await withProgress('Booking', (report) => bookDueCredit(desk, report));
   printOutcomes(desk, Object.keys(OUTCOMES).map(figuresOf));
   desk.out.note(isNew ? `Imported ${what}.` : 'Nothing in this file is new.');
   if (left > 0) desk.out.note(`Upkeep will book the credit of ${counted(left, 'busy account')} within minutes.`);

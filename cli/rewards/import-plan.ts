@@ -1,4 +1,6 @@
 /** What a file changes in the catalogue. A reward that the file does not name stays as it is. */
+
+import { groupBy } from '../files/group-by.ts';
 import { Problems } from '../files/problems.ts';
 import type { Reward } from './fields.ts';
 import type { RewardRow } from './import-file.ts';
@@ -16,14 +18,22 @@ export interface Step {
   keepsStock?: boolean;
 }
 
+export function outcomeOf({ before, changes }: Step): 'added' | 'changed' | 'unchanged' {
+  return !before ? 'added' : Object.keys(changes).length > 0 ? 'changed' : 'unchanged';
+}
+
 /** `foldedTitles` are those of `rows`. */
 export function planRewards(rows: RewardRow[], foldedTitles: string[], catalogue: Listed[]): Step[] {
   const problems = new Problems();
   const rowOfReward = new Map<string, number>();
+  const rewardOfKey = new Map(
+    catalogue.flatMap((one) => [one.id, one.reference.toLowerCase()].map((key) => [key, one])),
+  );
+  const rewardsOfTitle = groupBy(catalogue, ({ folded }) => folded);
   const steps = rows.map((row, index): Step => {
     const { rowNumber, key, fields } = row;
-    const byKey = catalogue.find(({ id, reference }) => key === id || key === reference.toLowerCase());
-    const namesakes = catalogue.filter(({ folded }) => folded === foldedTitles[index]);
+    const byKey = rewardOfKey.get(key ?? '');
+    const namesakes = rewardsOfTitle.get(foldedTitles[index] ?? '') ?? [];
     const live = namesakes.filter(({ active }) => active);
     const [before, rival] = byKey ? [byKey] : live.length > 0 ? live : namesakes;
     const identity = before?.id ?? `${fields.active !== false} ${foldedTitles[index]}`;

@@ -1,15 +1,13 @@
 import type { Command } from 'commander';
 import { formatAmount } from '#contract';
-import { assignments, type ConfirmOptions, yesOption } from '../command/change.ts';
+import { type ConfirmOptions, yesOption } from '../command/change.ts';
 import { confirm } from '../command/confirm.ts';
 import { atDesk, type Desk, defineCommand } from '../command/define.ts';
-import { EXIT, Failure } from '../command/failure.ts';
 import type { Row } from '../database/connection.ts';
-import { Problems } from '../files/problems.ts';
 import { counted } from '../output/counted.ts';
 import { lacksEnglish, type Reward } from './fields.ts';
-import type { RewardRow } from './import-file.ts';
-import { type Listed, planRewards, type Step } from './import-plan.ts';
+import { outcomeOf, type Step } from './import-plan.ts';
+import { applyRewards } from './import-write.ts';
 
 const COLUMNS = ['row', 'outcome', 'title', 'cost_points', 'bonus_cents', 'stock', 'changes'];
 
@@ -34,65 +32,18 @@ async function importRewards(desk: Desk, options: ImportOptions, path: string): 
   const list = (steps: Step[]) => ({ rows: steps.map(lineOf), columns: COLUMNS, empty: 'The file has no rewards.' });
 
   // The rehearsal meets every rule of the database, so nobody confirms what it would refuse.
-  let steps = await apply(desk, rows, 'rollback');
+  const isRehearsal = options.dryRun || !options.yes;
+  let steps = await applyRewards(desk, rows, isRehearsal ? 'rollback' : 'commit');
   const count = (outcome: string): number => steps.filter((step) => outcomeOf(step) === outcome).length;
-  if (!options.dryRun && count('unchanged') < steps.length) {
-    if (!options.yes) {
-      process.stderr.write(`${desk.out.table(list(steps))}\n`);
-      await confirm(`Add ${counted(count('added'), 'reward')}, and change ${count('changed')}?`);
-    }
-    steps = await apply(desk, rows, 'commit');
+  if (isRehearsal && !options.dryRun && count('unchanged') < steps.length) {
+    process.stderr.write(`${desk.out.table(list(steps))}\n`);
+    await confirm(`Add ${counted(count('added'), 'reward')}, and change ${count('changed')}?`);
+    steps = await applyRewards(desk, rows, 'commit');
   }
   desk.out.list(list(steps));
   for (const step of steps) warn(desk, step);
   const summary = `${count('added')} added, ${count('changed')} changed, ${count('unchanged')} unchanged.`;
   desk.out.note(options.dryRun ? `This would give: ${summary} Nothing was changed.` : summary);
-}
-
-async function apply(desk: Desk, rows: RewardRow[], end: 'commit' | 'rollback'): Promise<Step[]> {
-  await desk.rows('begin');
-  // No redemption may take stock between the reading and the writing.
-  await desk.rows('select from public.rewards order by id for no key update');
-  const catalogue = await desk.rows<Listed>('select *, private.fold(title) as folded from desk.rewards');
-  const titles = await desk.rows<{ folded: string }>(
-    'select private.fold(title) as folded from unnest($1::text[]) with ordinality as file (title, place) order by place',
-    rows.map(({ fields }) => fields.title),
-  );
-  const steps = planRewards(
-    rows,
-    titles.map(({ folded }) => folded),
-    catalogue,
-  );
-
-  const claims: [step: Step, id: string][] = [];
-  for (const step of steps.filter((one) => outcomeOf(one) !== 'unchanged')) {
-    const { columns, places, values } = assignments(step.changes);
-    const sql = step.before
-      ? `update public.rewards set (${columns}) = row (${places}) where id = $${values.push(step.before.id)}`
-      : `insert into public.rewards (${columns}) values (${places})`;
-    const { id } = await onRow(step, desk.row<Reward>(`${sql} returning id`, ...values));
-    if (step.changes.title || step.changes.active) claims.push([step, id]);
-  }
-  // Last, so that a file can retire a reward and give its title to another, in either order.
-  for (const [step, id] of claims) {
-    await onRow(step, desk.row('select desk.require_free_title(rewards) from public.rewards where id = $1', id));
-  }
-  await desk.rows(end);
-  return steps;
-}
-
-/** Names the row that the database refused. */
-function onRow<T>({ rowNumber }: Step, statement: Promise<T>): Promise<T> {
-  return statement.catch((error) => {
-    const problems = new Problems();
-    if (error instanceof Failure && error.exitCode !== EXIT.database) problems.add(rowNumber, error.message);
-    problems.failIfAny();
-    throw error;
-  });
-}
-
-function outcomeOf({ before, changes }: Step): string {
-  return !before ? 'added' : Object.keys(changes).length > 0 ? 'changed' : 'unchanged';
 }
 
 function lineOf(step: Step): Row {

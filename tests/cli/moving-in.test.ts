@@ -72,6 +72,13 @@ onBothDatabases((desk) => {
     expect(await holdings(await desk.newCustomer({ email: mistyped }))).toEqual([2500, 0]);
   });
 
+  test('of one file that is imported twice at once, one run says that it imported it', async () => {
+    const file = cards([address(), '3,33', 3]);
+    const said = (await Promise.all([load(file), load(file), load(file)])).map(({ stderr }) => stderr).sort();
+    const nothing = 'Nothing in this file is new.\n';
+    expect(said).toEqual(['Imported €3,33 and 3 points for 1 customer.\n', nothing, nothing]);
+  });
+
   test('a longer file adds only its new rows, and one that contradicts an earlier import adds nothing', async () => {
     const [first, second, third] = [address(), address(), address()];
     await load(cards([first, '1', 1]));

@@ -63,9 +63,28 @@ onBothDatabases((desk) => {
     expect(await load('title,points,bonus,pos code\nGoed,1,,\nFout,1,5,X')).toEqual(
       failed(2, /Row 3: .*pos code goes with/),
     );
+    expect(await load(`title,points,description\n${'x'.repeat(101)},1,\nGoed,1,\nLang,1,${'x'.repeat(501)}`)).toEqual(
+      failed(2, /2 rows have.*Row 2: .*Row 4: .*at most 500/s),
+    );
+    const [{ id }] = await named('Roos');
+    expect(await load(`id,title,points\n${id},Bloem,1`)).toEqual(failed(2, /Row 2: "Bloem" is already on offer/));
     expect(await load('title,points\nEen,1\néén,2')).toEqual(failed(2, /Row 3: .*row 2 too/));
     expect(await load('title,points\nTweeling,1')).toEqual(failed(2, /Row 2: Several rewards/));
     expect(await catalogue()).toEqual(before);
+  });
+
+  test('of one file that is imported twice at once, one run adds it', async () => {
+    const file = 'Titel;Punten\nGelijk;1';
+    const said = (await Promise.all([load(file), load(file)])).map(({ stderr }) => /\d added/.exec(stderr)[0]);
+    expect([said.sort(), await named('Gelijk')]).toMatchObject([['0 added', '1 added'], [{ active: true }]]);
+  });
+
+  test('what is redeemed while an import runs comes off its new stock', async () => {
+    const { id } = await desk.addReward({ title: 'Gewild', stock: 3 });
+    await desk.sql('select desk.write_rewards($1)', [
+      JSON.stringify([{ id, is_new: false, stock_before: 5, changes: { stock: 10 } }]),
+    ]);
+    expect(await named('Gewild')).toMatchObject([{ stock: 8 }]);
   });
 
   test('importing a file again does not put back the stock that customers took', async () => {

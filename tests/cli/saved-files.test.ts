@@ -61,6 +61,18 @@ test.each([
   await expect(holdersIn(content)).rejects.toThrow(message);
 });
 
+test.each(['4.709', '4,709', '4709,00', '4.709,00'])('in a column of whole numbers, %s is 4709', async (points) => {
+  expect(await holdersIn(`email;credit;points\na@b.nl;0;${points}`)).toEqual([['a@b.nl', 0, 4709]]);
+});
+
+test("Mollie's own corrections have no ID, and count under Other", async () => {
+  const rows = [exportRow('', 1250, { description: 'Compensation' }), exportRow('', -80, { description: 'Correctie' })];
+  expect(await readExport(saved([EXPORT_HEADER, ...rows].join('\n')))).toMatchObject([
+    { kind: 'other', cents: 1250 },
+    { kind: 'other', cents: -80 },
+  ]);
+});
+
 test('a file of more than 200,000 rows is refused', async () => {
   await expect(holdersIn(`email;credit;name;points\n${';;x;\n'.repeat(200_001)}`)).rejects.toThrow(
     /at most 200000 rows/,

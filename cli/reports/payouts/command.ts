@@ -2,10 +2,11 @@ import type { Command } from 'commander';
 import { atDesk, type Desk, defineCommand } from '../../command/define.ts';
 import { Failure } from '../../command/failure.ts';
 import type { Row } from '../../database/connection.ts';
+import { groupBy } from '../../files/group-by.ts';
 import { inSnapshot, type LimitOptions, limitOption, startOf } from '../../output/listing.ts';
 import type { Period } from '../../typed/dates.ts';
 import { formatPeriod, type PeriodOptions, periodOf, withPeriod } from '../period.ts';
-import { type BookRecord, compare, groupBy } from './compare.ts';
+import { type BookRecord, compare } from './compare.ts';
 import type { ExportRow, RowKind } from './export-file.ts';
 
 const KINDS: RowKind[] = ['top_ups', 'refunds', 'chargebacks', 'fees', 'reserves', 'other'];

@@ -1,5 +1,6 @@
 /** Mollie's export beside the books, row by row. */
 import { formatAmount } from '#contract';
+import { groupBy } from '../../files/group-by.ts';
 import type { ExportRow } from './export-file.ts';
 
 /** A row of `desk.mollie_records`. */
@@ -94,14 +95,4 @@ function differenceOf([difference, detail]: NonNullable<Verdict>, row?: ExportRo
     reference: record?.reference ?? null,
     detail,
   };
-}
-
-export function groupBy<T>(items: T[], keyOfItem: (item: T) => string): Map<string, T[]> {
-  const groups = new Map<string, T[]>();
-  for (const item of items) {
-    const group = groups.get(keyOfItem(item));
-    if (group) group.push(item);
-    else groups.set(keyOfItem(item), [item]);
-  }
-  return groups;
 }

@@ -7,7 +7,7 @@ export type RowKind = 'top_ups' | 'refunds' | 'chargebacks' | 'fees' | 'reserves
 
 export interface ExportRow {
   rowNumber: number;
-  /** Empty for fees and reserves. */
+  /** Empty for fees, reserves and Mollie's corrections. */
   id: string;
   kind: RowKind;
   status: string;
@@ -79,6 +79,7 @@ function kindOf(row: SheetRow<Field>, id: string, cents: number): RowKind {
   if (id.startsWith('tr_')) return cents >= 0 ? 'top_ups' : /refund/i.test(words) ? 'refunds' : 'chargebacks';
   if (id) return 'other';
   if (/reserv/i.test(words)) return 'reserves';
-  if (cents <= 0 || /fee|kosten|invoice|factuur/i.test(words)) return 'fees';
-  throw new RowProblem('It adds money, but has no ID, and its description does not make it a reserve or a fee.');
+  if (/fee|kosten|invoice|factuur/i.test(words)) return 'fees';
+  // Mollie's own corrections go either way.
+  return cents > 0 || /correcti/i.test(words) ? 'other' : 'fees';
 }

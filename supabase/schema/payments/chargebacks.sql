@@ -58,15 +58,16 @@ begin
   where id = v_customer.id and v_whole_cents > v_taken_cents;
 end $$;
 
--- What the store gave up while this chargeback stood, and has not got back. An earlier loss is none of its business.
-create or replace function private.recoverable_cents(p_chargeback private.chargebacks) returns int
+-- What the store has written off for a customer, and not got back. Like the shortfall that it was, it belongs to no one
+-- chargeback. What 0.2 gave back as credit instead is left to the desk.
+create or replace function private.written_off_cents(p_customer_id uuid) returns int
 language sql volatile
 return (
-  select least(
-    coalesce(sum(amount_cents) filter (where created_at >= (p_chargeback).created_at), 0),
-    coalesce(sum(amount_cents), 0)
-      - (select sum(recovered_cents) from private.chargebacks where customer_id = (p_chargeback).customer_id))
-  from private.desk_actions where customer_id = (p_chargeback).customer_id and action = 'write_off');
+  select greatest(coalesce(sum(cents), 0), 0) from (
+    select amount_cents from private.desk_actions where customer_id = p_customer_id and action = 'write_off'
+    union all select -recovered_cents from private.chargebacks where customer_id = p_customer_id
+    union all select -amount_cents from private.past_faults where customer_id = p_customer_id and kind = 'write_off_returned'
+  ) as changes (cents));
 
 -- Lifting the block is left to the desk.
 create or replace function private.undo_chargeback(p_chargeback private.chargebacks, p_now timestamptz) returns void
@@ -76,7 +77,7 @@ declare
   v_bonus_cents int := greatest(-private.bonus_surplus(p_chargeback.top_up_id, -p_chargeback.amount_cents), 0);
   v_whole_cents int := p_chargeback.amount_cents + v_bonus_cents;
   v_cleared_cents int := least(v_whole_cents, v_customer.shortfall_cents);
-  v_recovered_cents int := least(v_whole_cents - v_cleared_cents, private.recoverable_cents(p_chargeback));
+  v_recovered_cents int := least(v_whole_cents - v_cleared_cents, private.written_off_cents(v_customer.id));
   v_given_back_cents int := v_whole_cents - v_cleared_cents - v_recovered_cents;
 begin
   update private.chargebacks

@@ -17,9 +17,11 @@ export const unblock = unlessDeleted((_world, _message, customer) => {
   customer.status = 'active';
 });
 
-export const correct = unlessDeleted((_world, { cents, points }, customer) =>
-  customer.balance + cents < 0 ? { code: 'insufficient_funds' } : book(customer, cents, points),
-);
+export const correct = unlessDeleted((world, { who, cents, points }, customer) => {
+  if (customer.balance + cents < 0) return { code: 'insufficient_funds' };
+  book(customer, cents, points);
+  world.deskFlows.push([who, cents > 0 ? 'goodwill' : 'goodwillUndone', Math.abs(cents)]);
+});
 
 export const deskSignOut = unlessDeleted(signOut);
 
@@ -33,3 +35,17 @@ export function settleFromBalance(world, { who }) {
   customer.shortfall = 0;
   return {};
 }
+
+const closeDebt = (flow) => (world, message) => {
+  const customer = world.customers[message.who];
+  const { cents = customer.shortfall } = message;
+  if (customer.shortfall === 0) return { code: 'no_shortfall' };
+  if (cents > customer.shortfall) return { code: 'invalid_request' };
+  customer.shortfall -= cents;
+  if (flow === 'writtenOff') customer.writtenOff += cents;
+  world.deskFlows.push([message.who, flow, cents]);
+  return {};
+};
+
+export const settle = closeDebt('settled');
+export const writeOff = closeDebt('writtenOff');

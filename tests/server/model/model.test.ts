@@ -1,6 +1,8 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { useStore } from '../support/store-under-test.ts';
+import { findUnconserved, readAccounts } from '../support/conservation.ts';
+import { store, useStore } from '../support/store-under-test.ts';
+import { flowsOf } from './flows.ts';
 import { MOVES } from './moves.ts';
 import { startRun } from './run.ts';
 import { SECOND } from './world.ts';
@@ -33,9 +35,28 @@ const MUST_MEET = `
   refresh:paid refresh:not_found redeem redeem:out_of_stock redeem:insufficient_points redeem:balance_limit
   useVoucher:approved useVoucher:approved:replayed useVoucher:voucher_used useVoucher:voucher_expired
   undoVoucher:approved undoVoucher:voucher_used:too_late payToken:session_ended payToken:account_blocked
-  deleteAccount pointsDebt shortfall topUpBonus`
+  deleteAccount takeReturn:charge_not_found:account_deleted accept settle writeOff setEmail answerMail moveWaiting
+  cancelWaiting importCredit:request_conflict`
   .trim()
   .split(/\s+/);
+
+const wentBack = (topUp) => topUp.payment?.returns.some(({ booked }) => booked);
+const writtenOffEver = (world, who) =>
+  world.deskFlows.reduce((sum, [whose, flow, cents]) => sum + (whose === who && flow === 'writtenOff' ? cents : 0), 0);
+
+/** The same, for what no single answer shows. */
+const SITUATIONS = {
+  'a points debt': ({ customers }) => customers.some(({ points }) => points < 0),
+  'a shortfall': ({ customers }) => customers.some(({ shortfall }) => shortfall > 0),
+  'a write-off recovered': (world) => world.customers.some((one, who) => one.writtenOff < writtenOffEver(world, who)),
+  'a bonus kept after a refund': ({ topUps }) => topUps.some((one) => one.keptBonusCents > 0 && wentBack(one)),
+  'a bonus lost': ({ topUps }) => topUps.some((one) => one.keptBonusCents < one.bookedBonusCents),
+  'a refund after a deletion': ({ topUps, customers }) =>
+    topUps.some((one) => customers[one.who].status === 'deleted' && wentBack(one)),
+  'credit that waits for proof': ({ imports, mailboxes }) =>
+    imports.some(({ waitsFor }) => waitsFor && mailboxes.some(({ address }) => address === waitsFor)),
+  'imported credit booked': ({ imports }) => imports.some(({ who }) => who !== undefined),
+};
 
 const move = fc.record({
   name: fc.oneof(...Object.entries(MOVES).map(([name, [weight]]) => ({ weight, arbitrary: fc.constant(name) }))),
@@ -51,12 +72,13 @@ function outcomeOf({ op }, answer) {
     .join(':');
 }
 
-test('random runs of every operation, with repeats and clock jumps, agree with the model', {
+test('random runs of every operation, with repeats and clock jumps, agree with the model and conserve money', {
   timeout: RUNS * 20_000,
 }, async () => {
   const met = new Set();
 
   async function agreesWithModel(start, startingBalances, plan) {
+    const accountsBefore = await readAccounts(store.sql);
     const run = await startRun(startingBalances, 0);
     await run.setClock(Date.parse(start));
     const sent = [];
@@ -66,9 +88,7 @@ test('random runs of every operation, with repeats and clock jumps, agree with t
       const answer = await run.play(message);
       sent.push({ message, answer });
       met.add(outcomeOf(message, answer));
-      if (run.world.customers.some(({ points }) => points < 0)) met.add('pointsDebt');
-      if (run.world.customers.some(({ shortfall }) => shortfall > 0)) met.add('shortfall');
-      if (run.world.topUps.some(({ bookedBonusCents }) => bookedBonusCents > 0)) met.add('topUpBonus');
+      for (const [name, isMet] of Object.entries(SITUATIONS)) if (isMet(run.world)) met.add(name);
       return answer;
     }
     for (const { name, choices } of plan) {
@@ -76,6 +96,10 @@ test('random runs of every operation, with repeats and clock jumps, agree with t
       const pick = (options) => options[choices[used++ % choices.length] % options.length];
       await MOVES[name][1]({ ...run, play, pick, sent });
     }
+
+    await play({ op: 'upkeep' });
+    const flows = flowsOf(run.world, startingBalances).map(([who, ...flow]) => [run.users[who]?.id, ...flow]);
+    expect(await findUnconserved(store.sql, flows, accountsBefore)).toEqual([]);
   }
 
   await fc.assert(fc.asyncProperty(fc.constantFrom(...STARTS), balances, moves, agreesWithModel), {
@@ -88,5 +112,5 @@ test('random runs of every operation, with repeats and clock jumps, agree with t
     interruptAfterTimeLimit: RUNS * 15_000,
     markInterruptAsFailure: true,
   });
-  expect(MUST_MEET.filter((outcome) => !met.has(outcome))).toEqual([]);
+  expect([...MUST_MEET, ...Object.keys(SITUATIONS)].filter((outcome) => !met.has(outcome))).toEqual([]);
 });

@@ -2,6 +2,7 @@
  * What a random run is made of. A move chooses with `pick`, mostly among things that exist and from
  * small pools, so that messages often meet earlier ones.
  */
+import { MONEY_MOVES } from './money-moves.ts';
 import { standingReturns, sumOf } from './payment-rules.ts';
 import { DAY, dayOf, MINUTE, newName, nextMidnight, SECOND } from './world.ts';
 
@@ -76,7 +77,7 @@ async function giveBack(turn) {
 }
 
 function promote({ world, play, pick }) {
-  const bonus = { fromCents: pick([2000, 10_000]), bonusCents: 300 + ++world.named };
+  const bonus = { fromCents: pick([1000, 2000, 10_000]), bonusCents: 300 + ++world.named };
   return play(pick([{ op: 'promote', times: pick([2, 3]) }, { op: 'promote', ...bonus }, { op: 'endPromotions' }]));
 }
 
@@ -137,8 +138,9 @@ async function takeOrGiveBack(turn) {
   if (!paid) return;
   const total = turn.pick(['chargedBackCents', 'refundedCents']);
   const standing = standingReturns(paid.payment, total);
-  const totals = [sumOf(standing) + 500, paid.amountCents, sumOf(standing.slice(0, -1))];
-  const cents = turn.pick(totals.filter((each) => each !== sumOf(standing) && each <= paid.amountCents));
+  const { amountCents = paid.amountCents } = paid.payment;
+  const totals = [sumOf(standing) + 500, amountCents, sumOf(standing.slice(0, -1))];
+  const cents = turn.pick(totals.filter((each) => each !== sumOf(standing) && each <= amountCents));
   await tell(turn, paid, { [total]: cents });
 }
 
@@ -169,8 +171,6 @@ async function letIn({ world, play }) {
     if (!signedIn) await play({ op: 'signIn', who });
   }
 }
-
-const leave = ({ play, pick }) => play({ op: pick(['deleteAccount', 'deskDelete']), who: 1 });
 
 async function repeat({ sent, play, pick }) {
   const op = pick(['charge', 'charge', 'takeReturn', 'reverse', 'topUp', 'redeem', 'useVoucher', 'undoVoucher']);
@@ -217,7 +217,7 @@ export const MOVES = {
   inPassing: [5, anyOf('payToken', 'payToken', 'upkeep', 'settleFromBalance')],
   lockOut: [2, anyOf('block', 'signOut', 'deskSignOut')],
   letIn: [7, letIn],
-  leave: [1, leave],
   repeat: [19, repeat],
   wait: [9, wait],
+  ...MONEY_MOVES,
 };

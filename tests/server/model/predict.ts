@@ -1,12 +1,13 @@
 /** The model's side of a comparison: the answer to a message, and the state that the store must then be in. */
 import * as basket from './basket-rules.ts';
 import * as desk from './desk-rules.ts';
+import * as imports from './import-rules.ts';
 import * as payment from './payment-rules.ts';
 import * as till from './till-rules.ts';
 import * as wallet from './wallet-rules.ts';
 import { MINUTE } from './world.ts';
 
-const RULES = { ...till, ...basket, ...wallet, ...payment, ...desk };
+const RULES = { ...till, ...basket, ...wallet, ...payment, ...desk, ...imports };
 
 export const predictAnswer = (world, message) => RULES[message.op](world, message);
 

@@ -1,7 +1,9 @@
 /** The store's side of a comparison: sends the model's messages for real, and reads the state back. */
-import { randomUUID } from 'node:crypto';
+import { succeeded } from '../../support/http.ts';
+import { codeIn } from '../../support/shop-client.ts';
 import { createUser, openSession } from '../support/quick-customers.ts';
 import { callFunction, deliverWebhook, store } from '../support/store-under-test.ts';
+import { connectDesk, endPromotions } from './real-desk.ts';
 import { REWARDS } from './world.ts';
 
 const STATE = `
@@ -23,10 +25,6 @@ const read = async (answer, keep = (body) => body) => {
   return status < 300 ? keep(body) : { code: body.code ?? status };
 };
 const nothing = () => ({});
-const deskOutcome = (query) =>
-  query.then(nothing, (error) => ({ code: error.code === 'SC001' ? error.hint : error.message }));
-/** Long ago, because a later run may set the clock back. */
-const endPromotions = () => store.sql("update promotions set ended_at = 'epoch' where ended_at is null").then(nothing);
 
 /** Two tills of the run's own, so that their totals hold nothing of an earlier run. */
 async function connectTills(users) {
@@ -84,29 +82,10 @@ export async function connectRealStore(balances) {
     read(callFunction(`wallet/${path}`, { method: 'POST', bearer: bearers[who], body }), keep);
   const paymentIdOf = async (id) =>
     (await store.sql('select * from top_ups where id = $1', [id]))[0].provider_payment_id;
-  const desk =
-    (name, more = '') =>
-    ({ who, cents, points }) =>
-      deskOutcome(
-        store.sql(`select desk.${name}(p_customer => $1, p_actor => 'Desk', p_reason => $2 ${more})`, [
-          users[who].id,
-          randomUUID(),
-          ...(cents === undefined ? [] : [cents, points]),
-        ]),
-      );
 
   const operations = {
     ...(await connectTills(users)),
-    deskReturn: ({ chargeId, amountCents }) =>
-      deskOutcome(store.sql("select desk.return_charge($1, $2, 'Desk', $3)", [chargeId, amountCents, randomUUID()])),
-    promote: ({ times, fromCents, bonusCents }) =>
-      deskOutcome(
-        store.sql(
-          'select desk.add_promotion($1, day, day, null, $2, $3, $4) from private.store_day(private.now()) as day',
-          [randomUUID(), times, fromCents, bonusCents],
-        ),
-      ),
-    endPromotions,
+    ...connectDesk(users),
     keepReceipts: ({ who, on }) =>
       store
         .sql("update customers set keeps_receipts = $2 where id = $1 and status <> 'deleted'", [users[who].id, on])
@@ -135,12 +114,13 @@ export async function connectRealStore(balances) {
       return {};
     },
     deleteAccount: ({ who }) => read(callFunction('wallet/account', { method: 'DELETE', bearer: bearers[who] })),
-    block: desk('block_customer'),
-    unblock: desk('unblock_customer'),
-    deskSignOut: desk('sign_out_customer'),
-    deskDelete: desk('delete_customer'),
-    correct: desk('correct_customer', ', p_amount_cents => $3, p_points => $4'),
-    settleFromBalance: desk('settle_shortfall', ', p_from_balance => true'),
+    async answerMail({ who }) {
+      const [{ email }] = await store.sql('select email from customers where id = $1', [users[who].id]);
+      await succeeded(store.auth('recover', { body: { email } }));
+      const body = { type: 'recovery', email, token: codeIn((await store.mail(email))[0]) };
+      bearers[who] = (await succeeded(store.auth('verify', { body }))).access_token;
+      return {};
+    },
   };
 
   return {

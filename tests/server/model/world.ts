@@ -48,7 +48,10 @@ export function createWorld(now, balances) {
     topUps: [],
     redemptions: [],
     voucherUses: [],
-    writeOffs: [],
+    imports: [],
+    mailboxes: balances.map(() => ({})),
+    // The desk's own record of money that it took, gave or gave up.
+    deskFlows: [],
     named: 0,
   };
 }

@@ -1,5 +1,6 @@
 import { describe, expect, onTestFinished, test } from 'vitest';
 import { addTopUpBonus, endPromotions } from '../../support/top-up-bonus.ts';
+import { readAccounts } from '../support/conservation.ts';
 import { deliverWebhook, ledgerOf, rowsOf, store, useStore } from '../support/store-under-test.ts';
 
 useStore();
@@ -86,19 +87,15 @@ test('a chargeback that comes again does not block an account that was unblocked
   expect((await customer.row()).status).toBe('active');
 });
 
-/** Each account of the journal, debit less credit. The function that it gives tells what has changed since. */
+/** Gives a function that tells how the journal's accounts have changed since. */
 async function watchJournal() {
-  const read = async () =>
-    Object.fromEntries(
-      (
-        await store.sql(`select account_name, sum(debit_cents - credit_cents)::int as cents
-                         from desk.journal('2000-01-01', '2099-01-01') group by 1`)
-      ).map(({ account_name, cents }) => [account_name, cents]),
-    );
-  const before = await read();
+  const before = await readAccounts(store.sql);
   return async () => {
     expect(await store.sql('table desk.audit')).toEqual([]);
-    const changes = Object.entries(await read()).map(([name, cents]) => [name, cents - (before[name] ?? 0)]);
+    const changes = Object.entries(await readAccounts(store.sql)).map(([name, cents]) => [
+      name,
+      cents - (before[name] ?? 0),
+    ]);
     return Object.fromEntries(changes.filter(([, cents]) => cents !== 0));
   };
 }
@@ -118,15 +115,19 @@ describe('after a write-off', () => {
     expect(await journal()).toEqual({ mollie: 5000, tills: -3000, credit: -2000 });
   });
 
-  test('a later refund that fails gives back all that it took', async () => {
+  test('a write-off is recovered once, also when its own chargeback went to clear a later shortfall', async () => {
     const { customer, changeAtMollie } = await paidTopUp({ spentCents: 5000 });
-    await changeAtMollie({ chargedBackCents: 5000 });
+    await changeAtMollie({ chargedBackCents: 2000 });
     await writeOff(customer);
-    await store.sql("select desk.unblock_customer($1, 'Anouk', 'Forgiven')", [customer.id]);
-    const { paymentId } = await customer.topUp(2000);
-    await store.payment(paymentId, { refundedCents: 2000 });
-    await store.payment(paymentId, { refundStatus: 'failed' });
-    expect((await customer.row()).balance_cents).toBe(2000);
+    await changeAtMollie({ refundedCents: 3000 });
+    await changeAtMollie({ chargedBackCents: 0 });
+    await changeAtMollie({ refundStatus: 'failed' });
+    expect(await customer.row()).toMatchObject({ balance_cents: 0, shortfall_cents: 0 });
+
+    await store.fund(customer.id, 700);
+    await changeAtMollie({ chargedBackCents: 700 });
+    await changeAtMollie({ chargedBackCents: 0 });
+    expect((await customer.row()).balance_cents).toBe(700);
   });
 
   test('a new shortfall of the same size can be written off for the same reason', async () => {
