@@ -10,9 +10,9 @@ const pointsOf = (earningCents: number) => Math.floor(earningCents / 100) * POIN
 const sumOf = (lines) => lines.reduce((sum, { amountCents }) => sum + amountCents, 0);
 
 /** Half of the tills send lines. One sale in thirty is more than any balance. */
-function ringUp() {
-  if (percentOfTheTime(50)) {
-    const amountCents = percentOfTheTime(6) ? 200_000 : randomInt(1, 4000);
+function ringUp(givenCents?: number) {
+  if (givenCents || percentOfTheTime(50)) {
+    const amountCents = givenCents ?? (percentOfTheTime(6) ? 200_000 : randomInt(1, 4000));
     return { amountCents, earningCents: amountCents, lines: undefined };
   }
   const lines = Array.from({ length: randomInt(1, 12) }, (_, at) => ({
@@ -28,11 +28,11 @@ function ringUp() {
 }
 
 /** Follows "When no answer comes" in docs/till.md. One till in ten sends no requestId, and some messages are doubled. */
-export async function buy(tools, voucher?) {
+export async function buy(tools, voucher?, givenCents?: number) {
   const { till, wallet, customerId, journal, tally } = tools;
   const { token } = await wallet('pay-tokens');
   if (!token) return;
-  const [sale, receiptRef] = [ringUp(), randomUUID()];
+  const [sale, receiptRef] = [ringUp(givenCents), randomUUID()];
   const { amountCents, lines } = sale;
   const requestId = percentOfTheTime(90) ? randomUUID() : undefined;
   const message = { token, amountCents, receiptRef, requestId, lines, vouchers: voucher && [voucher.code] };

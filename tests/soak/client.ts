@@ -1,6 +1,8 @@
 /** What a client does: it plays a customer's app and a till, and notes what it was told in the journal. */
 import assert from 'node:assert/strict';
 import { randomInt, randomUUID } from 'node:crypto';
+import { createUser, openSession } from '../server/support/quick-customers.ts';
+import { acceptPayment, deleteCustomer, liftBlock, moveMailbox } from './at-the-desk.ts';
 import { buy } from './checkout.ts';
 import { TOP_UP_BONUS } from './journal.ts';
 import { percentOfTheTime } from './line.ts';
@@ -8,7 +10,12 @@ import { percentOfTheTime } from './line.ts';
 const anyOf = (list) => list[randomInt(list.length)];
 
 export function visit(shop, customer) {
-  const { send, tills, unblock } = shop;
+  if (percentOfTheTime(3)) return comeAndGo(shop);
+  return anyOf([buy, buy, buy, buy, buy, buy, topUp, redeem])(toolsFor(shop, customer));
+}
+
+function toolsFor(shop, customer) {
+  const { send, tills } = shop;
   const { tillId, secret } = anyOf(tills);
   const till = (path, message, maxRetries?) =>
     send(`/functions/v1/till/${path}`, { bearer: secret, body: { tillId, ...message } }, maxRetries);
@@ -18,46 +25,101 @@ export function visit(shop, customer) {
     for (;;) {
       const { body } = await attempt();
       if ((body.code ?? body.reason) !== 'account_blocked') return body;
-      await unblock(customer.id);
+      await liftBlock({ ...shop, customerId: customer.id });
     }
   }
   const wallet = (path, body = {}) =>
     pastTheDesk(() => send(`/functions/v1/wallet/${path}`, { bearer: customer.bearer, body }));
-  const tools = { customerId: customer.id, till, wallet, pastTheDesk };
-  return anyOf([buy, buy, buy, buy, buy, buy, topUp, redeem])({ ...shop, ...tools });
+  return { ...shop, customerId: customer.id, till, wallet, pastTheDesk };
 }
 
-/** The store hears by webhook, by refresh, by both or only through upkeep. */
-async function topUp({ send, wallet, customerId, journal, tally, webhookPercent }) {
+/** A whole account's life, since moving its mailbox and deleting it would end the sessions of other clients. */
+async function comeAndGo(shop) {
+  const { atDesk, journal, openingCents } = shop;
+  const user = await atDesk(async (sql) => {
+    const created = await createUser(sql, openingCents);
+    await sql('update auth.users set email_confirmed_at = now() where id = $1', [created.userId]);
+    return created;
+  });
+  journal.customers.push(user.id);
+  await moveMailbox(toolsFor(shop, user), user);
+
+  const tools = toolsFor(shop, { ...user, bearer: await atDesk((sql) => openSession(sql, user)) });
+  await (percentOfTheTime(70) ? runUpDebt : buy)(tools);
+  const checkout = await startTopUp(tools);
+  await deleteCustomer(tools);
+  if (!checkout) return;
+  checkout.entry.state = 'paid';
+  await changeAtMollie(tools, checkout, { status: 'paid' });
+  if (!percentOfTheTime(60)) return;
+  await sendBack(tools, checkout);
+  tools.tally.refundsAfterDeletion++;
+}
+
+async function startTopUp({ wallet, customerId, journal }) {
   const amountCents = randomInt(1000, 20_000);
   const expectedBonusCents = amountCents >= TOP_UP_BONUS.fromCents ? TOP_UP_BONUS.cents : 0;
   const { id, checkoutUrl } = await wallet('top-ups', { requestId: randomUUID(), amountCents, expectedBonusCents });
   if (!id) return;
-  const state = percentOfTheTime(90) ? 'paid' : 'canceled';
-  const bonusCents = state === 'paid' ? expectedBonusCents : 0;
-  const entry = { customerId, amountCents, state, bonusCents, chargedBackCents: 0 };
+  const entry = { customerId, amountCents, state: 'open', bonusCents: 0, chargedBackCents: 0 };
   journal.topUps.set(id, entry);
-  if (bonusCents > 0) tally.bonuses++;
+  return { id, paymentId: /tr_\w+/.exec(checkoutUrl)[0], expectedBonusCents, entry };
+}
 
-  async function changeAtMollie(change) {
-    // Left to itself, the stand-in sends the webhooks that Mollie promises.
-    const body = { ...change, webhook: percentOfTheTime(webhookPercent) ? undefined : false };
-    const answer = await send(`/sandbox/api/payments/${/tr_\w+/.exec(checkoutUrl)[0]}`, { body });
-    if (answer.body.webhookStatus !== null) tally.webhooks++;
-  }
-  await Promise.all([changeAtMollie({ status: state }), wallet(`top-ups/${id}/refresh`)]);
-  if (percentOfTheTime(70)) await wallet(`top-ups/${id}/refresh`);
-  if (state !== 'paid' || !percentOfTheTime(20)) return;
+async function changeAtMollie({ send, tally, webhookPercent }, { paymentId }, change) {
+  // Left to itself, the stand-in sends the webhooks that Mollie promises.
+  const body = { ...change, webhook: percentOfTheTime(webhookPercent) ? undefined : false };
+  const answer = await send(`/sandbox/api/payments/${paymentId}`, { body });
+  if (answer.body.webhookStatus !== null) tally.webhooks++;
+}
 
-  // No phone asks again after this. Without a webhook, only Mollie's lists tell of it.
+/** The store hears by webhook, by refresh, by both or only through upkeep. A payment of another amount is held. */
+async function topUp(tools) {
+  const checkout = await startTopUp(tools);
+  if (!checkout) return;
+  const { id, entry, expectedBonusCents } = checkout;
+  const refresh = () => tools.wallet(`top-ups/${id}/refresh`);
+  const status = percentOfTheTime(90) ? 'paid' : 'canceled';
+  const amountCents = status === 'paid' && percentOfTheTime(8) ? --entry.amountCents : undefined;
+  Object.assign(entry, { state: status, bonusCents: status === 'paid' && !amountCents ? expectedBonusCents : 0 });
+  if (entry.bonusCents > 0) tools.tally.bonuses++;
+
+  await Promise.all([changeAtMollie(tools, checkout, { status, amountCents }), refresh()]);
+  if (amountCents || percentOfTheTime(70)) await refresh();
+  if (amountCents) await acceptPayment(tools, id);
+  if (status === 'paid' && percentOfTheTime(25)) await sendBack(tools, checkout);
+}
+
+/** No phone asks again after this. Without a webhook, only Mollie's lists tell of it. */
+async function sendBack(tools, checkout) {
+  const { entry } = checkout;
   const total = anyOf(['chargedBackCents', 'refundedCents']);
-  entry.chargedBackCents = randomInt(1, amountCents + 1);
-  await changeAtMollie({ [total]: entry.chargedBackCents });
-  tally.chargebacks++;
+  entry.chargedBackCents = randomInt(1, entry.amountCents + 1);
+  await changeAtMollie(tools, checkout, { [total]: entry.chargedBackCents });
+  tools.tally.chargebacks++;
   if (!percentOfTheTime(40)) return;
-  await changeAtMollie({ [total]: 0 });
+  await changeAtMollie(tools, checkout, { [total]: 0 });
   entry.chargedBackCents = 0;
-  tally.chargebacksUndone++;
+  tools.tally.chargebacksUndone++;
+}
+
+/** Everything is spent and then a top-up is charged back, so that the desk has a shortfall to close. The bank may relent. */
+async function runUpDebt(tools) {
+  const checkout = await startTopUp(tools);
+  const { id, entry, expectedBonusCents } = checkout;
+  const change = async (news) => {
+    await changeAtMollie(tools, checkout, news);
+    await tools.wallet(`top-ups/${id}/refresh`);
+  };
+  Object.assign(entry, { state: 'paid', bonusCents: expectedBonusCents });
+  await change({ status: 'paid' });
+  await buy(tools, undefined, tools.openingCents + entry.amountCents);
+  entry.chargedBackCents = entry.amountCents;
+  await change({ chargedBackCents: entry.amountCents });
+  await liftBlock(tools);
+  if (!percentOfTheTime(50)) return;
+  entry.chargedBackCents = 0;
+  await change({ chargedBackCents: 0 });
 }
 
 async function redeem(tools) {

@@ -5,17 +5,19 @@ import pg from 'pg';
 import { createUser, openSession } from '../server/support/quick-customers.ts';
 import { call, succeeded } from '../support/http.ts';
 import { visit } from './client.ts';
+import { openDesk } from './desk.ts';
 import { createJournal, findDifferences, POINTS_TIMES, TOP_UP_BONUS } from './journal.ts';
 import { openLine } from './line.ts';
 import { startVictims } from './victims.ts';
 
 const OPENING_CENTS = 50_000;
 const UPKEEP_PAUSE_MS = 3_000;
-const DESK_WAIT_MS = 250;
 /** Closing may take 20 runs of upkeep, and one more for every so many top-ups. */
 const TOP_UPS_PER_CLOSING_UPKEEP = 100;
 const COUNTS = `operations serverKills postgresKills lostAnswers failedAttempts replays chargesGivenUp baskets
-  chargesWithVoucher bonuses chargebacks chargebacksUndone webhooks`.split(/\s+/);
+  chargesWithVoucher bonuses chargebacks chargebacksUndone webhooks accepted settled writtenOff mailboxesMoved
+  deletions refundsAfterDeletion`.split(/\s+/);
+const BOOKED_KINDS = ['charges', 'returns', 'topUps', 'redemptions', 'imports'];
 /** Clients crowd onto a few customers, so that they collide, and move on before the rate limits bite. */
 const CROWDED_CUSTOMERS = 100;
 const VISITS_PER_CUSTOMER = 20;
@@ -55,11 +57,11 @@ export async function soak(plan: SoakPlan) {
     );
     const opening = { customers, openingCents: OPENING_CENTS, rewards: await sql('table rewards') };
     const startedAt = performance.now();
-    const { journal, tally } = await trade(plan, { ...victims, sql }, opening);
+    const { journal, tally } = await trade(plan, { ...victims, pool }, opening);
     tally.operationsPerSecond = Math.round((1000 * tally.operations) / (performance.now() - startedAt));
 
     await catchUp(victims, sql, 20 + journal.topUps.size / TOP_UPS_PER_CLOSING_UPKEEP);
-    const booked = Object.fromEntries(Object.entries(journal).map(([kind, entries]) => [kind, entries.size]));
+    const booked = Object.fromEntries(BOOKED_KINDS.map((kind) => [kind, journal[kind].size]));
     return { figures: { ...tally, ...booked }, differences: await findDifferences(sql, journal, opening) };
   } finally {
     await pool.end();
@@ -76,16 +78,15 @@ async function catchUp(victims, sql, mostRuns: number) {
   for (let run = 0; run < mostRuns && (await sql(isDone, [closed_at])).length === 0; run++) await runUpkeep(victims);
 }
 
-async function trade(plan: SoakPlan, victims, { customers, rewards }) {
+async function trade(plan: SoakPlan, victims, { customers, rewards, openingCents }) {
   const tally = Object.fromEntries(COUNTS.map((name) => [name, 0]));
   const failure = new AbortController();
   const stopped = AbortSignal.any([plan.signal, failure.signal]);
   const { tills } = await succeeded(call(`${victims.origin}/sandbox/api/info`));
   const { send, close } = openLine(victims.origin, { lostPercent: plan.lostPercent, stopped, tally });
-  // The desk's database may be down too.
-  const unblock = (id) =>
-    victims.sql("select desk.unblock_customer($1, 'Soak', 'Will pay')", [id]).catch(() => sleep(DESK_WAIT_MS));
-  const shop = { send, unblock, tills, rewards, tally, webhookPercent: plan.webhookPercent, journal: createJournal() };
+  const atDesk = await openDesk(victims.pool, stopped);
+  const { webhookPercent } = plan;
+  const shop = { send, atDesk, tills, rewards, openingCents, tally, webhookPercent, journal: createJournal(customers) };
   const isOpen = () =>
     !stopped.aborted && (tally.operations < plan.operations || tally.serverKills + tally.postgresKills < plan.kills);
 

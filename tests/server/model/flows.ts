@@ -6,7 +6,8 @@ function topUpFlows({ who, amountCents, payment, bookedBonusCents, bonusFromCent
   const wentBack = sumOf(payment.returns.filter(({ undone }) => !undone));
   return [
     [who, 'paid', amountCents],
-    [who, 'wentBack', wentBack],
+    [who, 'wentBack', Math.min(wentBack, amountCents)],
+    [who, 'wentBackTwice', Math.max(wentBack - amountCents, 0)],
     [who, 'topUpBonus', bookedBonusCents],
     [who, 'bonusLost', amountCents - wentBack < bonusFromCents ? bookedBonusCents : 0],
   ];

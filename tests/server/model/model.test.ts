@@ -99,7 +99,8 @@ test('random runs of every operation, with repeats and clock jumps, agree with t
 
     await play({ op: 'upkeep' });
     const flows = flowsOf(run.world, startingBalances).map(([who, ...flow]) => [run.users[who]?.id, ...flow]);
-    expect(await findUnconserved(store.sql, flows, accountsBefore)).toEqual([]);
+    const faults = await findUnconserved(store.sql, flows, accountsBefore);
+    expect(faults, JSON.stringify(faults)).toEqual([]);
   }
 
   await fc.assert(fc.asyncProperty(fc.constantFrom(...STARTS), balances, moves, agreesWithModel), {

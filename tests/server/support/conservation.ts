@@ -7,6 +7,8 @@
 const FLOWS = {
   paid: [+1, 'mollie'],
   wentBack: [-1, 'mollie'],
+  // A bank can charge back what the store has already refunded.
+  wentBackTwice: [-1, 'mollie'],
   charged: [-1, 'tills'],
   returned: [+1, 'tills'],
   settled: [+1, 'tills'],
@@ -43,8 +45,9 @@ function rulesOf({ status, held, owed, forfeited, lost }, seen) {
   return {
     'what came in is spent, held, owed, gone back, forfeited or lost': net === held - owed + forfeited - lost,
     'the store loses only what the desk wrote off': lost >= 0 && lost <= seen.writtenOff,
-    'nobody ends with more than they paid and were given': owed + lost <= seen.wentBack + seen.bonusLost,
-    'nobody owes more than they have had': owed + lost <= seen.charged + seen.goodwillUndone,
+    'nobody ends with more than they paid and were given':
+      owed + lost <= seen.wentBack + seen.wentBackTwice + seen.bonusLost,
+    'nobody owes more than they have had': owed + lost <= seen.charged + seen.goodwillUndone + seen.wentBackTwice,
     'only a deleted account forfeits': forfeited === 0 || (forfeited > 0 && status === 'deleted'),
   };
 }
@@ -54,13 +57,13 @@ export async function findUnconserved(sql, flows: Flow[], before: Record<string,
   const expected = { ...before };
   const add = (account, cents) => Object.assign(expected, { [account]: (expected[account] ?? 0) + cents });
   const seenBy = new Map();
+  const nothing = Object.fromEntries(Object.keys(FLOWS).map((kind) => [kind, 0]));
+  const seenOf = (id) => seenBy.get(id) ?? seenBy.set(id, { ...nothing }).get(id);
   for (const [customerId, kind, cents] of flows) {
     const [sign, account] = FLOWS[kind];
     if (account) add(account, sign * cents);
     if (!customerId) add('credit', -cents);
-    else if (!seenBy.has(customerId))
-      seenBy.set(customerId, Object.fromEntries(Object.keys(FLOWS).map((one) => [one, 0])));
-    if (customerId) seenBy.get(customerId)[kind] += cents;
+    else seenOf(customerId)[kind] += cents;
   }
 
   const faults = [];
