@@ -2121,15 +2121,16 @@ begin
   where id = v_customer.id and v_whole_cents > v_taken_cents;
 end $$;
 
--- What the store gave up while this chargeback stood, and has not got back. An earlier loss is none of its business.
-create or replace function private.recoverable_cents(p_chargeback private.chargebacks) returns int
+-- What the store has written off for a customer, and not got back. Like the shortfall that it was, it belongs to no one
+-- chargeback. What 0.2 gave back as credit instead is left to the desk.
+create or replace function private.written_off_cents(p_customer_id uuid) returns int
 language sql volatile
 return (
-  select least(
-    coalesce(sum(amount_cents) filter (where created_at >= (p_chargeback).created_at), 0),
-    coalesce(sum(amount_cents), 0)
-      - (select sum(recovered_cents) from private.chargebacks where customer_id = (p_chargeback).customer_id))
-  from private.desk_actions where customer_id = (p_chargeback).customer_id and action = 'write_off');
+  select greatest(coalesce(sum(cents), 0), 0) from (
+    select amount_cents from private.desk_actions where customer_id = p_customer_id and action = 'write_off'
+    union all select -recovered_cents from private.chargebacks where customer_id = p_customer_id
+    union all select -amount_cents from private.past_faults where customer_id = p_customer_id and kind = 'write_off_returned'
+  ) as changes (cents));
 
 -- Lifting the block is left to the desk.
 create or replace function private.undo_chargeback(p_chargeback private.chargebacks, p_now timestamptz) returns void
@@ -2139,7 +2140,7 @@ declare
   v_bonus_cents int := greatest(-private.bonus_surplus(p_chargeback.top_up_id, -p_chargeback.amount_cents), 0);
   v_whole_cents int := p_chargeback.amount_cents + v_bonus_cents;
   v_cleared_cents int := least(v_whole_cents, v_customer.shortfall_cents);
-  v_recovered_cents int := least(v_whole_cents - v_cleared_cents, private.recoverable_cents(p_chargeback));
+  v_recovered_cents int := least(v_whole_cents - v_cleared_cents, private.written_off_cents(v_customer.id));
   v_given_back_cents int := v_whole_cents - v_cleared_cents - v_recovered_cents;
 begin
   update private.chargebacks
@@ -2507,6 +2508,41 @@ begin
 end $$;
 
 grant execute on function private.take_return to store_functions;
+
+-- ── rewards/import.sql
+-- Writing a whole catalogue at once, for `reward import`. Only a reward that changes is locked, and only from here on.
+
+-- Each step has an `id`, `is_new`, the `changes` to its columns, and the `stock_before` on which they were
+-- planned. What customers have taken since then comes off a new stock.
+create or replace function desk.write_rewards(p_steps jsonb) returns void
+language plpgsql set search_path = '' set jit = off as $$
+begin
+  insert into public.rewards (
+    id, title, description, title_en, description_en, kind, cost_points, bonus_cents, pos_code, stock, picture, active)
+  select step.id, title, coalesce(description, ''), title_en, description_en, kind, cost_points, bonus_cents, pos_code, stock,
+         picture, coalesce(active, true)
+  from jsonb_to_recordset(p_steps) as step (id uuid, is_new boolean, changes jsonb),
+       jsonb_populate_record(null::public.rewards, changes)
+  where is_new;
+
+  update public.rewards
+  set (title, description, title_en, description_en, kind, cost_points, bonus_cents, pos_code, picture, active, stock) = (
+    select title, description, title_en, description_en, kind, cost_points, bonus_cents, pos_code, picture, active,
+           case when changes ->> 'stock' is null then stock else greatest(stock - coalesce(stock_before - rewards.stock, 0), 0) end
+    from jsonb_populate_record(rewards, changes))
+  from jsonb_to_recordset(p_steps) as step (id uuid, is_new boolean, changes jsonb, stock_before int)
+  where rewards.id = step.id and not is_new;
+end $$;
+
+-- Those of these rewards that `desk.require_free_title` would refuse, under its lock.
+create or replace function desk.rewards_with_taken_title(p_ids uuid[]) returns setof uuid
+language plpgsql set search_path = '' as $$
+begin
+  perform pg_advisory_xact_lock('public.rewards'::regclass::oid::bigint);
+  return query
+  select id from (select id, count(*) over (partition by private.fold(title)) as namesakes from public.rewards where active) as live
+  where namesakes > 1 and id = any (p_ids);
+end $$;
 
 -- ── rewards/mine.sql
 -- "My rewards". A row is a redemption, and one that is over also has `ended_at`.

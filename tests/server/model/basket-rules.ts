@@ -54,7 +54,7 @@ export function storeLines(customer, id, lines) {
 /** A repeat is held to the lines of its first request only while that receipt is kept. */
 export function isRepeatOf(world, first, asked) {
   const isKept = world.customers.some(({ receipts }) => receipts.includes(first.id));
-  const known = (request) => (isKept ? request : { ...request, lines: Boolean(request?.lines) });
+  const known = (request = {}) => (isKept ? request : { ...request, lines: Boolean(request?.lines) });
   return isSame(known(first.asked), known(asked));
 }
 

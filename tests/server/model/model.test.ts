@@ -11,7 +11,7 @@ useStore();
 
 /** Set these to look further than the run that everybody gets. */
 const SEED = Number(process.env.MODEL_SEED ?? 2027);
-const RUNS = Number(process.env.MODEL_RUNS ?? 25);
+const RUNS = Number(process.env.MODEL_RUNS ?? 30);
 /** Finding the shortest run that fails takes minutes, so it is done on request. */
 const SHRINKS = Boolean(process.env.MODEL_SHRINK);
 

@@ -66,6 +66,18 @@ async function runUpDebt(turn) {
   await play({ op: 'unblock', who });
 }
 
+/** A top-up with a bonus goes back in parts, of which one may be undone. */
+async function refundInParts(turn) {
+  const { world, play, pick } = turn;
+  await play({ op: 'promote', fromCents: 5000, bonusCents: 300 + ++world.named });
+  const topUp = await checkout(turn, whose(pick), 10_000);
+  if (!topUp) return;
+  await report(turn, topUp, { status: 'paid' });
+  await report(turn, topUp, { chargedBackCents: pick([100, 5000, 5001]) });
+  await report(turn, topUp, { refundedCents: pick([1, 4000]) });
+  if (pick([true, false])) await report(turn, topUp, { chargedBackCents: 0 });
+}
+
 /** A checkout is paid after its account was deleted, and is then refunded. */
 async function leaveWhilePaying(turn) {
   const topUp = await checkout(turn, 1, 2000);
@@ -84,5 +96,6 @@ export const MONEY_MOVES = {
   accept: [1, accept],
   closeDebt: [1, (turn) => closeDebt(turn)],
   runUpDebt: [2, runUpDebt],
+  refundInParts: [1, refundInParts],
   leaveWhilePaying: [1, leaveWhilePaying],
 };
