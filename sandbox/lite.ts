@@ -108,11 +108,13 @@ function connect(databaseUrl: string): PostgresConnection {
       types: {
         json: jsonType(114),
         jsonb: jsonType(3802),
-        // As PostgREST writes it. A Date would lose the microseconds that History pages by.
+        // As PostgREST writes it. A Date would lose the microseconds that History pages by. Whatever else is sent for a
+        // moment or a day goes as text, for PostgreSQL to refuse.
+        date: { to: 1082, from: [1082], serialize: String, parse: String },
         timestamptz: {
           to: 1184,
           from: [1184],
-          serialize: (value: string | Date) => (value instanceof Date ? value.toISOString() : value),
+          serialize: (value: string | Date) => (value instanceof Date ? value.toISOString() : String(value)),
           parse: (text: string) => text.replace(' ', 'T').replace(/[-+]\d\d$/, '$&:00'),
         },
       },

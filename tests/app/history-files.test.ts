@@ -66,8 +66,8 @@ test('an empty history still has its column names', () => {
 test('a month ends at the store’s midnight, in winter and in summer time', () => {
   const moments = ['2027-06-30T22:00:00Z', '2027-06-30T21:59:59Z', '2026-12-31T23:00:00Z', '2026-12-31T22:59:59Z'];
   const months = groupByMonth(
-    moments.map((created_at) => ({ created_at })),
+    moments.map((moment) => ({ atMs: Date.parse(moment) })),
     formatIn('nl', ZONE).month,
   );
-  expect(months.map(({ month }) => month)).toEqual(['juli 2027', 'juni 2027', 'januari 2027', 'december 2026']);
+  expect(months.map(({ name }) => name)).toEqual(['juli 2027', 'juni 2027', 'januari 2027', 'december 2026']);
 });

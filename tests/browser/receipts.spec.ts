@@ -6,7 +6,7 @@ import { readyForOffline, shown } from './support/screen.ts';
 import { buyAndReturn, startPromotions } from './support/shopping.ts';
 
 const SHOPPER = { balanceCents: 5000, points: 25 };
-const rows = (page: Page) => page.locator('.history-run ion-item');
+const rows = (page: Page) => page.locator('.history-row ion-item');
 const linesOf = (page: Page, name: string) => page.getByRole('list', { name, exact: true }).getByRole('listitem');
 
 test('a payment opens as a receipt, with what earned nothing and why, its voucher and its return, and can be shared', async ({
@@ -23,18 +23,26 @@ test('a payment opens as a receipt, with what earned nothing and why, its vouche
     '0,52 × Jong belegen 48+ €6,49',
     'Crème fraîche €1,49',
     'Bonuskorting −€0,56',
-    'Shag 30 g No points on tobacco €11,50',
-    'Statiegeld No points on deposits €0,60',
+    'Shag 30 g €11,50 No points on tobacco',
+    'Statiegeld €0,60 No points on deposits',
   ]);
-  await expect(linesOf(page, 'Total')).toHaveText(['Total €22,10', 'Counts toward points €10,00']);
+  await expect(linesOf(page, 'Total')).toHaveText([
+    'Total €22,10',
+    'Back in your balance €6,49',
+    'Credit spent €15,61',
+  ]);
+  await expect(linesOf(page, 'Points')).toHaveText([
+    'Counts toward points €10,00',
+    'Earned 10 points',
+    /−7 points/,
+    'You keep 3 points',
+  ]);
   await expect(page.locator('section:visible', { hasText: 'Vouchers' })).toContainText('Fresh coffee');
-  await expect(page.locator('section:visible', { hasText: 'Returns' })).toContainText(
-    /Jong belegen.*\+€6,49 −7 points/,
-  );
+  await expect(linesOf(page, 'Returns')).toContainText(/Jong belegen.*\+€6,49 .*−7 points/);
 
   const [download] = await Promise.all([page.waitForEvent('download'), button(page, 'Share receipt').click()]);
   expect(await readFile(await download.path(), 'utf8')).toMatch(
-    /Shag 30 g {2}€11,50 {2}\(No points on tobacco\).*Total {2}€22,10.*Fresh coffee.*Return .*\+€6,49.*Receipt: 2-4711/s,
+    /Shag 30 g {2}€11,50 {2}\(No points on tobacco\).*Total {2}€22,10.*You keep {2}3 points.*Fresh coffee.*Returns.*\+€6,49.*Receipt: 2-4711/s,
   );
 });
 
@@ -62,7 +70,7 @@ test('a return leads to its payment, and a part payment says what was paid in an
 });
 
 test('History is searched by product, and the words are in no address', async ({ page, store, openApp }) => {
-  await buyAndReturn(store, await openApp('/terms', SHOPPER));
+  const chargeId = await buyAndReturn(store, await openApp('/terms', SHOPPER));
   const addresses: string[] = [];
   page.on('request', (request) => addresses.push(request.url()));
   await page.goto('/history');
@@ -73,13 +81,15 @@ test('History is searched by product, and the words are in no address', async ({
   await expect(shown(page, 'None of your receipts has this')).toBeVisible();
   await field.fill(' CREME ');
   await expect(rows(page)).toHaveText([/^Payment.*Crème fraîche.*−€22,10/]);
+  await store.till('reverse', { chargeId });
+  await expect(rows(page)).toHaveText([/Cancelled at the till/]);
 
   await rows(page).click();
   await expect(linesOf(page, 'Items')).toHaveCount(6);
   await button(page, 'Back').click();
   await expect(field).toHaveValue(' CREME ');
   await button(page, 'Stop searching').click();
-  await expect(rows(page)).toHaveCount(5);
+  await expect(rows(page)).toHaveCount(6);
   expect(addresses.join()).not.toMatch(/creme|kaviaar/i);
 });
 

@@ -2,10 +2,11 @@
 import type { Page } from '@playwright/test';
 import { expect, testInOwnStore as test } from './support/fixtures.ts';
 import { confirmButton, myRewards, redeem, redeemButton, sheet } from './support/rewards.ts';
-import { shown } from './support/screen.ts';
+import { settled, shown } from './support/screen.ts';
 
 const redemptions = (store) => store.sql('select * from redemptions');
 const pointsTotal = (page: Page) => page.getByTestId('points-total');
+const showNewOffer = (page: Page) => page.getByRole('button', { name: 'Show the new offer' });
 const loseAnswer = (page: Page) =>
   page.route('**/wallet/redemptions', (route) => route.fetch().then(() => route.fulfill({ status: 504 })));
 const blockFindingOut = (page: Page) => page.route('**/withdraw', (route) => route.fulfill({ status: 504 }));
@@ -35,6 +36,8 @@ for (const [reward, change, said, told] of [
     });
     await redeem(page);
     await expect(sheet(page).getByRole('alert')).toContainText(said);
+    await expect(confirmButton(page)).toBeDisabled();
+    await showNewOffer(page).click();
     expect(await redemptions(store)).toEqual([]);
     await confirmButton(page).click();
     await expect(page.locator('.toast')).toContainText(told);
@@ -48,14 +51,21 @@ test('a cost that changes under the open sheet is said, and must be confirmed an
   openApp,
 }) => {
   await store.addReward({ cost_points: 25 });
+  await page.clock.install();
   await openApp('/rewards', { points: 300 });
   await redeemButton(page).click();
   await expect(confirmButton(page)).toHaveAccessibleName('Redeem for 25 points');
   await store.sql('update rewards set cost_points = 250');
+  await page.clock.fastForward(60_000);
   await expect(sheet(page).getByRole('alert')).toContainText('“25 points” is now “250 points”');
-  await expect(confirmButton(page)).toHaveCount(0);
+  await expect(confirmButton(page)).toBeDisabled();
 
-  await page.getByRole('button', { name: 'Show the new offer' }).dblclick();
+  // Two separate taps on one spot, as by somebody who thinks that the first did nothing.
+  await settled(page);
+  const { x, y, width, height } = await showNewOffer(page).boundingBox();
+  await page.mouse.click(x + width / 2, y + height / 2);
+  await expect(sheet(page).getByRole('alert')).toContainText('This is the new offer');
+  await page.mouse.click(x + width / 2, y + height / 2);
   await expect(confirmButton(page)).toHaveAccessibleName('Redeem for 250 points');
   expect(await redemptions(store)).toEqual([]);
   await confirmButton(page).click();

@@ -80,6 +80,52 @@ test('a new voucher comes wholly into view, under a long catalogue too', async (
   }
 });
 
+test('live vouchers stand above the catalogue, and every used one is there with its date', async ({
+  page,
+  store,
+  openApp,
+}) => {
+  await store.setClock('2099-03-01T10:00:00+01:00');
+  const reward = await store.addReward({ cost_points: 1 });
+  const customer = await openApp('/terms', { points: 23 });
+  await redeemElsewhere(customer, reward);
+  for (let used = 0; used < 22; used++) {
+    await store.till('voucher/use', { code: (await redeemElsewhere(customer, reward)).voucherCode, receiptRef: 'r-0' });
+  }
+  await page.goto('/rewards');
+  const mine = myRewards(page).locator('ion-item');
+  await expect(mine).toHaveText([/Valid until/, /Used on 1 March 2099/]);
+  await expect(page.getByRole('heading', { level: 2 })).toHaveText(['Your points', 'My rewards', 'On offer']);
+  await page.getByRole('button', { name: 'Show all' }).click();
+  await page.getByRole('button', { name: 'Show more' }).click();
+  await expect(mine.filter({ hasText: 'Used on 1 March 2099' })).toHaveCount(22);
+  await expect(page.getByRole('button', { name: 'Show more' })).toHaveCount(0);
+});
+
+test('what is to go counts the points that are owed, and no cause is blamed', async ({ page, store, openApp }) => {
+  await store.addReward({ cost_points: 30 });
+  const customer = await openApp('/rewards');
+  await store.sql("select desk.correct_customer($1, 0, 'Desk', 'Booked twice', -410)", [customer.id]);
+  await expect(shown(page, '440 points to go')).toBeVisible();
+  await expect(shown(page, 'You still owe 410 points. New points settle that first.')).toBeVisible();
+});
+
+test('Home announces a promotion that is coming, and Rewards says the rate of one that runs', async ({
+  page,
+  store,
+  openApp,
+}) => {
+  await store.setClock('2099-03-01T10:00:00+01:00');
+  await store.sql(`insert into promotions (title, first_day, last_day, points_times)
+                   values ('Double', '2099-03-01', '2099-03-02', 2), ('Triple', '2099-03-06', '2099-03-06', 3)`);
+  await openApp('/home');
+  await expect(page.getByRole('listitem').filter({ hasText: 'Triple' })).toHaveText(
+    'Coming up: Triple 3× points, on 6 March 2099',
+  );
+  await page.getByRole('tab', { name: 'Rewards' }).click();
+  await expect(shown(page, 'Double: today 2 points for every €1 paid with credit.')).toBeVisible();
+});
+
 test('a bonus that would pass the cap says so, and takes nothing', async ({ page, store, openApp }) => {
   await store.addReward({ kind: 'bonus_credit', bonus_cents: 500 });
   const customer = await openApp('/rewards', { points: 100, balanceCents: 99_900 });

@@ -26,12 +26,12 @@ export async function recordAppReads(page: Page, origin: string, session: object
 
   await storeSession(page, origin, session);
   await untilRead('recent_receipts', () => page.goto(`${origin}/history`));
-  await untilRead('transactions', () => page.locator('.history-end ion-button').dispatchEvent('click'));
+  await untilRead('transactions', () => page.locator('.history-end ion-button').scrollIntoViewIfNeeded());
   for (const filter of [1, 2, 3])
     await untilRead('transactions', () => page.locator('ion-segment-button').nth(filter).click());
   await untilRead('history_months', () => page.locator('.history-buttons ion-button').first().click());
   await untilRead('transactions', () => page.locator('.action-sheet-button').nth(6).click());
-  await untilRead('transaction_in_full', () => page.locator('.history-run ion-item').first().click());
+  await untilRead('transaction_in_full', () => page.locator('.history-row ion-item').first().click());
   await page.close();
   return [...reads.values()];
 }

@@ -1,5 +1,6 @@
 /** Every kind and state of transaction in plain words, for Home and History alike. */
 import type { Language, Transaction } from '#contract';
+import type { Format } from './format.ts';
 import { defineMessages, messagesIn } from './messages.ts';
 
 export interface TransactionWords {
@@ -30,6 +31,7 @@ const statuses = defineMessages({
   partlyReturned: { nl: 'Deels retour', en: 'Partly returned' },
   returned: { nl: 'Retour gebracht', en: 'Returned' },
   completed: { nl: 'Verwerkt', en: 'Completed' },
+  undone: { nl: 'Ongedaan gemaakt', en: 'Undone' },
   redeemed: { nl: 'Ingewisseld', en: 'Redeemed' },
   used: { nl: 'Gebruikt', en: 'Used' },
   expired: { nl: 'Verlopen', en: 'Expired' },
@@ -72,20 +74,27 @@ export function inLanguage(language: Language, dutch: string, english: string | 
   return (language === 'en' && english) || dutch;
 }
 
-function statusOf({ kind, state, amount_cents, returned_cents }: Transaction): Status {
+function statusOf({ kind, state, amount_cents, returned_cents, chargeback }: Transaction): Status {
+  if (chargeback?.undone_at && state !== 'undoing') return 'undone';
   if (state === 'approved' && returned_cents) return returned_cents < -amount_cents ? 'partlyReturned' : 'returned';
   return STATUS_OF[`${kind} ${state}`] ?? 'completed';
 }
 
 export function describeTransaction(transaction: Transaction, language: Language): TransactionWords {
-  const { kind, title, title_en, amount_cents, decline_reason, promotion } = transaction;
+  const { kind, state, title, title_en, decline_reason, promotion } = transaction;
   const titleWords: Record<string, string | undefined> = messagesIn(titles, language);
   const statusWords: Record<string, string | undefined> = messagesIn(statuses, language);
   const status = statusOf(transaction);
-  const plainTitle = titleWords[kind === 'chargeback' && amount_cents > 0 ? 'chargebackUndone' : kind];
+  const plainTitle = titleWords[state === 'undoing' ? 'chargebackUndone' : kind];
   return {
     title: kind === 'voucher' && title ? inLanguage(language, title, title_en) : (plainTitle ?? titles.other[language]),
     status: statusWords[decline_reason ?? status] ?? statuses[status][language],
     promotion: promotion && inLanguage(language, promotion.title, promotion.title_en),
   };
+}
+
+/** Its amount, or its points when only those moved. */
+export function mainFigure({ amount_cents, points }: Transaction, format: Format): string {
+  if (amount_cents !== 0) return format.change(amount_cents);
+  return points === 0 ? format.amount(0) : format.pointsChange(points);
 }

@@ -20,7 +20,7 @@
   color: var(--good);
 }
 
-.transaction-matches {
+.transaction-about {
   display: block;
   color: var(--ink);
   font-weight: 500;

@@ -9,9 +9,10 @@ import {
 } from 'ionicons/icons';
 import type { ReactElement } from 'react';
 import type { Standing, Transaction } from '#contract';
-import { type Format, useFormat } from '../i18n/format.ts';
-import { useLanguage } from '../i18n/messages.ts';
-import { describeTransaction } from '../i18n/transaction-words.ts';
+import { chargebackWords } from '../i18n/chargeback-words.ts';
+import { useFormat } from '../i18n/format.ts';
+import { useLanguage, useMessages } from '../i18n/messages.ts';
+import { describeTransaction, mainFigure } from '../i18n/transaction-words.ts';
 import type { Tone } from './icon.tsx';
 import { Row } from './list.tsx';
 import './transaction-row.css';
@@ -39,22 +40,19 @@ export function transactionIcon({ kind, amount_cents, standing }: Transaction): 
   return { icon: ICONS[kind] ?? receiptOutline, tone: tones[standing] };
 }
 
-/** Its amount, or its points when no money moved. */
-export function mainFigure({ amount_cents, points }: Transaction, format: Format): string {
-  return amount_cents === 0 ? format.pointsChange(points) : format.change(amount_cents);
-}
-
 /** Opens the transaction's details. */
 export function TransactionRow({ transaction }: { transaction: Transaction }): ReactElement {
+  const t = useMessages(chargebackWords);
   const format = useFormat();
   const { title, status, promotion } = describeTransaction(transaction, useLanguage());
-  const { id, created_at, amount_cents: cents, points, standing, matches } = transaction;
+  const { id, created_at, state, amount_cents: cents, points, standing, matches, chargeback } = transaction;
   const extraPoints = transaction.promotion?.extra_points;
   const detail = (
     <>
       {format.dateTime(created_at)} · {status}{' '}
-      {matches && (
-        <span className="transaction-matches">{[...new Set(matches)].slice(0, MATCHES_SHOWN).join(', ')}</span>
+      {matches && <span className="transaction-about">{[...new Set(matches)].slice(0, MATCHES_SHOWN).join(', ')}</span>}{' '}
+      {chargeback && state !== 'undoing' && (
+        <span className="transaction-about">{t.wentBack(format.amount(chargeback.sent_back_cents))}</span>
       )}{' '}
       {promotion && !matches && (
         <span className="transaction-promotion">

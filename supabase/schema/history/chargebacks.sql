@@ -21,7 +21,7 @@ begin
     select jsonb_strip_nulls(jsonb_build_object(
       'top_up_id', t.id, 'top_up_cents', t.amount_cents, 'top_up_at', coalesce(t.paid_at, t.created_at),
       'sent_back_cents', c.amount_cents, 'bonus_cents', c.bonus_cents, 'shortfall_cents', c.shortfall_cents,
-      'undone_at', c.undone_at,
+      'undone_at', c.undone_at, 'bonus_returned_cents', c.bonus_returned_cents,
       'blocks', c.id in (select id from private.chargebacks_that_block(c.customer_id))))
     from private.chargebacks c join public.top_ups t on t.id = c.top_up_id where c.id = p_id);
 end $$;

@@ -20,7 +20,7 @@ export async function findingAReceipt(tour: Tour) {
   await look('history-search', page.getByRole('searchbox'));
   await page.getByRole('searchbox').fill('belegen');
   await look('history-found', text('Jong belegen'));
-  await page.locator('.history-run ion-item').first().click();
+  await page.locator('.history-row ion-item').first().click();
   await look('return', text('View the payment', 'Betaling bekijken'));
   await page.goto(`/history/${chargeId}`);
   await look('receipt', text('Halfvolle melk'));

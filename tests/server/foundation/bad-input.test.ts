@@ -223,9 +223,19 @@ test.each([
   expect((await customer.rest(`customers?id=eq.${customer.id}`, { method: 'PATCH', body })).status).toBe(400);
 });
 
-test.each([{ filter: 'everything' }, { before_at: 'soon' }, { before_id: '1' }, { page_size: 2 ** 40 }])(
-  'a page of history with %j is refused',
-  async (body) => {
-    expect((await customer.rest('rpc/transactions', { body })).status).toBe(400);
-  },
-);
+test('a page of history is refused for an argument of another type, in a body or in an address', async () => {
+  const noDay = [1, 1.5, true, [1], {}, 'soon', '2027-02-30'];
+  const wrong = {
+    month: noDay,
+    before_at: noDay,
+    filter: ['everything', 1],
+    before_id: ['1', 1],
+    page_size: [2 ** 40, 'x'],
+  };
+  for (const body of Object.entries(wrong).flatMap(([name, values]) => values.map((value) => ({ [name]: value })))) {
+    expect((await customer.rest('rpc/transactions', { body })).status, JSON.stringify(body)).toBe(400);
+  }
+  for (const path of ['rpc/transactions?month=1', 'charges?created_at=eq.1', 'promotions?first_day=eq.1']) {
+    expect((await customer.rest(path)).status, path).toBe(400);
+  }
+});

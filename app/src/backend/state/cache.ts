@@ -16,7 +16,6 @@ const FRESH_FOR_MS = 2000;
 /** A read that failed has missed a change, and no news will come for it again. */
 const READ_AGAIN_AFTER_MS = 5000;
 const SAVE_EVERY_MS = 200;
-const MAX_SAVED_PAGES = 2;
 
 export const queryClient = new QueryClient({
   defaultOptions: {
@@ -33,9 +32,8 @@ export const queryClient = new QueryClient({
   },
 });
 
-/** Reads again those that are on screen, and marks the rest as old. A query with `meta.readOnce` is left alone. */
-export async function readAgain(isWanted: (query: Query) => boolean): Promise<void> {
-  const predicate = (query: Query): boolean => !query.meta?.readOnce && isWanted(query);
+/** Reads again those that are on screen, and marks the rest as old. */
+export async function readAgain(predicate: (query: Query) => boolean): Promise<void> {
   // TanStack lets a query's first read finish, though it may have left before the change. It is repeated afterwards.
   const firstReads = queryClient
     .getQueryCache()
@@ -56,14 +54,6 @@ export function refreshAll(): Promise<void> {
 /** Reads again whatever is on screen and was not read a moment ago. */
 export function refreshStale(): void {
   void queryClient.refetchQueries({ type: 'active', stale: true }, { cancelRefetch: false });
-}
-
-/** A long list is saved with its first pages only. */
-function firstPages(data: unknown): unknown {
-  const { pages, pageParams } = Object(data) as { pages?: unknown[]; pageParams?: unknown[] };
-  return pages && pageParams
-    ? { pages: pages.slice(0, MAX_SAVED_PAGES), pageParams: pageParams.slice(0, MAX_SAVED_PAGES) }
-    : data;
 }
 
 /** Restores one customer's cache and keeps it saved. Gives the way to stop. */
@@ -87,7 +77,6 @@ async function keepOnDevice(userId: string): Promise<() => void> {
     dehydrateOptions: {
       shouldDehydrateQuery: ({ state, meta }) => state.data !== undefined && meta?.keepOffline !== false,
       shouldDehydrateMutation: () => false,
-      serializeData: firstPages,
     },
   });
 }

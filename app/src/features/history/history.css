@@ -44,36 +44,6 @@ ion-action-sheet.month-picker .action-sheet-group-cancel {
   text-transform: capitalize;
 }
 
-/* Virtuoso measures boxes without their margins, so the room between months is padding. */
-.history-run[data-ends="true"] {
-  padding-bottom: var(--space-4);
-}
-
-.history-run h2 {
-  padding: var(--space-1) 0 var(--space-3);
-}
-
-.history-run h2::first-letter {
-  text-transform: uppercase;
-}
-
-/* The runs of one month join into one tile. */
-.history-run[data-starts="false"] .list {
-  border-top: 0;
-  border-top-left-radius: 0;
-  border-top-right-radius: 0;
-}
-
-.history-run[data-ends="false"] .list {
-  border-bottom-right-radius: 0;
-  border-bottom-left-radius: 0;
-}
-
-.history-end {
-  text-align: center;
-  text-wrap: balance;
-}
-
 .spending-total {
   display: grid;
 }

@@ -46,10 +46,6 @@ export const messages = defineMessages({
     nl: 'Probeer een deel van het woord. De kassa kort namen soms af.',
     en: 'Try a part of the word. The till sometimes shortens names.',
   },
-  receiptsAreOff: {
-    nl: 'We bewaren je kassabonnen niet. In Profiel kun je dat aanzetten.',
-    en: 'We do not keep your receipts. You can turn that on in Profile.',
-  },
   transaction: { nl: 'Transactie', en: 'Transaction' },
   notFound: { nl: 'Deze transactie is niet gevonden', en: 'This transaction was not found' },
   notFoundHint: { nl: 'In je overzicht staan al je transacties.', en: 'History lists all your transactions.' },
@@ -60,30 +56,4 @@ export const messages = defineMessages({
   openTopUp: { nl: 'Opwaardering bekijken', en: 'View this top-up' },
   openPayment: { nl: 'Betaling bekijken', en: 'View the payment' },
   openVoucher: { nl: 'Voucher tonen', en: 'Show voucher' },
-});
-
-/** What a transaction that may surprise means for the customer's money. */
-export const explanations = defineMessages({
-  void: { nl: 'Je tegoed is niet veranderd.', en: 'Your balance did not change.' },
-  waiting: {
-    nl: 'Dit bedrag komt bij je tegoed zodra de betaling is bevestigd.',
-    en: 'This amount is added to your balance once the payment is confirmed.',
-  },
-  reversed: {
-    nl: 'De kassa heeft deze betaling geannuleerd. Het bedrag staat weer op je tegoed.',
-    en: 'The till cancelled this payment. The amount is back in your balance.',
-  },
-  chargeback: {
-    nl: 'Een opwaardering is teruggegaan naar je bank of kaart, en daarom van je tegoed afgehaald.',
-    en: 'A top-up went back to your bank or card, so it was taken off your balance.',
-  },
-  correction: {
-    nl: 'De servicebalie heeft je tegoed of punten aangepast.',
-    en: 'The store desk adjusted your balance or points.',
-  },
-  return: {
-    nl: 'Je hebt iets teruggebracht. Het bedrag staat weer op je tegoed.',
-    en: 'You brought something back. The amount is back in your balance.',
-  },
-  import: { nl: 'Dit stond op je vorige klanten- of tegoedkaart.', en: 'This was on your earlier store card.' },
 });

@@ -1,70 +1,86 @@
-/** A receipt in words and figures, for the screen and for the file that is shared. */
-import { type Language, type Receipt, type ReceiptLine, referenceOf, type Transaction } from '#contract';
+/** A transaction in words and figures, worked out once: the screen draws it, and the file that is shared spells it out. */
+import { type FullTransaction, type Language, referenceOf, type Transaction } from '#contract';
 import { brand } from '../../brand.ts';
-import type { Format } from '../../i18n/format.ts';
+import { chargebackWords } from '../../i18n/chargeback-words.ts';
 import { messagesIn } from '../../i18n/messages.ts';
+import { describeMethod } from '../../i18n/payment-methods.ts';
 import { transactionLabels } from '../../i18n/transaction-labels.ts';
-import { describeTransaction, inLanguage } from '../../i18n/transaction-words.ts';
-import { categoryNames, receiptMessages } from './receipt-messages.ts';
+import { describeTransaction, inLanguage, mainFigure } from '../../i18n/transaction-words.ts';
+import { type Block, blocksOf, type Reader } from './receipt-blocks.ts';
+import { explanations, receiptMessages } from './receipt-messages.ts';
 
-export interface PrintedLine {
-  words: string;
-  /** Why it earned nothing. */
-  note?: string;
-  cents: number;
+export interface Printed {
+  title: string;
+  figure: string;
+  /** What it means for the customer's money, if that may surprise. */
+  explanation?: string;
+  blocks: Block[];
+  facts: [label: string, value: string][];
 }
 
-export function printLines(lines: ReceiptLine[], language: Language): PrintedLine[] {
-  const t = messagesIn(receiptMessages, language);
-  const names = messagesIn(categoryNames, language);
-  return lines.map(({ description, quantity = 1, amount_cents, category, earns }) => ({
-    // With a decimal comma in both languages, as amounts have.
-    words: quantity === 1 ? description : `${String(quantity).replace('.', ',')} × ${description}`,
-    note: earns ? undefined : t.noPointsOn(names[category] ?? names.other_no_points),
-    cents: amount_cents,
-  }));
+function explain({ kind, state, standing, chargeback }: Transaction, { language, format }: Reader): string | undefined {
+  const t = messagesIn(explanations, language);
+  if (standing !== 'booked') return t[standing];
+  if (kind === 'reversal' || state === 'reversed') return t.reversed;
+  if (kind === 'correction' || kind === 'return' || kind === 'import') return t[kind];
+  if (!chargeback) return undefined;
+  if (state === 'undoing') return t.undoing;
+  const { undone_at, blocks } = chargeback;
+  const sentences = [
+    t.chargeback,
+    blocks && messagesIn(chargebackWords, language).blocks,
+    undone_at && t.undoneOn(format.date(undone_at)),
+  ];
+  return sentences.filter(Boolean).join(' ');
 }
 
-/** The sale's total first. The charge may be only a part of it. */
-export function printTotals(charge: Transaction, { lines, earning_cents }: Receipt, language: Language): PrintedLine[] {
-  const t = messagesIn(receiptMessages, language);
-  const paidCents = -charge.amount_cents;
-  const saleCents = lines.length > 0 ? lines.reduce((sum, line) => sum + line.amount_cents, 0) : paidCents;
-  const totals = [{ words: lines.length > 0 ? t.total : t.paidWithCredit, cents: saleCents }];
-  if (saleCents > paidCents) {
-    totals.push(
-      { words: t.paidWithCredit, cents: paidCents },
-      { words: t.paidOtherwise, cents: saleCents - paidCents },
-    );
-  }
-  if (earning_cents < paidCents) totals.push({ words: t.earnsPoints, cents: earning_cents });
-  return totals;
+function factsOf(transaction: Transaction, { language, format }: Reader, hasPointsBlock: boolean): Printed['facts'] {
+  const t = messagesIn(transactionLabels, language);
+  const { kind, state, created_at, points, title, title_en, receipt_ref, source_id } = transaction;
+  const { status, promotion } = describeTransaction(transaction, language);
+  const extraPoints = transaction.promotion?.extra_points;
+  type Fact = [label: string, value: string | false | undefined];
+  const aboutPoints: Fact[] = [
+    kind === 'charge' && state === 'approved'
+      ? [t.pointsEarned, format.points(points)]
+      : [t.points, kind !== 'charge' && points !== 0 && format.pointsChange(points)],
+    [t.promotion, extraPoints ? `${promotion}: ${format.pointsChange(extraPoints)}` : promotion],
+  ];
+  const facts: Fact[] = [
+    [t.status, status],
+    [t.date, `${format.date(created_at)}, ${format.time(created_at)}`],
+    [t.reward, kind === 'bonus_credit' && title && inLanguage(language, title, title_en)],
+    ...(hasPointsBlock ? [] : aboutPoints),
+    [t.method, describeMethod(transaction, language)],
+    [t.receipt, receipt_ref],
+    [t.reference, referenceOf(source_id)],
+  ];
+  return facts.filter((fact): fact is [string, string] => Boolean(fact[1]));
 }
 
-export function receiptText(charge: Transaction, receipt: Receipt, language: Language, format: Format): string {
+export function printTransaction(transaction: FullTransaction, reader: Reader): Printed {
+  const blocks = blocksOf(transaction, reader);
+  const hasPointsBlock = blocks.some(({ subject }) => subject === 'points');
+  return {
+    title: describeTransaction(transaction, reader.language).title,
+    figure: mainFigure(transaction, reader.format),
+    explanation: explain(transaction, reader),
+    blocks,
+    facts: factsOf(transaction, reader, hasPointsBlock),
+  };
+}
+
+export function asText({ title, figure, explanation, blocks, facts }: Printed, language: Language): string {
   const t = messagesIn(receiptMessages, language);
-  const labels = messagesIn(transactionLabels, language);
-  const { status, promotion } = describeTransaction(charge, language);
-  const when = (moment: string): string => `${format.date(moment)}, ${format.time(moment)}`;
-  const asText = ({ words, note, cents }: PrintedLine): string =>
-    `${words}  ${format.amount(cents)}${note ? `  (${note})` : ''}`;
-  const blocks = [
-    [brand.name, brand.contact.address, when(charge.created_at)],
-    printLines(receipt.lines, language).map(asText),
-    printTotals(charge, receipt, language).map(asText),
-    receipt.vouchers.map(({ title, title_en }) => `Voucher: ${inLanguage(language, title, title_en)}`),
-    ...receipt.returns.map(({ created_at, amount_cents, lines }) => [
-      `${t.aReturn} ${when(created_at)}  ${format.change(amount_cents)}`,
-      ...printLines(lines, language).map(asText),
+  const paragraphs = [
+    [brand.name, brand.contact.address],
+    [`${title}  ${figure}`, explanation],
+    ...blocks.map(({ subject, lines }) => [
+      subject !== 'total' && t[subject],
+      ...lines.map(({ words, figure, note }) => [words, figure, note && `(${note})`].filter(Boolean).join('  ')),
     ]),
-    [
-      `${labels.status}: ${status}`,
-      `${labels.pointsEarned}: ${format.points(charge.points)}${promotion ? ` (${promotion})` : ''}`,
-      `${labels.receipt}: ${charge.receipt_ref}`,
-      `${labels.reference}: ${referenceOf(charge.source_id)}`,
-    ],
+    facts.map(([label, value]) => `${label}: ${value}`),
     [t.notForTax],
   ];
-  const filled = blocks.filter((block) => block.length > 0);
-  return `${filled.map((block) => block.join('\n')).join('\n\n')}\n`;
+  return `${paragraphs.map((lines) => lines.filter(Boolean).join('\n')).join('\n\n')}\n`;
 }

@@ -49,17 +49,20 @@
 }
 
 .receipt-words {
-  display: grid;
   flex: 1 1 7rem;
-  grid-template-columns: minmax(0, 1fr);
   min-width: 0;
   overflow-wrap: anywhere;
 }
 
-.list > .receipt-totals {
+.receipt-note {
+  width: 100%;
+  overflow-wrap: anywhere;
+}
+
+.list > .receipt-lines + .receipt-lines {
   border-top: 1px dashed var(--outline);
 }
 
-.receipt-totals > li:first-child {
+.receipt-lines > [data-sum] {
   font-weight: 600;
 }

@@ -1,98 +1,87 @@
-import { type ReactElement, startTransition, useEffect, useEffectEvent, useMemo, useRef, useState } from 'react';
-import { Virtuoso } from 'react-virtuoso';
-import type { Transaction } from '#contract';
+import { cloudOfflineOutline } from 'ionicons/icons';
+import { memo, type ReactElement, useMemo, useRef } from 'react';
 import { useOnline } from '../../backend/sending/use-connection.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { Button } from '../../ui/button.tsx';
-import { List } from '../../ui/list.tsx';
+import { EmptyState } from '../../ui/empty-state.tsx';
+import { ErrorState } from '../../ui/error-state.tsx';
+import { List, SkeletonList } from '../../ui/list.tsx';
 import { TransactionRow } from '../../ui/transaction-row.tsx';
+import { useNearScreen, useScroller } from '../../ui/use-near-screen.ts';
+import type { KnownRow } from './known-rows.ts';
 import { messages } from './messages.ts';
-import { groupByMonth, type Run, remembering, splitAtFold } from './months.ts';
-import type { OlderRows } from './use-history.ts';
+import { groupByMonth, type Month } from './months.ts';
+import { END, FIRST_ROWS, type History, type HistoryView, useHistory } from './use-history.ts';
+import { useKeptPlace } from './use-kept-place.ts';
+import './transaction-list.css';
 
-/** Drawn beyond the screen's edges, far enough that a flick does not outrun it. */
-const DRAWN_AHEAD_PX = 1200;
+/** About the height of a row that has not been drawn yet. */
+const ROW_PX = 67;
 
-function drawRun({ month, startsMonth, endsMonth, rows }: Run<Transaction>): ReactElement {
-  return (
-    <div key={rows[0].id} className="history-run" data-starts={startsMonth} data-ends={endsMonth}>
-      {startsMonth && <h2>{month}</h2>}
-      <List>
-        {rows.map((row) => (
-          <TransactionRow key={row.id} transaction={row} />
-        ))}
-      </List>
-    </div>
-  );
-}
+const Row = memo(TransactionRow);
 
 /** The next page comes by itself. After a failure, the button asks for it. */
-function ListEnd({ older, isNear }: { older: OlderRows; isNear: boolean }): ReactElement {
+function ListEnd({ history: { error, isLoading, retry } }: { history: History }): ReactElement {
   const t = useMessages(messages);
-  const isOnline = useOnline();
-  const load = useEffectEvent(older.load);
-  useEffect(() => {
-    if (isNear && isOnline) load();
-  }, [isNear, isOnline]);
-
-  if (!isOnline) return <p className="history-end soft small">{t.olderOffline}</p>;
+  if (!useOnline()) return <p className="history-end soft small">{t.olderOffline}</p>;
   return (
     <div className="history-end">
-      {older.hasFailed && !older.isLoading && (
+      {error && !isLoading && (
         <p className="soft small" role="alert">
           {t.olderFailed}
         </p>
       )}
-      <Button fill="clear" busy={older.isLoading} onClick={older.load}>
+      <Button fill="clear" busy={isLoading} onClick={retry}>
         {t.older}
       </Button>
     </div>
   );
 }
 
-interface TransactionListProps {
-  transactions: Transaction[];
-  older: OlderRows | undefined;
+function NotRead({ history: { error, retry } }: { history: History }): ReactElement {
+  const t = useMessages(messages);
+  if (!useOnline()) return <EmptyState icon={cloudOfflineOutline} title={t.needsConnection} />;
+  return error ? <ErrorState error={error} onRetry={retry} /> : <SkeletonList rows={FIRST_ROWS} />;
 }
 
-/**
- * By month. The first rows come with the screen, because the long list is slow to start. Of the rest only what is near
- * the screen is in the page, so it holds as much at row 10,000 as at row 100.
- */
-export function TransactionList({ transactions, older }: TransactionListProps): ReactElement {
-  const { month } = useFormat();
-  const monthOf = useMemo(() => remembering(month), [month]);
-  const [first, runs] = useMemo(() => splitAtFold(groupByMonth(transactions, monthOf)), [transactions, monthOf]);
-  const [lastDrawn, setLastDrawn] = useState(-1);
-
+/** By month. Only the months and the rows near the screen are in the page, and the first, which come with it. */
+export function TransactionList({ view, empty }: { view: HistoryView; empty: ReactElement }): ReactElement {
   const frame = useRef<HTMLDivElement>(null);
-  const [scroller, setScroller] = useState<HTMLElement>();
-  useEffect(
-    () =>
-      void frame.current
-        ?.closest('ion-content')
-        ?.getScrollElement()
-        .then((element) => startTransition(() => setScroller(element))),
-    [],
-  );
+  const scroller = useScroller(frame);
+  const { near, slot } = useNearScreen(scroller);
+  const history = useHistory(view, near);
+  useKeptPlace(frame, scroller);
+
+  const { rows, hasOlder } = history;
+  const { month: monthOf } = useFormat();
+  const months = useMemo(() => groupByMonth(rows, monthOf), [rows, monthOf]);
+  const first = rows.slice(0, FIRST_ROWS);
+
+  function drawRow(row: KnownRow): ReactElement {
+    const isDrawn = near.has(row.key) || first.includes(row);
+    return (
+      <div key={row.key} className={isDrawn ? 'history-row' : undefined} {...slot(row.key, isDrawn, ROW_PX)}>
+        {isDrawn && <Row transaction={row.transaction} />}
+      </div>
+    );
+  }
+
+  function drawMonth({ name, rows }: Month<KnownRow>): ReactElement {
+    const isDrawn = near.has(name) || first.includes(rows[0] as KnownRow);
+    return (
+      <div key={name} className="history-month" {...slot(name, isDrawn, (rows.length + 1) * ROW_PX)}>
+        {isDrawn && <h2>{name}</h2>}
+        {isDrawn && <List>{rows.map(drawRow)}</List>}
+      </div>
+    );
+  }
 
   return (
     <div ref={frame} className="history-months">
-      {first.map(drawRun)}
-      {scroller && runs.length > 0 && (
-        <Virtuoso
-          customScrollParent={scroller}
-          data={runs}
-          initialItemCount={1}
-          increaseViewportBy={DRAWN_AHEAD_PX}
-          computeItemKey={(_, { rows }) => rows[0].id}
-          itemContent={(_, run) => drawRun(run)}
-          rangeChanged={({ endIndex }) => setLastDrawn(endIndex)}
-        />
-      )}
-      {/* A new end for each page, so that one that is still near asks again. */}
-      {older && <ListEnd key={transactions.length} older={older} isNear={lastDrawn >= runs.length - 1} />}
+      {months.map(drawMonth)}
+      {rows.length === 0 && (hasOlder ? <NotRead history={history} /> : empty)}
+      {rows.length > 0 && <div {...slot(END, true, 0)}>{hasOlder && <ListEnd history={history} />}</div>}
     </div>
   );
 }

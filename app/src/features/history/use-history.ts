@@ -1,8 +1,11 @@
-import { type UseQueryResult, useInfiniteQuery, useQuery } from '@tanstack/react-query';
-import { useMemo } from 'react';
+import { useQuery } from '@tanstack/react-query';
+import { useEffect, useState } from 'react';
 import type { HistoryFilter, Transaction } from '#contract';
 import { askDataApi } from '../../backend/sending/data-api.ts';
+import { useOnline } from '../../backend/sending/use-connection.ts';
+import { useCustomer } from '../../backend/state/customer.ts';
 import { cursorOf, readTransactions, transactionsQuery } from '../../backend/state/history.ts';
+import { type KnownRow, type KnownRows, lastOfFull, nextPage, PAGE_SIZE, withPage } from './known-rows.ts';
 
 /** What the customer has chosen to see. A search goes through all receipts, whatever the filter and the month. */
 export interface HistoryView {
@@ -12,25 +15,25 @@ export interface HistoryView {
   words?: string;
 }
 
-export interface OlderRows {
+export interface History {
+  rows: KnownRow[];
+  hasOlder: boolean;
   isLoading: boolean;
-  hasFailed: boolean;
-  load(): void;
+  error: Error | null;
+  retry(): unknown;
 }
 
-interface History {
-  /** The read that the rows come from, for its error and its time. */
-  read: UseQueryResult<Transaction[]>;
-  transactions: Transaction[] | undefined;
-  /** Undefined at the end of the history. */
-  older: OlderRows | undefined;
+/** The key of the place after the last row. */
+export const END = 'end';
+/** This many fill the screen under the chart. */
+export const FIRST_ROWS = 6;
+
+let listed: KnownRow[] = [];
+
+/** Lets a row's own screen open at once. */
+export function findListed(id: string): Transaction | undefined {
+  return listed.find(({ transaction }) => transaction.id === id)?.transaction;
 }
-
-/** As the database's functions have it. */
-const PAGE_SIZE = 50;
-
-/** The row that the next page starts after, if there can be a next. */
-const lastOfFull = (page: Transaction[] | undefined): Transaction | undefined => page?.[PAGE_SIZE - 1];
 
 async function readPage({ words, ...page }: HistoryView, after?: Transaction): Promise<Transaction[]> {
   if (!words) return readTransactions(page, after);
@@ -39,40 +42,61 @@ async function readPage({ words, ...page }: HistoryView, after?: Transaction): P
   return rows as Transaction[];
 }
 
-export function useHistory(view: HistoryView, isOnline: boolean): History {
-  const newest = useQuery(transactionsQuery);
-  // The newest rows are on the device. They stand in for a filter that cannot be asked for, or that has no others.
-  const holdsAll = newest.data !== undefined && !lastOfFull(newest.data);
+function placesOf(rows: KnownRow[], near: ReadonlySet<string>): [first: number, last: number] {
+  const isNear = ({ key }: KnownRow): boolean => near.has(key);
+  const last = near.has(END) ? rows.length : rows.findLastIndex(isNear);
+  const first = rows.findIndex(isNear);
+  // From the start of a page, or scrolling back up would ask again for every row.
+  return [Math.floor(Math.max(first < 0 ? last : first, 0) / PAGE_SIZE) * PAGE_SIZE, Math.max(last, FIRST_ROWS)];
+}
+
+/** One view's rows, of which those with a key in `near` are kept current. Another view needs another instance. */
+export function useHistory(view: HistoryView, near: ReadonlySet<string>): History {
+  const isOnline = useOnline();
+  const { data: customer, error: accountError, refetch: readAccount } = useCustomer();
+  const [known, setKnown] = useState<KnownRows>({ rows: [] });
+
+  // The newest rows come with the account and are on the device, so a list that starts today never asks for them.
+  const { data } = useQuery(transactionsQuery);
   const startsToday = !view.month && !view.words;
-  const isNewest = startsToday && (view.filter === 'all' || holdsAll);
-  const chosen = useQuery({
-    queryKey: ['transactions', view],
-    queryFn: () => readPage(view),
-    enabled: !isNewest && view.words !== '' && isOnline,
-    gcTime: 0,
-    meta: { keepOffline: false },
-  });
-  const read = isNewest || (startsToday && !isOnline && !chosen.data) ? newest : chosen;
-  const first = read.data;
-  const cursor = lastOfFull(first);
+  const newest = startsToday ? data : undefined;
+  const top = newest?.filter(({ filters }) => filters.includes(view.filter)) ?? [];
+  const [taken, setTaken] = useState<Transaction[]>();
+  const isTopTaken = newest === taken;
+  if (newest && !isTopTaken) {
+    setTaken(newest);
+    setKnown(withPage(known, { transactions: top, through: lastOfFull(newest) }));
+  }
 
-  // Each of these pages is read once: to refresh them would take a request for every page scrolled past.
-  const { data, hasNextPage, isFetching, isError, fetchNextPage } = useInfiniteQuery({
-    queryKey: ['older-transactions', view, cursor?.id],
-    queryFn: ({ pageParam }) => readPage(view, pageParam),
-    initialPageParam: cursor,
-    getNextPageParam: lastOfFull,
-    enabled: false,
+  const version = customer?.version;
+  const [first, last] = placesOf(known.rows, near);
+  const mayAsk = version !== undefined && isTopTaken && (!startsToday || (newest && lastOfFull(newest)));
+  const wanted = mayAsk ? nextPage(known, Math.max(first, top.length), last, version) : undefined;
+  const after = wanted?.after;
+  const page = useQuery({
+    queryKey: ['history-page', view, version, wanted && cursorOf(after)],
+    queryFn: () => readPage(view, after),
+    enabled: wanted !== undefined && isOnline,
     gcTime: 0,
-    structuralSharing: false,
-    meta: { keepOffline: false, failsQuietly: true, readOnce: true },
+    // At the list's end, a failure is told there.
+    meta: { keepOffline: false, failsQuietly: after === known.rows.at(-1)?.transaction },
   });
+  if (wanted && page.data) {
+    setKnown(withPage(known, { after, through: lastOfFull(page.data), transactions: page.data, version }));
+  }
 
-  const transactions = useMemo(
-    () => first?.filter(({ filters }) => filters.includes(view.filter)).concat(...(data?.pages ?? [])),
-    [first, data, view.filter],
-  );
-  const hasOlder = data ? hasNextPage : cursor !== undefined;
-  const load = (): void => void fetchNextPage({ cancelRefetch: false });
-  return { read, transactions, older: hasOlder ? { isLoading: isFetching, hasFailed: isError, load } : undefined };
+  useEffect(() => {
+    listed = known.rows;
+    return () => {
+      listed = [];
+    };
+  }, [known]);
+
+  return {
+    rows: known.rows,
+    hasOlder: !known.end,
+    isLoading: page.isFetching,
+    error: customer ? page.error : accountError,
+    retry: () => (customer ? wanted && page.refetch({ cancelRefetch: false }) : readAccount()),
+  };
 }

@@ -1,24 +1,20 @@
-import { type InfiniteData, type UseQueryResult, useQuery } from '@tanstack/react-query';
-import type { FullTransaction, Transaction } from '#contract';
+import { type UseQueryResult, useQuery } from '@tanstack/react-query';
+import type { FullTransaction } from '#contract';
 import { askDataApi } from '../../backend/sending/data-api.ts';
 import { queryClient } from '../../backend/state/cache.ts';
 import { recentReceiptsQuery } from '../../backend/state/history.ts';
 import { knownOverview } from '../../backend/state/overview.ts';
+import { findListed } from './use-history.ts';
 
 const UUID = /^[0-9a-f]{8}(-[0-9a-f]{4}){3}-[0-9a-f]{12}$/i;
 
-/** From the receipts that are kept for offline, or else from any list that has been read. */
+/** From the receipts that are kept for offline, or else from the list behind it. */
 function findLoaded(id: string): FullTransaction | undefined {
-  const firstPages = queryClient.getQueriesData<Transaction[]>({ queryKey: ['transactions'] });
-  const older = queryClient.getQueriesData<InfiniteData<Transaction[]>>({ queryKey: ['older-transactions'] });
-  return [
-    queryClient.getQueryData(recentReceiptsQuery.queryKey),
-    knownOverview()?.history,
-    ...firstPages.map(([, rows]) => rows),
-    ...older.flatMap(([, data]) => data?.pages),
-  ]
-    .flat()
-    .find((row) => row?.id === id);
+  const stored = [
+    ...(queryClient.getQueryData(recentReceiptsQuery.queryKey) ?? []),
+    ...(knownOverview()?.history ?? []),
+  ];
+  return stored.find((row) => row.id === id) ?? findListed(id);
 }
 
 /** Null when the customer has no such transaction. */

@@ -1,5 +1,6 @@
 import { walletOutline } from 'ionicons/icons';
 import type { ReactElement } from 'react';
+import { useBlock } from '../../backend/state/block.ts';
 import type { Customer } from '../../backend/state/customer.ts';
 import { useSettings } from '../../backend/state/settings.ts';
 import { useCurrentTopUp } from '../../backend/state/unfinished-top-ups.ts';
@@ -11,11 +12,12 @@ import { messages } from './messages.ts';
 /** The one thing that most needs the customer's attention, if any does. */
 export function HomeNotice({ customer }: { customer: Customer | undefined }): ReactElement | undefined {
   const t = useMessages(messages);
+  const block = useBlock();
   const lowCents = useSettings().data?.low_balance_cents ?? 0;
   const isToppingUp = useCurrentTopUp() !== undefined;
 
   if (!customer) return undefined;
-  if (customer.status === 'blocked') return <BlockedNotice />;
+  if (customer.status === 'blocked') return <BlockedNotice block={block} />;
   if (isToppingUp || customer.balance_cents >= lowCents) return undefined;
   const isEmpty = customer.balance_cents === 0;
   return (

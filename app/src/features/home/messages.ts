@@ -11,20 +11,15 @@ export const messages = defineMessages({
     en: (reward: string) => `${reward}: you have enough points`,
   },
   earnAsYouPay: { nl: 'Je spaart bij elke betaling', en: 'You earn with every payment' },
-  pointsOwed: {
-    nl: (points: string) => `Je bent nog ${points} schuldig van een teruggedraaide aankoop. Die spaar je eerst terug.`,
-    en: (points: string) => `You still owe ${points} from a purchase that was undone. New points settle that first.`,
-  },
-  pointsTimes: {
-    nl: (times: number, lastDay: string) => `${times}× punten, t/m ${lastDay}`,
-    en: (times: number, lastDay: string) => `${times}× points, until ${lastDay}`,
-  },
+  pointsTimes: { nl: (times: number) => `${times}× punten`, en: (times: number) => `${times}× points` },
   topUpBonus: {
-    nl: (bonus: string, from: string, lastDay: string) =>
-      `${bonus} extra bij opwaarderen vanaf ${from}, t/m ${lastDay}`,
-    en: (bonus: string, from: string, lastDay: string) =>
-      `${bonus} extra on a top-up of ${from} or more, until ${lastDay}`,
+    nl: (bonus: string, from: string) => `${bonus} extra bij opwaarderen vanaf ${from}`,
+    en: (bonus: string, from: string) => `${bonus} extra on a top-up of ${from} or more`,
   },
+  until: { nl: (day: string) => `t/m ${day}`, en: (day: string) => `until ${day}` },
+  onDay: { nl: (day: string) => `op ${day}`, en: (day: string) => `on ${day}` },
+  fromDay: { nl: (day: string) => `van ${day}`, en: (day: string) => `from ${day}` },
+  soon: { nl: (title: string) => `Binnenkort: ${title}`, en: (title: string) => `Coming up: ${title}` },
   low: { nl: 'Je tegoed is bijna op', en: 'Your balance is running low' },
   lowHow: {
     nl: 'Waardeer op voordat je bij de kassa staat.',

@@ -1,8 +1,6 @@
-import { useQuery } from '@tanstack/react-query';
-import { addCircleOutline, sparklesOutline } from 'ionicons/icons';
+import { addCircleOutline, calendarOutline, sparklesOutline } from 'ionicons/icons';
 import type { ReactElement } from 'react';
-import { useAsOf } from '../../backend/sending/use-connection.ts';
-import { type Promotion, promotionsQuery } from '../../backend/state/promotions.ts';
+import { type Promotion, usePromotions } from '../../backend/state/promotions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
 import { inLanguage } from '../../i18n/transaction-words.ts';
@@ -10,11 +8,8 @@ import { List, Row } from '../../ui/list.tsx';
 import { messages } from './messages.ts';
 
 export function Promotions(): ReactElement | undefined {
-  const read = useQuery(promotionsQuery);
-  const isOld = useAsOf(read) !== undefined;
-  // Only an old copy is checked against the phone's clock.
-  const shown = read.data?.filter(({ ends_at }) => !isOld || Date.parse(ends_at) > Date.now());
-  if (!shown?.length) return undefined;
+  const shown = [...usePromotions('promotions'), ...usePromotions('upcomingPromotions')];
+  if (shown.length === 0) return undefined;
   return (
     <List>
       {shown.map((promotion) => (
@@ -26,15 +21,20 @@ export function Promotions(): ReactElement | undefined {
 
 function PromotionRow({ promotion }: { promotion: Promotion }): ReactElement {
   const t = useMessages(messages);
-  const format = useFormat();
+  const { date, roundAmount } = useFormat();
   const title = inLanguage(useLanguage(), promotion.title, promotion.title_en);
-  const { points_times, top_up_from_cents, bonus_cents } = promotion;
-  const lastDay = format.date(Date.parse(promotion.ends_at) - 1);
-  if (points_times) {
-    return <Row icon={sparklesOutline} tone="good" title={title} detail={t.pointsTimes(points_times, lastDay)} />;
+  const { points_times, top_up_from_cents, bonus_cents, starts_at, ends_at } = promotion;
+  const terms = points_times
+    ? t.pointsTimes(points_times)
+    : t.topUpBonus(roundAmount(bonus_cents ?? 0), roundAmount(top_up_from_cents ?? 0));
+  const lastDay = date(Date.parse(ends_at) - 1);
+
+  // It leads nowhere yet: a top-up of today would not get the bonus.
+  if (starts_at) {
+    const days = date(starts_at) === lastDay ? t.onDay(lastDay) : `${t.fromDay(date(starts_at))} ${t.until(lastDay)}`;
+    return <Row icon={calendarOutline} title={t.soon(title)} detail={`${terms}, ${days}`} />;
   }
-  const terms = t.topUpBonus(format.roundAmount(bonus_cents ?? 0), format.roundAmount(top_up_from_cents ?? 0), lastDay);
-  return (
-    <Row icon={addCircleOutline} tone="good" title={title} detail={terms} to={`/top-up?cents=${top_up_from_cents}`} />
-  );
+  const words = { title, detail: `${terms}, ${t.until(lastDay)}` };
+  if (points_times) return <Row icon={sparklesOutline} tone="good" {...words} />;
+  return <Row icon={addCircleOutline} tone="good" {...words} to={`/top-up?cents=${top_up_from_cents}`} />;
 }

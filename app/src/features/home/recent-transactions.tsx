@@ -9,6 +9,7 @@ import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { Button } from '../../ui/button.tsx';
 import { List, Row, SkeletonList } from '../../ui/list.tsx';
 import { Section } from '../../ui/screen.tsx';
+import { seeAllTaps } from '../../ui/see-all.ts';
 import { TransactionRow } from '../../ui/transaction-row.tsx';
 import { messages } from './messages.ts';
 
@@ -22,9 +23,11 @@ export function RecentTransactions(): ReactElement {
   const { data: transactions, error, refetch } = useQuery({ ...overviewQuery, select: newest });
 
   const seeAll = (
-    <Button to="/history" direction="none" fill="clear" size="small">
-      {t.seeAll}
-    </Button>
+    <span onClickCapture={() => seeAllTaps.set(seeAllTaps.get() + 1)}>
+      <Button to="/history" direction="none" fill="clear" size="small">
+        {t.seeAll}
+      </Button>
+    </span>
   );
   const hasFailed = error && !transactions;
   return (

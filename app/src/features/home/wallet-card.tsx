@@ -4,6 +4,7 @@ import type { Customer } from '../../backend/state/customer.ts';
 import { useRewards } from '../../backend/state/rewards.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
+import { pointsMessages } from '../../i18n/points-messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { inLanguage } from '../../i18n/transaction-words.ts';
 import { BalanceLabel } from '../../ui/balance-label.tsx';
@@ -41,7 +42,7 @@ export function WalletCard({
 }
 
 function Points({ points, debt }: { points?: number; debt?: number }): ReactElement {
-  const t = useMessages(messages);
+  const t = { ...useMessages(messages), ...useMessages(pointsMessages) };
   const shared = useMessages(sharedMessages);
   const format = useFormat();
   const language = useLanguage();

@@ -9,6 +9,8 @@ import { type ReactElement, type ReactNode, useCallback } from 'react';
 import { formatCode } from '#contract';
 import { failedWith } from '../../backend/sending/call-failure.ts';
 import { useOnline } from '../../backend/sending/use-connection.ts';
+import { useBlock } from '../../backend/state/block.ts';
+import { useBlockWords } from '../../i18n/chargeback-words.ts';
 import { describeFailure } from '../../i18n/failure-messages.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
@@ -53,6 +55,10 @@ function CodeText({ token }: { token: string }): ReactElement {
   );
 }
 
+function BlockWords(): string {
+  return useBlockWords(useBlock());
+}
+
 function useReasonForNoCode({ code, halt, failure, isSlow }: PayView): ReactNode {
   const t = useMessages(messages);
   const shared = useMessages(sharedMessages);
@@ -72,7 +78,7 @@ function useReasonForNoCode({ code, halt, failure, isSlow }: PayView): ReactNode
   if (halt === 'blocked') {
     return (
       <EmptyState icon={lockClosedOutline} tone="danger" title={shared.contactDesk}>
-        {shared.blocked}
+        <BlockWords />
       </EmptyState>
     );
   }

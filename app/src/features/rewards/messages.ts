@@ -11,9 +11,11 @@ export const messages = defineMessages({
     nl: (amount: string) => `1 punt per ${amount} die je met tegoed betaalt.`,
     en: (amount: string) => `1 point for every ${amount} paid with credit.`,
   },
-  debt: {
-    nl: (points: string) => `Na een geannuleerde betaling staan er nog ${points} open. Die verrekenen we eerst.`,
-    en: (points: string) => `After a cancelled payment you owe ${points}. New points settle that first.`,
+  rateToday: {
+    nl: (promotion: string, points: string, amount: string) =>
+      `${promotion}: vandaag ${points} per ${amount} die je met tegoed betaalt.`,
+    en: (promotion: string, points: string, amount: string) =>
+      `${promotion}: today ${points} for every ${amount} paid with credit.`,
   },
   onOffer: { nl: 'Sparen voor', en: 'On offer' },
   noRewards: { nl: 'Nog geen beloningen beschikbaar.', en: 'No rewards available yet.' },
@@ -34,6 +36,7 @@ export const messages = defineMessages({
     nl: (was: string, is: string) => `“${was}” is nu “${is}”.`,
     en: (was: string, is: string) => `“${was}” is now “${is}”.`,
   },
+  newOffer: { nl: 'Dit is het nieuwe aanbod', en: 'This is the new offer' },
   showChange: { nl: 'Bekijk het nieuwe aanbod', en: 'Show the new offer' },
   voucherTerms: {
     nl: 'Je krijgt een voucher die je aan de kassa laat scannen. Inwisselen is definitief.',
@@ -66,17 +69,14 @@ export const messages = defineMessages({
     nl: (title: string) => `${title} is niet ingewisseld. Je houdt je punten.`,
     en: (title: string) => `${title} was not redeemed. You keep your points.`,
   },
-  vouchers: {
-    nl: (count: number) => (count === 1 ? '1 voucher' : `${count} vouchers`),
-    en: (count: number) => (count === 1 ? '1 voucher' : `${count} vouchers`),
-  },
   myRewards: { nl: 'Mijn beloningen', en: 'My rewards' },
-  noneRedeemed: { nl: 'Wat je inwisselt, komt hier te staan.', en: 'What you redeem will show here.' },
   showAll: { nl: 'Alles tonen', en: 'Show all' },
+  showMore: { nl: 'Meer tonen', en: 'Show more' },
   showLess: { nl: 'Minder tonen', en: 'Show less' },
   validUntil: { nl: (day: string) => `Geldig t/m ${day}`, en: (day: string) => `Valid until ${day}` },
   expiredAfter: { nl: (day: string) => `Verlopen, was geldig t/m ${day}`, en: (day: string) => `Expired after ${day}` },
   used: { nl: 'Gebruikt', en: 'Used' },
+  usedOn: { nl: (day: string) => `Gebruikt op ${day}`, en: (day: string) => `Used on ${day}` },
   usedHint: { nl: 'De kassa heeft deze voucher gescand.', en: 'The till has scanned this voucher.' },
   voucherQr: { nl: 'QR-code van de voucher', en: 'The voucher’s QR code' },
   showAtTill: {

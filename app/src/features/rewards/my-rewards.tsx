@@ -1,15 +1,13 @@
-import { useQuery } from '@tanstack/react-query';
 import { giftOutline, qrCodeOutline, ticketOutline } from 'ionicons/icons';
-import { type ReactElement, useState } from 'react';
+import type { ReactElement, Ref } from 'react';
 import { formatCode } from '#contract';
-import { type Redemption, redemptionsQuery } from '../../backend/state/redemptions.ts';
-import { describeFailure } from '../../i18n/failure-messages.ts';
+import type { Redemption } from '../../backend/state/redemptions.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { Button } from '../../ui/button.tsx';
 import { List, Row } from '../../ui/list.tsx';
 import { Section } from '../../ui/screen.tsx';
-import { Skeleton } from '../../ui/skeleton.tsx';
 import { messages } from './messages.ts';
+import { useMyRewards } from './use-my-rewards.ts';
 import { useRedemptionWords } from './use-redemption-words.ts';
 
 function RedemptionRow({ redemption }: { redemption: Redemption }): ReactElement {
@@ -25,30 +23,30 @@ function RedemptionRow({ redemption }: { redemption: Redemption }): ReactElement
   return <Row icon={qrCodeOutline} title={title} detail={detail} to={`/rewards/${id}`} />;
 }
 
-/** Every voucher that can be used, and whatever was redeemed last. The rest shows on request. */
-export function MyRewards(): ReactElement {
+/** Above the catalogue, so that a voucher is at hand in the queue. */
+export function MyRewards({ ref }: { ref: Ref<HTMLDivElement> }): ReactElement | undefined {
   const t = useMessages(messages);
-  const { data, error } = useQuery(redemptionsQuery);
-  const [showsAll, setShowsAll] = useState(false);
-  const all = data ?? [];
-  const current = all.filter(({ state }, place) => state === 'issued' || place === 0);
-  const toggle = all.length > current.length && (
-    <Button fill="clear" size="small" onClick={() => setShowsAll(!showsAll)}>
-      {showsAll ? t.showLess : t.showAll}
+  const { shown, isLoading, showMore, showLess } = useMyRewards();
+  if (shown.length === 0) return undefined;
+  const toggle = (showLess ?? showMore) && (
+    <Button fill="clear" size="small" onClick={showLess ?? showMore}>
+      {showLess ? t.showLess : t.showAll}
     </Button>
   );
-  const whileUnread = error ? describeFailure(error) : <Skeleton width="70%" />;
   return (
-    <Section title={t.myRewards} action={toggle}>
-      {all.length === 0 ? (
-        <p className="soft">{data ? t.noneRedeemed : whileUnread}</p>
-      ) : (
+    <div ref={ref} tabIndex={-1}>
+      <Section title={t.myRewards} action={toggle}>
         <List>
-          {(showsAll ? all : current).map((redemption) => (
+          {shown.map((redemption) => (
             <RedemptionRow key={redemption.id} redemption={redemption} />
           ))}
         </List>
-      )}
-    </Section>
+        {showLess && showMore && (
+          <Button fill="clear" busy={isLoading} onClick={showMore}>
+            {t.showMore}
+          </Button>
+        )}
+      </Section>
+    </div>
   );
 }

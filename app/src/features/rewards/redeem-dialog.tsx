@@ -8,6 +8,7 @@ import { describeFailure } from '../../i18n/failure-messages.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
+import { Button } from '../../ui/button.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { ConfirmDialog } from '../../ui/sheet.tsx';
 import { messages, refusals } from './messages.ts';
@@ -16,7 +17,8 @@ import { descriptionOf, RewardWords } from './reward-offer.tsx';
 import { RewardPicture } from './reward-picture.tsx';
 import { type Redeem, useRedeem } from './use-redeem.ts';
 
-function Change({ from, to }: { from: Reward; to: Reward }): ReactElement {
+/** Its button is not where the one that spends is, so no second tap can spend. */
+function Change({ from, to, onShow }: { from: Reward; to: Reward; onShow?(): void }): ReactElement {
   const t = useMessages(messages);
   const format = useFormat();
   const gives = ({ bonus_cents }: Reward): string =>
@@ -25,8 +27,19 @@ function Change({ from, to }: { from: Reward; to: Reward }): ReactElement {
   const changes = [cost, gives, titleOf, descriptionOf]
     .filter((read) => read(from) !== read(to))
     .map((read) => t.wasAndIs(read(from) || '–', read(to) || '–'));
+  const show = onShow && (
+    <Button fill="outline" size="small" onClick={onShow}>
+      {t.showChange}
+    </Button>
+  );
   return (
-    <Notice icon={alertCircleOutline} tone="warning" title={t.changed} role="alert">
+    <Notice
+      icon={alertCircleOutline}
+      tone={show ? 'warning' : 'accent'}
+      title={show ? t.changed : t.newOffer}
+      action={show}
+      role="alert"
+    >
       {changes.join(' ')}
     </Notice>
   );
@@ -60,15 +73,14 @@ export function RedeemDialog({ reward, customer, onClose }: RedeemDialogProps): 
   const isExplained = change && failedWith(failure, 'cost_changed', 'offer_changed');
   const refusal = failure && !isExplained && (reasons[Object(failure).code] ?? `${describeFailure(failure)} ${t.kept}`);
   const problem = obstacle ? reasons[obstacle] : refusal;
-  const verbs = { redeem: t.redeemFor(format.points(shown.cost_points)), show_change: t.showChange, find_out: t.check };
 
   return (
     <ConfirmDialog
       title={t.redeemThis}
-      confirm={verbs[step]}
+      confirm={step === 'find_out' ? t.check : t.redeemFor(format.points(shown.cost_points))}
       cancel={step === 'find_out' ? t.close : t.cancel}
       busy={isBusy}
-      disabled={Boolean(obstacle) || (!isOnline && step === 'redeem')}
+      disabled={Boolean(obstacle) || step === 'show_change' || (!isOnline && step === 'redeem')}
       onConfirm={redeem.next}
       onClose={onClose}
     >
@@ -76,7 +88,7 @@ export function RedeemDialog({ reward, customer, onClose }: RedeemDialogProps): 
         <RewardPicture reward={shown} />
         <RewardWords reward={shown} />
       </div>
-      {change && <Change {...change} />}
+      {change && <Change {...change} onShow={step === 'show_change' ? redeem.next : undefined} />}
       {outcome?.is === 'unknown' ? (
         <UnknownNotice title={titleOf(outcome.terms)} />
       ) : problem ? (

@@ -32,6 +32,7 @@ export function RewardWords({ reward }: { reward: Reward }): ReactElement {
 
 interface RewardOfferProps {
   reward: Reward;
+  /** Below 0 for a customer who owes points. */
   points: number;
   /** False offline, and for a blocked account. */
   mayRedeem: boolean;
@@ -57,7 +58,7 @@ export function RewardOffer({ reward, points, mayRedeem, onRedeem }: RewardOffer
         {!isInReach && (
           <p className="reward-progress soft small">
             {isSoldOut ? t.soldOut : t.toGo(format.points(reward.cost_points - points))}
-            {!isSoldOut && <ProgressTiles value={points} goal={reward.cost_points} />}
+            {!isSoldOut && <ProgressTiles value={Math.max(points, 0)} goal={reward.cost_points} />}
           </p>
         )}
         <Button fill="outline" size="small" disabled={!isInReach || !mayRedeem} onClick={onRedeem}>

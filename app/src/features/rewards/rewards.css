@@ -27,13 +27,10 @@
   width: calc(100% - 40px);
 }
 
-.points-total ion-button {
-  width: auto;
-}
-
-.points-total .icon {
-  --icon-size: 18px;
-  margin-inline-end: 6px;
+.reward-shelves {
+  display: grid;
+  grid-template-columns: minmax(0, 1fr);
+  gap: var(--space-2);
 }
 
 /* Two tiles abreast on a phone, and one with large text. */

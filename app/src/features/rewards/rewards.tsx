@@ -1,38 +1,49 @@
-import { useQuery } from '@tanstack/react-query';
-import { giftOutline, qrCodeOutline } from 'ionicons/icons';
-import { type ReactElement, useEffect, useEffectEvent, useRef, useState } from 'react';
+import { giftOutline } from 'ionicons/icons';
+import { type ReactElement, useEffect, useRef, useState } from 'react';
 import { useOffline, useOnline } from '../../backend/sending/use-connection.ts';
 import { useProgress } from '../../backend/sending/use-final-action.ts';
+import { useBlock } from '../../backend/state/block.ts';
 import { refreshAll, refreshStale } from '../../backend/state/cache.ts';
 import { type Customer, useCustomer } from '../../backend/state/customer.ts';
-import { redemptionsQuery } from '../../backend/state/redemptions.ts';
+import { usePromotions } from '../../backend/state/promotions.ts';
 import { type Reward, useRewards } from '../../backend/state/rewards.ts';
 import { useSettings } from '../../backend/state/settings.ts';
 import { useFormat } from '../../i18n/format.ts';
-import { useMessages } from '../../i18n/messages.ts';
+import { useLanguage, useMessages } from '../../i18n/messages.ts';
+import { pointsMessages } from '../../i18n/points-messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
+import { inLanguage } from '../../i18n/transaction-words.ts';
 import { BlockedNotice } from '../../ui/blocked-notice.tsx';
-import { Button } from '../../ui/button.tsx';
 import { EmptyState } from '../../ui/empty-state.tsx';
 import { ErrorState } from '../../ui/error-state.tsx';
-import { Icon } from '../../ui/icon.tsx';
 import { SkeletonList } from '../../ui/list.tsx';
 import { TileWall } from '../../ui/logo.tsx';
 import { Page } from '../../ui/page.tsx';
 import { Skeleton } from '../../ui/skeleton.tsx';
 import { messages } from './messages.ts';
 import { MyRewards } from './my-rewards.tsx';
+import { Offers } from './offers.tsx';
 import { RedeemDialog, UnknownNotice } from './redeem-dialog.tsx';
 import { redeeming, titleOf } from './redeeming.ts';
-import { RewardOffer } from './reward-offer.tsx';
 import './rewards.css';
 
-function PointsTotal({ customer, onShowMine }: { customer: Customer | undefined; onShowMine(): void }): ReactElement {
+/** What a euro earns today. Of promotions that overlap, the highest counts. */
+function useRate(): string | undefined {
   const t = useMessages(messages);
   const format = useFormat();
+  const language = useLanguage();
   const settings = useSettings().data;
-  const vouchers = useQuery(redemptionsQuery).data?.filter(({ state }) => state === 'issued').length ?? 0;
-  const rate = settings ? t.earnRate(format.roundAmount(settings.cents_per_point)) : <Skeleton />;
+  const [best] = usePromotions('promotions').sort((one, other) => (other.points_times ?? 0) - (one.points_times ?? 0));
+  if (!settings) return undefined;
+  const amount = format.roundAmount(settings.cents_per_point);
+  if (!best?.points_times) return t.earnRate(amount);
+  return t.rateToday(inLanguage(language, best.title, best.title_en), format.points(best.points_times), amount);
+}
+
+function PointsTotal({ customer }: { customer: Customer | undefined }): ReactElement {
+  const t = { ...useMessages(messages), ...useMessages(pointsMessages) };
+  const format = useFormat();
+  const rate = useRate();
   return (
     <div className="points-total">
       <TileWall />
@@ -40,13 +51,10 @@ function PointsTotal({ customer, onShowMine }: { customer: Customer | undefined;
       <p className="figure" data-testid="points-total">
         {customer ? format.points(customer.points_balance) : <Skeleton width="4em" />}
       </p>
-      {vouchers > 0 && (
-        <Button fill="outline" size="small" onClick={onShowMine}>
-          <Icon icon={qrCodeOutline} />
-          {t.vouchers(vouchers)}
-        </Button>
+      <p className="small">{rate ?? <Skeleton />}</p>
+      {customer && customer.points_debt > 0 && (
+        <p className="small">{t.pointsOwed(format.points(customer.points_debt))}</p>
       )}
-      <p className="small">{customer?.points_debt ? t.debt(format.points(customer.points_debt)) : rate}</p>
     </div>
   );
 }
@@ -71,20 +79,7 @@ function Catalogue(): ReactElement {
           {t.noRewardsHint}
         </EmptyState>
       ) : (
-        <section>
-          <h2 className="for-screen-readers">{t.onOffer}</h2>
-          <ul className="reward-offers">
-            {rewards.map((reward) => (
-              <RewardOffer
-                key={reward.id}
-                reward={reward}
-                points={customer.points_balance}
-                mayRedeem={mayRedeem}
-                onRedeem={() => setChosen(reward)}
-              />
-            ))}
-          </ul>
-        </section>
+        <Offers rewards={rewards} customer={customer} mayRedeem={mayRedeem} onRedeem={setChosen} />
       )}
       {chosen && <RedeemDialog reward={chosen} customer={customer} onClose={close} />}
     </>
@@ -94,28 +89,26 @@ function Catalogue(): ReactElement {
 export function Rewards(): ReactElement {
   const t = useMessages(sharedMessages);
   const customer = useCustomer();
+  const block = useBlock();
   const mine = useRef<HTMLDivElement>(null);
-  const showMine = (): void => {
-    mine.current?.focus({ preventScroll: true });
-    mine.current?.scrollIntoView({ block: 'start' });
-  };
 
   // Whenever a redeem turns out to have worked, in its sheet or long after, the screen shows what it brought.
   const { outcome } = useProgress(redeeming);
-  const onRedeemed = useEffectEvent(showMine);
   useEffect(() => {
+    if (outcome?.is !== 'done') return;
     // Ionic draws the new row a moment after React does.
-    if (outcome?.is === 'done') requestAnimationFrame(() => onRedeemed());
+    requestAnimationFrame(() => {
+      mine.current?.focus({ preventScroll: true });
+      mine.current?.scrollIntoView({ block: 'nearest' });
+    });
   }, [outcome]);
 
   return (
     <Page title={t.rewards} tab offline={useOffline(customer)} onRefresh={refreshAll} onEnter={refreshStale}>
-      <PointsTotal customer={customer.data} onShowMine={showMine} />
-      {customer.data?.status === 'blocked' && <BlockedNotice />}
+      <PointsTotal customer={customer.data} />
+      {customer.data?.status === 'blocked' && <BlockedNotice block={block} />}
+      <MyRewards ref={mine} />
       <Catalogue />
-      <div ref={mine} tabIndex={-1}>
-        <MyRewards />
-      </div>
     </Page>
   );
 }

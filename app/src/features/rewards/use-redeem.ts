@@ -1,8 +1,6 @@
 import { useEffect, useEffectEvent, useRef, useState } from 'react';
-import { failedWith } from '../../backend/sending/call-failure.ts';
 import type { Outcome } from '../../backend/sending/final-action.ts';
 import { useProgress } from '../../backend/sending/use-final-action.ts';
-import { knownOverview } from '../../backend/state/overview.ts';
 import { type Reward, useRewards } from '../../backend/state/rewards.ts';
 import { passLock } from '../../device/lock.ts';
 import { useMessages } from '../../i18n/messages.ts';
@@ -12,13 +10,13 @@ import { messages } from './messages.ts';
 import { redeeming, type Terms, termsOf, titleOf } from './redeeming.ts';
 
 export interface Redeem {
-  /** What the sheet shows and sends. It changes only when the customer is told so. */
+  /** What the sheet shows and sends. It changes only when the customer asks to see the new offer. */
   shown: Reward;
   /** The reward as it is now. Undefined once it is no longer on offer. */
   current?: Reward;
   /** From what to what the offer has changed while the sheet was open. */
   change?: { from: Reward; to: Reward };
-  /** What the sheet's button does. Only `redeem` spends points. */
+  /** What `next` does. Only `redeem` spends points. */
   step: 'redeem' | 'show_change' | 'find_out';
   /** Of an attempt in this sheet, or of an earlier one whose end is still unknown. */
   outcome?: Outcome<Terms, unknown>;
@@ -53,17 +51,14 @@ export function useRedeem(chosen: Reward, onRedeemed: () => void): Redeem {
   }, []);
 
   function showChange(): void {
-    const latest = knownOverview()?.rewards.find(({ id }) => id === shown.id);
-    if (differs(shown, latest)) setShown({ shown: latest, earlier: shown });
+    if (current) setShown({ shown: current, earlier: shown });
   }
 
   async function redeem(): Promise<void> {
     if (!(await passLock({ reason: t.unlockToRedeem, cancel: t.cancel })) || !isOpen.current) return;
     setShown({ shown });
     const ended = await redeeming.run(termsOf(shown));
-    if (ended.is !== 'not_done') return;
-    if (!isOpen.current) showToast(t.notRedeemed(titleOf(shown)));
-    else if (failedWith(ended.failure, 'cost_changed', 'offer_changed')) showChange();
+    if (ended.is === 'not_done' && !isOpen.current) showToast(t.notRedeemed(titleOf(shown)));
   }
 
   const isOutdated = !progress.isBusy && differs(shown, current);

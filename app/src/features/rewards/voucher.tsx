@@ -6,6 +6,7 @@ import { formatCode } from '#contract';
 import { failedWith } from '../../backend/sending/call-failure.ts';
 import { askDataApi } from '../../backend/sending/data-api.ts';
 import { useOffline } from '../../backend/sending/use-connection.ts';
+import { useBlock } from '../../backend/state/block.ts';
 import { useCustomer } from '../../backend/state/customer.ts';
 import { type Redemption, redemptionsQuery } from '../../backend/state/redemptions.ts';
 import { useSettings } from '../../backend/state/settings.ts';
@@ -69,7 +70,7 @@ function Spent({ voucher }: { voucher: Redemption }): ReactElement {
   const isUsed = voucher.state === 'used';
   return (
     <EmptyState icon={isUsed ? checkmarkOutline : timeOutline} tone={isUsed ? 'good' : 'quiet'} title={title}>
-      <span role="alert">{isUsed ? t.usedHint : status}</span>
+      <span role="alert">{isUsed ? `${t.usedHint} ${status}.` : status}</span>
     </EmptyState>
   );
 }
@@ -78,7 +79,7 @@ function Blocked({ voucher }: { voucher: Redemption }): ReactElement {
   const t = useMessages(messages);
   return (
     <>
-      <BlockedNotice />
+      <BlockedNotice block={useBlock()} />
       <EmptyState icon={lockClosedOutline} tone="quiet" title={useRedemptionWords(voucher).title}>
         {t.blockedVoucher}
       </EmptyState>

@@ -2,6 +2,7 @@ import { type ReactElement, useEffect } from 'react';
 import { useLocation, useParams } from 'react-router-dom';
 import { useOffline } from '../../backend/sending/use-connection.ts';
 import { useSession } from '../../backend/session/use-session.ts';
+import { useBlock } from '../../backend/state/block.ts';
 import { haptic } from '../../device/haptics.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
@@ -89,6 +90,7 @@ function NextSteps({ standing: { offer }, topUp, check, onShowCode }: Followed &
 }
 
 function Result({ id, onShowCode }: { id: string } & ShowsCode): ReactElement {
+  const block = useBlock();
   const words = useMessages(standingMessages);
   const shared = useMessages(sharedMessages);
   const format = useFormat();
@@ -120,7 +122,7 @@ function Result({ id, onShowCode }: { id: string } & ShowsCode): ReactElement {
         <p className="soft">{words[standing.text]}</p>
         {topUp && isSuccess && <PaidFigures topUp={topUp} isNew={name !== 'paidAndSpent'} />}
       </div>
-      {standing.offer === 'desk' && <BlockedNotice />}
+      {standing.offer === 'desk' && <BlockedNotice block={block} />}
     </Page>
   );
 }

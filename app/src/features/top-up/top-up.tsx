@@ -2,6 +2,7 @@ import { informationCircleOutline, lockClosed } from 'ionicons/icons';
 import { type ReactElement, type SyntheticEvent, useState } from 'react';
 import { useLocation } from 'react-router-dom';
 import { useOffline } from '../../backend/sending/use-connection.ts';
+import { useBlock } from '../../backend/state/block.ts';
 import { refreshAll, refreshStale } from '../../backend/state/cache.ts';
 import { brand } from '../../brand.ts';
 import { useFormat } from '../../i18n/format.ts';
@@ -52,6 +53,7 @@ function useVisit(offer: Offer | undefined): [Visit | undefined, (visit: Visit) 
 }
 
 export function TopUp(): ReactElement {
+  const block = useBlock();
   const t = useMessages(messages);
   const shared = useMessages(sharedMessages);
   const format = useFormat();
@@ -88,7 +90,7 @@ export function TopUp(): ReactElement {
   return (
     <Page title={shared.topUp} back="/home" offline={offline} onEnter={refreshStale} footer={footer}>
       {!offer && (error ? <ErrorState error={error} onRetry={refreshAll} /> : <SkeletonList rows={3} />)}
-      {offer?.isBlocked && <BlockedNotice />}
+      {offer?.isBlocked && <BlockedNotice block={block} />}
       {form && !offer.isBlocked && (
         <form className="top-up-form" onSubmit={pay} noValidate>
           <BalanceTile limits={form.limits} addedCents={form.addedCents} />

@@ -25,8 +25,17 @@ export interface Chargeback {
   /** The part of those two that the balance did not cover. What is still owed is in the customer's row. */
   shortfall_cents: number;
   undone_at?: string;
+  /** The bonus that came back when it was undone. */
+  bonus_returned_cents: number;
   /** The account is blocked, and this is why. */
   blocks: boolean;
+}
+
+/** Why an account is blocked, as far as its customer may know. */
+export interface Block {
+  /** Newest first, each with the id of its line in History. None if the desk blocked it. */
+  chargebacks: (Chargeback & { id: string })[];
+  owedCents: number;
 }
 
 export interface Transaction extends Partial<Titled> {
