@@ -27,6 +27,9 @@ const START = `
 
 const END = `update public.promotions set ended_at = private.now() where id in (${RUNNING})`;
 
+/** A store's phones find a promotion within a minute. The one beside this control should not take that long. */
+const TELL_PHONES = 'select private.announce(customer_id) from private.topics';
+
 export function createPromotionControls(pool: pg.Pool): Hono {
   const controls = new Hono();
   controls.get('/', async (context) => {
@@ -41,6 +44,7 @@ export function createPromotionControls(pool: pg.Pool): Hono {
     if (!sample)
       return context.json({ code: 'not_found', message: `Choose ${[...SAMPLES.keys()].join(' or ')}.` }, 404);
     await pool.query(context.req.method === 'PUT' ? START : END, [sample]);
+    await pool.query(TELL_PHONES);
     return context.body(null, 204);
   });
   return controls;

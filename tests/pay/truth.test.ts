@@ -73,7 +73,7 @@ class Shop {
   }
 
   async readNews(phone: Phone) {
-    if (phone.isInView) phone.news.push({ type: 'news', news: await call('private.account_news', customer.id) });
+    if (phone.isInView) phone.news.push({ type: 'news', news: await call('public.news') });
   }
 
   async catchUp(phone: Phone) {

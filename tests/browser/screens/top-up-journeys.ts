@@ -1,4 +1,5 @@
 import { addTopUpBonus } from '../../support/top-up-bonus.ts';
+import { askNow } from '../support/network.ts';
 import { sheet } from '../support/rewards.ts';
 import type { Tour } from './tour.ts';
 
@@ -46,6 +47,7 @@ export async function redeeming(tour: Tour) {
   const confirm = sheet(page).locator('.button-solid');
   await look('redeem', confirm);
   await store.sql('update rewards set cost_points = 110 where cost_points = 100');
+  await askNow(page);
   await look('redeem-changed', sheet(page).getByRole('alert'));
   await confirm.click();
   await page.route('**/wallet/{redemptions,requests/*/withdraw}', (route) => route.fulfill({ status: 503 }));

@@ -11,12 +11,17 @@ export function countRequests(page: Page, pattern: string | RegExp) {
   return () => count;
 }
 
+/** No message tells of a change to the rewards, the promotions or the settings. This saves the wait for the next ask. */
+export function askNow(page: Page) {
+  return page.evaluate(() => ['offline', 'online'].map((type) => dispatchEvent(new Event(type))));
+}
+
 /** One bar of reception: the device has a network, and no call gets an answer. Gives the way to mend it. */
 export async function hangNetwork(page: Page) {
   let isHanging = true;
   await page.route(API, (route) => (isHanging ? undefined : route.fallback()));
   // A route holds only new requests, so the app is made to start asking again.
-  await page.evaluate(() => ['offline', 'online'].map((type) => dispatchEvent(new Event(type))));
+  await askNow(page);
   return () => {
     isHanging = false;
   };
