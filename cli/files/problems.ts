@@ -5,10 +5,15 @@ const MOST_SHOWN = 20;
 /** What is wrong with a file's rows. */
 export class Problems {
   readonly #lines: string[] = [];
+  readonly #mostShown: number;
   #count = 0;
 
+  constructor(namesAll = false) {
+    this.#mostShown = namesAll ? Number.POSITIVE_INFINITY : MOST_SHOWN;
+  }
+
   add(rowNumber: number, problem: string): void {
-    if (++this.#count <= MOST_SHOWN) this.#lines.push(`Row ${rowNumber}: ${problem}`);
+    if (++this.#count <= this.#mostShown) this.#lines.push(`Row ${rowNumber}: ${problem}`);
   }
 
   /** For rows that were counted elsewhere, and of which only some are known. */

@@ -20,6 +20,8 @@ export interface Layout<Field extends string> {
   headers: Record<Field, string[]>;
   /** The row that has these is the header. The first tells a row from a line with totals. */
   required: [Field, ...Field[]];
+  /** Otherwise a refusal names only the first rows that have one. */
+  namesEveryProblem?: boolean;
   /** Says what is wrong with a header that has the required fields. `others` are the columns that will be ignored. */
   checkHeader?(fields: Field[], others: string[]): string | undefined;
 }
@@ -53,7 +55,7 @@ export async function readSheet<Field extends string, T>(
 ): Promise<T[]> {
   const content = await readContent(path);
   const header = findHeader(content, layout);
-  const problems = new Problems();
+  const problems = new Problems(layout.namesEveryProblem);
   const results: T[] = [];
   let [number, rows] = [0, 0];
 

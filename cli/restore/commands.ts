@@ -1,11 +1,13 @@
 import type { Command } from 'commander';
 import { formatAmount } from '#contract';
 import { makeChange, type RecordedOptions, recorded, whoAndWhy, yesOption } from '../command/change.ts';
+import { confirm } from '../command/confirm.ts';
 import { atDesk, type Desk, defineCommand, defineGroup } from '../command/define.ts';
-import { readDay } from '../typed/dates.ts';
+import { counted } from '../output/counted.ts';
 import { readCents, readCount, readText } from '../typed/figures.ts';
 import { finishRestore } from './finish.ts';
-import { readId, readJournal, readTime } from './journal.ts';
+import { readId, readJournal } from './journal.ts';
+import { readRecentDay, readTime } from './moments.ts';
 
 interface ChargeOptions extends RecordedOptions {
   till: string;
@@ -40,17 +42,17 @@ export function addRestoreCommands(program: Command): void {
     .option('--charge-id <id>', 'its chargeId, so that the reference on the receipt stays good', readId)
     .action(atDesk(bookLostCharge));
 
-  const charges = defineCommand(restore, 'charges', 'book all lost charges in a journal that was saved as CSV', [
+  const charges = defineCommand(restore, 'charges', "book what was lost of a till's journal, saved as CSV", [
     'restore charges journal.csv --reason "Restore of 5 January"',
   ]);
   recorded(charges)
-    .argument('<file>', 'with the columns customer, till, receipt, amount, date and time')
-    .action(atDesk(bookLostCharges));
+    .argument('<file>', 'its charges, reversals, returns and vouchers, in any order')
+    .action(atDesk(bookJournal));
 }
 
 async function bookLostCharge(desk: Desk, options: ChargeOptions, customer: string): Promise<void> {
   const { till, receipt, amount, points, chargeId } = options;
-  const soldAt = `${readDay(options.day, desk.today)} ${options.time}`;
+  const soldAt = `${readRecentDay(options.day, desk.today)} ${options.time}`;
   const what = `${formatAmount(amount, 'en')} on receipt ${receipt}`;
   const charge = await makeChange(desk, options, {
     sql: `select * from desk.book_lost_charge(
@@ -61,15 +63,43 @@ async function bookLostCharge(desk: Desk, options: ChargeOptions, customer: stri
   desk.out.record(charge, `Booked ${what} for ${charge.name}, as ${charge.reference}.`);
 }
 
-type Booked = { booked_charges: number; booked_cents: number; known_charges: number };
+type Outcome = Record<
+  `booked_${'charges' | 'cents' | 'reversals' | 'returns' | 'vouchers'}` | 'known_charges' | 'waiting_rows' | 'gaps',
+  number
+>;
 
-async function bookLostCharges(desk: Desk, options: RecordedOptions, file: string): Promise<void> {
-  const describe = ({ booked_charges, booked_cents }: Booked): string =>
-    `${booked_charges} lost charges, of ${formatAmount(booked_cents, 'en')} in all`;
-  const booked = await makeChange<Booked>(desk, options, {
-    sql: 'select * from desk.book_lost_charges($1, $2, $3)',
-    values: [JSON.stringify(await readJournal(file, desk.today)), ...whoAndWhy(options)],
-    question: (rehearsal) => `Book ${describe(rehearsal)}?`,
-  });
-  desk.out.record(booked, `Booked ${describe(booked)}. The books already had ${booked.known_charges} others.`);
+/** Rows that an earlier run has dealt with keep that run's id. */
+const OUTCOME = `
+  select count(*) filter (where state = 'booked' and kind = 'charge') as booked_charges,
+         coalesce(sum(amount_cents) filter (where state = 'booked' and kind = 'charge'), 0) as booked_cents,
+         count(*) filter (where state = 'booked' and kind = 'reversal') as booked_reversals,
+         count(*) filter (where state = 'booked' and kind = 'return') as booked_returns,
+         count(*) filter (where state = 'booked' and kind = 'voucher') as booked_vouchers,
+         $2 - count(*) filter (where state <> 'known') as known_charges,
+         count(*) filter (where state in ('new', 'waiting')) as waiting_rows,
+         (select count(*) from desk.attention where kind = 'restore_gap') as gaps
+  from private.journal_rows where journal_id = $1`;
+
+async function bookJournal(desk: Desk, options: RecordedOptions, file: string): Promise<void> {
+  const rows = await readJournal(file, desk.today);
+  if (!options.yes) await confirm(`Book what the books lack of this journal's ${counted(rows.length, 'row')}?`);
+  const values = [JSON.stringify(rows), ...whoAndWhy(options)];
+  const { id } = await desk.row('select desk.read_journal($1, $2, $3) as id', ...values);
+  while ((await desk.row('select desk.book_journal() as has_more')).has_more);
+
+  const outcome = await desk.row<Outcome>(OUTCOME, id, rows.length);
+  desk.out.record(outcome, describe(outcome));
+}
+
+function describe(outcome: Outcome): string {
+  const { booked_charges, booked_cents, known_charges, waiting_rows, gaps } = outcome;
+  const others = (['reversal', 'return', 'voucher'] as const).map((kind) => counted(outcome[`booked_${kind}s`], kind));
+  const sentences = [
+    `Booked ${counted(booked_charges, 'lost charge')}, of ${formatAmount(booked_cents, 'en')} in all.`,
+    `The books already had ${counted(known_charges, 'row')}. Also booked: ${others.join(', ')}.`,
+  ];
+  if (waiting_rows + gaps > 0) {
+    sentences.push(`See "report attention" for ${counted(waiting_rows, 'waiting row')} and ${counted(gaps, 'gap')}.`);
+  }
+  return sentences.join(' ');
 }

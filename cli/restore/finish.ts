@@ -56,6 +56,7 @@ async function finish(database: Database, url: string, options: ConfirmOptions &
   });
 
   const isWhole = await catchUp(database, url, mollie);
+  await database.rows('select desk.reckon_chargebacks()');
   const after = await database.row<Counts>(COUNT);
   const result = {
     last_charge_at: closed.last_charge_at,
@@ -67,17 +68,18 @@ async function finish(database: Database, url: string, options: ConfirmOptions &
   };
   const { time_zone } = await database.row<{ time_zone: string }>('select time_zone from public.settings');
   const out = new Output(options, time_zone);
-  const steps = stepsToRedo(closed);
+  const running = await database.rows<{ title: string }>('select title from public.running_promotions order by 1');
+  const steps = stepsToRedo(
+    closed,
+    running.map(({ title }) => title),
+  );
   out.report({
     json: { ...result, to_redo: steps },
     csv: { rows: steps.map((step) => ({ step })), columns: ['step'] },
     text: [out.fields(result), 'Still to do:', steps.map((step, at) => printable(`${at + 1}. ${step}`)).join('\n')],
   });
   if (!isWhole || after.failed_payments > 0) {
-    throw new Failure(
-      'faultsFound',
-      'The store is closed, but Mollie did not give everything. Run this again, or let upkeep go on until "store-credit doctor" is content.',
-    );
+    throw new Failure('faultsFound', 'The store is closed, but Mollie did not give everything. Run this again.');
   }
 }
 
@@ -99,15 +101,14 @@ async function catchUp(database: Database, url: string, mollie: Mollie): Promise
   }
 }
 
-function stepsToRedo({ disabled_tills, staff }: Closed): string[] {
+function stepsToRedo({ disabled_tills, staff }: Closed, promotions: string[]): string[] {
   const named = (names: string[]): string => (names.length > 0 ? `: ${names.join(', ')}` : '');
   return [
     'Give the functions a new database password with "functions-login".',
     `Check who may have a login, and give each a new one with "staff remove" and "staff add"${named(staff)}.`,
-    'Block again who was blocked since the backup, and delete again who was deleted: "customer block", "customer delete".',
-    'Enter again what was changed in settings, rewards, promotions and imports.',
-    'Book each charge after the last one above from the tills\' journals, with "restore charges". Leave out those that were reversed.',
-    'Redo the returns, the used vouchers and the corrections since then.',
+    'Book the tills\' journals with "restore charges". They must reach back to the last charge above.',
+    'Enter again what the desk did since the backup: blocks, deletions, corrections, returns and shortfalls.',
+    `Enter again what was changed in settings, rewards and imports, and check which promotions run${named(promotions)}.`,
     'Work through "report attention". Who registered since the backup must register again, and then gets their payments with "accept".',
     `Last, give each till that is still in use a new secret with "till rotate"${named(disabled_tills)}.`,
     'Tell customers to sign in again, with the password that they had at the time of the backup.',

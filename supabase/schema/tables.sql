@@ -70,7 +70,8 @@ create type private.payment as (
   chargebacks jsonb,
   customer_id uuid,
   created_at timestamptz,
-  expires_at timestamptz
+  expires_at timestamptz,
+  metadata jsonb
 );
 
 -- What a till asked for with a known token, approved or not. It keeps the terms that it was made on, because a
@@ -481,6 +482,9 @@ create table private.chargebacks (
   bonus_returned_cents int not null default 0,
   -- What undoing it made good of a shortfall that was written off.
   recovered_cents int not null default 0,
+  -- This and the next are Mollie's times, where it gave them. After a restore they are earlier than the booking.
+  made_at timestamptz,
+  reversed_at timestamptz,
   primary key (id),
   unique (provider_id),
   foreign key (customer_id) references public.customers(id),
@@ -591,6 +595,53 @@ create table private.journal_accounts (
   constraint account_number_has_1_to_20_letters_or_digits check (number ~ '^[0-9A-Za-z][0-9A-Za-z._-]{0,19}$')
 );
 
+-- What the tills say that they did. A row has the same id in every file, so it is booked once.
+create table private.journal_rows (
+  id uuid not null,
+  journal_id uuid not null,
+  kind text not null,
+  happened_at timestamptz not null,
+  till_id text collate "C" not null,
+  receipt_ref text collate "C",
+  -- Its id is the chargeId or returnId that the till was given.
+  has_own_id boolean not null,
+  charge_id uuid,
+  voucher_code text collate "C",
+  amount_cents int,
+  points int,
+  -- This and the next are what the till was told that the customer had afterwards.
+  balance_cents int,
+  points_balance int,
+  -- As the journal has it. Erased when `customer_id` is found.
+  named_customer text,
+  customer_id uuid,
+  -- `known` is a row that the books had already. `dismissed` was resolved at the desk.
+  state text not null default 'new',
+  -- The charge or return that it is in the books.
+  booked_id uuid,
+  -- Why it waits, or who dismissed it and why.
+  note text,
+  primary key (id),
+  foreign key (journal_id) references private.journals(id),
+  check (amount_cents > 0),
+  check (balance_cents >= 0),
+  check (kind = any (array['charge', 'return', 'reversal', 'voucher'])),
+  check (points >= 0),
+  check (state = any (array['new', 'waiting', 'booked', 'known', 'dismissed']))
+);
+create index journal_rows_by_booking on private.journal_rows (booked_id) where booked_id is not null;
+create index journal_rows_open on private.journal_rows (customer_id, state, happened_at) where state = any (array['new', 'waiting']);
+
+-- Each time that a till's journal was read after a restore.
+create table private.journals (
+  id uuid not null default gen_random_uuid(),
+  actor public.short_text not null,
+  reason text not null,
+  created_at timestamptz not null default private.now(),
+  primary key (id),
+  constraint journal_reason_has_1_to_500_characters check (reason ~ '\S' and length(reason) <= 500)
+);
+
 -- Sales that a till gave up after their day was over, so that the customer has probably paid in another way too.
 create table private.late_reversals (
   charge_id uuid not null,
@@ -598,6 +649,14 @@ create table private.late_reversals (
   created_at timestamptz not null,
   primary key (charge_id),
   foreign key (charge_id) references public.charges(id)
+);
+
+-- The number of an account that a restore has lost, and the account that its owner has since.
+create table private.lost_numbers (
+  customer_number int not null,
+  customer_id uuid not null,
+  primary key (customer_number),
+  foreign key (customer_id) references public.customers(id)
 );
 
 -- How far each of Mollie's lists has been read. A pass goes from the newest row to the oldest, over many runs. Runs
@@ -670,6 +729,25 @@ create table private.realtime_setup (
   primary key (singleton),
   check (singleton)
 );
+
+-- An account whose events since a moment were booked out of order, after a restore.
+create table private.reckonings (
+  id uuid not null default gen_random_uuid(),
+  customer_id uuid not null,
+  since timestamptz not null,
+  created_at timestamptz not null default private.now(),
+  -- The corrections that it has made, as they are in the desk's log.
+  action_ids uuid[] not null default '{}',
+  -- The credit that those have added, for want of its true source.
+  advanced_cents int not null default 0,
+  -- This and the next are what the customer really had, less what the known events explain.
+  gap_cents int not null default 0,
+  gap_points int not null default 0,
+  primary key (id),
+  foreign key (customer_id) references public.customers(id),
+  check (advanced_cents >= 0)
+);
+create index reckonings_by_customer on private.reckonings (customer_id);
 
 -- Items that the desk has taken off the attention list.
 create table private.resolved_items (

@@ -38,11 +38,11 @@ export const storeCredit = (words: string[], { env, cwd }: { env?: object; cwd?:
   outcomeOf(startNode([MAIN, ...words], env, cwd));
 
 /** In processes that have run it before, at a tenth of the cost. Commands that overlap each get their own. */
-export function keepCommandWarm() {
+export function keepCommandWarm(env = {}) {
   const idle: ChildProcess[] = [];
   return {
     async run(words: string[]) {
-      const child = idle.pop() ?? startNode(['tests/cli/warm-command.js', MAIN, END_MARK], {}, undefined, 'ipc');
+      const child = idle.pop() ?? startNode(['tests/cli/warm-command.js', MAIN, END_MARK], env, undefined, 'ipc');
       child.send(words);
       const outcome = await outcomeOf(child);
       if (child.exitCode === null) idle.push(child);

@@ -47,6 +47,7 @@ from public.ledger_entries as forfeit, lateral (
   select -forfeit.amount_cents - coalesce(sum(amount_cents), 0) from private.chargebacks
   where customer_id = forfeit.customer_id and top_up_id = source_id and undone_at is null) as kept (cents)
 where kind = 'forfeit' and source_id <> customer_id and kept.cents > 0
+  and not exists (select from private.restored_forfeits where source_id = forfeit.source_id)
   -- A refund that undid a forfeit, and then failed, brought nothing new.
   and not exists (select from public.ledger_entries where source_id = forfeit.source_id and kind = 'forfeit' and amount_cents > 0)
 union all
@@ -71,6 +72,7 @@ from (
   union all select * from private.debt_items
   union all select * from private.late_money_items
   union all select * from private.past_faults
+  union all select * from private.restore_items
 ) as items
 left join desk.customers on customers.id = customer_id
 where not exists (select from private.resolved_items where (id, kind) = (items.id, items.kind))
@@ -103,6 +105,8 @@ begin
       set resolved_at = private.now(), resolved_reason = p_reason,
           resolved_by = coalesce((select name from private.staff where login = session_user), p_actor)
       where id = v_item.id;
+    elsif starts_with(v_item.kind, 'lost_') then
+      perform private.dismiss_journal_rows(v_item.id, p_actor, p_reason);
     else
       insert into private.resolved_items (kind, id, action_id)
       select v_item.kind, v_item.id, id from private.record_action(v_item.customer_id, 'resolve_' || v_item.kind, p_actor, p_reason)

@@ -40,6 +40,8 @@ grant execute on function private.euros to store_staff;
 create or replace view private.mollie_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
 select 'unknown_payment', id, null::uuid, null::uuid, created_at, paid_cents::int,
        payment_id || ': paid for a top-up and a customer that the books do not have; not credited'
+         || coalesce((select '. Their number was ' || (facts #>> '{metadata,customerNumber}')
+                      from private.unbooked_payments where id = held_payments.id), '')
          || case when sent_back_cents > 0 then format('. %s of it went back to the payer', private.euros(sent_back_cents)) else '' end
 from private.held_payments
 where top_up_id is null and resolved_at is null

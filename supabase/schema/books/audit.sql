@@ -105,7 +105,8 @@ left join (
   from (select customer_id, case when undone_at is null then shortfall_cents
                  else given_back_cents + recovered_cents - taken_cents + bonus_cents - bonus_returned_cents end
         from private.chargebacks
-        union all select customer_id, -abs(amount_cents) from desk.settlements) as changes (customer_id, change)
+        union all select customer_id, case action when 'settle_from_balance' then amount_cents else -amount_cents end
+        from desk.settlements) as changes (customer_id, change)
   group by customer_id) as owed on owed.customer_id = customers.id
 cross join lateral (values
   ('balance_sum', 'cents', ledger.total, balance_cents::bigint),

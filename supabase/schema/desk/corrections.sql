@@ -35,6 +35,7 @@ begin
 
   v_action := private.record_action(v_customer.id, 'correct', p_actor, p_reason, p_amount_cents, p_points);
   perform private.post(v_customer.id, v_action.id, v_action.created_at, 'correction', p_amount_cents, 'adjust', p_points);
+  perform private.reckon(v_customer.id);
   return desk.customer(v_customer.id::text);
 end $$;
 
@@ -68,6 +69,7 @@ begin
     perform private.post(v_customer.id, v_action.id, v_action.created_at, 'correction', v_signed_cents);
   end if;
   update public.customers set shortfall_cents = shortfall_cents - v_cents where id = v_customer.id;
+  perform private.reckon(v_customer.id);
   return desk.customer(v_customer.id::text);
 end $$;
 

@@ -10,11 +10,11 @@ grant select on desk.actions to store_staff;
 
 -- The actions that are booked as ledger kind `correction`.
 create or replace view desk.corrections as
-select * from desk.actions where action in ('correct', 'settle_from_balance');
+select * from desk.actions where action in ('correct', 'settle_from_balance', 'restore_credit');
 
 grant select on desk.corrections to store_staff;
 
--- The actions that lower a shortfall, by the size of their amount.
+-- The actions that lower a shortfall, by the size of their amount. A restore's `settle_from_balance` above 0 raises one.
 create or replace view desk.settlements as
 select * from desk.actions where action in ('settle', 'settle_from_balance', 'write_off');
 

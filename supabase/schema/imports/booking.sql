@@ -23,6 +23,7 @@ begin
   )
   insert into private.postings (customer_id, source_id, created_at, kind, amount_cents, points_kind, points)
   select customer_id, id, v_now, 'import', amount_cents, 'adjust', points from booked;
+  perform private.reckon(customer_id) from private.open_reckonings where customer_id = any (p_customer_ids);
 end $$;
 
 -- Security definer, because Auth's own role can reach none of our tables. That role sets no deadline for a lock.

@@ -41,7 +41,7 @@ begin
     values (p_payment.top_up_id, v_customer_id, p_payment.amount_cents, 'pending', p_payment.id,
             coalesce(p_payment.created_at, private.now()))
     returning * into v_top_up;
-    perform private.promise_top_up_bonus(v_top_up.id);
+    perform private.restore_bonus(v_top_up.id, p_payment.metadata);
   end if;
   return v_top_up;
 end $$;
@@ -68,6 +68,7 @@ begin
   for v_chargeback in select * from private.chargebacks_in(p_payment.chargebacks) order by undone desc loop
     perform private.apply_chargeback(p_top_up, v_chargeback.id, v_chargeback.amount_cents, v_chargeback.undone, v_now);
   end loop;
+  perform private.reckon_with_payment(p_top_up.customer_id, p_payment);
 end $$;
 
 -- Returns the top-up, or null for a payment that has none. `p_mode` is that of our API key.

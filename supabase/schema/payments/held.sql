@@ -52,6 +52,8 @@ begin
   values (p_held.id, coalesce(v_top_up.customer_id, v_named_id), p_held.paid_cents, 'pending', p_held.payment_id)
   on conflict (id) do update set amount_cents = excluded.amount_cents, promotion_id = null, bonus_cents = 0
   returning * into v_top_up;
+  perform private.restore_bonus(v_top_up.id, facts -> 'metadata') from private.unbooked_payments
+  where payment_id = p_held.payment_id and top_up_id is null and facts -> 'metadata' ? 'bonusCents';
   return v_top_up;
 end $$;
 
@@ -78,7 +80,7 @@ begin
   v_top_up := private.top_up_for_held(v_held, p_customer);
 
   select * into v_correction from desk.corrections
-  where customer_id = v_top_up.customer_id and corrections.amount_cents = v_held.paid_cents
+  where customer_id = v_top_up.customer_id and action = 'correct' and corrections.amount_cents = v_held.paid_cents
     and created_at >= (select coalesce((facts ->> 'created_at')::timestamptz, v_top_up.created_at)
                        from private.unbooked_payments where payment_id = v_held.payment_id)
     and not exists (

@@ -36,10 +36,14 @@ end;
 -- above the cap and for a blocked account, and points that were already spent become a debt.
 create or replace function private.book_return(p_charge public.charges, p_return public.returns) returns public.returns
 language plpgsql set search_path = '' as $$
+declare
+  v_points_left int := p_charge.points_earned - p_charge.points_returned;
 begin
   p_return.charge_id := p_charge.id;
   p_return.customer_id := p_charge.customer_id;
-  p_return.points_removed := p_charge.points_earned - p_charge.points_returned - private.points_kept(p_charge, p_return);
+  -- A till's journal may say how many were removed.
+  p_return.points_removed := greatest(0, least(v_points_left,
+    coalesce(p_return.points_removed, v_points_left - private.points_kept(p_charge, p_return))));
   p_return.balance_after_cents := private.post(
     p_charge.customer_id, p_return.id, p_return.created_at, 'return', p_return.amount_cents, 'adjust', -p_return.points_removed);
   insert into public.returns select p_return.*;

@@ -35,8 +35,22 @@ begin
     return v_charge.id;
   end if;
   perform private.refuse_if_standing(v_charge);
-  update public.pay_tokens set state = 'expired' where id = v_token.id and state = 'active';
+  perform private.retire_pay_tokens(array(select id from public.pay_tokens where id = v_token.id and state = 'active'));
   return null;
+end $$;
+
+-- The money always comes back: above the cap, and whatever the account's status. Returns the new balance.
+create or replace function private.book_reversal(p_charge public.charges, p_till_id text, p_now timestamptz) returns int
+language plpgsql set search_path = '' as $$
+declare
+  v_balance_cents int := private.post(p_charge.customer_id, p_charge.id, p_now, 'reversal', private.cents_left(p_charge),
+    'adjust', p_charge.points_returned - p_charge.points_earned);
+begin
+  update public.charges
+  set state = 'reversed', reversed_at = p_now, reversed_by_till_id = p_till_id, balance_after_reversal_cents = v_balance_cents
+  where id = p_charge.id;
+  perform private.release_voucher(id, p_now) from public.redemptions where id = any (p_charge.voucher_ids) and charge_id = p_charge.id;
+  return v_balance_cents;
 end $$;
 
 -- The charge is named by its id or, when the till never got an answer, by token and receipt.
@@ -48,7 +62,6 @@ language plpgsql security definer set search_path = '' as $$
 declare
   v_charge public.charges;
   v_now timestamptz;
-  v_points int;
 begin
   perform private.authenticate_till(p_till_id, p_secret_hash);
   v_charge := private.lock_charge(p_charge_id);
@@ -59,28 +72,20 @@ begin
     return private.declined('charge_not_found');
   end if;
   v_now := private.now();
-  v_points := v_charge.points_earned - v_charge.points_returned;
 
   if v_charge.state = 'approved' then
     if private.store_day(v_charge.created_at) <> private.store_day(v_now) then
       insert into private.late_reversals (charge_id, till_id, created_at) values (v_charge.id, p_till_id, v_now) on conflict do nothing;
       return private.declined('too_late');
     end if;
-    -- The money always comes back: above the cap, and whatever the account's status.
-    v_charge.balance_after_reversal_cents :=
-      private.post(v_charge.customer_id, v_charge.id, v_now, 'reversal', private.cents_left(v_charge), 'adjust', -v_points);
-    update public.charges
-    set state = 'reversed', reversed_at = v_now, reversed_by_till_id = p_till_id,
-        balance_after_reversal_cents = v_charge.balance_after_reversal_cents
-    where id = v_charge.id;
-    perform private.release_voucher(id, v_now) from public.redemptions where id = any (v_charge.voucher_ids) and charge_id = v_charge.id;
+    v_charge.balance_after_reversal_cents := private.book_reversal(v_charge, p_till_id, v_now);
   end if;
 
   -- A repeat gets the same answer.
   return jsonb_build_object(
     'result', 'reversed',
     'chargeId', v_charge.id,
-    'pointsRemoved', v_points,
+    'pointsRemoved', v_charge.points_earned - v_charge.points_returned,
     'newBalanceCents', coalesce(v_charge.balance_after_reversal_cents,
       (select min(balance_after_cents) from public.ledger_entries where source_id = v_charge.id and kind in ('reversal', 'forfeit'))));
 end $$;

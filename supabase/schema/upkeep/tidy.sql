@@ -43,6 +43,7 @@ begin
     'droppedReceipts', private.drop_old_receipts(p_batch_size))
   into v_counts;
   perform private.finish_imports();
+  perform private.finish_journals();
   perform private.erase_stale_sign_ups();
   return v_counts;
 end $$;

@@ -13,7 +13,7 @@ const BROKEN_RULES = `
     union all select customer_id, id, 'import', amount_cents from private.imported_credit
       where booked_at is not null and amount_cents > 0
     union all select customer_id, id, 'correction', amount_cents from private.desk_actions
-      where action in ('correct', 'settle_from_balance') and amount_cents <> 0
+      where action in ('correct', 'settle_from_balance', 'restore_credit') and amount_cents <> 0
   ), entries as (
     select customer_id, source_id, kind::text, amount_cents from ledger_entries where kind <> 'forfeit'
   )
