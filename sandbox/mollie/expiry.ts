@@ -21,8 +21,8 @@ export async function currentPayment(provider: Provider, id: string): Promise<Pa
 }
 
 /** Expires the payments that nobody asks for, until the stand-in closes. */
-export async function sweepUntilClosed(provider: Provider): Promise<void> {
-  while (await pause(provider, SWEEP_EVERY_MS)) {
+export async function sweepUntilClosed(provider: Provider, everyMs = SWEEP_EVERY_MS): Promise<void> {
+  while (await pause(provider, everyMs)) {
     try {
       for (const id of await provider.payments.findOverdueIds()) await currentPayment(provider, id);
     } catch {

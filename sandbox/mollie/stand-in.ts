@@ -25,7 +25,13 @@ export interface MollieStandIn extends Controls {
   close(): Promise<void>;
 }
 
-export async function createMollieStandIn({ pool, url }: { pool: pg.Pool; url: string }): Promise<MollieStandIn> {
+interface StandInOptions {
+  pool: pg.Pool;
+  url: string;
+  sweepEveryMs?: number;
+}
+
+export async function createMollieStandIn({ pool, url, sweepEveryMs }: StandInOptions): Promise<MollieStandIn> {
   const closing = new AbortController();
   // Every webhook and every wait listens, and there may be many at once.
   setMaxListeners(0, closing.signal);
@@ -37,7 +43,7 @@ export async function createMollieStandIn({ pool, url }: { pool: pg.Pool; url: s
     closed: closing.signal,
   };
   const controls = createControls(provider);
-  const sweeping = sweepUntilClosed(provider);
+  const sweeping = sweepUntilClosed(provider, sweepEveryMs);
 
   return {
     ...controls,

@@ -1,9 +1,17 @@
 import { randomUUID } from 'node:crypto';
 import pg from 'pg';
-import { describe, expect, test, vi } from 'vitest';
+import { describe, expect, onTestFinished, test, vi } from 'vitest';
 import { createMollieStandIn } from '../../sandbox/mollie/stand-in.ts';
 import { call } from '../support/http.ts';
 import { answerWebhooksWith, choose, create, get, PATIENCE, store, url, webhooksOf } from './merchant.ts';
+
+/** A second stand-in, with the same payments. */
+async function openOtherStandIn(options = {}) {
+  const pool = new pg.Pool({ connectionString: store.databaseUrl });
+  const other = await createMollieStandIn({ pool, url, ...options });
+  onTestFinished(() => other.close().then(() => pool.end()));
+  return other;
+}
 
 describe('webhooks', () => {
   test('a change sends a form with only the id, unless told not to', async () => {
@@ -27,17 +35,16 @@ describe('webhooks', () => {
 
   test('closing ends a webhook that is still to be sent', async () => {
     const { id } = await create();
-    const pool = new pg.Pool({ connectionString: store.databaseUrl });
-    const other = await createMollieStandIn({ pool, url });
+    const other = await openOtherStandIn();
     other.setFaults({ webhookDelayMs: 600_000 });
     const changing = other.changePayment(id, { status: 'paid' });
     await other.close();
     expect((await changing).webhookStatus).toBeNull();
     expect(webhooksOf(id)).toEqual([]);
-    await pool.end();
   });
 
   test('a payment that nobody asks for expires, and says so', async () => {
+    await openOtherStandIn({ sweepEveryMs: 10 });
     store.mollie.setFaults({ expiresInMs: 0 });
     const { id } = await create();
     await vi.waitFor(() => expect(webhooksOf(id)).toHaveLength(1), PATIENCE);

@@ -1,6 +1,6 @@
 import { expect } from '@playwright/test';
 import { findViolations } from '../browser/support/axe.ts';
-import { test } from './shop-page.ts';
+import { openShop, test } from './shop-page.ts';
 
 test('the page fits a laptop, and is accessible in light and dark', async ({ shop, store, page }) => {
   const customer = await store.newCustomer({ balanceCents: 2000 });
@@ -31,8 +31,11 @@ test("a mail's markup and foreign links stay out of the page", async ({ shop, pa
   await expect(page).not.toHaveTitle('ran');
 });
 
-test('the page says when the sandbox is gone, and carries on when it is back', async ({ shop, page }) => {
+test('the page says when the sandbox is gone, and carries on when it is back', async ({ page, store }) => {
+  await page.clock.install();
+  const shop = await openShop(page, store.origin);
   await page.route('**/{sandbox/api,functions}/**', (route) => route.abort());
+  await page.clock.fastForward(5000);
   await expect(page.getByText('The sandbox does not answer')).toBeVisible();
   await shop.code.fill('BCDF');
   await shop.press('Charge');
@@ -41,5 +44,6 @@ test('the page says when the sandbox is gone, and carries on when it is back', a
   await page.unrouteAll();
   await shop.press('Retry');
   await expect(shop.display).toContainText('That is not a pay code');
+  await page.clock.fastForward(5000);
   await expect(page.getByText('The sandbox does not answer')).toBeHidden();
 });

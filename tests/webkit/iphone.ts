@@ -71,6 +71,16 @@ function findShown(selector, pattern) {
   );
 }
 
+/** What the page has thrown since the first call, as WebDriver runs nothing before a page does. Runs in the page. */
+function watchErrors() {
+  if (!window.uncaught) {
+    window.uncaught = [];
+    addEventListener('error', ({ error }) => error && uncaught.push(String(error)));
+    addEventListener('unhandledrejection', ({ reason }) => uncaught.push(String(reason)));
+  }
+  return uncaught;
+}
+
 export async function openIphone({ width = 390, dark = false } = {}) {
   const server = await startDriver();
   const args = ['--automation', `--user-agent=${USER_AGENT}`, ...(dark ? ['--dark-mode'] : [])];
@@ -99,7 +109,7 @@ export async function openIphone({ width = 390, dark = false } = {}) {
   }
   const rest = () => until('the screen to rest', () => run(isAtRest));
   const find = (selector: string, text = /(?:)/) =>
-    until(`${selector} ${text}`, () => run(findShown, selector, text.source));
+    until(`${selector} ${text}`, () => run(watchErrors).then(() => run(findShown, selector, text.source)));
 
   async function resize(width: number) {
     const height = width > 320 ? 760 : 568;
@@ -138,6 +148,7 @@ export async function openIphone({ width = 390, dark = false } = {}) {
       await rest();
       await (await find(selector)).sendKeys(text);
     },
+    uncaughtErrors: (): Promise<string[]> => run(watchErrors),
     sidewaysScrolling: (): Promise<string[]> => run(findSidewaysScrolling),
     /** The screen once it is at rest, as a PNG. */
     async screenshot(file?: string) {

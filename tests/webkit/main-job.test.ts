@@ -24,8 +24,9 @@ beforeEach(({ skip, onTestFailed }) => {
 });
 afterAll(() => Promise.all([phone?.close(), store?.close()]));
 
-/** Nothing may scroll sideways, on the narrowest iPhone either. */
+/** Nothing has thrown, and nothing scrolls sideways, on the narrowest iPhone either. */
 async function look(name: string) {
+  expect.soft(await phone.uncaughtErrors(), name).toEqual([]);
   for (const width of [320, 390]) {
     await phone.resize(width);
     await phone.screenshot(`screenshots/webkit/${name}-${width}.png`);
