@@ -67,11 +67,20 @@ export async function startLite(settings: LiteSettings): Promise<Lite> {
   await connection.introspect({ useCache: true });
 
   const auth = asHostedAuth((request) => app.fetch(request), connection.driver);
-  const data: Handler = async (request) => refuseNesting(request) ?? mendStatus(await app.fetch(request));
+  const data: Handler = async (request) =>
+    request.method === 'OPTIONS'
+      ? allowPreflight(await app.fetch(request))
+      : (refuseNesting(request) ?? mendStatus(await app.fetch(request)));
   return untilClosed(
     (request) => (new URL(request.url).pathname.startsWith('/auth/') ? auth : data)(request),
     () => connection.driver.end({ timeout: CLOSE_DEADLINE_SECONDS }),
   );
+}
+
+/** Lite refuses the preflight of a function that needs an argument. On hosted Supabase the gateway answers it. */
+function allowPreflight({ headers }: Response): Response {
+  const allowed = [...headers].filter(([name]) => name.startsWith('access-control-') || name === 'vary');
+  return new Response(null, { status: 204, headers: allowed });
 }
 
 /** A request that goes on after the driver's end would open a new connection, which nothing closes. */
