@@ -8,6 +8,8 @@ import { awaitMail, forgetMail, sendAndAwaitMail } from './awaited-mail.ts';
 const pendingQuery = queryOptions({
   queryKey: ['pending-email'],
   queryFn: readPendingEmail,
+  // Auth's own rows make no news, so each screen that shows this asks again.
+  staleTime: 0,
   meta: { failsQuietly: true },
 });
 
