@@ -71,6 +71,6 @@ test('every table that names a customer is in the export, or is known to hold no
       select refobjid from private.export_lists
       join pg_rewrite on ev_class = relation::regclass join pg_depend on objid = pg_rewrite.oid)
     order by 1`);
-  // The customer's own name and number, spelt for the desk's search; and pointers to bookings that are exported.
-  expect(missing).toEqual([{ name: 'private.customer_search' }, { name: 'private.past_faults' }]);
+  // The customer's own name and number, spelt for the desk's search; and the random name of their channel.
+  expect(missing).toEqual([{ name: 'private.customer_search' }, { name: 'private.topics' }]);
 });
