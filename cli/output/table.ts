@@ -1,15 +1,8 @@
-import Table from 'cli-table3';
+import stringWidth from 'string-width';
 import { formatAmount } from '#contract';
 import type { Row } from '../database/connection.ts';
 import { formatDay, wallClock } from './calendar.ts';
 import { printable } from './printable.ts';
-
-const BORDERS = ['top', 'bottom', 'left', 'right', 'mid'].flatMap((side) => [
-  side,
-  `${side}-mid`,
-  `${side}-left`,
-  `${side}-right`,
-]);
 
 /** For the columns whose own name would not do. */
 export type Labels = Record<string, string>;
@@ -35,14 +28,21 @@ export function drawRecord(row: Row, timeZone: string, labels: Labels = {}): str
   );
 }
 
-function draw(lines: string[][], colAligns: Table.HorizontalAlignment[]): string {
-  const table = new Table({
-    colAligns,
-    chars: { ...Object.fromEntries(BORDERS.map((border) => [border, ''])), middle: '  ' },
-    style: { border: [], 'padding-left': 0, 'padding-right': 0 },
-  });
-  table.push(...lines);
-  return table.toString().replace(/ +$/gm, '');
+function draw(lines: string[][], sides: ('left' | 'right')[]): string {
+  const widths = lines.map((cells) => cells.map((cell) => stringWidth(cell)));
+  const widest = sides.map((_, column) => widths.reduce((most, line) => Math.max(most, line[column] ?? 0), 0));
+  const pad = (cell: string, line: number, column: number): string => {
+    const room = ' '.repeat((widest[column] ?? 0) - (widths[line]?.[column] ?? 0));
+    return sides[column] === 'right' ? room + cell : cell + room;
+  };
+  return lines
+    .map((cells, line) =>
+      cells
+        .map((cell, column) => pad(cell, line, column))
+        .join('  ')
+        .trimEnd(),
+    )
+    .join('\n');
 }
 
 /** `balance_cents` is "Balance", `created_at` is "Created", `till_id` is "Till". */
