@@ -2,7 +2,7 @@
 import { isUtf8 } from 'node:buffer';
 import { readFile } from 'node:fs/promises';
 import { InvalidArgumentError } from 'commander';
-import { CsvError, parse } from 'csv-parse/sync';
+import { CsvError, type Info, parse } from 'csv-parse/sync';
 import { decodeBuffer } from 'encoding-sniffer';
 import { Failure } from '../command/failure.ts';
 import { restoreText } from '../output/csv.ts';
@@ -43,6 +43,8 @@ export class RowProblem extends Error {}
 interface Header<Field extends string> {
   delimiter: string;
   rowNumber: number;
+  /** The byte at which it begins. */
+  start: number;
   cells: string[];
   places: Map<Field, number>;
 }
@@ -57,14 +59,15 @@ export async function readSheet<Field extends string, T>(
   const header = findHeader(content, layout);
   const problems = new Problems(layout.namesEveryProblem);
   const results: T[] = [];
-  let [number, rows] = [0, 0];
+  let rows = 0;
 
-  const take = (record: string[], { bytes }: { bytes: number }): null => {
+  const take = (record: string[], info: Info): null => {
+    const number = rowNumberAt(header, info);
     const cells = record.map((cell) => cell.trim());
-    if (++number <= header.rowNumber || isFiller(cells, header, layout)) return null;
+    if (isFiller(cells, header, layout)) return null;
     if (++rows > MOST_ROWS) throw new Failure('usage', `A file has at most ${MOST_ROWS} rows. Split it.`);
     try {
-      const result = readRow(rowOf(cells, header, number, bytes / content.length));
+      const result = readRow(rowOf(cells, header, number, info.bytes / content.length));
       if (result !== undefined) results.push(result);
     } catch (error) {
       if (!(error instanceof RowProblem)) throw error;
@@ -73,13 +76,28 @@ export async function readSheet<Field extends string, T>(
     return null;
   };
   try {
-    parse(content, { ...RECORDS, delimiter: header.delimiter, trim: header.delimiter !== '\t', on_record: take });
+    // The parser builds an error for each row that is not as long as its first. So no title or empty line may count.
+    const { delimiter, start } = header;
+    parse(content.subarray(start), {
+      ...RECORDS,
+      delimiter,
+      trim: delimiter !== '\t',
+      skip_empty_lines: true,
+      on_record: take,
+    });
   } catch (error) {
     if (!(error instanceof CsvError)) throw error;
-    problems.add(number + 1, 'A quotation mark is out of place or never closed. Save the file again as CSV.');
+    problems.add(
+      rowNumberAt(header, error as CsvError & Info) + 1,
+      'A quotation mark is out of place or never closed. Save the file again as CSV.',
+    );
   }
   problems.failIfAny();
   return results;
+}
+
+function rowNumberAt({ rowNumber }: Header<string>, { records, empty_lines }: Info): number {
+  return rowNumber - 1 + records + empty_lines;
 }
 
 /** As UTF-8. Excel on Windows saves plain "CSV" in Windows-1252, and marks its other encodings. */
@@ -106,7 +124,18 @@ function findHeader<Field extends string>(content: Buffer, layout: Layout<Field>
   );
   for (const delimiter of DELIMITERS) {
     const lenient = { relax_quotes: true, skip_records_with_error: true };
-    const top: string[][] = parse(content, { ...RECORDS, ...lenient, delimiter, to: MOST_ROWS_ABOVE_HEADER + 1 });
+    const starts = [0];
+    const noteEnd = (record: string[], { bytes }: Info): string[] => {
+      starts.push(bytes);
+      return record;
+    };
+    const top: string[][] = parse(content, {
+      ...RECORDS,
+      ...lenient,
+      delimiter,
+      to: MOST_ROWS_ABOVE_HEADER + 1,
+      on_record: noteEnd,
+    });
     const index = top.findIndex((row) =>
       layout.required.every((one) => row.some((cell) => fieldOf.get(plain(cell)) === one)),
     );
@@ -125,7 +154,7 @@ function findHeader<Field extends string>(content: Buffer, layout: Layout<Field>
     const others = cells.filter((cell) => cell !== '' && !fieldOf.has(plain(cell)));
     const problem = layout.checkHeader?.([...places.keys()], others);
     if (problem) throw fail(problem);
-    return { delimiter, rowNumber: index + 1, cells, places };
+    return { delimiter, rowNumber: index + 1, start: starts[index] ?? 0, cells, places };
   }
   const wanted = layout.required.map((field) => `"${layout.headers[field].slice(0, 2).join('" or "')}"`).join(', and ');
   throw new Failure(

@@ -55,6 +55,8 @@ test.each([
   ['email;credit_cents;points\na@b.nl;1250;3', /Row 1: There is no column "Credit" or "Tegoed"/],
   ['email;credit;points\na@b.nl;(5,00);0', /Row 2: .*below zero/],
   ['email;credit;points\na@b.nl\0;5;0', /Row 2: email holds a control character/],
+  ['Één titel\r\nemail;credit;points\r\n\r\n \r\n;\r\na@b;1;0', /Row 6: .*not one e-mail address/],
+  ['email;credit;points\n\n\na@b.nl;"1;0', /Row 4: A quotation mark/],
   ['a@b.nl;1;0', /No row of headers/],
   ['', /No row of headers/],
 ])('%j is refused with its row and cause', async (content, message) => {
@@ -71,6 +73,10 @@ test("Mollie's own corrections have no ID, and count under Other", async () => {
     { kind: 'other', cents: 1250 },
     { kind: 'other', cents: -80 },
   ]);
+});
+
+test('empty rows do not count toward the limit, and keep their row numbers', async () => {
+  await expect(holdersIn(`${DUTCH}${'\r\n'.repeat(400_000)};a@b;1;0`)).rejects.toThrow(/^1 row.*Row 400004: /s);
 });
 
 test('a file of more than 200,000 rows is refused', async () => {
