@@ -11,12 +11,12 @@ export const DENO_FLAGS = ['--no-lock', '--no-remote', '--import-map=supabase/fu
 export const entryFileOf = (name: FunctionName) => `supabase/functions/${name}/index.ts`;
 
 /**
- * The version that hosted Supabase runs, straight from its platform's package. npm's wrapper passes no signal on, and
- * copies the program on first use, over the copy that another worker is running.
+ * By default the version that hosted Supabase runs. It comes straight from its platform's package: npm's wrapper
+ * passes no signal on, and copies the program on first use, over the copy that another worker is running.
  */
-export function denoProgram() {
+export function denoProgram(name: 'deno-hosted' | 'deno' = 'deno-hosted') {
   const platform = `${process.platform}-${process.arch}${process.platform === 'linux' ? '-glibc' : ''}`;
-  const wrapper = createRequire(import.meta.url).resolve('deno-hosted/package.json');
+  const wrapper = createRequire(import.meta.url).resolve(`${name}/package.json`);
   return createRequire(wrapper).resolve(`@deno/${platform}/deno`);
 }
 

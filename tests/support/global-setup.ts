@@ -6,6 +6,7 @@ import { createDatabase, startCluster } from './postgres.ts';
 
 /** One cluster for a whole run of Vitest or Playwright. Each store gets a copy of one migrated database in it. */
 export default async function startTestCluster() {
+  if (process.env.TEST_STORE_TEMPLATE) return; // Vitest asks once for each project.
   const cluster = await startCluster();
   const { url } = await createDatabase(cluster.url);
   await prepareSandboxDatabase(url).catch(async (error) => {

@@ -1,7 +1,14 @@
 import { spawnSync } from 'node:child_process';
 import { readdirSync, readFileSync } from 'node:fs';
 import { describe, expect, onTestFinished, test } from 'vitest';
-import { DENO_ENV, DENO_FLAGS, entryFileOf, FUNCTION_NAMES, startDenoFunction } from '../../support/deno.ts';
+import {
+  DENO_ENV,
+  DENO_FLAGS,
+  denoProgram,
+  entryFileOf,
+  FUNCTION_NAMES,
+  startDenoFunction,
+} from '../../support/deno.ts';
 import { serveOnDeno } from '../../support/deno-functions.ts';
 import { call } from '../../support/http.ts';
 import { startPgBouncer } from '../../support/pgbouncer.ts';
@@ -18,8 +25,8 @@ async function openStoreWith(secrets = {}) {
 
 test('the entry files pass deno check', () => {
   // On the newest Deno, because 2.1 does not look in node_modules/@types.
-  const words = ['node_modules/deno/bin.cjs', 'check', ...DENO_FLAGS, ...FUNCTION_NAMES.map(entryFileOf)];
-  const check = spawnSync(process.execPath, words, { env: DENO_ENV });
+  const words = ['check', ...DENO_FLAGS, ...FUNCTION_NAMES.map(entryFileOf)];
+  const check = spawnSync(denoProgram('deno'), words, { env: DENO_ENV });
   expect(check.status, String(check.stderr)).toBe(0);
 });
 

@@ -44,7 +44,10 @@ test('a charge outlasts a short lock on its customer', async () => {
 
 test('a function keeps at most four connections, and a refusal costs it none', async () => {
   const database = connectDatabase(`${store.databaseUrl}?application_name=counted`);
-  const backends = () => store.sql("select pid from pg_stat_activity where application_name = 'counted' order by pid");
+  const backends = () =>
+    store.sql(
+      "select pid from pg_stat_activity where datname = current_database() and application_name = 'counted' order by pid",
+    );
   const flood = () => times(40, () => expect(database.call('begin_export', null)).rejects.toThrow('session has ended'));
   await flood();
   const before = await backends();
