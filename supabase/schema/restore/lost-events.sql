@@ -6,10 +6,11 @@ create or replace function private.is_same_moment(p_one timestamptz, p_other tim
 language sql stable
 return p_one = p_other or p_one = date_trunc('minute', p_other) or p_other = date_trunc('minute', p_one);
 
--- A spreadsheet turns receipt 0042 into 42.
+-- A spreadsheet turns receipt 0042 into 42, and 4711 into 4.711 or 4711,00.
 create or replace function private.is_same_receipt(p_one text, p_other text) returns boolean
 language sql immutable
-return ltrim(p_one, '0') = ltrim(p_other, '0') collate "C";
+return (select count(distinct regexp_replace(receipt, '^0+|[.,]00?$|[.,\s\u00a0]', '', 'g') collate "C") = 1
+        from (values (p_one), (p_other)) as both_ways (receipt) having count(receipt) = 2);
 
 -- The charge or return that the books have for this row. A row with an id is the one with that id, or what was booked
 -- from the same row without it. A row without goes by its looks, and no two rows are taken for the same one.
@@ -43,18 +44,20 @@ end $$;
 create or replace function private.book_lost_sale(p_row private.journal_rows, p_at timestamptz) returns private.journal_rows
 language plpgsql set search_path = '' as $$
 declare
-  v_cents_per_point int := (select cents_per_point from public.settings);
-  v_promotion record;
+  v_terms record;
   v_full_points int;
   v_points int;
   v_token_id uuid;
   v_balance_cents int;
 begin
-  select id, points_times into v_promotion from public.promotions
-  where private.store_day(p_at) between first_day and last_day and (ended_at is null or ended_at > p_at)
-    and coalesce(p_row.points, 0) % points_times = 0
-  order by points_times desc, last_day limit 1;
-  v_full_points := private.points_for(p_row.amount_cents, v_cents_per_point, v_promotion.points_times);
+  select cents_per_point, highest.id as promotion_id, points_times into v_terms from public.settings
+  left join lateral (
+    select id, points_times from public.promotions
+    where (p_at at time zone time_zone)::date between first_day and last_day and (ended_at is null or ended_at > p_at)
+      and coalesce(p_row.points, 0) % points_times = 0
+    order by points_times desc, last_day limit 1) as highest on true
+  where singleton;
+  v_full_points := private.points_for(p_row.amount_cents, v_terms.cents_per_point, v_terms.points_times);
   v_points := case when (private.make_payable(p_row.customer_id, p_row.id, p_row.amount_cents, p_at)).status = 'deleted'
     then 0 else coalesce(p_row.points, v_full_points) end;
 
@@ -67,8 +70,8 @@ begin
     balance_after_cents, cents_per_point, promotion_id, points_times, earning_cents)
   values (
     p_row.id, p_row.customer_id, v_token_id, p_at, p_row.till_id, p_row.receipt_ref, p_row.amount_cents, 'approved', v_points,
-    coalesce(p_row.balance_cents, v_balance_cents), v_cents_per_point, v_promotion.id, v_promotion.points_times,
-    case when v_points < v_full_points then v_points / coalesce(v_promotion.points_times, 1) * v_cents_per_point end);
+    coalesce(p_row.balance_cents, v_balance_cents), v_terms.cents_per_point, v_terms.promotion_id, v_terms.points_times,
+    case when v_points < v_full_points then v_points / coalesce(v_terms.points_times, 1) * v_terms.cents_per_point end);
   p_row.state := 'booked';
   return p_row;
 end $$;

@@ -33,9 +33,10 @@ begin
      or (last_day, top_up_from_cents, bonus_cents) = (v_terms.last_day, v_terms.top_up_from_cents, v_terms.bonus_cents)
         and created_at > (select created_at from public.top_ups where id = p_top_up_id)
   order by id = v_terms.id desc limit 1;
-  insert into public.promotions (id, title, first_day, last_day, top_up_from_cents, bonus_cents, per_customer)
+  -- Dated back, so that it does not pass for another one that was entered again.
+  insert into public.promotions (id, title, first_day, last_day, top_up_from_cents, bonus_cents, per_customer, created_at)
   select v_terms.id, v_terms.title, v_terms.first_day, v_terms.last_day, v_terms.top_up_from_cents, v_terms.bonus_cents,
-         v_terms.per_customer
+         v_terms.per_customer, private.store_midnight(v_terms.first_day)
   where v_promotion_id is null
   on conflict do nothing;
   update public.top_ups

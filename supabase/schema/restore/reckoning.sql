@@ -11,8 +11,9 @@ create or replace function private.open_reckoning(p_customer_id uuid, p_since ti
 returns void
 language plpgsql set search_path = '' as $$
 begin
-  update private.open_reckonings set since = least(since, p_since) where customer_id = p_customer_id;
-  if not found then
+  if exists (select from private.open_reckonings where customer_id = p_customer_id) then
+    update private.open_reckonings set since = p_since where customer_id = p_customer_id and since > p_since;
+  else
     insert into private.reckonings (customer_id, since) values (p_customer_id, p_since);
     perform private.record_action(p_customer_id, 'book_lost_charge', actor, reason) from private.journals where id = p_journal_id;
   end if;
