@@ -72,5 +72,7 @@ test('every table that names a customer is in the export, or is known to hold no
       join pg_rewrite on ev_class = relation::regclass join pg_depend on objid = pg_rewrite.oid)
     order by 1`);
   // The customer's own name and number, spelt for the desk's search; and the random name of their channel.
-  expect(missing).toEqual([{ name: 'private.customer_search' }, { name: 'private.topics' }]);
+  // A restore's working tables repeat the charges, corrections and customer number that it brought back.
+  const known = ['customer_search', 'journal_rows', 'lost_numbers', 'reckonings', 'topics'];
+  expect(missing).toEqual(known.map((name) => ({ name: `private.${name}` })));
 });
