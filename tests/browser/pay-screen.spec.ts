@@ -210,6 +210,7 @@ testInOwnStore(
 
     await expect(shown(page, '2× points')).toBeVisible();
     await store.setClock(new Date(Date.now() + 90_000_000));
+    await askNow(page);
     await expect(shown(page, '2× points')).toBeHidden();
   },
 );
