@@ -1,11 +1,14 @@
 /** What a client does: it plays a customer's app and a till, and notes what it was told in the journal. */
 import assert from 'node:assert/strict';
 import { randomInt, randomUUID } from 'node:crypto';
+import { setTimeout as sleep } from 'node:timers/promises';
 import { createUser, openSession } from '../server/support/quick-customers.ts';
 import { acceptPayment, deleteCustomer, liftBlock, moveMailbox } from './at-the-desk.ts';
 import { buy } from './checkout.ts';
 import { TOP_UP_BONUS } from './journal.ts';
 import { percentOfTheTime } from './line.ts';
+
+const REFRESH_PAUSE_MS = 500;
 
 const anyOf = (list) => list[randomInt(list.length)];
 
@@ -85,8 +88,11 @@ async function topUp(tools) {
   if (entry.bonusCents > 0) tools.tally.bonuses++;
 
   await Promise.all([changeAtMollie(tools, checkout, { status, amountCents }), refresh()]);
-  if (amountCents || percentOfTheTime(70)) await refresh();
-  if (amountCents) await acceptPayment(tools, id);
+  if (amountCents) {
+    // Past its limit of calls to Mollie, the store answers with what it knew.
+    while ((await refresh()).state === 'open') await sleep(REFRESH_PAUSE_MS);
+    await acceptPayment(tools, id);
+  } else if (percentOfTheTime(70)) await refresh();
   if (status === 'paid' && percentOfTheTime(25)) await sendBack(tools, checkout);
 }
 
