@@ -116,6 +116,22 @@ test('History has the top-up and the payment, and opens the payment', async () =
   await look('profile');
 });
 
+test('far down in History, she is back at the same row after a look at it', async () => {
+  await store.sql(
+    `insert into top_ups (customer_id, amount_cents, state, created_at, provider_payment_id)
+     select id, n, 'canceled', now() - n * interval '1 day', gen_random_uuid() from customers, generate_series(1, 40) n`,
+  );
+  await phone.driver.get(`${store.origin}/history`);
+  await phone.find('.history-row', /€0,01/);
+  await phone.run(() => document.querySelector('.history-months').scrollIntoView(false));
+  await phone.tap('.history-row ion-item', /€0,38/);
+  await phone.find('.transaction-facts');
+  await phone.tap('ion-back-button');
+  const row = await phone.find('.history-row', /€0,38/);
+  const isInView = (el) => el.getBoundingClientRect().top > 0 && el.getBoundingClientRect().bottom < innerHeight;
+  expect(await phone.run(isInView, row)).toBe(true);
+});
+
 test('with the store out of reach, the app starts, shows the balance and says that it is offline', async () => {
   await openTab('home');
   await seeBalance(/€12,50/);

@@ -1,5 +1,4 @@
 .list.list {
-  container-type: inline-size;
   overflow: hidden;
   padding: 0;
   border: var(--grout);
@@ -17,7 +16,7 @@ ion-item > .icon {
 }
 
 /* Words come before icons when large text leaves no room for both. */
-@container (width < 13rem) {
+@container (width < calc(13rem + 34px)) {
   ion-item > .icon-tile {
     display: none;
   }

@@ -1,5 +1,4 @@
 .notice {
-  container-type: inline-size;
   display: flex;
   align-items: center;
   gap: var(--space-3);
@@ -13,7 +12,7 @@
   color: var(--tone);
 }
 
-@container (width < 12rem) {
+@container (width < calc(12rem + 56px)) {
   .notice > .icon {
     display: none;
   }

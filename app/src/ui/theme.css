@@ -62,6 +62,8 @@
   }
 
   body {
+    /* The only container. With one inside a screen, WebKit loses how far that screen was scrolled. */
+    container-type: inline-size;
     font-size: var(--text-body);
     line-height: 1.35;
     /* Outfit's own space is narrow for small text. */
