@@ -17,7 +17,8 @@ const scrollToEnd = (page: Page) => page.locator('ion-content:visible').evaluate
 /** Cancelled top-ups of 1 to `count` cents, the largest the oldest. Three share each moment, to try the cursor. */
 const addEntries = (store, customer, count: number) =>
   store.sql(
-    `insert into top_ups (customer_id, amount_cents, state, created_at, provider_payment_id)
+    `with news as (update customers set version = version + 1 where id = $1)
+     insert into top_ups (customer_id, amount_cents, state, created_at, provider_payment_id)
      select $1, n, 'canceled', now() - interval '9 hours' * ((n + 2) / 3), gen_random_uuid() from generate_series(1, $2::int) n`,
     [customer.id, count],
   );

@@ -119,7 +119,8 @@ test('History has the top-up and the payment, and opens the payment', async () =
 test('far down in History, she is back at the same row after a look at it', async () => {
   await store.sql(
     `insert into top_ups (customer_id, amount_cents, state, created_at, provider_payment_id)
-     select id, n, 'canceled', now() - n * interval '1 day', gen_random_uuid() from customers, generate_series(1, 40) n`,
+     select id, n, 'canceled', now() - n * interval '1 day', gen_random_uuid() from customers, generate_series(1, 40) n;
+     update customers set version = version + 1`,
   );
   await phone.driver.get(`${store.origin}/history`);
   await phone.find('.history-row', /€0,01/);
