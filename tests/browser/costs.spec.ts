@@ -30,7 +30,7 @@ test("no read that the app makes grows with the store or the customer's history"
   const { session } = await store.signIn(signIn.email, signIn.password);
   const reads = await recordAppReads(page, store.origin, session);
   expect(reads.map(({ name }) => name)).toEqual(
-    expect.arrayContaining(['overview', 'transactions points', 'transaction_in_full id']),
+    expect.arrayContaining(['overview', 'transactions points before_at before_id', 'transaction_in_full id']),
   );
 
   // The overview holds a page of History and the rest of Home. Its chart sums six months, and nothing older.

@@ -26,9 +26,17 @@ export async function recordAppReads(page: Page, origin: string, session: object
 
   await storeSession(page, origin, session);
   await untilRead('recent_receipts', () => page.goto(`${origin}/history`));
-  await untilRead('transactions', () => page.locator('.history-end ion-button').scrollIntoViewIfNeeded());
-  for (const filter of [1, 2, 3])
-    await untilRead('transactions', () => page.locator('ion-segment-button').nth(filter).click());
+  const scrollToEnd = () => page.locator('.history-end').evaluate((end) => end.scrollIntoView());
+  await untilRead('transactions', scrollToEnd);
+  for (const filter of [1, 2, 3]) {
+    const earlier = await page.locator('.history-months').elementHandle();
+    // The newest rows are on the device, so a filter may ask for nothing until it is scrolled.
+    await untilRead('transactions', async () => {
+      await page.locator('ion-segment-button').nth(filter).click();
+      await earlier.waitForElementState('hidden');
+      await scrollToEnd();
+    });
+  }
   await untilRead('history_months', () => page.locator('.history-buttons ion-button').first().click());
   await untilRead('transactions', () => page.locator('.action-sheet-button').nth(6).click());
   await untilRead('transaction_in_full', () => page.locator('.history-row ion-item').first().click());

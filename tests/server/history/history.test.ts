@@ -19,7 +19,7 @@ test("monthly spending counts standing charges less their returns, by the store'
   expect(body.at(-1).month).toMatch(/^2027-04-01/);
 });
 
-test("my rewards are the customer's own: live vouchers first, then every other by the moment that it ended", async () => {
+test("my rewards are the customer's own: live vouchers first, then every other with the moment that it ended", async () => {
   const [customer, other] = [await store.newCustomer({ points: 23 }), await store.newCustomer({ points: 1 })];
   const voucher = await store.addReward({ cost_points: 1 });
   const bonus = await store.addReward({ cost_points: 1, kind: 'bonus_credit', bonus_cents: 1 });
@@ -32,10 +32,10 @@ test("my rewards are the customer's own: live vouchers first, then every other b
   await succeeded(store.till('voucher/use', { code: used.voucherCode, receiptRef: '1' }));
 
   const { redemptions: first } = await succeeded(customer.rest('rpc/overview', { body: {} }));
-  const body = { before_at: first.at(-1).ended_at, before_id: first.at(-1).id };
+  const body = { before_at: first.at(-1).created_at, before_id: first.at(-1).id };
   const rest = await succeeded(customer.rest('rpc/past_rewards', { body }));
-  expect([...first, ...rest].map(({ id }) => id)).toEqual([live.id, used.id, ...bonuses]);
-  expect(new Date(first[1].ended_at)).toEqual(usedAt);
+  expect([...first, ...rest].map(({ id }) => id)).toEqual([live.id, ...bonuses, used.id]);
+  expect(new Date(rest.at(-1).ended_at)).toEqual(usedAt);
 });
 
 test('a promotion is announced from a week before its first day, until it starts or is ended', async () => {

@@ -17,8 +17,11 @@ interface MyRewards {
 
 const isLive = ({ state }: Redemption): boolean => state === 'issued';
 
+const lastEndedFirst = (one: Redemption, other: Redemption): number =>
+  Date.parse(other.ended_at ?? other.created_at) - Date.parse(one.ended_at ?? one.created_at);
+
 async function readPast(after: Redemption | undefined): Promise<Redemption[]> {
-  const cursor = { before_at: after?.ended_at, before_id: after?.id };
+  const cursor = { before_at: after?.created_at, before_id: after?.id };
   return (await askDataApi((api) => api.rpc('past_rewards', cursor))) as unknown as Redemption[];
 }
 
@@ -41,7 +44,10 @@ export function useMyRewards(): MyRewards {
   const ended = earlier.isEnabled ? earlier.data?.pages.flat() : undefined;
   // A voucher that is given back is live before these pages have been read again.
   const all = [...live, ...(ended ?? lastEnded).filter(({ id }) => !live.some((voucher) => voucher.id === id))];
-  const shown = count > 0 ? all.slice(0, count) : [...live.slice(0, FIRST_VOUCHERS), ...lastEnded.slice(0, 1)];
+  const shown =
+    count > 0
+      ? all.slice(0, count)
+      : [...live.slice(0, FIRST_VOUCHERS), ...[...lastEnded].sort(lastEndedFirst).slice(0, 1)];
   const hasEarlier = ended ? earlier.hasNextPage : lastEnded.length === PAGE_SIZE;
 
   function showMore(): void {
