@@ -7,7 +7,7 @@ import { formatDay } from './output/calendar.ts';
 import { type LimitOptions, limitOption, printListing } from './output/listing.ts';
 import { readCategory } from './typed/categories.ts';
 import { readDay } from './typed/dates.ts';
-import { readCents } from './typed/figures.ts';
+import { readCents, readCount } from './typed/figures.ts';
 
 interface FindOptions extends LimitOptions {
   receipt?: string;
@@ -20,6 +20,7 @@ interface FindOptions extends LimitOptions {
 interface ReturnOptions extends RecordedOptions {
   amount: number;
   category?: LineCategory;
+  line?: number;
 }
 
 type Return = {
@@ -46,17 +47,22 @@ export function addChargeCommands(program: Command): void {
     .addOption(limitOption())
     .action(atDesk(find));
 
+  recorded(
+    defineCommand(charge, 'lines', 'show what was bought; that you asked is recorded', [
+      'charge lines 3FA85F64 --reason "Asks about a price"',
+    ]),
+  )
+    .argument('<reference>', "the reference that the app shows, or the till's chargeId", readReference)
+    .action(atDesk(showLines));
+
   const giveBack = defineCommand(charge, 'return', 'give a part of a charge back, as credit', [
     'charge return 3FA85F64 --amount 3,49 --reason "A torn bag of rice"',
     'charge return 3FA85F64 --amount 12,00 --category tobacco --reason "Wrong brand"',
   ])
     .argument('<reference>', "the reference that the app shows, or the till's chargeId", readReference)
     .requiredOption('--amount <euros>', 'what to give back', readCents)
-    .option(
-      '--category <category>',
-      "what it was, for the points (default: the charge's own proportion)",
-      readCategory,
-    );
+    .option('--category <category>', "what it was, for the points (default: the charge's own proportion)", readCategory)
+    .option('--line <number>', 'the item, by its number in "charge lines"; it gives the category', readCount(1));
   recorded(giveBack).action(atDesk(bookReturn));
 }
 
@@ -91,13 +97,23 @@ async function find(desk: Desk, options: FindOptions, text?: string): Promise<vo
   await printListing(desk, listing, options);
 }
 
+async function showLines(desk: Desk, options: RecordedOptions, reference: string): Promise<void> {
+  const sql = 'select line, description, quantity::float8, amount_cents, category, left_cents';
+  desk.out.list({
+    rows: await desk.rows(`${sql} from desk.receipt_lines($1, $2, $3)`, reference, ...whoAndWhy(options)),
+    columns: ['line', 'description', 'quantity', 'amount_cents', 'category', 'left_cents'],
+    labels: { left_cents: 'Not returned' },
+    empty: 'The till sent no lines, or the customer does not keep receipts.',
+  });
+}
+
 async function bookReturn(desk: Desk, options: ReturnOptions, reference: string): Promise<void> {
   const amount = formatAmount(options.amount, 'en');
   const describe = ({ charge, name, customer_number, points_removed }: Return): string =>
     `${amount} of charge ${charge} to ${name} (${customer_number}), less ${points_removed} points`;
   const booked = await makeChange<Return>(desk, options, {
-    sql: 'select * from desk.return_charge($1, $2, $3, $4, $5)',
-    values: [reference, options.amount, ...whoAndWhy(options), options.category],
+    sql: 'select * from desk.return_charge($1, $2, $3, $4, $5, $6)',
+    values: [reference, options.amount, ...whoAndWhy(options), options.category, options.line],
     question: (outcome) => `Return ${describe(outcome)}?`,
   });
   const balance = formatAmount(booked.balance_after_cents, 'en');

@@ -13,6 +13,11 @@ export function addLoginCommands(program: Command): void {
     .addOption(yesOption())
     .action(atDesk(add));
 
+  defineCommand(staff, 'password', 'give a person a new password, and show it once', ['staff password "Anouk de Wit"'])
+    .argument(...name)
+    .addOption(yesOption())
+    .action(atDesk(renewPassword));
+
   defineCommand(staff, 'list', 'list the people with a login', ['staff list']).action(atDesk(list));
 
   defineCommand(staff, 'remove', "end a person's login", ['staff remove "Anouk de Wit"'])
@@ -28,11 +33,24 @@ export function addLoginCommands(program: Command): void {
 }
 
 async function add(desk: Desk, options: ConfirmOptions, name: string): Promise<void> {
-  const { login, password } = await makeChange<Login>(desk, options, {
+  const login = await makeChange<Login>(desk, options, {
     sql: 'select private.staff_login($1) as login, desk.add_staff($1) as password',
     values: [name],
     question: () => `Let ${name} see customers and change their balances?`,
   });
+  showLogin(desk, name, login);
+}
+
+async function renewPassword(desk: Desk, options: ConfirmOptions, named: string): Promise<void> {
+  const person = await makeChange<Login & { name: string }>(desk, options, {
+    sql: 'select * from desk.new_staff_password($1)',
+    values: [named],
+    question: ({ name }) => `Give ${name} a new password? The present one stops working.`,
+  });
+  showLogin(desk, person.name, person);
+}
+
+function showLogin(desk: Desk, name: string, { login, password }: Login): void {
   desk.out.record({ name, user: userFor(desk, login), password });
   desk.out.note(`Put both in ${name}'s DATABASE_URL now. The password is not kept, so it cannot be shown again.`);
 }

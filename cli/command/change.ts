@@ -25,21 +25,26 @@ export function yesOption(): Option {
   return new Option('-y, --yes', 'do not ask for confirmation');
 }
 
+export function byOption(): Option {
+  const description = 'who, for the record (default: your login name; a staff login is always recorded as itself)';
+  return new Option('--by <name>', description).argParser(readText);
+}
+
 /** The options of a command that is kept on record. */
 export function recorded(command: Command): Command {
   return command
     .requiredOption('--reason <text>', 'why, for the record', readText)
-    .option(
-      '--by <name>',
-      'who, for the record (default: your login name; a staff login is always recorded as itself)',
-      readText,
-    )
+    .addOption(byOption())
     .addOption(yesOption());
 }
 
 export function whoAndWhy({ by, reason }: RecordedOptions): [actor: string, reason: string] {
+  return [actorOf(by), reason];
+}
+
+export function actorOf(by?: string): string {
   try {
-    return [by ?? userInfo().username, reason];
+    return by ?? userInfo().username;
   } catch (cause) {
     // As in a container that runs under a bare user number.
     throw new Failure('usage', 'This user has no login name. Say who you are with --by.', { cause });
@@ -55,13 +60,14 @@ export async function makeChange<Result = Row>(
   options: ConfirmOptions,
   { sql, values, question }: Change<Result>,
 ): Promise<Result> {
-  if (!options.yes) {
-    await database.rows('begin');
-    const rehearsal = await database.row<Result>(sql, ...values);
-    await database.rows('rollback');
-    await confirm(question(rehearsal));
-  }
+  if (!options.yes) await confirm(question(await rehearse<Result>(database, sql, values)));
   return database.row<Result>(sql, ...values);
+}
+
+/** What a change would give. It leaves no transaction open, also when the database refuses. */
+export async function rehearse<Result>(database: Database, sql: string, values: unknown[]): Promise<Result> {
+  await database.rows('begin');
+  return database.row<Result>(sql, ...values).finally(() => database.rows('rollback'));
 }
 
 /** For `update … set`: the given columns, with placeholders from `$1`. */

@@ -21,12 +21,13 @@ async function exportCustomer(desk: Desk, options: RecordedOptions, named: strin
     values: [before.id, ...whoAndWhy(options)],
     question: () => `Export the personal data of ${who}?`,
   });
-  const sql = 'select desk.continue_export($1, $2, $3, $4, $5) as page';
-  const text = exportText(
-    head,
-    async (...page) => (await desk.row<{ page: ExportPage }>(sql, before.id, ...page)).page,
-  );
   await spool(async (write) => {
-    for await (const piece of text) await write(printableJson(piece));
+    for await (const piece of restOfExport(desk, before.id, head)) await write(printableJson(piece));
   });
+}
+
+/** The whole text of an export that `desk.begin_export` has put on record. */
+export function restOfExport(desk: Desk, customerId: string, head: ExportHead): AsyncIterable<string> {
+  const sql = 'select desk.continue_export($1, $2, $3, $4, $5) as page';
+  return exportText(head, async (...page) => (await desk.row<{ page: ExportPage }>(sql, customerId, ...page)).page);
 }

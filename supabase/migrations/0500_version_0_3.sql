@@ -956,6 +956,102 @@ return private.lower_shortfall(p_customer, 'write_off', p_actor, p_reason, p_amo
 
 grant execute on function desk.write_off_shortfall to store_staff;
 
+-- ── desk/customers.sql
+-- Finding customers.
+
+-- Security definer, because customers change their own names.
+create or replace function private.follow_customer_search() returns trigger
+language plpgsql security definer set search_path = '' as $$
+begin
+  delete from private.customer_search where customer_id = new.id;
+  if new.status <> 'deleted' then
+    insert into private.customer_search
+    values (new.id, private.fold(concat_ws(' ', new.last_name, new.first_name, new.email)), regexp_replace(new.phone, '\D', '', 'g'));
+  end if;
+  return null;
+end $$;
+
+create or replace trigger follow_search after insert or update of first_name, last_name, email, phone on public.customers
+  for each row execute function private.follow_customer_search();
+
+create or replace view desk.customers as
+select customer_number, first_name || ' ' || last_name as name, email, phone::text, status::text,
+       balance_cents, points_balance as points, points_debt, shortfall_cents, language::text, created_at, id
+from public.customers;
+
+grant select on desk.customers to store_staff;
+
+-- The customers whom a text names exactly: by customer number, e-mail address or id.
+create or replace function private.customers_named(p_text text) returns uuid[]
+language plpgsql stable set search_path = '' as $$
+declare
+  v_text text := regexp_replace(p_text, '\s', '', 'g');
+begin
+  if v_text ~ '^[0-9]{1,9}$' then
+    return array(select id from public.customers where customer_number = v_text::int);
+  elsif v_text ~ '@' then
+    return array(select id from public.customers where lower(email) = lower(v_text));
+  elsif length(v_text) >= 32 then
+    return array(select id from public.customers where id = private.reference_bound(v_text, '0'));
+  end if;
+  return '{}';
+end $$;
+
+-- Whatever changes an account names it exactly. A near match could be somebody else.
+create or replace function desk.customer(p_customer text) returns desk.customers
+language plpgsql stable security definer set search_path = '' as $$
+declare
+  v_ids uuid[] := private.customers_named(p_customer);
+begin
+  if cardinality(v_ids) = 0 then
+    perform private.refuse('not_found', format('No customer has "%s" as customer number, e-mail address or id.', p_customer));
+  elsif cardinality(v_ids) > 1 then
+    perform private.refuse('invalid_request', format('Several customers have "%s". Give the customer number.', p_customer));
+  end if;
+  return (select customers from desk.customers where id = v_ids[1]);
+end $$;
+
+grant execute on function desk.customer to store_staff;
+
+-- The customer whom the text names exactly, or whose reference it is. Failing that, all whose name and e-mail address hold
+-- each of its words, or whose phone number holds its digits; by last name.
+create or replace function desk.find_customers(p_text text) returns setof desk.customers
+language plpgsql stable security definer set search_path = '' as $$
+declare
+  v_ids uuid[] := private.customers_named(p_text);
+  v_words text[] := array_remove(regexp_split_to_array(private.fold(p_text), '[\s,-]+'), '');
+  v_patterns text[] := array(select '%' || regexp_replace(word, '[\\%_]', '\\\&', 'g') || '%' from unnest(v_words) as word);
+  -- A word may run over gaps, from the start of a stored one: "vandenbroeck" is Van den Broeck, but "anna" is no Van Nassau.
+  v_spellings text[] := array(
+    select string_agg(letter, '' order by place) || '|(^|[ -])' || string_agg(letter, '[ -]?' order by place)
+    from unnest(v_words) with ordinality as words (word, word_place),
+         string_to_table(word, null) with ordinality as letters (typed, place),
+         regexp_replace(typed, '[]\\^$.*+?(){}|[]', '\\\&') as letter
+    group by word_place);
+  -- The last eight digits are the same after 06, +31 6 and 0031 (0)6.
+  v_digits text := case when p_text ~ '^[-+0-9\s()./]+$' then
+    nullif(right(ltrim(regexp_replace(p_text, '\D', '', 'g'), '0'), 8), '') end;
+begin
+  if cardinality(v_ids) = 0 then
+    v_ids := array(select id from public.customers where customer_number = any (array(
+      select customer_number from desk.find_reference(p_text))));
+  end if;
+  if cardinality(v_patterns) = 0 then
+    perform private.refuse('invalid_request', 'Give a name, e-mail address, phone number or customer number.');
+  elsif cardinality(v_ids) > 0 then
+    return query select * from desk.customers where id = any (v_ids);
+  else
+    return query
+    select customers.* from private.customer_search join desk.customers on id = customer_id
+    -- The first test is the cheap one, and passes few.
+    where case when replace(replace(words, ' ', ''), '-', '') like all (v_patterns) then words ~ all (v_spellings) end
+       or strpos(phone_digits, v_digits) > 0
+    order by words, customer_number;
+  end if;
+end $$;
+
+grant execute on function desk.find_customers to store_staff;
+
 -- ── desk/log.sql
 -- The desk's log: what was done to an account, by whom and why.
 
@@ -1044,6 +1140,77 @@ begin
       v_earlier.actor, private.reference_of(v_earlier.id)));
   end if;
 end $$;
+
+-- ── desk/logins.sql
+-- Logins for the staff and for the edge functions. Only the owner can call these. A password is made here and
+-- returned once, so it stands in no statement that a log could keep.
+
+create or replace view desk.staff as
+select name::text, login::text, created_at from private.staff;
+
+create or replace function private.set_new_password(p_login name) returns text
+language plpgsql set search_path = '' as $$
+declare
+  v_password text := private.random_code(40);
+begin
+  execute format('alter role %I password %L', p_login, v_password);
+  return v_password;
+end $$;
+
+create or replace function private.staff_login(p_name text) returns name
+language sql immutable
+return 'staff_' || trim(regexp_replace(private.fold(p_name), '[^a-z0-9]+', '_', 'g'), '_');
+
+-- Returns the password. After a restore the person is known and the login is not, and this makes it again.
+create or replace function desk.add_staff(p_name text) returns text
+language plpgsql set search_path = '' as $$
+declare
+  v_login name := private.staff_login(p_name);
+begin
+  if v_login = 'staff_' then
+    perform private.refuse('invalid_request', 'A name needs a letter from a to z, or a digit.');
+  elsif to_regrole(v_login) is not null then
+    perform private.refuse('already_exists', format('The login %s exists. For a new password, use "staff password".', v_login));
+  end if;
+  insert into private.staff (login, name) values (v_login, p_name) on conflict (login) do update set name = p_name;
+  -- A transaction that a person leaves open is ended, and its locks with it.
+  execute format($sql$
+    create role %1$I login connection limit 4 in role store_staff;
+    alter role %1$I set lock_timeout = '5s';
+    alter role %1$I set statement_timeout = '5min';
+    alter role %1$I set idle_in_transaction_session_timeout = '30s'$sql$, v_login);
+  return private.set_new_password(v_login);
+end $$;
+
+-- The role stays the same one, so a connection that a pooler keeps for it stays good.
+create or replace function desk.new_staff_password(p_name text) returns table (name text, login text, password text)
+language plpgsql set search_path = '' as $$
+begin
+  return query
+  select staff.name, staff.login, private.set_new_password(staff.login) from desk.staff
+  where staff.login in (private.staff_login(p_name), p_name) and to_regrole(staff.login) is not null;
+  if not found then
+    perform private.refuse('not_found', format('Nobody called "%s" has a login.', p_name));
+  end if;
+end $$;
+
+-- It also takes the rights from a connection that is open. The desk's log keeps the name.
+create or replace function desk.remove_staff(p_name text) returns desk.staff
+language plpgsql set search_path = '' as $$
+declare
+  v_person desk.staff;
+begin
+  delete from private.staff where login in (private.staff_login(p_name), p_name) returning name, login, created_at into v_person;
+  if not found then
+    perform private.refuse('not_found', format('Nobody on the staff is called "%s".', p_name));
+  end if;
+  execute format('drop role if exists %I', v_person.login);
+  return v_person;
+end $$;
+
+create or replace function desk.new_functions_password() returns text
+language sql volatile
+return private.set_new_password('store_functions');
 
 -- ── foundation/addresses.sql
 -- An e-mail address as Auth keeps it, or a refusal. The contract's `isEmailAddress` is the same rule, for forms and files.
@@ -1367,15 +1534,23 @@ grant execute on function public.history_months to authenticated;
 
 -- Standing charges in this month and the five before it. A month without any is there, with 0.
 -- A return counts in the month of its charge, so no month is ever below 0.
+create or replace function private.monthly_spending(p_customer_id uuid) returns table (month date, spent_cents bigint)
+language sql stable
+begin atomic
+  select first_day::date,
+         (select coalesce(sum(amount_cents - returned_cents), 0)
+          from public.charges
+          where customer_id = p_customer_id and state = 'approved'
+            and created_at >= private.store_midnight(first_day::date)
+            and created_at < private.store_midnight((first_day + interval '1 month')::date))
+  from date_trunc('month', private.store_day(private.now())::timestamp) as this_month,
+       generate_series(this_month - interval '5 months', this_month, interval '1 month') as first_day;
+end;
+
+grant execute on function private.monthly_spending to authenticated;
+
 create or replace view public.monthly_spending with (security_invoker) as
-select month::date,
-       (select coalesce(sum(amount_cents - returned_cents), 0)
-        from public.charges
-        where state = 'approved'
-          and created_at >= private.store_midnight(month::date)
-          and created_at < private.store_midnight((month + interval '1 month')::date)) as spent_cents
-from date_trunc('month', private.store_day(private.now())::timestamp) as this_month,
-     generate_series(this_month - interval '5 months', this_month, interval '1 month') as month
+select month, spent_cents from private.monthly_spending((select private.current_customer_id()))
 where exists (select from public.settings);
 
 grant select on public.monthly_spending to authenticated;
@@ -3106,18 +3281,27 @@ begin
   return v_charges[1];
 end $$;
 
--- Without a category, the return earned in the charge's own proportion.
+-- `p_line` is the item's line on the receipt, which also gives its category. Without either, the return earned in the
+-- charge's own proportion. No refusal tells what a line cost, because only `desk.receipt_lines` records who asked.
 create or replace function desk.return_charge(
-  p_charge text, p_amount_cents int, p_actor text, p_reason text, p_category public.line_category default null
+  p_charge text, p_amount_cents int, p_actor text, p_reason text, p_category public.line_category default null,
+  p_line int default null
 ) returns desk.returns
 language plpgsql security definer set search_path = '' as $$
 declare
   v_charge public.charges := private.lock_charge((desk.charge(p_charge)).id);
   v_return public.returns;
+  v_item record;
+  v_category public.line_category;
+  v_lines public.receipts;
 begin
+  select * into v_item from private.returnable_lines(v_charge.id) where line = p_line;
+  v_category := coalesce(v_item.category, p_category);
   if coalesce(p_amount_cents, 0) <= 0 then
     perform private.refuse('invalid_request', 'A return needs an amount above 0.');
-  elsif not private.is_payable(p_category) then
+  elsif p_line is not null and v_item.line is null then
+    perform private.refuse('not_found', format('No line %s of this receipt is kept.', p_line));
+  elsif not private.is_payable(v_category) then
     perform private.refuse('invalid_request', 'Gift cards and cash were not paid with credit, so they do not go back to it.');
   end if;
   perform private.refuse_repeat(v_charge.customer_id, 'return', p_reason, p_amount_cents, null,
@@ -3131,12 +3315,27 @@ begin
       'Of this charge, %s is left to return.', private.euros(private.cents_left(v_charge))));
     else null;
   end case;
+  if p_amount_cents > v_item.left_cents
+    or v_category is not null and p_amount_cents > private.cents_left_of_category(v_charge.id, v_category)
+  then
+    perform private.refuse('exceeds_receipt', format('The receipt has less than %s of %s left to return.',
+      private.euros(p_amount_cents), coalesce('line ' || p_line, v_category::text)));
+  end if;
 
   select id, created_at, amount_cents into v_return.id, v_return.created_at, v_return.amount_cents
   from private.record_action(v_charge.customer_id, 'return', p_actor, p_reason, p_amount_cents);
-  v_return.earning_cents := case when p_category = any (private.categories_that_earned(v_charge)) then p_amount_cents
-                                 when p_category is not null then 0 end;
+  v_return.earning_cents := case when v_category = any (private.categories_that_earned(v_charge)) then p_amount_cents
+                                 when v_category is not null then 0 end;
   perform private.book_return(v_charge, v_return);
+  -- It counts against the receipt from here on, and the phone shows what went back.
+  if v_category is not null and exists (select from public.receipts where id = v_charge.id) then
+    v_lines.descriptions := array[coalesce(v_item.description,
+      (select case language when 'nl' then 'Retour aan de servicebalie' else 'Returned at the service desk' end
+       from public.customers where id = v_charge.customer_id))];
+    v_lines.amounts_cents := array[p_amount_cents];
+    v_lines.categories := array[v_category];
+    perform private.keep_receipt(v_return.id, v_charge.customer_id, v_return.created_at, v_lines);
+  end if;
   return (select returns from desk.returns where id = v_return.id);
 end $$;
 
@@ -4297,7 +4496,24 @@ select distinct
          earlier.till_id, earlier.till_receipt_ref, private.reference_of(earlier.id)) collate "default"
 from public.charges as later
 join public.charges as earlier on earlier.id = later.duplicate_of
-where later.duplicate_of is not null and later.state <> 'reversed' and earlier.state = 'approved';
+where later.duplicate_of is not null and later.state <> 'reversed' and earlier.state = 'approved'
+  and (earlier.returned_cents = 0 or earlier.returned_cents < earlier.amount_cents)
+  and (later.returned_cents = 0 or later.returned_cents < later.amount_cents)
+union all
+-- A sale that was rung up again has another receipt, and perhaps another till. It is listed while it can be returned.
+select 'charged_twice', id, earlier_id, customer_id, earlier_at, amount_cents,
+       format('%s, receipt %s: the same amount as %s, within three minutes',
+              till_id, till_receipt_ref, private.reference_of(earlier_id)) collate "default"
+from (
+  select id, customer_id, created_at, amount_cents, till_id, till_receipt_ref, duplicate_of,
+         lag(id) over same_amount as earlier_id, lag(created_at) over same_amount as earlier_at
+  from public.charges
+  where state = 'approved' and returned_cents < amount_cents and created_at >= (select private.returnable_since())
+  window same_amount as (partition by customer_id, amount_cents order by created_at, id)) as sales
+where duplicate_of is null and created_at <= earlier_at + interval '3 minutes';
+
+-- A view's functions run with its reader's rights.
+grant execute on function private.returnable_since to store_staff;
 
 -- A debt is named after what last made it grow, so a resolved one is listed again when it does.
 create or replace view private.debt_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
@@ -4402,6 +4618,123 @@ begin
 end $$;
 
 grant execute on function desk.resolve to store_staff;
+
+-- ── desk/page.sql
+-- A customer's page: what their phone shows, from the phone's own rules, and what stands between them and their credit.
+
+-- An address that the desk typed is not confirmed either, until its reset mail is answered.
+create or replace function desk.account(p_customer text) returns table (
+  email_confirmed boolean, waiting_cents int, waiting_points int, keeps_receipts boolean, devices_signed_in int
+)
+language sql stable security definer
+begin atomic
+  select exists (select from private.confirmed_addresses where customer_id = customers.id),
+         waiting.cents::int, waiting.points::int, keeps_receipts,
+         (select count(*)::int from auth.sessions where user_id = auth_user_id)
+  from public.customers, lateral (
+    select coalesce(sum(amount_cents), 0), coalesce(sum(points), 0) from private.imported_credit
+    where waits_for = lower(customers.email) collate "C") as waiting (cents, points)
+  where id = (select id from desk.customer(p_customer));
+end;
+
+grant execute on function desk.account to store_staff;
+
+-- The newest lines of the app's History. `standing` is `booked`, `waiting` or `void`.
+create or replace function desk.history(p_customer text, p_lines int default 50) returns table (
+  created_at timestamptz, kind text, state text, standing text, amount_cents int, points int, receipt text,
+  decline_reason text, method text, title text, title_en text, reference text, source_id uuid
+)
+language sql stable security definer
+begin atomic
+  select line.created_at, told.kind, state, standing, line.amount_cents, line.points, receipt_ref, decline_reason, method,
+         title, title_en, private.reference_of(line.source_id), line.source_id
+  from private.history_page(
+         (select id from desk.customer(p_customer)), 'all', 'infinity', '00000000-0000-0000-0000-000000000000', p_lines) as line,
+       jsonb_to_record(private.describe_line(line)) as told (
+         kind text, state text, standing text, receipt_ref text, decline_reason text, method text, title text, title_en text)
+  order by line.created_at desc, line.id desc;
+end;
+
+grant execute on function desk.history to store_staff;
+
+create or replace function desk.spending(p_customer text) returns table (month date, spent_cents bigint)
+language sql stable security definer
+begin atomic
+  select * from private.monthly_spending((select id from desk.customer(p_customer))) order by month desc;
+end;
+
+grant execute on function desk.spending to store_staff;
+
+-- Every attempt, paid or not. `held_cents` is what Mollie received for one that only a person can book.
+create or replace view desk.top_up_attempts as
+select private.reference_of(top_ups.id) as reference, top_ups.created_at, amount_cents, state::text, method,
+       provider_payment_id as mollie_id, paid_at, fetched_at as checked_at,
+       case when sent_back_cents < paid_cents then paid_cents end as held_cents, top_ups.id, customer_id
+from public.top_ups
+left join private.held_payments as held on top_up_id = top_ups.id;
+
+grant select on desk.top_up_attempts to store_staff;
+
+-- For the guided desk, which offers only what can still be returned.
+create or replace function desk.returnable_charges(p_customer text) returns setof desk.charges
+language sql stable security definer
+begin atomic
+  select shown.* from public.charges
+  join desk.charges as shown using (id)
+  where charges.customer_id = (select id from desk.customer(p_customer))
+    and charges.created_at >= (select private.returnable_since()) and private.cents_left(charges) > 0
+  order by charges.created_at desc;
+end;
+
+grant execute on function desk.returnable_charges to store_staff;
+
+-- ── desk/receipts.sql
+-- What somebody bought is personal. Staff get one receipt's lines at a time, by asking, and that is recorded.
+
+-- Each kept line, with what returns have left of it. A return names no line, so equal ones are used up in their order.
+create or replace function private.returnable_lines(p_charge_id uuid) returns table (
+  line int, description text, quantity numeric, amount_cents int, category public.line_category, left_cents int
+)
+language sql stable
+begin atomic
+  select sold.position, sold.description, sold.quantity, sold.amount_cents, sold.category,
+         case when private.is_payable(sold.category) then greatest(0, least(sold.amount_cents,
+           sum(greatest(sold.amount_cents, 0)) over (partition by sold.description order by sold.position)
+             - returned.cents))::int else 0 end
+  from public.receipt_lines as sold, lateral (
+    select coalesce(sum(back.amount_cents), 0) from public.returns
+    join public.receipt_lines as back on back.receipt_id = returns.id
+    where charge_id = p_charge_id and back.description = sold.description) as returned (cents)
+  where sold.receipt_id = p_charge_id
+  order by sold.position;
+end;
+
+-- Null when the charge's lines are not kept.
+create or replace function private.cents_left_of_category(p_charge_id uuid, p_category public.line_category) returns int
+language sql stable
+return (
+  select coalesce(sum(case receipt_id when p_charge_id then amount_cents else -amount_cents end)
+                    filter (where category = p_category), 0)
+  from public.receipt_lines
+  where receipt_id = any (p_charge_id || array(select id from public.returns where charge_id = p_charge_id))
+  having bool_or(receipt_id = p_charge_id));
+
+-- No rows, and no record, when the till sent no lines or the customer does not keep them.
+create or replace function desk.receipt_lines(p_charge text, p_actor text, p_reason text) returns table (
+  line int, description text, quantity numeric, amount_cents int, category public.line_category, left_cents int
+)
+language plpgsql security definer set search_path = '' as $$
+declare
+  v_charge desk.charges := desk.charge(p_charge);
+begin
+  if exists (select from public.receipts where id = v_charge.id) then
+    perform private.record_action(v_charge.customer_id, 'read_receipt', p_actor,
+      (case when p_reason ~ '\S' then format('%s (%s)', p_reason, v_charge.reference) else p_reason end));
+    return query select * from private.returnable_lines(v_charge.id);
+  end if;
+end $$;
+
+grant execute on function desk.receipt_lines to store_staff;
 
 -- ── live/overview.sql
 -- A customer cannot look a name up in `private`, so this body is bound when it is made.

@@ -113,3 +113,20 @@ test("the desk's export is the app's, and is on the record", async () => {
   expect({ ...atDesk, exported_at: null }).toEqual({ ...inApp, exported_at: null });
   expect(inApp.desk_actions).toMatchObject([{ action: 'export', reason: 'Letter' }]);
 });
+
+test('a new password keeps the same role, so a connection that a pooler holds stays good', async () => {
+  const { name, user, password, url } = await hire();
+  const role = () => desk.sql('select oid, rolpassword from pg_authid where rolname = $1', [user]);
+  const [before] = await role();
+  const open = new pg.Client(url);
+  await open.connect();
+
+  expect(await desk.json('staff password --yes', name)).toEqual({
+    name,
+    user,
+    password: expect.not.stringMatching(password),
+  });
+  expect(await role()).toEqual([{ oid: before.oid, rolpassword: expect.not.stringContaining(before.rolpassword) }]);
+  await open.query('select from desk.attention').finally(() => open.end());
+  expect(await desk.run('staff password Nobody --yes')).toEqual(failed(3, /Nobody called/));
+});

@@ -15,7 +15,24 @@ select distinct
          earlier.till_id, earlier.till_receipt_ref, private.reference_of(earlier.id)) collate "default"
 from public.charges as later
 join public.charges as earlier on earlier.id = later.duplicate_of
-where later.duplicate_of is not null and later.state <> 'reversed' and earlier.state = 'approved';
+where later.duplicate_of is not null and later.state <> 'reversed' and earlier.state = 'approved'
+  and (earlier.returned_cents = 0 or earlier.returned_cents < earlier.amount_cents)
+  and (later.returned_cents = 0 or later.returned_cents < later.amount_cents)
+union all
+-- A sale that was rung up again has another receipt, and perhaps another till. It is listed while it can be returned.
+select 'charged_twice', id, earlier_id, customer_id, earlier_at, amount_cents,
+       format('%s, receipt %s: the same amount as %s, within three minutes',
+              till_id, till_receipt_ref, private.reference_of(earlier_id)) collate "default"
+from (
+  select id, customer_id, created_at, amount_cents, till_id, till_receipt_ref, duplicate_of,
+         lag(id) over same_amount as earlier_id, lag(created_at) over same_amount as earlier_at
+  from public.charges
+  where state = 'approved' and returned_cents < amount_cents and created_at >= (select private.returnable_since())
+  window same_amount as (partition by customer_id, amount_cents order by created_at, id)) as sales
+where duplicate_of is null and created_at <= earlier_at + interval '3 minutes';
+
+-- A view's functions run with its reader's rights.
+grant execute on function private.returnable_since to store_staff;
 
 -- A debt is named after what last made it grow, so a resolved one is listed again when it does.
 create or replace view private.debt_items (kind, id, related_id, customer_id, since, amount_cents, detail) as

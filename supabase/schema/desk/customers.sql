@@ -60,9 +60,15 @@ create or replace function desk.find_customers(p_text text) returns setof desk.c
 language plpgsql stable security definer set search_path = '' as $$
 declare
   v_ids uuid[] := private.customers_named(p_text);
-  v_patterns text[] := array(
-    select '%' || regexp_replace(word, '[\\%_]', '\\\&', 'g') || '%'
-    from regexp_split_to_table(private.fold(p_text), '[\s,-]+') as word where word <> '');
+  v_words text[] := array_remove(regexp_split_to_array(private.fold(p_text), '[\s,-]+'), '');
+  v_patterns text[] := array(select '%' || regexp_replace(word, '[\\%_]', '\\\&', 'g') || '%' from unnest(v_words) as word);
+  -- A word may run over gaps, from the start of a stored one: "vandenbroeck" is Van den Broeck, but "anna" is no Van Nassau.
+  v_spellings text[] := array(
+    select string_agg(letter, '' order by place) || '|(^|[ -])' || string_agg(letter, '[ -]?' order by place)
+    from unnest(v_words) with ordinality as words (word, word_place),
+         string_to_table(word, null) with ordinality as letters (typed, place),
+         regexp_replace(typed, '[]\\^$.*+?(){}|[]', '\\\&') as letter
+    group by word_place);
   -- The last eight digits are the same after 06, +31 6 and 0031 (0)6.
   v_digits text := case when p_text ~ '^[-+0-9\s()./]+$' then
     nullif(right(ltrim(regexp_replace(p_text, '\D', '', 'g'), '0'), 8), '') end;
@@ -78,7 +84,9 @@ begin
   else
     return query
     select customers.* from private.customer_search join desk.customers on id = customer_id
-    where words like all (v_patterns) or strpos(phone_digits, v_digits) > 0
+    -- The first test is the cheap one, and passes few.
+    where case when replace(replace(words, ' ', ''), '-', '') like all (v_patterns) then words ~ all (v_spellings) end
+       or strpos(phone_digits, v_digits) > 0
     order by words, customer_number;
   end if;
 end $$;

@@ -26,7 +26,7 @@ begin
   if v_login = 'staff_' then
     perform private.refuse('invalid_request', 'A name needs a letter from a to z, or a digit.');
   elsif to_regrole(v_login) is not null then
-    perform private.refuse('already_exists', format('The login %s exists. For a new password, remove it and add it again.', v_login));
+    perform private.refuse('already_exists', format('The login %s exists. For a new password, use "staff password".', v_login));
   end if;
   insert into private.staff (login, name) values (v_login, p_name) on conflict (login) do update set name = p_name;
   -- A transaction that a person leaves open is ended, and its locks with it.
@@ -36,6 +36,18 @@ begin
     alter role %1$I set statement_timeout = '5min';
     alter role %1$I set idle_in_transaction_session_timeout = '30s'$sql$, v_login);
   return private.set_new_password(v_login);
+end $$;
+
+-- The role stays the same one, so a connection that a pooler keeps for it stays good.
+create or replace function desk.new_staff_password(p_name text) returns table (name text, login text, password text)
+language plpgsql set search_path = '' as $$
+begin
+  return query
+  select staff.name, staff.login, private.set_new_password(staff.login) from desk.staff
+  where staff.login in (private.staff_login(p_name), p_name) and to_regrole(staff.login) is not null;
+  if not found then
+    perform private.refuse('not_found', format('Nobody called "%s" has a login.', p_name));
+  end if;
 end $$;
 
 -- It also takes the rights from a connection that is open. The desk's log keeps the name.

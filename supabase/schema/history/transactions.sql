@@ -86,15 +86,23 @@ grant execute on function public.history_months to authenticated;
 
 -- Standing charges in this month and the five before it. A month without any is there, with 0.
 -- A return counts in the month of its charge, so no month is ever below 0.
+create or replace function private.monthly_spending(p_customer_id uuid) returns table (month date, spent_cents bigint)
+language sql stable
+begin atomic
+  select first_day::date,
+         (select coalesce(sum(amount_cents - returned_cents), 0)
+          from public.charges
+          where customer_id = p_customer_id and state = 'approved'
+            and created_at >= private.store_midnight(first_day::date)
+            and created_at < private.store_midnight((first_day + interval '1 month')::date))
+  from date_trunc('month', private.store_day(private.now())::timestamp) as this_month,
+       generate_series(this_month - interval '5 months', this_month, interval '1 month') as first_day;
+end;
+
+grant execute on function private.monthly_spending to authenticated;
+
 create or replace view public.monthly_spending with (security_invoker) as
-select month::date,
-       (select coalesce(sum(amount_cents - returned_cents), 0)
-        from public.charges
-        where state = 'approved'
-          and created_at >= private.store_midnight(month::date)
-          and created_at < private.store_midnight((month + interval '1 month')::date)) as spent_cents
-from date_trunc('month', private.store_day(private.now())::timestamp) as this_month,
-     generate_series(this_month - interval '5 months', this_month, interval '1 month') as month
+select month, spent_cents from private.monthly_spending((select private.current_customer_id()))
 where exists (select from public.settings);
 
 grant select on public.monthly_spending to authenticated;

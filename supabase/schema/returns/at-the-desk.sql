@@ -25,18 +25,27 @@ begin
   return v_charges[1];
 end $$;
 
--- Without a category, the return earned in the charge's own proportion.
+-- `p_line` is the item's line on the receipt, which also gives its category. Without either, the return earned in the
+-- charge's own proportion. No refusal tells what a line cost, because only `desk.receipt_lines` records who asked.
 create or replace function desk.return_charge(
-  p_charge text, p_amount_cents int, p_actor text, p_reason text, p_category public.line_category default null
+  p_charge text, p_amount_cents int, p_actor text, p_reason text, p_category public.line_category default null,
+  p_line int default null
 ) returns desk.returns
 language plpgsql security definer set search_path = '' as $$
 declare
   v_charge public.charges := private.lock_charge((desk.charge(p_charge)).id);
   v_return public.returns;
+  v_item record;
+  v_category public.line_category;
+  v_lines public.receipts;
 begin
+  select * into v_item from private.returnable_lines(v_charge.id) where line = p_line;
+  v_category := coalesce(v_item.category, p_category);
   if coalesce(p_amount_cents, 0) <= 0 then
     perform private.refuse('invalid_request', 'A return needs an amount above 0.');
-  elsif not private.is_payable(p_category) then
+  elsif p_line is not null and v_item.line is null then
+    perform private.refuse('not_found', format('No line %s of this receipt is kept.', p_line));
+  elsif not private.is_payable(v_category) then
     perform private.refuse('invalid_request', 'Gift cards and cash were not paid with credit, so they do not go back to it.');
   end if;
   perform private.refuse_repeat(v_charge.customer_id, 'return', p_reason, p_amount_cents, null,
@@ -50,12 +59,27 @@ begin
       'Of this charge, %s is left to return.', private.euros(private.cents_left(v_charge))));
     else null;
   end case;
+  if p_amount_cents > v_item.left_cents
+    or v_category is not null and p_amount_cents > private.cents_left_of_category(v_charge.id, v_category)
+  then
+    perform private.refuse('exceeds_receipt', format('The receipt has less than %s of %s left to return.',
+      private.euros(p_amount_cents), coalesce('line ' || p_line, v_category::text)));
+  end if;
 
   select id, created_at, amount_cents into v_return.id, v_return.created_at, v_return.amount_cents
   from private.record_action(v_charge.customer_id, 'return', p_actor, p_reason, p_amount_cents);
-  v_return.earning_cents := case when p_category = any (private.categories_that_earned(v_charge)) then p_amount_cents
-                                 when p_category is not null then 0 end;
+  v_return.earning_cents := case when v_category = any (private.categories_that_earned(v_charge)) then p_amount_cents
+                                 when v_category is not null then 0 end;
   perform private.book_return(v_charge, v_return);
+  -- It counts against the receipt from here on, and the phone shows what went back.
+  if v_category is not null and exists (select from public.receipts where id = v_charge.id) then
+    v_lines.descriptions := array[coalesce(v_item.description,
+      (select case language when 'nl' then 'Retour aan de servicebalie' else 'Returned at the service desk' end
+       from public.customers where id = v_charge.customer_id))];
+    v_lines.amounts_cents := array[p_amount_cents];
+    v_lines.categories := array[v_category];
+    perform private.keep_receipt(v_return.id, v_charge.customer_id, v_return.created_at, v_lines);
+  end if;
   return (select returns from desk.returns where id = v_return.id);
 end $$;
 
