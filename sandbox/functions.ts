@@ -7,6 +7,7 @@ import { connectDatabase, type Database } from '../supabase/functions/_shared/da
 import type { Handler, Log } from '../supabase/functions/_shared/edge-function.ts';
 import { connectMollie, type MollieSettings } from '../supabase/functions/_shared/mollie.ts';
 import type { PaymentServices } from '../supabase/functions/_shared/payments.ts';
+import type { MailSettings } from '../supabase/functions/_shared/settings.ts';
 import { createWebhookHandler } from '../supabase/functions/mollie-webhook/handler.ts';
 import { createTillHandler } from '../supabase/functions/till/handler.ts';
 import { createUpkeepHandler } from '../supabase/functions/upkeep/handler.ts';
@@ -25,6 +26,7 @@ export interface FunctionSettings {
   appScheme: string;
   upkeepSecret: string;
   mollie: MollieSettings;
+  mail: MailSettings;
   log: Log;
 }
 

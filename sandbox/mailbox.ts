@@ -11,22 +11,25 @@ export interface Mail {
   subject: string;
   text: string;
   html: string;
+  /** Only the store's own mail has one here, which tells it from Auth's. */
+  messageId?: string;
 }
 
 export interface Mailbox {
-  send(mail: { to: string; subject: string; html?: string }): Promise<void>;
+  send(mail: { to: string; subject: string; html?: string; text?: string; messageId?: string }): Promise<void>;
   /** Newest first. */
   list(to?: string): Mail[];
 }
 
-/** Catches Auth's mail. With a file, it is still there after a restart. */
+/** Catches Auth's mail and the store's own. With a file, it is still there after a restart. */
 export function openMailbox(file?: string): Mailbox {
   let mails: Mail[] = file && existsSync(file) ? JSON.parse(readFileSync(file, 'utf8')) : [];
   return {
-    async send({ to, subject, html = '' }) {
-      // Supabase sends the template alone, so the text is what a mail program would make of that.
-      const text = convert(html, { wordwrap: false, selectors: [{ selector: 'a', options: { linkBrackets: false } }] });
-      const mail = { id: randomUUID(), to, sentAt: new Date().toISOString(), subject, text, html };
+    async send({ to, subject, html = '', text, messageId }) {
+      // Auth sends its template alone, so the text is what a mail program would make of that.
+      if (!messageId || !text)
+        text = convert(html, { wordwrap: false, selectors: [{ selector: 'a', options: { linkBrackets: false } }] });
+      const mail = { id: randomUUID(), to, sentAt: new Date().toISOString(), subject, text, html, messageId };
       mails = [mail, ...mails].slice(0, MAX_MAILS);
       if (!file) return;
       writeFileSync(`${file}.new`, JSON.stringify(mails), { mode: 0o600 });

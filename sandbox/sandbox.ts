@@ -6,12 +6,14 @@ import { getRequestListener } from '@hono/node-server';
 import pg from 'pg';
 import type { Log } from '../supabase/functions/_shared/edge-function.ts';
 import type { MollieSettings } from '../supabase/functions/_shared/mollie.ts';
+import type { MailSettings } from '../supabase/functions/_shared/settings.ts';
 import { DEFAULT_DATA_DIR, ownDataFolder } from './database/data-folder.ts';
 import { prepareSandboxDatabase } from './database/prepare.ts';
 import { asFunctionsRole } from './database/roles.ts';
 import { type FunctionSettings, type Functions, mountFunctions } from './functions.ts';
 import { listen } from './gateway.ts';
 import { startLite } from './lite.ts';
+import { type MailServer, startMailServer } from './mail-server.ts';
 import { openMailbox } from './mailbox.ts';
 import { createMollieStandIn, type MollieStandIn } from './mollie/stand-in.ts';
 import { createPromotionControls } from './promotions.ts';
@@ -32,6 +34,8 @@ export interface SandboxOptions {
   mollieKey?: string;
   /** Overrides for the functions' Mollie client, such as a short deadline. */
   mollie?: Partial<MollieSettings>;
+  /** Another mail server than the sandbox's own. */
+  mail?: MailSettings;
   log: Log;
   /** Serves the functions in another way than in this process. */
   functions?: (settings: FunctionSettings) => Promise<Functions>;
@@ -43,6 +47,7 @@ export interface Sandbox {
   origin: string;
   databaseUrl: string;
   mollie: MollieStandIn;
+  mailServer: MailServer;
   realtime: RealtimeStandIn;
   runUpkeep(): Promise<Response>;
   close(): Promise<void>;
@@ -82,6 +87,7 @@ async function assemble(
   const databaseUrl = options.databaseUrl ?? keep(await ownDataFolder(dataDir)).url;
   const { jwtSecret, tills } = await prepareSandboxDatabase(databaseUrl);
   const mailbox = openMailbox(options.databaseUrl ? undefined : join(dataDir, 'mailbox.json'));
+  const mailServer = keep(await startMailServer(mailbox));
   const lite = keep(await startLite({ databaseUrl, origin, publishableKey, jwtSecret, mailbox }));
   const realtime = keep(new RealtimeStandIn({ databaseUrl, publishableKey, jwtSecret }));
 
@@ -105,6 +111,7 @@ async function assemble(
       appScheme: 'storecredit',
       upkeepSecret,
       mollie: { ...provider, methods: METHODS, ...options.mollie },
+      mail: options.mail ?? mailServer.settings,
       log,
     }),
   );
@@ -126,5 +133,5 @@ async function assemble(
   });
   const serveSite = getRequestListener(site.fetch);
   gateway.open(functions.handle, options.wrapSite?.(serveSite) ?? serveSite, realtime);
-  return { origin, databaseUrl, mollie: standIn, realtime, runUpkeep };
+  return { origin, databaseUrl, mollie: standIn, mailServer, realtime, runUpkeep };
 }

@@ -1,5 +1,5 @@
-/** `npm run generate:mails`: writes the auth mails again, after a change to the brand or to their wording. */
+/** `npm run generate:mails`: run it after a change to the brand, the terms or the wording of Auth's mails. */
 import { writeFile } from 'node:fs/promises';
-import { renderMailTemplates } from './mail-templates.ts';
+import { renderMailFiles } from './mail-templates.ts';
 
-for (const [file, content] of renderMailTemplates()) await writeFile(file, content);
+for (const [file, content] of renderMailFiles()) await writeFile(file, content);

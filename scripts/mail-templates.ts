@@ -5,6 +5,10 @@
  */
 import { html } from 'hono/html';
 import { brand } from '../app/src/brand.ts';
+import { TERMS_VERSION } from '../app/src/i18n/legal/document.ts';
+import { en as enTexts } from '../app/src/i18n/legal/en.ts';
+import { nl as nlTexts } from '../app/src/i18n/legal/nl.ts';
+import { frame, heading, smallPrint, title } from '../supabase/functions/upkeep/mail/layout.ts';
 
 interface Wording {
   subject: string;
@@ -91,9 +95,7 @@ const MAILS = {
 } satisfies Record<string, Mail>;
 
 const color = brand.colors.light;
-/** Mail programs drop style sheets, web fonts and SVG, so the layout is a table and the logo is the name. */
-const FONT = 'font-family:Outfit,-apple-system,Segoe UI,Roboto,Helvetica,Arial,sans-serif';
-const SMALL = `margin:16px 0 0;font-size:14px;color:${color.inkSoft}`;
+const letterhead = { name: brand.name, legalName: brand.legalName, contact: brand.contact, color };
 const BUTTON =
   'display:block;padding:13px 16px;border-radius:6px;font-weight:600;text-align:center;text-decoration:none';
 
@@ -102,40 +104,33 @@ function render({ type, nl, en }: Mail): string {
   const codeAndButton = html`<p style="margin:20px 0 12px;padding:14px 0;border-radius:6px;background:${color.wash};font-size:28px;font-weight:600;letter-spacing:3px;text-align:center">{{ .Token }}</p>
 <a href="${link}" style="${BUTTON};background:${color.accent};color:${color.onAccent}">${nl.button}</a>`;
   const secondButton = html`<a href="${link}" style="${BUTTON};border:1px solid ${color.accent};color:${color.accent}">${en.button}</a>`;
-  return html`<!doctype html>
-<html lang="nl">
-<head>
-<meta charset="utf-8">
-<meta name="viewport" content="width=device-width, initial-scale=1">
-<meta name="color-scheme" content="light">
-<title>${nl.subject} · ${en.subject}</title>
-</head>
-<body style="margin:0;padding:16px 8px;background:${color.ground}">
-<table role="presentation" align="center" width="100%" cellpadding="0" cellspacing="0" style="max-width:480px;${FONT};font-size:17px;line-height:1.45;color:${color.ink}">
-<tr><td style="padding:20px 24px;border-radius:6px 6px 0 0;background:${color.tile};color:${color.onTile};font-size:22px;font-weight:600">${brand.name}</td></tr>
-<tr><td style="padding:24px;border:1px solid ${color.hairline};border-top:0;background:${color.surface}">
-<h1 style="margin:0 0 8px;font-size:24px;line-height:1.2">${nl.subject}</h1>
+  const dutch = html`${title(nl.subject)}
 <p style="margin:0">${nl.request}</p>
 ${type && codeAndButton}
-<p style="${SMALL}">${type && 'De code en de knop werken één keer. Geef de code aan niemand, ook niet aan ons. '}${nl.ifNotYou}</p>
-</td></tr>
-<tr><td lang="en" style="padding:24px;border:1px solid ${color.hairline};border-top:0;border-radius:0 0 6px 6px;background:${color.surface}">
-<h2 style="margin:0 0 8px;font-size:19px;line-height:1.2">${en.subject}</h2>
+${smallPrint(letterhead, html`${type && 'De code en de knop werken één keer. Geef de code aan niemand, ook niet aan ons. '}${nl.ifNotYou}`)}`;
+  const english = html`${heading(en.subject)}
 <p style="margin:0 0 16px">${en.request}</p>
 ${type && secondButton}
-<p style="${SMALL}">${type && 'The code and the button work once. Give the code to nobody, not even to us. '}${en.ifNotYou}</p>
-</td></tr>
-<tr><td style="padding:16px 24px;font-size:14px;color:${color.inkSoft};text-align:center">${brand.legalName}<br>${brand.contact.address}<br>${brand.contact.email}</td></tr>
-</table>
-</body>
-</html>
-`.toString();
+${smallPrint(letterhead, html`${type && 'The code and the button work once. Give the code to nobody, not even to us. '}${en.ifNotYou}`)}`;
+  return frame(letterhead, `${nl.subject} · ${en.subject}`, [
+    ['nl', dutch],
+    ['en', english],
+  ]);
 }
 
-/** The contents of `supabase/templates/`, by path. A template's `<title>` is its subject. */
-export function renderMailTemplates(): [file: URL, content: string][] {
-  return Object.entries(MAILS).map(([name, mail]) => [
-    new URL(`../supabase/templates/${name}.html`, import.meta.url),
-    render(mail),
-  ]);
+/** supabase/ is deployed without the app, so upkeep gets what its letters need of the app as a file of its own. */
+function renderStore(): string {
+  const store = { ...letterhead, termsVersion: TERMS_VERSION, terms: { nl: nlTexts.terms, en: enTexts.terms } };
+  return `// \`npm run generate:mails\` writes this file from app/src/brand.ts and app/src/i18n/legal/.
+export const store = ${JSON.stringify(store)};
+`;
+}
+
+/** Each generated file, by path. A template's `<title>` is its subject. */
+export function renderMailFiles(): [file: URL, content: string][] {
+  const under = (path: string): URL => new URL(`../supabase/${path}`, import.meta.url);
+  return [
+    ...Object.entries(MAILS).map(([name, mail]): [URL, string] => [under(`templates/${name}.html`), render(mail)]),
+    [under('functions/upkeep/mail/store.ts'), renderStore()],
+  ];
 }

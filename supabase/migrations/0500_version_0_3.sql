@@ -23,6 +23,52 @@ end $$;
 
 grant execute on function private.delete_account to store_functions;
 
+-- ── accounts/erasure.sql
+-- Erasing a customer. The books stay, and nothing personal does.
+
+-- Also against a save of the profile that was waiting for the deletion's lock.
+create or replace trigger deletion_is_final
+  before update of status, auth_user_id, first_name, last_name, email, phone on public.customers
+  for each row when (old.status = 'deleted' and
+    (new.status, new.auth_user_id, new.first_name, new.last_name, new.email, new.phone) is distinct from
+    (old.status, old.auth_user_id, old.first_name, old.last_name, old.email, old.phone))
+  execute function private.refuse_change('a deleted account stays deleted');
+
+-- Removing the user in Supabase's dashboard would strand the balance and leave personal data behind.
+create or replace function private.on_user_delete() returns trigger
+language plpgsql security definer set search_path = '' as $$
+begin
+  if exists (select from public.customers where auth_user_id = old.id) then
+    raise exception 'This user is a customer. Use "store-credit customer delete", which also closes the books.';
+  end if;
+  return old;
+end $$;
+
+create or replace trigger keep_customers before delete on auth.users
+  for each row execute function private.on_user_delete();
+
+-- Forfeits the balance and the points, and erases everything personal. The books stay.
+-- The caller has locked the auth user and then the customer.
+create or replace function private.erase_customer(p_customer public.customers) returns void
+language plpgsql set search_path = '' as $$
+begin
+  -- The outbox keeps the address until this mail has left.
+  perform private.mail_customer(p_customer.id, 'deleted', jsonb_build_object('vouchers', (
+    select count(*) from public.redemptions where customer_id = p_customer.id and state = 'issued' and expires_at > private.now())));
+  update public.customers
+  set status = 'deleted', auth_user_id = null, first_name = 'Deleted', last_name = 'customer', email = '', phone = null
+  where id = p_customer.id;
+  perform private.post(p_customer.id, p_customer.id, private.now());
+
+  delete from auth.users where id = p_customer.auth_user_id; -- With its sessions and identities.
+  delete from auth.flow_state where user_id = p_customer.auth_user_id;
+  delete from auth.audit_log_entries where strpos(payload::text, p_customer.auth_user_id::text) > 0;
+
+  perform private.expire_pay_token(p_customer.id);
+  update public.redemptions set state = 'expired' where customer_id = p_customer.id and state = 'issued';
+  update private.desk_actions set reason = private.erased_reason() where customer_id = p_customer.id;
+end $$;
+
 -- ── accounts/export.sql
 -- Everything that the store holds about a customer, for themselves or for the desk. It is read in pages
 -- and takes no lock. Entries stop at the version that the head shows, so they add up to its balance.
@@ -48,6 +94,7 @@ create or replace view private.export_lists (list, relation, ordered_by, withhel
   ('other_requests', 'private.rowless_requests', 'created_at', null),
   ('imported_credit', 'private.imported_credit', 'created_at', null),
   ('past_faults', 'private.past_faults', 'since', null),
+  ('waiting_mail', 'private.outbox', 'created_at', null),
   ('pay_tokens', 'public.pay_tokens', 'issued_at', 'token'),
   -- Who at the desk did it is that person's data, not the customer's.
   ('desk_actions', 'private.desk_actions', 'created_at', 'actor'),
@@ -228,6 +275,10 @@ begin
 
   v_has_password := coalesce(new.encrypted_password, '') <> '';
   update public.customers set email = new.email, needs_password = not v_has_password where auth_user_id = new.id;
+  -- A reset is told when it drops the old password. A first password replaces none, and a new address has its own mail.
+  if old.encrypted_password <> '' and new.email = old.email and not v_is_confirmed then
+    perform private.mail_customer(id, 'password_replaced') from public.customers where auth_user_id = new.id;
+  end if;
   -- The session that a mail opens is made after this.
   if v_is_confirmed or v_is_reset then
     delete from auth.sessions where user_id = new.id;
@@ -772,7 +823,10 @@ declare
   v_id uuid := (private.lock_living_customer(p_customer)).id;
 begin
   perform private.record_action(v_id, 'block', p_actor, p_reason);
-  update public.customers set status = 'blocked' where id = v_id;
+  update public.customers set status = 'blocked' where id = v_id and status = 'active';
+  if found then
+    perform private.mail_customer(v_id, 'blocked');
+  end if;
   -- The code on the phone must stay dead, even if the block is lifted within its minute.
   perform private.expire_pay_token(v_id);
   return desk.customer(v_id::text);
@@ -787,7 +841,10 @@ declare
   v_id uuid := (private.lock_living_customer(p_customer)).id;
 begin
   perform private.record_action(v_id, 'unblock', p_actor, p_reason);
-  update public.customers set status = 'active' where id = v_id;
+  update public.customers set status = 'active' where id = v_id and status = 'blocked';
+  if found then
+    perform private.mail_customer(v_id, 'unblocked');
+  end if;
   return desk.customer(v_id::text);
 end $$;
 
@@ -832,6 +889,7 @@ begin
 
   perform private.record_action(v_id, 'set_email', p_actor,
     (case when p_reason ~ '\S' then format('%s (from %s to %s)', p_reason, v_customer.email, v_email) else p_reason end));
+  perform private.mail_customer(v_id, 'address_changed');
   insert into private.typed_addresses values (v_customer.auth_user_id, v_email)
   on conflict (user_id) do update set email = excluded.email;
   update auth.users set email = v_email, encrypted_password = '' where id = v_customer.auth_user_id;
@@ -2041,6 +2099,229 @@ end $$;
 
 grant execute on function private.stamps to authenticated;
 
+-- ── live/versions.sql
+-- How an open app finds out that something has changed. Every change to an account raises `customers.version`.
+-- A posting does so in its own update of the row, and so does a decline: an approved charge runs none of these triggers.
+
+create or replace function private.raise_own_version() returns trigger
+language plpgsql set search_path = '' as $$
+begin
+  if new is distinct from old then
+    new.version := old.version + 1;
+  end if;
+  return new;
+end $$;
+
+-- Every column that a posting does not set. A list costs a charge nothing, and a condition would be parsed for each.
+create or replace trigger raise_version
+  before update of status, needs_password, shortfall_cents, email, first_name, last_name, phone, language,
+    keeps_receipts, wants_voucher_reminder, terms_version, terms_accepted_at, notice_version
+  on public.customers for each row execute function private.raise_own_version();
+
+-- For a table with a `customer_id`. Whoever changes such a row holds the customer's lock first, so this never waits.
+create or replace function private.raise_version() returns trigger
+language plpgsql set search_path = '' as $$
+begin
+  update public.customers set version = version + 1 where id = new.customer_id;
+  return null;
+end $$;
+
+-- A reversal after everything was returned has nothing left to post.
+create or replace trigger raise_version_on_reversal after update of state on public.charges
+  for each row when (old.state <> new.state) execute function private.raise_version();
+
+create or replace trigger raise_version_on_start after insert on public.top_ups
+  for each row when (new.state in ('created', 'open', 'pending')) execute function private.raise_version();
+
+-- Not when Mollie was only asked: a screen that asks on each change would never stop.
+create or replace trigger raise_version after update on public.top_ups
+  for each row when ((old.state, old.checkout_url, old.held_reason, old.method, old.is_replaced, old.reserved_until)
+    is distinct from (new.state, new.checkout_url, new.held_reason, new.method, new.is_replaced, new.reserved_until))
+  execute function private.raise_version();
+
+create or replace trigger raise_version after update of state, expires_at on public.redemptions
+  for each row when ((old.state, old.expires_at) is distinct from (new.state, new.expires_at))
+  execute function private.raise_version();
+
+-- ── mail/reminders.sql
+-- The reminder of vouchers that are about to expire.
+
+create or replace function private.is_daytime() returns boolean
+language sql volatile
+return (select extract(hour from private.now() at time zone time_zone) between 9 and 19 from public.settings);
+
+-- Once a day, for the vouchers that have today and two more days. A day that upkeep missed is not made up for.
+create or replace function private.remind_of_vouchers() returns void
+language plpgsql set search_path = '' as $$
+declare
+  v_today date := private.store_day(private.now());
+  v_last_day date := v_today + 2;
+  v_end timestamptz := private.store_day_end(v_last_day);
+begin
+  update private.mailing set reminded_on = v_today where reminded_on is distinct from v_today and private.is_daytime();
+  if not found then
+    return;
+  end if;
+
+  insert into private.outbox (customer_id, recipient, language, kind, facts, expires_at)
+  select customers.id, customers.email, language, 'voucher_reminder', jsonb_build_object('lastDay', v_last_day, 'titles', jsonb_agg(
+           case language when 'en' then coalesce(title_en, title) else title end order by redemptions.created_at)), v_end
+  from public.redemptions join private.reachable_customers as customers on customers.id = customer_id
+  where state = 'issued' and expires_at > private.store_midnight(v_last_day) and expires_at <= v_end
+    and wants_voucher_reminder and status = 'active'
+  group by customers.id, customers.email, language;
+end $$;
+
+create or replace function private.withdraw_reminders() returns trigger
+language plpgsql security definer set search_path = '' as $$
+begin
+  delete from private.outbox where customer_id = new.id and kind = 'voucher_reminder';
+  return null;
+end $$;
+
+create or replace trigger withdraw_reminders after update of status, wants_voucher_reminder on public.customers
+  for each row when (new.status <> 'active' or not new.wants_voucher_reminder) execute function private.withdraw_reminders();
+
+-- ── mail/sending.sql
+-- Upkeep empties the outbox, one mail at a time: claim, send, note. A run that dies between the last two sends a double.
+
+-- `p_failure` names the secrets that the function lacks. Gives the number of mails that can be claimed.
+create or replace function private.begin_mailing(p_failure text) returns int
+language plpgsql security definer set search_path = '' as $$
+begin
+  insert into private.mailing default values on conflict do nothing;
+  delete from private.outbox where expires_at <= private.now();
+  if found then
+    update private.mailing set last_dropped_at = private.now() where singleton;
+  end if;
+  perform private.remind_of_vouchers();
+  if p_failure is not null then
+    perform private.note_mail_server(p_failure);
+  end if;
+  return (select count(*) from private.due_mail);
+end $$;
+
+grant execute on function private.begin_mailing to store_functions;
+
+create or replace function private.mail_server_has_failed() returns boolean
+language sql stable security definer
+return exists (select from private.mailing where failure is not null);
+
+grant execute on function private.mail_server_has_failed to store_functions;
+
+-- Null says that the server answers.
+create or replace function private.note_mail_server(p_failure text) returns void
+language sql volatile security definer
+begin atomic
+  update private.mailing
+  set failure = p_failure, failing_since = case when p_failure is not null then coalesce(failing_since, private.now()) end
+  where failure is distinct from p_failure;
+end;
+
+grant execute on function private.note_mail_server to store_functions;
+
+create or replace view private.due_mail as
+select * from private.outbox
+where due_at <= (select private.now()) and (kind <> 'voucher_reminder' or (select private.is_daytime()));
+
+-- Neither a morning's reminders nor addresses that are refused stand before a confirmation.
+create or replace function private.claim_mail() returns json
+language plpgsql security definer set search_path = '' as $$
+declare
+  -- Longer than a run, so that two runs never send one mail.
+  c_claim constant interval := '90 seconds';
+  v_mail private.outbox;
+begin
+  update private.outbox set due_at = private.now() + c_claim
+  where id = (select id from private.due_mail order by refusals, kind = 'voucher_reminder', due_at limit 1 for update skip locked)
+  returning * into v_mail;
+  return case when found then json_build_object(
+    'id', v_mail.id, 'recipient', v_mail.recipient, 'language', v_mail.language, 'kind', v_mail.kind, 'facts', v_mail.facts) end;
+end $$;
+
+grant execute on function private.claim_mail to store_functions;
+
+create or replace function private.note_mail_sent(p_id uuid) returns void
+language sql volatile security definer
+begin atomic
+  delete from private.outbox where id = p_id;
+  update private.mailing set last_sent_at = private.now(), failure = null, failing_since = null where singleton;
+end;
+
+grant execute on function private.note_mail_sent to store_functions;
+
+-- The server works, and would not take this one. It is tried again after a minute, then two, up to about four hours.
+create or replace function private.note_mail_refused(p_id uuid, p_failure text) returns void
+language sql volatile security definer
+begin atomic
+  update private.outbox
+  set refusals = refusals + 1, failure = p_failure, due_at = private.now() + interval '1 minute' * 2 ^ least(refusals, 8)
+  where id = p_id;
+end;
+
+grant execute on function private.note_mail_refused to store_functions;
+
+-- The server failed. The mail goes to the back of the line, in case it was the cause.
+create or replace function private.note_mail_unsent(p_id uuid, p_failure text) returns void
+language sql volatile security definer
+begin atomic
+  update private.outbox set due_at = private.now() where id = p_id;
+  select private.note_mail_server(p_failure);
+end;
+
+grant execute on function private.note_mail_unsent to store_functions;
+
+-- ── mail/writing.sql
+-- Mail is a row in the outbox, written by the transaction that causes it. Nothing here can refuse or wait.
+
+-- Nobody has proved an address that is unconfirmed or that the desk typed, so a stranger may be reading there.
+create or replace view private.reachable_customers as
+select id, customer_number, customers.email, language, status, balance_cents, shortfall_cents, points_balance,
+       wants_voucher_reminder
+from public.customers join private.confirmed_addresses on customer_id = id;
+
+-- To the address that the account has at this moment, and with the account as it stands at this moment.
+create or replace function private.mail_customer(p_customer_id uuid, p_kind text, p_facts jsonb default '{}') returns void
+language plpgsql set search_path = '' as $$
+begin
+  insert into private.outbox (customer_id, recipient, language, kind, facts)
+  select id, email, language, p_kind, p_facts || jsonb_build_object(
+    'customerNumber', customer_number, 'at', private.now() at time zone (select time_zone from public.settings),
+    'balanceCents', balance_cents, 'shortfallCents', shortfall_cents, 'points', points_balance, 'isBlocked', status = 'blocked')
+  from private.reachable_customers where id = p_customer_id;
+end $$;
+
+-- What a restored store books again, the customer has heard before.
+create or replace function private.is_news(p_happened_at timestamptz) returns boolean
+language sql stable
+return not exists (select from private.mailing where p_happened_at < restored_at);
+
+create or replace function private.confirm_top_up(p_top_up_id uuid) returns void
+language plpgsql set search_path = '' as $$
+begin
+  perform private.mail_customer(customer_id, 'top_up', jsonb_build_object(
+    'topUpId', id, 'amountCents', amount_cents, 'bonusCents', booked_bonus_cents, 'method', method))
+  from public.top_ups where id = p_top_up_id and private.is_news(paid_at);
+end $$;
+
+-- It also tells of a block that came with it.
+create or replace function private.tell_of_chargebacks(p_provider_ids text[]) returns void
+language plpgsql set search_path = '' as $$
+begin
+  perform private.mail_customer(customer_id, 'chargeback', jsonb_build_object(
+    'topUpId', top_up_id, 'amountCents', amount_cents, 'bonusCents', bonus_cents, 'isRefund', starts_with(provider_id, 're_')))
+  from private.chargebacks where provider_id = any (p_provider_ids) and undone_at is null and private.is_news(made_at);
+end $$;
+
+-- What waited when the backup was made has left since, and so may today's reminders have.
+create or replace function private.forget_old_news() returns void
+language plpgsql set search_path = '' as $$
+begin
+  delete from private.outbox;
+  delete from private.mailing;
+  insert into private.mailing (restored_at, reminded_on) values (private.now(), private.store_day(private.now()));
+end $$;
+
 -- ── payments/apply-payment.sql
 -- Applying what Mollie says about a payment. The webhook, the app's refresh and upkeep all end
 -- here, in any order and at the same time.
@@ -2096,6 +2377,9 @@ language plpgsql set search_path = '' as $$
 declare
   v_now timestamptz := private.now();
   v_chargeback record;
+  v_new_ids text[] := array(
+    select id from private.chargebacks_in(p_payment.chargebacks) as told
+    where not exists (select from private.chargebacks where provider_id = told.id));
 begin
   if p_top_up.state <> 'paid' then
     perform private.fix_mode(p_payment.mode);
@@ -2105,6 +2389,7 @@ begin
     where id = p_top_up.id;
     perform private.post(p_top_up.customer_id, p_top_up.id, v_now, 'topup', p_top_up.amount_cents);
     perform private.book_top_up_bonus(p_top_up.id, v_now);
+    perform private.confirm_top_up(p_top_up.id);
     delete from private.unbooked_payments where payment_id = p_payment.id;
   end if;
 
@@ -2113,6 +2398,7 @@ begin
     perform private.apply_chargeback(p_top_up, v_chargeback.id, v_chargeback.amount_cents, v_chargeback.undone, v_now);
   end loop;
   perform private.reckon_with_payment(p_top_up.customer_id, p_payment);
+  perform private.tell_of_chargebacks(v_new_ids);
 end $$;
 
 -- Returns the top-up, or null for a payment that has none. `p_mode` is that of our API key.
@@ -3252,6 +3538,53 @@ begin
   end loop;
   gap_points := case when v_seen_at is null then 0 else private.points_gap(p_customer, v_seen_points, v_seen_at, v_known.redo_until) end;
 end $$;
+
+-- ── restore/restore.sql
+-- Loading a dump, and making the store safe afterwards. Only the owner can do either.
+
+-- The migrations put rows in a few tables, which the dump has too. The guards are off while a dump is loaded.
+create or replace function private.make_room_for_dump() returns void
+language plpgsql set search_path = '' as $$
+begin
+  if exists (select from public.customers) then
+    raise exception 'This database has customers. Load a dump into a new project.';
+  end if;
+  execute (
+    select 'truncate ' || string_agg(format('%I.%I', schemaname, tablename), ', ')
+    from pg_catalog.pg_tables where schemaname in ('public', 'private'));
+end $$;
+
+-- Nobody knows which phones were blocked and which tills were disabled since the backup, so none is trusted.
+create or replace function desk.close_restored_store()
+returns table (last_charge_at timestamptz, ended_sessions int, disabled_tills text[], staff text[])
+language plpgsql set search_path = '' as $$
+declare
+  -- More than sign up between two backups. A number on a receipt from the lost hours must never name somebody else.
+  c_skipped_customer_numbers constant int := 100000;
+  v_numbers regclass := pg_get_serial_sequence('public.customers', 'customer_number');
+begin
+  with disabled as (update private.tills set disabled_at = private.now() where disabled_at is null returning id)
+  select array(select id::text from disabled order by 1) into disabled_tills;
+
+  delete from auth.sessions;
+  get diagnostics ended_sessions = row_count;
+  update public.pay_tokens set state = 'expired' where stage = 'latest' and state = 'active';
+  perform setval(v_numbers, nextval(v_numbers) + c_skipped_customer_numbers);
+
+  -- Mollie's lists are read again, from the newest row to the oldest.
+  delete from private.mollie_lists;
+  perform private.forget_old_news();
+
+  last_charge_at := (select max(created_at) from public.charges);
+  staff := array(select name::text from private.staff order by 1);
+  return next;
+end $$;
+
+-- Whether every list has been read to its end, and every difference has been fetched or has failed.
+create or replace function private.has_caught_up() returns boolean
+language sql stable
+return (select count(compared_at) from private.mollie_lists) = 3
+  and not exists (select from private.payment_checks where differs_since is not null and failures = 0);
 
 -- ── returns/at-the-desk.sql
 -- Returns, as the desk sees and books them.

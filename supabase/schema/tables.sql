@@ -149,6 +149,7 @@ create table public.customers (
   keeps_receipts boolean not null default true,
   -- The last version of the terms and the privacy notice that the app has asked about.
   notice_version public.short_text,
+  wants_voucher_reminder boolean not null default true,
   primary key (id),
   unique (auth_user_id),
   unique (customer_number),
@@ -659,6 +660,23 @@ create table private.lost_numbers (
   foreign key (customer_id) references public.customers(id)
 );
 
+-- How sending last went.
+create table private.mailing (
+  singleton boolean not null default true,
+  last_sent_at timestamptz,
+  -- Why no mail can leave: a missing secret, or the server. Null when all is well.
+  failure text,
+  failing_since timestamptz,
+  -- When a mail was last given up.
+  last_dropped_at timestamptz,
+  -- The last store day on which voucher reminders were written.
+  reminded_on date,
+  -- What Mollie dates before this is old news, and is booked without a mail.
+  restored_at timestamptz,
+  primary key (singleton),
+  check (singleton)
+);
+
 -- How far each of Mollie's lists has been read. A pass goes from the newest row to the oldest, over many runs. Runs
 -- are numbered, so that whatever has waited longest goes first.
 create table private.mollie_lists (
@@ -678,6 +696,29 @@ create table private.notices_without_receipts (
   version text not null,
   primary key (version)
 );
+
+-- Mail that waits. A row is written in the transaction that causes it, and erased once the mail server has taken
+-- it.
+create table private.outbox (
+  -- Also its Message-ID, so a mail program can tell a repeat.
+  id uuid not null default gen_random_uuid(),
+  -- Null in a mail to the store.
+  customer_id uuid,
+  recipient text not null,
+  language public.language not null,
+  kind text not null,
+  -- What the mail says, as it was then. The upkeep function has the words for each kind.
+  facts jsonb not null,
+  created_at timestamptz not null default private.now(),
+  -- Later while a run is sending it, and after a refusal.
+  due_at timestamptz not null default private.now(),
+  expires_at timestamptz not null default private.now() + '7 days',
+  refusals int not null default 0,
+  -- The last refusal. Only codes, because a server's words quote the address.
+  failure text,
+  primary key (id)
+);
+create index outbox_by_customer on private.outbox (customer_id, created_at);
 
 -- What version 0.2 booked wrongly, for the attention list. The desk may have made up for it, so a person decides.
 create table private.past_faults (

@@ -6,7 +6,7 @@ import { FUNCTION_NAMES, startDenoFunction } from './deno.ts';
 import { startPgBouncer } from './pgbouncer.ts';
 
 /** The sandbox's settings under the names that a deployed function reads, but for the database's. */
-export function secretsOf({ mollie, webOrigins: [siteUrl, ...otherOrigins], ...settings }: FunctionSettings) {
+export function secretsOf({ mollie, mail, webOrigins: [siteUrl, ...otherOrigins], ...settings }: FunctionSettings) {
   return {
     SUPABASE_URL: settings.origin,
     SUPABASE_PUBLISHABLE_KEYS: JSON.stringify({ default: settings.publishableKey }),
@@ -19,6 +19,13 @@ export function secretsOf({ mollie, webOrigins: [siteUrl, ...otherOrigins], ...s
     MOLLIE_METHODS: mollie.methods.join(),
     MOLLIE_WEBHOOK_URL: mollie.webhookUrl ?? 'none',
     MOLLIE_DEADLINE_MS: mollie.deadlineMs?.toString(),
+    SMTP_HOST: mail.host,
+    SMTP_PORT: String(mail.port),
+    SMTP_TLS: mail.tls,
+    SMTP_USER: mail.login.user,
+    SMTP_PASSWORD: mail.login.pass,
+    SMTP_SENDER_EMAIL: mail.sender.address,
+    SMTP_SENDER_NAME: mail.sender.name,
   };
 }
 

@@ -19,8 +19,10 @@ export async function connectShop(origin: string) {
   const supabase = (path: string, init: Call = {}) =>
     call(`${origin}${path}`, { ...init, headers: { apikey: publishableKey, ...init.headers } });
   const auth = (path: string, init?: Call) => supabase(`/auth/v1/${path}`, init);
-  const mail = (to: string): Promise<Json[]> =>
+  const mailbox = (to: string): Promise<Json[]> =>
     succeeded(call(`${origin}/sandbox/api/mail?to=${encodeURIComponent(to)}`));
+  /** Auth's mail, newest first. */
+  const mail = async (to: string) => (await mailbox(to)).filter(({ messageId }) => !messageId);
   const payment = (id: string, change: object) => call(`${origin}/sandbox/api/payments/${id}`, { body: change });
   const till = (path: string, body: object, tillIndex = 0) =>
     call(`${origin}/functions/v1/till/${path}`, {
@@ -85,6 +87,8 @@ export async function connectShop(origin: string) {
         headers: { 'content-type': 'application/x-www-form-urlencoded' },
       }),
     mail,
+    /** The store's own mail, newest first. Upkeep sends it. */
+    letters: async (to: string) => (await mailbox(to)).filter(({ messageId }) => messageId),
     payment,
     till,
     register,

@@ -10,7 +10,7 @@ import { connectShop, type SignUp } from './shop-client.ts';
 export type Store = Awaited<ReturnType<typeof openStore>>;
 export type Customer = Awaited<ReturnType<Store['newCustomer']>>;
 
-interface StoreOptions extends Pick<SandboxOptions, 'mollie' | 'functions' | 'wrapSite'> {
+interface StoreOptions extends Pick<SandboxOptions, 'mollie' | 'mail' | 'functions' | 'wrapSite'> {
   /** PGlite in a data folder, not the test run's PostgreSQL. */
   embedded?: boolean;
   /** A data folder or a database that already holds a store. Closing removes it. */
@@ -66,6 +66,7 @@ export async function openStore({
     databaseUrl: sandbox.databaseUrl,
     dataDir,
     mollie: sandbox.mollie,
+    mailServer: sandbox.mailServer,
     realtime: sandbox.realtime,
     logs,
     sql,

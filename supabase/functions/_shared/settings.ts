@@ -13,6 +13,7 @@ const httpUrl = v.pipe(
   v.check((url) => /^https?:\/\//i.test(url) && URL.canParse(url), 'must be an address that starts with https://'),
   v.transform((url) => url.replace(/\/+$/, '')),
 );
+const wholeNumber = v.pipe(text, v.digits('must be a whole number'), v.transform(Number));
 const list = v.pipe(
   text,
   v.transform((items): string[] => items.toLowerCase().match(/[^\s,]+/g) ?? []),
@@ -79,7 +80,7 @@ export function readMollieSettings(environment: Environment): MollieSettings {
     SUPABASE_URL: httpUrl,
     ...MOLLIE_ACCESS,
     MOLLIE_METHODS: v.optional(v.pipe(list, v.nonEmpty('must name a method')), 'ideal,bancontact,creditcard'),
-    MOLLIE_DEADLINE_MS: v.optional(v.pipe(text, v.digits('must be a whole number'), v.transform(Number))),
+    MOLLIE_DEADLINE_MS: v.optional(wholeNumber),
     MOLLIE_WEBHOOK_URL: v.optional(v.union([v.literal('none'), httpUrl], 'must be an address, or "none"')),
   });
   const webhookUrl = settings.MOLLIE_WEBHOOK_URL ?? `${settings.SUPABASE_URL}/functions/v1/mollie-webhook`;
@@ -131,6 +132,42 @@ export function readAppSettings(environment: Environment): AppSettings {
     webOrigins: [originOf(settings.SITE_URL), ...settings.OTHER_WEB_ORIGINS.map(originOf)],
     appScheme: settings.APP_SCHEME,
   };
+}
+
+export interface MailSettings {
+  host: string;
+  port: number;
+  tls: 'implicit' | 'starttls' | 'none';
+  login: { user: string; pass: string };
+  sender: { name: string; address: string };
+}
+
+/** Gives its refusal instead of throwing it, because upkeep goes on without mail. Supabase closes ports 25 and 587. */
+export function readMailSettings(environment: Environment): MailSettings | Refusal {
+  try {
+    const settings = read(environment, {
+      SMTP_HOST: text,
+      SMTP_PORT: v.optional(wholeNumber, '465'),
+      SMTP_TLS: v.optional(
+        v.picklist(['implicit', 'starttls', 'none'], 'must be implicit, starttls or none'),
+        'implicit',
+      ),
+      SMTP_USER: text,
+      SMTP_PASSWORD: text,
+      SMTP_SENDER_EMAIL: v.pipe(text, v.rfcEmail('must be an e-mail address')),
+      SMTP_SENDER_NAME: text,
+    });
+    return {
+      host: settings.SMTP_HOST,
+      port: settings.SMTP_PORT,
+      tls: settings.SMTP_TLS,
+      login: { user: settings.SMTP_USER, pass: settings.SMTP_PASSWORD },
+      sender: { name: settings.SMTP_SENDER_NAME, address: settings.SMTP_SENDER_EMAIL },
+    };
+  } catch (error) {
+    if (error instanceof Refusal) return error;
+    throw error;
+  }
 }
 
 export function readUpkeepSecret(environment: Environment): string {

@@ -1,6 +1,6 @@
 import { log, openDatabase, serve } from '../_shared/deployed.ts';
 import { connectMollie } from '../_shared/mollie.ts';
-import { readMollieSettings, readUpkeepSecret } from '../_shared/settings.ts';
+import { readMailSettings, readMollieSettings, readUpkeepSecret } from '../_shared/settings.ts';
 import { createUpkeepHandler } from './handler.ts';
 
 const environment = Deno.env.toObject();
@@ -9,6 +9,7 @@ export default serve('upkeep', () =>
   createUpkeepHandler({
     database: openDatabase(environment),
     mollie: connectMollie(readMollieSettings(environment)),
+    mail: readMailSettings(environment),
     secret: readUpkeepSecret(environment),
     log,
   }),

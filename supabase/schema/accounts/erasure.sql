@@ -26,6 +26,9 @@ create or replace trigger keep_customers before delete on auth.users
 create or replace function private.erase_customer(p_customer public.customers) returns void
 language plpgsql set search_path = '' as $$
 begin
+  -- The outbox keeps the address until this mail has left.
+  perform private.mail_customer(p_customer.id, 'deleted', jsonb_build_object('vouchers', (
+    select count(*) from public.redemptions where customer_id = p_customer.id and state = 'issued' and expires_at > private.now())));
   update public.customers
   set status = 'deleted', auth_user_id = null, first_name = 'Deleted', last_name = 'customer', email = '', phone = null
   where id = p_customer.id;

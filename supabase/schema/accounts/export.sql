@@ -22,6 +22,7 @@ create or replace view private.export_lists (list, relation, ordered_by, withhel
   ('other_requests', 'private.rowless_requests', 'created_at', null),
   ('imported_credit', 'private.imported_credit', 'created_at', null),
   ('past_faults', 'private.past_faults', 'since', null),
+  ('waiting_mail', 'private.outbox', 'created_at', null),
   ('pay_tokens', 'public.pay_tokens', 'issued_at', 'token'),
   -- Who at the desk did it is that person's data, not the customer's.
   ('desk_actions', 'private.desk_actions', 'created_at', 'actor'),

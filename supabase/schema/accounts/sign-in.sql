@@ -38,6 +38,10 @@ begin
 
   v_has_password := coalesce(new.encrypted_password, '') <> '';
   update public.customers set email = new.email, needs_password = not v_has_password where auth_user_id = new.id;
+  -- A reset is told when it drops the old password. A first password replaces none, and a new address has its own mail.
+  if old.encrypted_password <> '' and new.email = old.email and not v_is_confirmed then
+    perform private.mail_customer(id, 'password_replaced') from public.customers where auth_user_id = new.id;
+  end if;
   -- The session that a mail opens is made after this.
   if v_is_confirmed or v_is_reset then
     delete from auth.sessions where user_id = new.id;

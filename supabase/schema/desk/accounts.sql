@@ -18,7 +18,10 @@ declare
   v_id uuid := (private.lock_living_customer(p_customer)).id;
 begin
   perform private.record_action(v_id, 'block', p_actor, p_reason);
-  update public.customers set status = 'blocked' where id = v_id;
+  update public.customers set status = 'blocked' where id = v_id and status = 'active';
+  if found then
+    perform private.mail_customer(v_id, 'blocked');
+  end if;
   -- The code on the phone must stay dead, even if the block is lifted within its minute.
   perform private.expire_pay_token(v_id);
   return desk.customer(v_id::text);
@@ -33,7 +36,10 @@ declare
   v_id uuid := (private.lock_living_customer(p_customer)).id;
 begin
   perform private.record_action(v_id, 'unblock', p_actor, p_reason);
-  update public.customers set status = 'active' where id = v_id;
+  update public.customers set status = 'active' where id = v_id and status = 'blocked';
+  if found then
+    perform private.mail_customer(v_id, 'unblocked');
+  end if;
   return desk.customer(v_id::text);
 end $$;
 
@@ -78,6 +84,7 @@ begin
 
   perform private.record_action(v_id, 'set_email', p_actor,
     (case when p_reason ~ '\S' then format('%s (from %s to %s)', p_reason, v_customer.email, v_email) else p_reason end));
+  perform private.mail_customer(v_id, 'address_changed');
   insert into private.typed_addresses values (v_customer.auth_user_id, v_email)
   on conflict (user_id) do update set email = excluded.email;
   update auth.users set email = v_email, encrypted_password = '' where id = v_customer.auth_user_id;

@@ -13,7 +13,7 @@ end $$;
 -- Every column that a posting does not set. A list costs a charge nothing, and a condition would be parsed for each.
 create or replace trigger raise_version
   before update of status, needs_password, shortfall_cents, email, first_name, last_name, phone, language,
-    keeps_receipts, terms_version, terms_accepted_at, notice_version
+    keeps_receipts, wants_voucher_reminder, terms_version, terms_accepted_at, notice_version
   on public.customers for each row execute function private.raise_own_version();
 
 -- For a table with a `customer_id`. Whoever changes such a row holds the customer's lock first, so this never waits.

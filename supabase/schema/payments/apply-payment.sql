@@ -52,6 +52,9 @@ language plpgsql set search_path = '' as $$
 declare
   v_now timestamptz := private.now();
   v_chargeback record;
+  v_new_ids text[] := array(
+    select id from private.chargebacks_in(p_payment.chargebacks) as told
+    where not exists (select from private.chargebacks where provider_id = told.id));
 begin
   if p_top_up.state <> 'paid' then
     perform private.fix_mode(p_payment.mode);
@@ -61,6 +64,7 @@ begin
     where id = p_top_up.id;
     perform private.post(p_top_up.customer_id, p_top_up.id, v_now, 'topup', p_top_up.amount_cents);
     perform private.book_top_up_bonus(p_top_up.id, v_now);
+    perform private.confirm_top_up(p_top_up.id);
     delete from private.unbooked_payments where payment_id = p_payment.id;
   end if;
 
@@ -69,6 +73,7 @@ begin
     perform private.apply_chargeback(p_top_up, v_chargeback.id, v_chargeback.amount_cents, v_chargeback.undone, v_now);
   end loop;
   perform private.reckon_with_payment(p_top_up.customer_id, p_payment);
+  perform private.tell_of_chargebacks(v_new_ids);
 end $$;
 
 -- Returns the top-up, or null for a payment that has none. `p_mode` is that of our API key.

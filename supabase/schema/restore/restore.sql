@@ -31,6 +31,7 @@ begin
 
   -- Mollie's lists are read again, from the newest row to the oldest.
   delete from private.mollie_lists;
+  perform private.forget_old_news();
 
   last_charge_at := (select max(created_at) from public.charges);
   staff := array(select name::text from private.staff order by 1);

@@ -74,6 +74,8 @@ test("deletion leaves no personal data in any table, Auth's included", async () 
     expect.arrayContaining(['auth.users', 'auth.audit_log_entries', 'public.customers']),
   );
   await deleteAccount(customer);
+  // The address waits in the outbox for the mail that tells of the deletion.
+  await store.upkeep();
   expect(await tablesWithTraces()).toEqual([]);
 });
 

@@ -93,7 +93,16 @@ describe('a customer', () => {
 
   test('cannot change their balance, points, status or any other column', async () => {
     const before = await customer.row();
-    const { first_name, last_name, phone, language, keeps_receipts, customer_number, ...guarded } = {
+    const {
+      first_name,
+      last_name,
+      phone,
+      language,
+      keeps_receipts,
+      wants_voucher_reminder,
+      customer_number,
+      ...guarded
+    } = {
       ...before,
       balance_cents: 9999,
     };

@@ -20,7 +20,7 @@ test('a visitor holds no right at all', async () => {
 test('a customer reads public tables, and writes only their own profile and choices', async () => {
   const rights = await rightsOf('authenticated');
   expect(otherThan(rights, /^(select .*on public\.|execute on )/)).toEqual(
-    ['first_name', 'keeps_receipts', 'language', 'last_name', 'phone'].map(
+    ['first_name', 'keeps_receipts', 'language', 'last_name', 'phone', 'wants_voucher_reminder'].map(
       (name) => `update (${name}) on public.customers`,
     ),
   );

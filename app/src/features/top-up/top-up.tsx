@@ -1,13 +1,13 @@
 import { informationCircleOutline, lockClosed } from 'ionicons/icons';
 import { type ReactElement, type SyntheticEvent, useState } from 'react';
 import { useLocation } from 'react-router-dom';
+import { nameOfMethod } from '#contract';
 import { useOffline } from '../../backend/sending/use-connection.ts';
 import { useBlock } from '../../backend/state/block.ts';
 import { refreshAll, refreshStale } from '../../backend/state/cache.ts';
 import { brand } from '../../brand.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
-import { nameOfMethod } from '../../i18n/payment-methods.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { BlockedNotice } from '../../ui/blocked-notice.tsx';
 import { Button } from '../../ui/button.tsx';

@@ -112,6 +112,7 @@ export type Database = {
           terms_accepted_at: string | null;
           terms_version: string | null;
           version: number;
+          wants_voucher_reminder: boolean;
         };
         ComputedFields: never;
         Insert: {
@@ -135,6 +136,7 @@ export type Database = {
           terms_accepted_at?: string | null;
           terms_version?: string | null;
           version?: number;
+          wants_voucher_reminder?: boolean;
         };
         Update: {
           auth_user_id?: string | null;
@@ -157,6 +159,7 @@ export type Database = {
           terms_accepted_at?: string | null;
           terms_version?: string | null;
           version?: number;
+          wants_voucher_reminder?: boolean;
         };
         Relationships: [];
       };

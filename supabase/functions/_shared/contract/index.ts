@@ -7,5 +7,6 @@ export * from './history.ts';
 export * from './limits.ts';
 export * from './live.ts';
 export * from './money.ts';
+export * from './payment-methods.ts';
 export * from './till.ts';
 export * from './wallet.ts';
