@@ -5,6 +5,7 @@ import { type LimitOptions, limitOption, printListing } from '../output/listing.
 import { addAccountCommands } from './accounts.ts';
 import { addCorrectionCommands } from './corrections.ts';
 import { addExportCommand } from './export.ts';
+import { addCustomerList } from './list.ts';
 import { STATEMENT_LINES, show } from './show.ts';
 
 export function addCustomerCommands(program: Command): void {
@@ -27,6 +28,7 @@ export function addCustomerCommands(program: Command): void {
     .addOption(limitOption(`the most lines of the statement (default: ${STATEMENT_LINES}, and all in CSV)`))
     .action(atDesk(show));
 
+  addCustomerList(customer);
   addAccountCommands(customer);
   addExportCommand(customer);
   addCorrectionCommands(customer);

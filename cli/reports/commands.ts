@@ -1,6 +1,7 @@
 import type { Command } from 'commander';
 import { defineGroup } from '../command/define.ts';
 import { addAttentionReport } from './attention.ts';
+import { addBalancesReport } from './balances.ts';
 import { addDayReport } from './day.ts';
 import { addJournalReport } from './journal.ts';
 import { addLiabilityReport } from './liability.ts';
@@ -12,6 +13,7 @@ export function addReportCommands(program: Command): void {
   const report = defineGroup(program, 'report', "the bookkeeper's figures, by the store's days");
   addDayReport(report);
   addLiabilityReport(report);
+  addBalancesReport(report);
   addJournalReport(report, program);
   addPeriodLists(report);
   addMollieReports(report);

@@ -21,6 +21,19 @@ const SUM = {
   closing_cents: '= Closing',
 };
 
+const POINTS = {
+  opening_points: '  Opening',
+  earned_points: '+ Earned',
+  redeemed_points: '− Redeemed',
+  taken_back_points: '− Taken back',
+  forfeited_points: '− Forfeited',
+  goodwill_points: '± Goodwill',
+  imported_points: '± Imports',
+  closing_points: '= Closing',
+  points_debt: '+ Points debt',
+  outstanding_points: '= Outstanding points',
+};
+
 const PROMOTIONS = {
   top_up_bonus_cents: '  Top-up bonuses given',
   top_up_bonus_taken_back_cents: '  Taken back by chargebacks',
@@ -29,8 +42,6 @@ const PROMOTIONS = {
 
 const BESIDE = {
   waiting_cents: '  Of the closing, waiting for an account',
-  outstanding_points: '  Outstanding points',
-  points_debt: '  Points debt',
   twelve_months_payments_cents: "  Twelve months' payments",
 };
 
@@ -45,7 +56,9 @@ export function addLiabilityReport(report: Command): void {
 
 async function reportLiability(desk: Desk, options: PeriodOptions, words: string[]): Promise<void> {
   const period = periodOf(words, options, desk.today);
-  const row = await inSnapshot(desk, () => desk.row('select * from desk.liability($1, $2)', period.from, period.to));
+  const row = await inSnapshot(desk, () =>
+    desk.row('select * from desk.liability($1, $2), desk.points_moved($1, $2)', period.from, period.to),
+  );
   const part = (labels: Record<string, string>): string =>
     desk.out.fields(Object.fromEntries(Object.keys(labels).map((column) => [column, row[column]])), labels);
 
@@ -56,6 +69,7 @@ async function reportLiability(desk: Desk, options: PeriodOptions, words: string
       `Unspent credit, ${formatPeriod(period)}`,
       part(SUM),
       part(BESIDE),
+      `Points\n${part(POINTS)}`,
       `Cost of promotions\n${part(PROMOTIONS)}`,
     ],
   });

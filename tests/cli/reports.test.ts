@@ -127,6 +127,14 @@ onBothDatabases((desk) => {
       waitingPoints: 0,
       topUpBonusTakenBackCents: 0,
       promotionPoints: 0,
+      openingPoints: 0,
+      earnedPoints: 1 + 60 + 12 + 30 + 2,
+      redeemedPoints: 40,
+      takenBackPoints: 12,
+      forfeitedPoints: 0,
+      goodwillPoints: 0,
+      importedPoints: 0,
+      closingPoints: 53,
     });
     expect(await desk.json('report liability')).toMatchObject({
       openingCents: 5825,

@@ -1,19 +1,5 @@
 -- What the store owes its customers. Days are the store's, and a period includes its first and last day.
 
--- The points that promotions gave on top of the ordinary ones, less those that returns and reversals took back.
-create or replace function private.promotion_points(p_start timestamptz, p_end timestamptz) returns bigint
-language sql stable
-return (
-  select coalesce(sum(points - points / points_times), 0)
-  from (
-    -- A reversal is on its charge's day, and leaves only what returns took, which is counted below.
-    select case state when 'reversed' then points_returned else points_earned end as points, points_times from public.charges
-    where created_at >= p_start and created_at < p_end and state <> 'declined' and points_times is not null
-    union all
-    select -points_removed, points_times from public.returns join public.charges on charges.id = charge_id
-    where returns.created_at >= p_start and returns.created_at < p_end and points_times is not null
-  ) as changes);
-
 -- opening + top-ups + bonus − charges + reversals + returns − chargebacks − forfeits + corrections + imports = closing
 create or replace function desk.liability(p_first_day date, p_last_day date) returns table (
   first_day date, last_day date,
@@ -67,7 +53,8 @@ begin
          coalesce(sum(within) filter (where movement in ('import', 'import_cancelled')), 0),
          coalesce(sum(before_end), 0),
          (select coalesce(sum(balance_cents), 0) from public.customers)
-           + (select coalesce(sum(amount_cents), 0) from private.imported_credit where waits_for is not null) - coalesce(sum(ever), 0),
+           + (select coalesce(sum(amount_cents), 0) from private.imported_credit where coalesce(booked_at, cancelled_at) is null)
+           - coalesce(sum(ever), 0),
          coalesce(-sum(in_year) filter (where movement in ('charge', 'reversal')), 0)
   into opening_cents, top_ups_cents, reward_bonus_cents, top_up_bonus_cents, charges_cents, reversals_cents, returns_cents,
        chargebacks_cents, forfeits_cents, goodwill_cents, shortfalls_paid_cents, imports_cents, closing_cents, difference_cents,
@@ -86,7 +73,8 @@ begin
   bonus_cents := reward_bonus_cents + top_up_bonus_cents;
   corrections_cents := goodwill_cents - shortfalls_paid_cents;
   top_up_bonus_taken_back_cents := (select coalesce(-sum(bonus_change_cents), 0) from desk.chargebacks(p_first_day, p_last_day));
-  promotion_points := private.promotion_points(v_start, v_end);
+  promotion_points := (
+    select coalesce(sum(points), 0) from private.promotion_points_moved where created_at >= v_start and created_at < v_end);
   above_psd2_threshold := twelve_months_payments_cents > c_psd2_threshold_cents;
   return next;
 end $$;
