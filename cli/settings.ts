@@ -21,6 +21,10 @@ const SETTINGS = Object.entries({
     '--earning-categories <list>',
     'the kinds of line that earn points, with commas',
   ).argParser(readCategories),
+  other_payments_earn_percent: new Option(
+    '--other-payments-earn <percent>',
+    'the share that earns points of what is paid another way',
+  ).argParser((typed) => readCount(0, 100)(typed.replace(/\s*%\s*$/, ''))),
   return_days: new Option('--return-days <days>', 'for how long a charge can be returned').argParser(
     readCount(0, 3650),
   ),
@@ -41,6 +45,7 @@ export function addSettingsCommand(program: Command): void {
     'settings',
     'settings --top-up-max 300 --balance-cap 1.500,00',
     'settings --earning-categories goods --return-days 30',
+    'settings --other-payments-earn 50',
     'settings --time-zone Europe/Brussels --yes',
     'settings --min-app-version 0.3.0',
   ]);

@@ -94,7 +94,7 @@ function schemas(): object {
     target: 'draft-2020-12',
     typeMode: 'input',
     // A check is a function, which JSON Schema cannot hold. The descriptions say what they ask.
-    ignoreActions: ['check'],
+    ignoreActions: ['check', 'raw_check'],
     // JSON Schema's maxLength counts code points too, but the converter does not know this action.
     overrideAction: ({ valibotAction, jsonSchema }) =>
       valibotAction.type === 'max_code_points' && 'requirement' in valibotAction

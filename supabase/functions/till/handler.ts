@@ -54,6 +54,7 @@ export function createTillHandler({ database, log }: TillServices): Handler {
     m.requestId,
     linesForSql(m.lines),
     m.vouchers,
+    m.otherCents ?? 0,
   ]);
   route('/balance', balanceRequest, 'token_balance', (m) => [m.token]);
   route('/reverse', reverseRequest, 'reverse_charge', (m) => [m.chargeId, m.token, m.receiptRef]);
@@ -65,6 +66,7 @@ export function createTillHandler({ database, log }: TillServices): Handler {
     m.receiptRef,
     m.requestId,
     linesForSql(m.lines),
+    m.otherCents ?? 0,
   ]);
   route('/totals', totalsRequest, 'totals_of_till', (m) => [m.day]);
   route('/voucher/check', voucherRequest, 'check_voucher', (m) => [m.code]);

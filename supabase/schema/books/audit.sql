@@ -4,9 +4,9 @@
 -- The ledger as the charges, top-ups and other sources say that it must be.
 create or replace view private.due_ledger_entries (customer_id, source_id, kind, figure) as
 select customer_id, id, 'topup'::public.ledger_kind, amount_cents from public.top_ups where state = 'paid'
-union all select customer_id, id, 'charge', -amount_cents from public.charges where state <> 'declined'
+union all select customer_id, id, 'charge', -amount_cents from public.charges where state <> 'declined' and amount_cents <> 0
 union all select customer_id, id, 'bonus_credit', booked_bonus_cents from public.top_ups where booked_bonus_cents <> 0
-union all select customer_id, id, 'return', amount_cents from public.returns
+union all select customer_id, id, 'return', amount_cents from public.returns where amount_cents <> 0
 union all select customer_id, id, 'reversal', amount_cents - returned_cents from public.charges
   where state = 'reversed' and amount_cents <> returned_cents
 union all select customer_id, id, 'bonus_credit', bonus_cents from public.redemptions where bonus_cents <> 0
@@ -34,9 +34,10 @@ union all select customer_id, id, 'adjust', points from private.imported_credit 
 union all select customer_id, source_id, kind, points from public.points_entries
   where kind = 'adjust' and source_id = customer_id and (select status from public.customers where id = customer_id) = 'deleted'
 -- A reversal or a return after a deletion leaves no debt behind.
-union all select taken.customer_id, source_id, 'adjust', -points
-  from public.ledger_entries as forfeit join public.points_entries as taken using (source_id)
-  where forfeit.kind = 'forfeit' and source_id <> forfeit.customer_id and taken.kind = 'adjust' and points < 0;
+union all select customer_id, source_id, kind, points from public.points_entries as mirror
+  where kind = 'adjust' and points > 0 and source_id <> customer_id
+    and (select status from public.customers where id = customer_id) = 'deleted'
+    and exists (select from public.points_entries where source_id = mirror.source_id and kind = 'adjust' and points = -mirror.points);
 
 -- Counts each due entry as −1 and each booked one as +1. What does not cancel out is wrong.
 create or replace view private.entry_faults (fault, customer_id, source_id, unit, expected, found) as
@@ -72,15 +73,18 @@ create or replace view private.return_faults (fault, customer_id, source_id, uni
 select rule.fault, customer_id, id, rule.unit, rule.expected, rule.found
 from public.charges
 left join (
-  select charge_id, sum(amount_cents) as cents, sum(points_removed) as points from public.returns group by charge_id
+  select charge_id, sum(amount_cents) as cents, sum(other_cents) as other, sum(points_removed) as points
+  from public.returns group by charge_id
 ) as returned on charge_id = id
 cross join lateral (values
   ('returns_sum', 'cents', coalesce(cents, 0), returned_cents::bigint),
+  ('other_returns_sum', 'cents', coalesce(other, 0), other_returned_cents),
   ('returns_sum', 'points', coalesce(points, 0), points_returned),
   ('returns_above_charge', 'cents', least(returned_cents, case when state = 'declined' then 0 else amount_cents end), returned_cents),
   ('returns_above_charge', 'points', least(points_returned, points_earned), points_returned)
 ) as rule (fault, unit, expected, found)
-where (charge_id is not null or returned_cents <> 0 or points_returned <> 0) and rule.expected <> rule.found;
+where (charge_id is not null or returned_cents <> 0 or other_returned_cents <> 0 or points_returned <> 0)
+  and rule.expected <> rule.found;
 
 -- Money was taken with a token that is gone, unspent, or another customer's.
 create or replace view private.token_faults (fault, customer_id, source_id, unit, expected, found) as

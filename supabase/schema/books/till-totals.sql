@@ -2,15 +2,16 @@
 
 -- Everything that counts for a till, with what it adds to its net. A reversal or a return counts for the till that made it.
 -- A charge can be reversed only on its own day, so the charge's time serves for both. The desk's returns have no till.
+-- What moves no credit is no event.
 create or replace view desk.till_events (till_id, kind, counts_at, net_cents, charge_id) as
 select till_id, case state when 'declined' then 'decline' else 'charge' end, created_at,
        case state when 'declined' then 0 else amount_cents end, id
-from public.charges
+from public.charges where amount_cents > 0
 union all
 select coalesce(reversed_by_till_id, till_id), 'reversal', created_at, returned_cents - amount_cents, id
-from public.charges where state = 'reversed'
+from public.charges where state = 'reversed' and amount_cents > 0
 union all
-select till_id, 'return', created_at, -amount_cents, charge_id from public.returns;
+select till_id, 'return', created_at, -amount_cents, charge_id from public.returns where amount_cents > 0;
 
 grant select on desk.till_events to store_staff;
 

@@ -3,7 +3,7 @@
 create or replace view desk.charges as
 select private.reference_of(charges.id) as reference, charges.created_at, till_id, till_receipt_ref as receipt,
        amount_cents, points_earned as points, state::text, decline_reason, customer_number, name,
-       reversed_at, reversed_by_till_id, charges.id, customer_id, returned_cents
+       reversed_at, reversed_by_till_id, charges.id, customer_id, returned_cents, other_cents, other_returned_cents
 from public.charges
 join desk.customers on customers.id = customer_id;
 

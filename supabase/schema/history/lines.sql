@@ -1,6 +1,6 @@
 -- Which lines History has: one for each posting in either ledger, whatever its kind, and one for each
--- declined charge, unpaid checkout and chargeback that changed only what is owed. So its amounts add up to the balance,
--- and its points to the total.
+-- declined charge, unpaid checkout, chargeback that changed only what is owed, and sale or return that moved no credit.
+-- So its amounts add up to the balance, and its points to the total.
 
 -- The filters that show a line. The app gets them with the line, and has no rule of its own.
 create or replace function private.history_filters(p_kind text, p_points int) returns public.history_filter[]
@@ -42,8 +42,15 @@ from public.ledger_entries e
 left join lateral (select p as entry from public.points_entries p where private.is_one_posting(e, p) offset 0) twin on true
 where e.kind <> 'charge';
 
+-- Undoing what was paid another way takes only points, so there the source tells what it was.
 create or replace view private.points_lines as
-select p.customer_id, p.kind, p.created_at, p.source_id, private.posting_line(twin.entry, p) as line
+select p.customer_id, p.kind, p.created_at, p.source_id, case
+  when (twin.entry).id is not null or p.kind <> 'adjust' then private.posting_line(twin.entry, p)
+  when exists (select from public.returns where id = p.source_id offset 0)
+    then (p.source_id, p.created_at, p.source_id, 'return', 0, p.points)::private.history_line
+  when exists (select from public.charges where id = p.source_id offset 0)
+    then (p.id, p.created_at, p.source_id, 'reversal', 0, p.points)::private.history_line
+  else private.posting_line(twin.entry, p) end as line
 from public.points_entries p
 left join lateral (select e as entry from public.ledger_entries e where private.is_one_posting(e, p) offset 0) twin on true
 where p.kind <> 'earn';
@@ -55,6 +62,11 @@ create or replace view private.charge_lines as
 select customer_id, id, created_at, (id, created_at, id, 'charge', -amount_cents, points_earned)::private.history_line as line
 from public.charges
 where state <> 'declined' or duplicate_of is null;
+
+create or replace view private.unposted_return_lines as
+select customer_id, id, created_at, (id, created_at, id, 'return', 0, 0)::private.history_line as line
+from public.returns
+where amount_cents = 0 and points_removed = 0;
 
 -- An attempt that never had a checkout leaves no line.
 create or replace view private.checkout_lines as
@@ -91,6 +103,10 @@ begin
        and created_at <= p_before_at and (created_at, id) < (p_before_at, p_before_id)
      order by created_at desc fetch first (p_size) rows with ties)
     union
+    select line from private.unposted_return_lines
+    where customer_id = p_customer_id and p_filter = any (private.history_filters('return', 0))
+      and (created_at, id) < (p_before_at, p_before_id)
+    union
     select line from private.unposted_chargeback_lines
     where customer_id = p_customer_id and p_filter = any (private.history_filters('chargeback', 0))
       and (created_at, id) < (p_before_at, p_before_id)
@@ -104,7 +120,9 @@ begin
     union
     select line from unnest(enum_range(null::public.points_kind)) as each_kind, lateral (
       select line from private.points_lines
-      where customer_id = p_customer_id and kind = each_kind and p_filter = any (private.history_filters(each_kind::text, 1))
+      where customer_id = p_customer_id and kind = each_kind
+        and p_filter = any (private.history_filters(case each_kind when 'adjust' then 'return' else each_kind::text end, 1))
+        and p_filter = any (private.history_filters((line).kind, (line).points))
         and created_at <= p_before_at and (created_at, (line).id) < (p_before_at, p_before_id)
       order by created_at desc fetch first (p_size) rows with ties) of_kind
   ) lines
@@ -121,6 +139,7 @@ begin
   select (line).* from (
     select line from private.charge_lines where id = p_id and customer_id = p_customer_id
     union all select line from private.checkout_lines where id = p_id and customer_id = p_customer_id
+    union all select line from private.unposted_return_lines where id = p_id and customer_id = p_customer_id
     union all select line from private.money_lines where source_id = p_id and customer_id = p_customer_id
     union all select line from private.points_lines where source_id = p_id and customer_id = p_customer_id
     union all select line from private.unposted_chargeback_lines where customer_id = p_customer_id

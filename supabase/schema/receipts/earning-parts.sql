@@ -8,8 +8,10 @@ return private.store_midnight(private.store_day(private.now()) - (select return_
 
 create or replace view private.telling_charges as
 select id, customer_id, created_at from public.charges
-where (earning_cents < amount_cents
-    or returned_cents > 0 and exists (select from public.returns where charge_id = charges.id and earning_cents < amount_cents))
+where (earning_cents < private.counted_cents(amount_cents, other_cents, other_earn_percent)
+    or returned_cents + other_returned_cents > 0 and exists (
+      select from public.returns
+      where charge_id = charges.id and earning_cents < private.counted_cents(amount_cents, other_cents, other_earn_percent)))
   and not exists (select from public.receipts where id = charges.id);
 
 -- It passes over a charge that is locked: nothing but another call of this locks one that cannot be returned.
@@ -18,8 +20,12 @@ language plpgsql set search_path = '' as $$
 declare
   v_ids uuid[] := array(select id from public.charges where id = any (p_charge_ids) for no key update skip locked);
 begin
-  update public.charges set earning_cents = amount_cents where id = any (v_ids) and earning_cents < amount_cents;
-  update public.returns set earning_cents = amount_cents where charge_id = any (v_ids) and earning_cents < amount_cents;
+  update public.charges set earning_cents = private.counted_cents(amount_cents, other_cents, other_earn_percent)
+  where id = any (v_ids) and earning_cents < private.counted_cents(amount_cents, other_cents, other_earn_percent);
+  update public.returns set earning_cents = private.counted_cents(returns.amount_cents, returns.other_cents, other_earn_percent)
+  from public.charges
+  where charges.id = charge_id and charge_id = any (v_ids)
+    and returns.earning_cents < private.counted_cents(returns.amount_cents, returns.other_cents, other_earn_percent);
 end $$;
 
 create or replace function private.clear_after_receipts() returns trigger

@@ -39,11 +39,12 @@ begin
     select jsonb_build_object(
       'lines', private.receipt_lines_of(c.id, c.earning_categories),
       'had_lines', c.earning_cents is not null,
-      'earning_cents', coalesce(c.earning_cents, c.amount_cents),
+      'earning_cents', coalesce(c.earning_cents, private.counted_cents(c.amount_cents, c.other_cents, c.other_earn_percent)),
+      'other_earn_percent', c.other_earn_percent,
       'vouchers', private.receipt_vouchers(c),
       'returns', (
         select coalesce(jsonb_agg(jsonb_build_object(
-          'id', id, 'created_at', created_at, 'amount_cents', amount_cents, 'points', -points_removed,
+          'id', id, 'created_at', created_at, 'amount_cents', amount_cents, 'other_cents', other_cents, 'points', -points_removed,
           'lines', private.receipt_lines_of(id, c.earning_categories)) order by created_at, id), '[]')
         from public.returns where charge_id = c.id))
     from public.charges c where c.id = p_charge_id and c.state <> 'declined');

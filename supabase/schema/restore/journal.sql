@@ -55,11 +55,12 @@ begin
     select *, case when moment ~ ':.*[Z+-]' then moment::timestamptz else moment::timestamp at time zone v_zone end as at
     from jsonb_to_recordset(p_rows) as told (
       kind text, own_id uuid, moment text, till text, receipt text, customer text, charge_id uuid, code text,
-      amount_cents int, points int, balance_cents int, points_balance int)
+      amount_cents int, other_cents int, points int, balance_cents int, points_balance int)
   ), keyed as (
     select *, coalesce(own_id, md5(case kind
       when 'reversal' then concat(kind, charge_id)
       else jsonb_build_array(kind, extract(epoch from at), till, receipt, amount_cents, charge_id, code, lower(customer))::text
+        || case when amount_cents = 0 then other_cents::text else '' end
     end)::uuid) as id
     from timed
   ), renamed as (
@@ -70,9 +71,9 @@ begin
       and earlier.id not in (select id from keyed)
   )
   insert into private.journal_rows as kept (
-    id, journal_id, kind, happened_at, till_id, receipt_ref, has_own_id, charge_id, voucher_code, amount_cents, points,
+    id, journal_id, kind, happened_at, till_id, receipt_ref, has_own_id, charge_id, voucher_code, amount_cents, other_cents, points,
     balance_cents, points_balance, named_customer)
-  select distinct on (id) id, v_id, kind, at, till, receipt, own_id is not null, charge_id, code, amount_cents, points,
+  select distinct on (id) id, v_id, kind, at, till, receipt, own_id is not null, charge_id, code, amount_cents, other_cents, points,
          balance_cents, points_balance, customer
   from keyed order by id, at
   on conflict (id) do update
@@ -136,7 +137,7 @@ end $$;
 -- One charge, for a customer whom the books have. `p_points` and `p_charge_id` are what the till was told.
 create or replace function desk.book_lost_charge(
   p_customer text, p_till_id text, p_receipt_ref public.short_text, p_amount_cents int, p_sold_at timestamptz,
-  p_actor text, p_reason text, p_points int default null, p_charge_id uuid default null
+  p_actor text, p_reason text, p_points int default null, p_charge_id uuid default null, p_other_cents int default null
 ) returns setof desk.charges
 language plpgsql set search_path = '' as $$
 declare
@@ -144,12 +145,13 @@ declare
   v_journal_id uuid;
 begin
   perform desk.till(p_till_id);
-  if p_amount_cents > 0 is not true then
-    perform private.refuse('invalid_request', 'The amount of a charge is above 0.');
+  if (p_amount_cents >= 0 and p_amount_cents + coalesce(p_other_cents, 0) > 0) is not true then
+    perform private.refuse('invalid_request', 'The amount of a charge is above 0, unless the sale was paid another way.');
   end if;
   v_journal_id := desk.read_journal(jsonb_build_array(jsonb_build_object(
     'kind', 'charge', 'own_id', p_charge_id, 'moment', p_sold_at, 'till', p_till_id, 'receipt', p_receipt_ref,
-    'customer', v_customer_id, 'amount_cents', p_amount_cents, 'points', p_points)), p_actor, p_reason);
+    'customer', v_customer_id, 'amount_cents', p_amount_cents, 'other_cents', p_other_cents, 'points', p_points)),
+    p_actor, p_reason);
   perform private.book_journal_of(v_customer_id);
   return query select * from desk.charges
   where id = (select booked_id from private.journal_rows where journal_id = v_journal_id and state = 'booked');

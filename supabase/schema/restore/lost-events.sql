@@ -23,14 +23,15 @@ begin
   return coalesce(
     (select id from public.charges where id = p_row.id union all select id from public.returns where id = p_row.id),
     (select id from (
-       select 'charge', id, created_at, till_receipt_ref, amount_cents from public.charges
+       select 'charge', id, created_at, till_receipt_ref, amount_cents, other_cents from public.charges
        where customer_id = p_row.customer_id and state <> 'declined'
        union all
-       select 'return', id, created_at, till_receipt_ref, amount_cents from public.returns
+       select 'return', id, created_at, till_receipt_ref, amount_cents, other_cents from public.returns
        where charge_id = private.booked_charge_id(p_row.charge_id)
-     ) as alike (kind, id, created_at, receipt_ref, amount_cents)
+     ) as alike (kind, id, created_at, receipt_ref, amount_cents, other_cents)
      where kind = p_row.kind and created_at between p_row.happened_at - c_near and p_row.happened_at + c_near
-       and amount_cents = p_row.amount_cents and private.is_same_receipt(receipt_ref, p_row.receipt_ref)
+       and amount_cents = p_row.amount_cents and (amount_cents > 0 or other_cents = p_row.other_cents)
+       and private.is_same_receipt(receipt_ref, p_row.receipt_ref)
        and (select case
               when p_row.has_own_id then bool_or(state = 'booked') and not bool_or(has_own_id)
                 and bool_and(private.is_same_moment(happened_at, p_row.happened_at))
@@ -40,24 +41,32 @@ begin
 end $$;
 
 -- Its lines are lost, so the part that earned is the least that gives its points. Points that no known promotion
--- explains are booked all the same, and a return then takes them in proportion.
+-- explains are booked all the same, and a return then takes them in proportion. The share of other payments may have
+-- been raised in the lost hours, so it is at least what the points need.
 create or replace function private.book_lost_sale(p_row private.journal_rows, p_at timestamptz) returns private.journal_rows
 language plpgsql set search_path = '' as $$
 declare
   v_terms record;
+  v_other_cents int := coalesce(p_row.other_cents, 0);
+  v_other_percent int;
+  v_earning_cents bigint;
   v_full_points int;
   v_points int;
   v_token_id uuid;
   v_balance_cents int;
 begin
-  select cents_per_point, highest.id as promotion_id, points_times into v_terms from public.settings
+  select cents_per_point, other_payments_earn_percent, highest.id as promotion_id, points_times into v_terms from public.settings
   left join lateral (
     select id, points_times from public.promotions
     where (p_at at time zone time_zone)::date between first_day and last_day and (ended_at is null or ended_at > p_at)
       and coalesce(p_row.points, 0) % points_times = 0
     order by points_times desc, last_day limit 1) as highest on true
   where singleton;
-  v_full_points := private.points_for(p_row.amount_cents, v_terms.cents_per_point, v_terms.points_times);
+  v_earning_cents := ceil(p_row.points::numeric / coalesce(v_terms.points_times, 1)) * v_terms.cents_per_point;
+  v_other_percent := least(100, greatest(
+    v_terms.other_payments_earn_percent, ceil((v_earning_cents - p_row.amount_cents) * 100.0 / nullif(v_other_cents, 0))));
+  v_full_points := private.points_for(
+    private.counted_cents(p_row.amount_cents, v_other_cents, v_other_percent), v_terms.cents_per_point, v_terms.points_times);
   v_points := case when (private.make_payable(p_row.customer_id, p_row.id, p_row.amount_cents, p_at)).status = 'deleted'
     then 0 else coalesce(p_row.points, v_full_points) end;
 
@@ -67,10 +76,11 @@ begin
   v_balance_cents := private.post(p_row.customer_id, p_row.id, p_at, 'charge', -p_row.amount_cents, 'earn', v_points);
   insert into public.charges (
     id, customer_id, pay_token_id, created_at, till_id, till_receipt_ref, amount_cents, state, points_earned,
-    balance_after_cents, cents_per_point, promotion_id, points_times, earning_cents)
+    balance_after_cents, cents_per_point, promotion_id, points_times, other_cents, other_earn_percent, earning_cents)
   values (
     p_row.id, p_row.customer_id, v_token_id, p_at, p_row.till_id, p_row.receipt_ref, p_row.amount_cents, 'approved', v_points,
     coalesce(p_row.balance_cents, v_balance_cents), v_terms.cents_per_point, v_terms.promotion_id, v_terms.points_times,
+    v_other_cents, v_other_percent,
     case when v_points < v_full_points then v_points / coalesce(v_terms.points_times, 1) * v_terms.cents_per_point end);
   p_row.state := 'booked';
   return p_row;
@@ -87,10 +97,12 @@ begin
     p_row.state := 'known';
   elsif p_row.amount_cents > private.cents_left(p_charge) then
     p_row.note := format('only %s of that charge is left to return', private.euros(private.cents_left(p_charge)));
+  elsif p_row.other_cents > private.other_cents_left(p_charge) then
+    p_row.note := format('only %s of what was paid another way is left to return', private.euros(private.other_cents_left(p_charge)));
   else
-    select p_row.id, p_at, p_row.amount_cents, p_row.till_id, p_row.receipt_ref, p_row.points
+    select p_row.id, p_at, p_row.amount_cents, p_row.till_id, p_row.receipt_ref, p_row.points, p_row.other_cents
     into v_return.id, v_return.created_at, v_return.amount_cents, v_return.till_id, v_return.till_receipt_ref,
-         v_return.points_removed;
+         v_return.points_removed, v_return.other_cents;
     perform private.book_return(p_charge, v_return);
     p_row.state := 'booked';
   end if;

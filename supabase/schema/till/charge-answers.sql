@@ -27,7 +27,8 @@ begin
   -- Without a receipt, only its points tell of other lines.
   if v_charge.earning_categories is not null then
     perform private.replay_of(v_id, jsonb_build_object('points', v_charge.points_earned), jsonb_build_object('points', private.points_for(
-      private.earning_part(v_charge.amount_cents, p_lines, v_charge.earning_categories), v_charge.cents_per_point, v_charge.points_times)));
+      private.earning_part(v_charge.amount_cents, p_lines, v_charge.earning_categories, v_charge.other_cents, v_charge.other_earn_percent),
+      v_charge.cents_per_point, v_charge.points_times)));
   end if;
   select * into strict v_customer from public.customers where id = v_charge.customer_id;
   -- Older charges did not note it.
@@ -40,7 +41,8 @@ end $$;
 
 -- Records a decline. The token's state is left alone, so that the till can charge less, or without a bad voucher.
 create or replace function private.decline_charge(
-  p_token_id uuid, p_till_id text, p_receipt_ref text, p_amount_cents int, p_now timestamptz, p_reason text, p_bad_code text
+  p_token_id uuid, p_till_id text, p_receipt_ref text, p_amount_cents int, p_now timestamptz, p_reason text, p_bad_code text,
+  p_other_cents int default 0
 ) returns jsonb
 language plpgsql set search_path = '' as $$
 declare
@@ -52,13 +54,13 @@ begin
   update public.customers set version = version + 1 where id = (select customer_id from public.pay_tokens where id = p_token_id)
   returning * into v_customer;
   -- This very sale, sent again without its requestId.
-  select id into v_same_sale_id from private.same_sales(v_customer.id, p_till_id, p_receipt_ref, p_amount_cents)
+  select id into v_same_sale_id from private.same_sales(v_customer.id, p_till_id, p_receipt_ref, p_amount_cents, p_other_cents)
   where pay_token_id = p_token_id and p_reason = 'token_used';
   insert into public.charges (
-    customer_id, pay_token_id, created_at, till_id, till_receipt_ref, amount_cents, state, decline_reason,
+    customer_id, pay_token_id, created_at, till_id, till_receipt_ref, amount_cents, other_cents, state, decline_reason,
     balance_after_cents, duplicate_of)
   values (
-    v_customer.id, p_token_id, p_now, p_till_id, p_receipt_ref, p_amount_cents, 'declined', p_reason,
+    v_customer.id, p_token_id, p_now, p_till_id, p_receipt_ref, p_amount_cents, p_other_cents, 'declined', p_reason,
     v_customer.balance_cents, v_same_sale_id);
 
   return private.declined(p_reason) || case

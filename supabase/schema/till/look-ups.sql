@@ -41,6 +41,8 @@ begin
       'state', state,
       'amountCents', amount_cents,
       'returnedCents', nullif(returned_cents, 0),
+      'otherCents', nullif(other_cents, 0),
+      'returnedOtherCents', nullif(other_returned_cents, 0),
       'pointsEarned', points_earned,
       'reason', decline_reason,
       'requestId', request_id,
@@ -68,13 +70,18 @@ begin
       'state', state,
       'amountCents', amount_cents,
       'returnedCents', returned_cents,
-      'returnableCents', case when private.return_decline_reason(charges, 0, v_now) is null then private.cents_left(charges) else 0 end,
+      'returnableCents', case when is_returnable then private.cents_left(charges) else 0 end,
       'lastReturnDay', last_day,
       'pointsEarned', points_earned,
       'tillId', till_id,
       'receiptRef', till_receipt_ref,
       'createdAt', created_at)
-    from public.charges, private.last_return_day(created_at) as last_day
+      || case when other_cents = 0 then '{}' else jsonb_build_object(
+        'otherCents', other_cents,
+        'returnedOtherCents', other_returned_cents,
+        'returnableOtherCents', case when is_returnable then private.other_cents_left(charges) else 0 end) end
+    from public.charges, private.last_return_day(created_at) as last_day,
+         lateral (select private.return_decline_reason(charges, 0, v_now) is null) as terms (is_returnable)
     where id between v_first and v_last and state <> 'declined'
     order by created_at desc));
 end $$;

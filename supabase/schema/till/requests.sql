@@ -3,12 +3,12 @@
 create or replace view private.till_requests (till_id, request_id, id, asked) as
 select till_id, request_id, id,
        jsonb_build_object('call', 'charge', 'token', pay_token_id, 'amount', amount_cents, 'receipt', till_receipt_ref,
-                          'lines', earning_cents is not null, 'vouchers', voucher_ids)
+                          'other', other_cents, 'lines', earning_cents is not null, 'vouchers', voucher_ids)
 from public.charges
 union all
 select till_id, request_id, id,
        jsonb_build_object('call', 'return', 'charge', charge_id, 'amount', amount_cents, 'receipt', till_receipt_ref,
-                          'lines', earning_cents is not null)
+                          'other', other_cents, 'lines', earning_cents is not null)
 from public.returns
 union all
 select till_id, request_id, id, jsonb_build_object('call', 'use', 'voucher', redemption_id, 'receipt', till_receipt_ref)

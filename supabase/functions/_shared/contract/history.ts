@@ -60,6 +60,10 @@ export interface Transaction extends Partial<Titled> {
   promotion?: Titled & { extra_points?: number };
   /** Of a charge: the total of its returns. */
   returned_cents?: number;
+  /** Of a charge, a return or a reversal: the part that was paid, or went back, another way. Never negative. */
+  other_cents?: number;
+  /** Of a charge: how much of that part was returned. */
+  other_returned_cents?: number;
   /** Of a return or a reversal: its charge. */
   charge_id?: string;
   chargeback?: Chargeback;
@@ -85,8 +89,17 @@ export interface Receipt {
   had_lines: boolean;
   /** The part of the amount that earned points. */
   earning_cents: number;
+  /** The share of `other_cents` that counted for points. A receipt that an older app kept has none. */
+  other_earn_percent?: number;
   vouchers: (Titled & { id: string; is_given_back: boolean })[];
-  returns: { id: string; created_at: string; amount_cents: number; points: number; lines: ReceiptLine[] }[];
+  returns: {
+    id: string;
+    created_at: string;
+    amount_cents: number;
+    other_cents?: number;
+    points: number;
+    lines: ReceiptLine[];
+  }[];
 }
 
 export interface FullTransaction extends Transaction {

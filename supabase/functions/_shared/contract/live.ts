@@ -14,7 +14,11 @@ export interface ChargeNews {
   state: 'approved' | 'declined' | 'reversed';
   declineReason: string | null;
   amountCents: number;
-  /** The part that earned points. Null for a charge without lines, which earns on all of it. */
+  /** Paid another way, and the share of that which counts for points. */
+  otherCents: number;
+  otherEarnPercent: number;
+  otherReturnedCents: number;
+  /** The part that earned points. Null for a charge without lines, which earns on all that counts. */
   earningCents: number | null;
   returnedCents: number;
   /** With what a promotion added. */

@@ -6,6 +6,7 @@ const count = v.pipe(v.number(), v.integer(), v.minValue(0));
 const moment = v.pipe(v.string(), v.isoTimestamp());
 const day = v.pipe(v.string(), v.isoDate());
 const replayed = v.optional(v.pipe(v.literal(true), v.description('This requestId was seen before.')));
+const otherCents = v.optional(v.pipe(count, v.description('Only for a sale with otherCents.')));
 const voucher = v.strictObject({ code: v.string(), title: v.string(), posCode: v.nullable(v.string()) });
 
 const TOKEN_REASONS = ['token_expired', 'token_used', 'account_blocked'] as const;
@@ -65,7 +66,9 @@ export const statusAnswer = v.strictObject({
     v.strictObject({
       chargeId: uuid,
       state: v.picklist(['approved', 'declined', 'reversed']),
-      amountCents,
+      amountCents: count,
+      otherCents,
+      returnedOtherCents: otherCents,
       returnedCents: v.optional(v.pipe(amountCents, v.description('Once a part has been returned.'))),
       pointsEarned: count,
       reason: v.optional(chargeDeclineReason),
@@ -80,9 +83,12 @@ export const findAnswer = v.strictObject({
     v.strictObject({
       chargeId: uuid,
       state: v.picklist(['approved', 'reversed']),
-      amountCents,
+      amountCents: count,
       returnedCents: count,
       returnableCents: v.pipe(count, v.description('The most that a return can give back now.')),
+      otherCents,
+      returnedOtherCents: otherCents,
+      returnableOtherCents: otherCents,
       lastReturnDay: day,
       pointsEarned: count,
       tillId: v.string(),
@@ -105,6 +111,7 @@ export const returnAnswer = v.variant('result', [
     reason: v.picklist(['charge_not_found', 'too_late', 'exceeds_charge']),
     detail: v.optional(v.picklist(['account_deleted'])),
     returnableCents: v.optional(v.pipe(count, v.description('With exceeds_charge: what is left of the charge.'))),
+    returnableOtherCents: otherCents,
   }),
 ]);
 
