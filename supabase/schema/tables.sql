@@ -110,8 +110,13 @@ create table public.charges (
   points_times int,
   -- The redemptions that were used with it.
   voucher_ids uuid[],
+  -- The part of the sale that was paid another way. It is in no money total.
+  other_cents int not null default 0,
+  other_returned_cents int not null default 0,
+  -- The share of `other_cents` that counted for points.
+  other_earn_percent int not null default 0,
   primary key (id),
-  constraint returns_stay_within_the_charge check (amount_cents >= greatest(returned_cents, 1)) not valid
+  constraint returns_stay_within_the_charge check (least(amount_cents - returned_cents, other_cents - other_returned_cents, amount_cents + other_cents - 1) >= 0) not valid
 );
 create index charges_by_customer on public.charges (customer_id, created_at);
 create index charges_by_receipt on public.charges (till_receipt_ref);
@@ -322,12 +327,14 @@ create table public.returns (
   till_id text collate "C",
   till_receipt_ref text collate "C",
   request_id uuid,
+  -- What the till paid back another way. It gives no credit.
+  other_cents int not null default 0,
   primary key (id),
   constraint returns_request_once unique (request_id, till_id),
   foreign key (charge_id) references public.charges(id),
   foreign key (customer_id) references public.customers(id),
-  check (amount_cents > 0),
-  check (earning_cents >= 0 and earning_cents <= amount_cents),
+  constraint earning_part_is_within_the_return check (earning_cents >= 0 and earning_cents <= (amount_cents + other_cents)),
+  constraint returns_give_something_back check (least(amount_cents, other_cents, amount_cents + other_cents - 1) >= 0),
   check (points_removed >= 0)
 );
 create index returns_by_charge on public.returns (charge_id);
@@ -382,12 +389,15 @@ create table public.settings (
   return_days int not null default 90,
   -- An older app says to update, and offers only Pay.
   min_app_version text not null default '0.0.0',
+  -- The share that earns points of what is not paid with credit.
+  other_payments_earn_percent int not null default 0,
   primary key (singleton),
   constraint gift_cards_and_cash_never_earn check (not earning_categories && '{gift_card,cash}'),
   constraint min_app_version_has_three_numbers check (min_app_version ~ '^(0|[1-9]\d{0,5})(\.(0|[1-9]\d{0,5})){2}$'),
   check (balance_cap_cents <= 100000000),
   check (cents_per_point > 0),
   check (low_balance_cents >= 0),
+  check (other_payments_earn_percent >= 0 and other_payments_earn_percent <= 100),
   check (pay_token_seconds >= 5 and pay_token_seconds <= 600),
   check (return_days >= 0 and return_days <= 3650),
   check (singleton),
@@ -622,11 +632,14 @@ create table private.journal_rows (
   booked_id uuid,
   -- Why it waits, or who dismissed it and why.
   note text,
+  -- Null where the journal does not say.
+  other_cents int,
   primary key (id),
   foreign key (journal_id) references private.journals(id),
-  check (amount_cents > 0),
   check (balance_cents >= 0),
+  constraint journal_rows_have_an_amount check (amount_cents >= 0 and (amount_cents + coalesce(other_cents, 0)) > 0),
   check (kind = any (array['charge', 'return', 'reversal', 'voucher'])),
+  check (other_cents >= 0),
   check (points >= 0),
   check (state = any (array['new', 'waiting', 'booked', 'known', 'dismissed']))
 );

@@ -16,6 +16,7 @@ select distinct
 from public.charges as later
 join public.charges as earlier on earlier.id = later.duplicate_of
 where later.duplicate_of is not null and later.state <> 'reversed' and earlier.state = 'approved'
+  and (later.state = 'approved' or earlier.amount_cents > 0)
   and (earlier.returned_cents = 0 or earlier.returned_cents < earlier.amount_cents)
   and (later.returned_cents = 0 or later.returned_cents < later.amount_cents)
 union all
@@ -33,6 +34,24 @@ where duplicate_of is null and created_at <= earlier_at + interval '3 minutes';
 
 -- A view's functions run with its reader's rights.
 grant execute on function private.returnable_since to store_staff;
+
+-- A cashier could scan their own phone for other people's shopping, which costs nothing if they pay another way.
+-- A day is named after its first such sale, and is listed for a month.
+create or replace view private.many_sales_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
+select 'many_sales', first.id, null::uuid, customer_id, first_at, cents::int,
+       format('%s sales in one day were not paid with credit alone, at %s, for %s points', sales, first.tills, points) collate "default"
+from (
+  select customer_id, min(created_at) as first_at, max(created_at) as last_at, count(*) filter (where state = 'approved') as sales,
+         least(sum(other_cents) filter (where state = 'approved'), 2147483647) as cents,
+         sum(points_earned) filter (where state = 'approved') as points
+  from public.charges
+  where other_cents > 0 and state <> 'declined'
+    and created_at >= (select private.store_midnight(private.store_day(private.now()) - 31))
+  group by customer_id, (created_at at time zone (select time_zone from public.settings))::date) as days,
+lateral (
+  select (array_agg(id order by created_at, id))[1] as id, string_agg(distinct till_id, ', ') as tills from public.charges
+  where customer_id = days.customer_id and created_at between first_at and last_at and other_cents > 0 and state <> 'declined') as first
+where sales > 5;
 
 -- A debt is named after what last made it grow, so a resolved one is listed again when it does.
 create or replace view private.debt_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
@@ -85,6 +104,7 @@ from (
   union all select * from private.by_hand_items
   union all select * from private.mollie_items
   union all select * from private.charge_items
+  union all select * from private.many_sales_items
   union all select * from private.late_reversal_items
   union all select * from private.debt_items
   union all select * from private.late_money_items

@@ -38,7 +38,7 @@ grant execute on function desk.history to store_staff;
 create or replace function desk.spending(p_customer text) returns table (month date, spent_cents bigint)
 language sql stable security definer
 begin atomic
-  select * from private.monthly_spending((select id from desk.customer(p_customer))) order by month desc;
+  select month, spent_cents from private.monthly_spending((select id from desk.customer(p_customer))) order by month desc;
 end;
 
 grant execute on function desk.spending to store_staff;

@@ -12,6 +12,7 @@ begin
     select jsonb_build_object(
       'state', c.state, 'standing', case when c.state = 'declined' then 'void' end,
       'receipt_ref', c.till_receipt_ref, 'decline_reason', c.decline_reason, 'returned_cents', nullif(c.returned_cents, 0),
+      'other_cents', nullif(c.other_cents, 0), 'other_returned_cents', nullif(c.other_returned_cents, 0),
       'promotion', (
         select jsonb_build_object('title', title, 'title_en', title_en, 'extra_points', c.points_earned - c.points_earned / c.points_times)
         from public.promotions where id = c.promotion_id and c.points_earned > 0))
@@ -22,10 +23,10 @@ begin
       'standing', case when state in ('created', 'open', 'pending') then 'waiting' when state <> 'paid' then 'void' end)
     into v_facts from public.top_ups where id = p_line.source_id;
   elsif p_line.kind = 'reversal' then
-    select jsonb_build_object('charge_id', id, 'receipt_ref', till_receipt_ref)
+    select jsonb_build_object('charge_id', id, 'receipt_ref', till_receipt_ref, 'other_cents', nullif(other_cents - other_returned_cents, 0))
     into v_facts from public.charges where id = p_line.source_id;
   elsif p_line.kind = 'return' then
-    select jsonb_build_object('charge_id', charge_id, 'receipt_ref', till_receipt_ref)
+    select jsonb_build_object('charge_id', charge_id, 'receipt_ref', till_receipt_ref, 'other_cents', nullif(other_cents, 0))
     into v_facts from public.returns where id = p_line.source_id;
   elsif p_line.kind = 'chargeback' then
     v_facts := jsonb_build_object(
@@ -85,24 +86,26 @@ return (
 grant execute on function public.history_months to authenticated;
 
 -- Standing charges in this month and the five before it. A month without any is there, with 0.
--- A return counts in the month of its charge, so no month is ever below 0.
-create or replace function private.monthly_spending(p_customer_id uuid) returns table (month date, spent_cents bigint)
+-- A return counts in the month of its charge, so no month is ever below 0. `spent_cents` is the credit alone.
+create or replace function private.monthly_spending(p_customer_id uuid)
+returns table (month date, spent_cents bigint, other_cents bigint)
 language sql stable
 begin atomic
-  select first_day::date,
-         (select coalesce(sum(amount_cents - returned_cents), 0)
-          from public.charges
-          where customer_id = p_customer_id and state = 'approved'
-            and created_at >= private.store_midnight(first_day::date)
-            and created_at < private.store_midnight((first_day + interval '1 month')::date))
+  select first_day::date, totals.*
   from date_trunc('month', private.store_day(private.now())::timestamp) as this_month,
-       generate_series(this_month - interval '5 months', this_month, interval '1 month') as first_day;
+       generate_series(this_month - interval '5 months', this_month, interval '1 month') as first_day,
+       lateral (
+         select coalesce(sum(amount_cents - returned_cents), 0), coalesce(sum(other_cents - other_returned_cents), 0)
+         from public.charges
+         where customer_id = p_customer_id and state = 'approved'
+           and created_at >= private.store_midnight(first_day::date)
+           and created_at < private.store_midnight((first_day + interval '1 month')::date)) as totals;
 end;
 
 grant execute on function private.monthly_spending to authenticated;
 
 create or replace view public.monthly_spending with (security_invoker) as
-select month, spent_cents from private.monthly_spending((select private.current_customer_id()))
+select month, spent_cents, other_cents from private.monthly_spending((select private.current_customer_id()))
 where exists (select from public.settings);
 
 grant select on public.monthly_spending to authenticated;

@@ -18,6 +18,9 @@ export type Database = {
           earning_categories: Database['public']['Enums']['line_category'][] | null;
           earning_cents: number | null;
           id: string;
+          other_cents: number;
+          other_earn_percent: number;
+          other_returned_cents: number;
           pay_token_id: string;
           points_balance_after: number | null;
           points_earned: number;
@@ -46,6 +49,9 @@ export type Database = {
           earning_categories?: Database['public']['Enums']['line_category'][] | null;
           earning_cents?: number | null;
           id?: string;
+          other_cents?: number;
+          other_earn_percent?: number;
+          other_returned_cents?: number;
           pay_token_id: string;
           points_balance_after?: number | null;
           points_earned?: number;
@@ -73,6 +79,9 @@ export type Database = {
           earning_categories?: Database['public']['Enums']['line_category'][] | null;
           earning_cents?: number | null;
           id?: string;
+          other_cents?: number;
+          other_earn_percent?: number;
+          other_returned_cents?: number;
           pay_token_id?: string;
           points_balance_after?: number | null;
           points_earned?: number;
@@ -471,6 +480,7 @@ export type Database = {
           customer_id: string;
           earning_cents: number | null;
           id: string;
+          other_cents: number;
           points_removed: number;
           request_id: string | null;
           till_id: string | null;
@@ -485,6 +495,7 @@ export type Database = {
           customer_id: string;
           earning_cents?: number | null;
           id?: string;
+          other_cents?: number;
           points_removed: number;
           request_id?: string | null;
           till_id?: string | null;
@@ -498,6 +509,7 @@ export type Database = {
           customer_id?: string;
           earning_cents?: number | null;
           id?: string;
+          other_cents?: number;
           points_removed?: number;
           request_id?: string | null;
           till_id?: string | null;
@@ -576,6 +588,7 @@ export type Database = {
           earning_categories: Database['public']['Enums']['line_category'][];
           low_balance_cents: number;
           min_app_version: string;
+          other_payments_earn_percent: number;
           pay_token_seconds: number;
           return_days: number;
           singleton: boolean;
@@ -592,6 +605,7 @@ export type Database = {
           earning_categories?: Database['public']['Enums']['line_category'][];
           low_balance_cents?: number;
           min_app_version?: string;
+          other_payments_earn_percent?: number;
           pay_token_seconds?: number;
           return_days?: number;
           singleton?: boolean;
@@ -607,6 +621,7 @@ export type Database = {
           earning_categories?: Database['public']['Enums']['line_category'][];
           low_balance_cents?: number;
           min_app_version?: string;
+          other_payments_earn_percent?: number;
           pay_token_seconds?: number;
           return_days?: number;
           singleton?: boolean;
@@ -707,6 +722,7 @@ export type Database = {
       monthly_spending: {
         Row: {
           month: string | null;
+          other_cents: number | null;
           spent_cents: number | null;
         };
         ComputedFields: never;
