@@ -5,6 +5,7 @@ import { EXIT } from './command/failure.ts';
 import { addCustomerCommands } from './customers/commands.ts';
 import { addDatabaseOptions } from './database/connection.ts';
 import { addDemoCommand } from './demo/command.ts';
+import { addDeskCommand } from './desk/command.ts';
 import { addDoctorCommand } from './doctor/command.ts';
 import { addFindCommand } from './find.ts';
 import { addWaitingCommands } from './imports/waiting.ts';
@@ -21,6 +22,7 @@ import { addVoucherCommands } from './vouchers.ts';
 const AFTERWORD = `
 Examples:
   store-credit start
+  store-credit desk
   store-credit customer find de vries
   store-credit report day gisteren --database-url postgres://…
 
@@ -40,6 +42,7 @@ export function addStoreCommands(program: Command): void {
     if (error.code !== 'EPIPE') throw error;
   });
 
+  addDeskCommand(program);
   addFindCommand(program);
   addCustomerCommands(program);
   addChargeCommands(program);

@@ -5,6 +5,7 @@ import {
   findHeadlessChromium,
   findPgBouncer,
   findPostgres,
+  findTmux,
   hasWebKit,
 } from '../tests/support/programs.js';
 import { install } from './install.js';
@@ -18,6 +19,7 @@ const IS_THERE = {
   PgBouncer: findPgBouncer,
   Chromium: () => findHeadlessChromium() ?? findChromium(),
   WebKit: hasWebKit,
+  tmux: findTmux,
 };
 
 /** @typedef {keyof typeof IS_THERE} Program */
@@ -28,6 +30,7 @@ const PROJECTS = {
   postgres: { name: 'tests on PostgreSQL', needs: ['PostgreSQL'] },
   deno: { name: 'tests on Deno', needs: ['PostgreSQL', 'PgBouncer'] },
   webkit: { name: 'tests in WebKit', needs: ['PostgreSQL', 'WebKit'] },
+  terminal: { name: 'tests in a terminal', needs: ['PostgreSQL', 'tmux'] },
 };
 
 /** The contract, the app's logic, the docs' links, the schema, and the server's rules on money and access. */

@@ -2,7 +2,7 @@ import { formatAmount } from '#contract';
 import type { Desk } from '../command/define.ts';
 import { Failure } from '../command/failure.ts';
 import type { Row } from '../database/connection.ts';
-import { inSnapshot, type LimitOptions, printListing, readStart } from '../output/listing.ts';
+import { inSnapshot, type LimitOptions, printListing, startOf } from '../output/listing.ts';
 import type { Customer } from './accounts.ts';
 import { type Account, readPage } from './page.ts';
 
@@ -21,7 +21,7 @@ export async function show(desk: Desk, options: LimitOptions, words: string[]): 
   const limit = options.limit ?? STATEMENT_LINES;
   const { account, history, vouchers, statement, spending, actions } = await inSnapshot(desk, async () => ({
     ...(await readPage(desk, id, limit)),
-    statement: await readStart(desk, lines, { limit }),
+    statement: startOf(await desk.rows('select * from desk.statement($1, $2)', id, limit + 1), { limit }),
     spending: await desk.rows('select * from desk.spending($1)', id),
     actions: await desk.rows(
       'select * from desk.actions where customer_id = $1 order by created_at desc limit $2',

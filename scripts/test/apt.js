@@ -4,6 +4,7 @@ import {
   findHeadlessChromium,
   findPgBouncer,
   findPostgres,
+  findTmux,
   hasPgCron,
   hasWebKit,
 } from '../../tests/support/programs.js';
@@ -32,7 +33,7 @@ export function installPrograms({ withBrowsers }) {
     'chromium chromium-headless-shell fonts-liberation': findHeadlessChromium,
     'webkit2gtk-driver xvfb xauth': hasWebKit,
   };
-  installMissing({ postgresql: findPostgres, pgbouncer: findPgBouncer, ...(withBrowsers && browsers) });
+  installMissing({ postgresql: findPostgres, pgbouncer: findPgBouncer, tmux: findTmux, ...(withBrowsers && browsers) });
   const version = debianPostgresVersion();
   if (version) installMissing({ [`postgresql-${version}-cron`]: hasPgCron });
 }

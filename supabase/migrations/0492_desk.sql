@@ -1,2 +1,2 @@
--- It gains an argument: the line of the receipt.
-drop function desk.return_charge;
+-- Each gains an optional argument: the line of the receipt, and the most lines.
+drop function desk.return_charge, desk.statement;

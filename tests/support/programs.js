@@ -47,6 +47,11 @@ export function findPgBouncer() {
   return find(['pgbouncer'], [...onPath, '/usr/sbin']);
 }
 
+/** @returns {string | undefined} The terminal in which the guided desk is tested. */
+export function findTmux() {
+  return find(['tmux'], onPath);
+}
+
 /** @returns {string | undefined} The version of a PostgreSQL from Debian, after which its extensions' packages are named. */
 export function debianPostgresVersion() {
   return /^\/usr\/lib\/postgresql\/(\d+)\//.exec(findPostgres() ?? '')?.[1];
