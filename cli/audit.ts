@@ -13,8 +13,10 @@ export function addAuditCommand(program: Command): void {
 }
 
 async function audit(desk: Desk, options: LimitOptions): Promise<void> {
+  // It keeps the result, for doctor and the alerts. Only books with faults are read a second time, to list them.
+  const { faults } = await desk.row<{ faults: number }>('select desk.run_audit() as faults');
   const listing = {
-    sql: 'select * from desk.audit',
+    sql: `select * from desk.audit where ${faults > 0}`,
     columns: [
       'fault',
       'customer_number',

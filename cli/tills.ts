@@ -19,7 +19,7 @@ export function addTillCommands(program: Command): void {
     .addOption(yesOption())
     .action(atDesk(add));
 
-  defineCommand(till, 'list', 'list the tills', ['till list']).action(atDesk(list));
+  defineCommand(till, 'list', 'list the tills, and when each last charged', ['till list']).action(atDesk(list));
 
   defineCommand(till, 'rotate', 'give a till a new secret; a disabled till comes back', [
     'till rotate kassa-3',
@@ -47,8 +47,8 @@ async function add(desk: Desk, options: ConfirmOptions, tillId: string): Promise
 
 async function list(desk: Desk): Promise<void> {
   const listing = {
-    sql: 'select * from desk.tills order by length(till_id), till_id',
-    columns: ['till_id', 'status', 'created_at', 'old_secret_expires_at'],
+    sql: 'select * from desk.tills left join desk.last_charges() using (till_id) order by length(till_id), till_id',
+    columns: ['till_id', 'status', 'created_at', 'last_charge_at', 'old_secret_expires_at'],
     empty: 'There are no tills yet. Add one with "store-credit till add".',
   };
   await printListing(desk, listing, WHOLE);

@@ -115,8 +115,11 @@ async function assemble(
       log,
     }),
   );
-  const runUpkeep = (): Promise<Response> =>
-    fetch(`${origin}/functions/v1/upkeep`, { method: 'POST', headers: { authorization: `Bearer ${upkeepSecret}` } });
+  const runUpkeep = (query = ''): Promise<Response> =>
+    fetch(`${origin}/functions/v1/upkeep${query}`, {
+      method: 'POST',
+      headers: { authorization: `Bearer ${upkeepSecret}` },
+    });
 
   const hostnames = [...webOrigins.map((url) => new URL(url).hostname), LOOPBACK];
   const promotions = createPromotionControls(pool);

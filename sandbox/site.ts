@@ -21,7 +21,7 @@ export interface SiteParts {
   mollie: MollieStandIn;
   promotions: Hono;
   realtime: RealtimeStandIn;
-  runUpkeep(): Promise<Response>;
+  runUpkeep(query: string): Promise<Response>;
 }
 
 export function createSite({
@@ -53,7 +53,7 @@ export function createSite({
   site.get('/sandbox/api/info', (context) => context.json({ publishableKey, tills }));
   site.get('/sandbox/api/mail', (context) => context.json(mailbox.list(context.req.query('to'))));
   site.post('/sandbox/api/upkeep', async () => {
-    const response = await runUpkeep();
+    const response = await runUpkeep('?audit=now');
     return Response.json(await response.json(), { status: response.status });
   });
   site.route('/sandbox/api/promotions', promotions);

@@ -6,6 +6,7 @@ import { Output, type OutputOptions } from '../output/output.ts';
 import { printable } from '../output/printable.ts';
 import { checkRealtime } from '../realtime/check.ts';
 import { parseAddress } from '../typed/address.ts';
+import { checkAlerts } from './alerts.ts';
 import { checkAccess, checkAuditLog, checkMigrations, checkTills } from './database.ts';
 import type { Finding } from './finding.ts';
 import { checkFunctions } from './functions.ts';
@@ -46,7 +47,7 @@ async function examine(database: Database, url: string | undefined): Promise<Fin
   const projectUrl = url ?? (await readVault(database, 'project_url'));
   if (migrations.status !== 'fault') {
     for (const check of DATABASE_CHECKS) findings.push(await check(database));
-    findings.push(await checkRealtime(database, projectUrl));
+    findings.push(...(await checkAlerts(database)), await checkRealtime(database, projectUrl));
   }
   return [...findings, ...(await checkFunctions(projectUrl))];
 }

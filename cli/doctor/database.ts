@@ -12,6 +12,10 @@ export async function hasRelation({ row }: Database, name: string): Promise<bool
   return (await row<{ found: boolean }>('select to_regclass($1) is not null as found', name)).found;
 }
 
+export function isSandbox(database: Database): Promise<boolean> {
+  return hasRelation(database, 'sandbox.secrets');
+}
+
 export async function checkMigrations(database: Database): Promise<Finding> {
   const { ok, warning, fault } = findingsOf('migrations');
   const history = (await hasRelation(database, 'supabase_migrations.schema_migrations'))

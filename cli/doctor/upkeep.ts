@@ -1,13 +1,12 @@
 /** Whether upkeep runs, which link to it is broken if not, and what its runs have noted. */
 
 import type { Database } from '../database/connection.ts';
-import { hasRelation } from './database.ts';
+import { hasRelation, isSandbox } from './database.ts';
 import { type Finding, findingsOf } from './finding.ts';
 
 /** It runs every minute. One missed run is no fault. */
 const LATE_AFTER_SECONDS = 150;
 /** The promise is a day. */
-const BEHIND_WARNING_MINUTES = 6 * 60;
 const BEHIND_FAULT_MINUTES = 24 * 60;
 const SET_VAULT =
   'In the dashboard, under Integrations → Vault, set project_url and upkeep_secret as they are in supabase/.env.';
@@ -31,7 +30,7 @@ export async function checkUpkeep(database: Database): Promise<Finding> {
 }
 
 async function explainSilence(database: Database): Promise<string[]> {
-  if (await hasRelation(database, 'sandbox.secrets')) return ['Run "store-credit start", which runs it every minute.'];
+  if (await isSandbox(database)) return ['Run "store-credit start", which runs it every minute.'];
   if (!(await hasRelation(database, 'cron.job'))) {
     return [
       'This database has no pg_cron. POST to /functions/v1/upkeep every minute, with UPKEEP_SECRET as the bearer token.',
@@ -64,7 +63,7 @@ export async function checkMollieMode(database: Database): Promise<Finding> {
     );
   }
   if (run.mollie_mode === 'live') return ok('Live: top-ups are real money.');
-  if (await hasRelation(database, 'sandbox.secrets')) return ok('Test, as it always is in a sandbox.');
+  if (await isSandbox(database)) return ok('Test, as it always is in a sandbox.');
   return warning(
     'Test: anybody can top up without paying.',
     'Keep real tills away from this project. Go live in a new one, with a live_ key in MOLLIE_API_KEY.',
@@ -77,7 +76,7 @@ async function checkFunctionsLogin(database: Database): Promise<Finding> {
   if (!run)
     return warning('Unknown until upkeep has run.', 'Mend upkeep first, and deploy the functions of this version.');
   if (run.login === 'store_functions') return ok('They can only call their entry points.');
-  if (await hasRelation(database, 'sandbox.secrets')) return ok("The sandbox's own, as it always is in a sandbox.");
+  if (await isSandbox(database)) return ok("The sandbox's own, as it always is in a sandbox.");
   return fault(
     `The functions connect as ${run.login}, so their address gives away the whole database.`,
     'Run "store-credit functions-login", and do as it says. Then change the password of that other login.',
@@ -87,6 +86,7 @@ async function checkFunctionsLogin(database: Database): Promise<Finding> {
 interface Comparison {
   /** Null until each list has been read to its end. */
   behind_minutes: number | null;
+  is_alert: boolean;
   failing: number;
   example: string | null;
 }
@@ -94,12 +94,13 @@ interface Comparison {
 const COMPARISON = `
   select (select extract(epoch from private.now() - min(compared_at))::bigint / 60 from private.mollie_lists
           having count(compared_at) = 3) as behind_minutes,
+         exists (table private.mollie_alerts) as is_alert,
          count(*) as failing, min(payment_id || ': ' || last_failure) as example
   from private.payment_checks where failures > 0`;
 
 async function checkComparison(database: Database): Promise<Finding> {
   const { ok, warning, fault } = findingsOf('Mollie lists');
-  const { behind_minutes: minutes, failing, example } = await database.row<Comparison>(COMPARISON);
+  const { behind_minutes: minutes, is_alert, failing, example } = await database.row<Comparison>(COMPARISON);
   const readLog = "Read the upkeep function's log, which shows failed pages and rate limits.";
   const behind =
     minutes === null
@@ -113,5 +114,5 @@ async function checkComparison(database: Database): Promise<Finding> {
       "Look it up in Mollie's dashboard. If it is there, check that MOLLIE_API_KEY is of the same website profile.",
     );
   }
-  return minutes === null || minutes >= BEHIND_WARNING_MINUTES ? warning(behind, readLog) : ok(behind);
+  return minutes === null || is_alert ? warning(behind, readLog) : ok(behind);
 }

@@ -452,10 +452,39 @@ create table public.top_ups (
   check (amount_cents > 0)
 );
 create index top_ups_by_customer on public.top_ups (customer_id, created_at);
+create index top_ups_by_time on public.top_ups (created_at);
 create index top_ups_unfinished on public.top_ups (customer_id) where state = any (array['created', 'open', 'pending']);
 create index top_ups_unpaid_checkouts on public.top_ups (customer_id, created_at) where state <> 'paid' and provider_payment_id is not null;
 create index top_ups_with_bonus on public.top_ups (customer_id) where booked_bonus_cents > 0;
 create policy own_rows on public.top_ups for select to authenticated using (customer_id = (select private.current_customer_id()));
+
+-- Apart from public.settings, which every customer can read.
+create table private.alert_settings (
+  singleton boolean not null default true,
+  alerts_to text,
+  gifts_alert_cents int not null default 25000,
+  -- The last store day on which the morning mail was written.
+  morning_mail_on date,
+  primary key (singleton),
+  check (gifts_alert_cents >= 0),
+  check (singleton)
+);
+
+-- The audit that is under way, and the result of the last one that finished.
+create table private.auditing (
+  singleton boolean not null default true,
+  began_at timestamptz not null default private.now(),
+  -- Where the next slice begins. Null when no audit is under way.
+  next_customer_id uuid,
+  faults_so_far bigint not null default 0,
+  numbers_so_far int[] not null default '{}',
+  finished_at timestamptz,
+  faults bigint not null default 0,
+  -- The first few customers with a fault.
+  customer_numbers int[] not null default '{}',
+  primary key (singleton),
+  check (singleton)
+);
 
 -- Whether the money in these books is real. The first payment that is booked decides, for good.
 create table private.books_mode (
@@ -673,6 +702,18 @@ create table private.lost_numbers (
   foreign key (customer_id) references public.customers(id)
 );
 
+-- The alerts of which the store has heard the start, and not yet the end.
+create table private.mailed_alerts (
+  kind text not null,
+  -- The till or the day, for a kind that can have several at once.
+  subject text not null,
+  recipient text not null,
+  title text not null,
+  ending text not null,
+  began_at timestamptz not null default private.now(),
+  primary key (kind, subject)
+);
+
 -- How sending last went.
 create table private.mailing (
   singleton boolean not null default true,
@@ -833,6 +874,16 @@ create table private.staff (
   primary key (login)
 );
 
+-- Calls with a secret that a till has had, and that is refused. One row a till.
+create table private.till_refusals (
+  till_id public.short_text not null,
+  -- Since the last quiet hour. Past three, it counts one a minute.
+  tries int not null,
+  last_at timestamptz not null,
+  primary key (till_id),
+  foreign key (till_id) references private.tills(id) on delete cascade
+);
+
 -- A till and its secret.
 create table private.tills (
   id public.short_text not null,
@@ -891,6 +942,8 @@ create table private.upkeep (
   mollie_mode text not null,
   -- The role that the upkeep function logged in as.
   login name,
+  -- Why the last run did not check in at Sentry. Null when it did.
+  check_in_failure text default 'Upkeep has not checked in yet.',
   primary key (singleton),
   check (singleton)
 );

@@ -16,7 +16,7 @@ afterEach(() => store.close());
 test('a sound store passes every check, and a fault gives exit code 1 and its mend', async () => {
   const sound = await runDoctor(store.databaseUrl, '--url', store.origin);
   expect(sound.exitCode).toBe(0);
-  expect(sound.stdout).toMatch(/^(ok {2}.*\n){14}$/);
+  expect(sound.stdout).toMatch(/^(ok {2}.*\n){21}$/);
 
   await store.sql('update private.tills set disabled_at = now()');
   const faulty = await runDoctor(store.databaseUrl, '--url', store.origin);

@@ -1,11 +1,18 @@
 /** What the entry files share: real services made from the secrets, and the answer when one is missing. */
+import process from 'node:process';
 import { cors } from 'hono/cors';
 import { Refusal } from './contract/index.ts';
 import { connectDatabase, type Database } from './database.ts';
 import { createEdgeFunction, type Handler, type Log } from './edge-function.ts';
+import { connectSentry } from './sentry.ts';
 import { type Environment, readDatabaseSettings } from './settings.ts';
 
-export const log: Log = (line) => console.log(JSON.stringify(line));
+export const sentry = connectSentry(process.env.SENTRY_DSN);
+
+export const log: Log = (line, unexpected) => {
+  console.log(JSON.stringify(line));
+  return unexpected && sentry.report(line, unexpected);
+};
 
 export function openDatabase(environment: Environment): Database {
   const { url, ssl } = readDatabaseSettings(environment);

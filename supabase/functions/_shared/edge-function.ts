@@ -8,7 +8,8 @@ export type Handler = (request: Request) => Response | Promise<Response>;
 
 /** Never a token, secret, name or e-mail address: only ids, codes and counts. */
 export type LogFields = Record<string, string | number | boolean | undefined>;
-export type Log = (line: LogFields) => void;
+/** `unexpected` comes with a 500, whose answer waits until it has been reported. */
+export type Log = (line: LogFields, unexpected?: Error) => unknown;
 
 export interface FunctionEnv {
   Variables: { logFields?: LogFields };
@@ -29,7 +30,7 @@ export function createEdgeFunction(
   app.use(async (context, next) => {
     const startedAt = performance.now();
     await next();
-    log({
+    const line = {
       function: name,
       method: context.req.method,
       // The pattern, because the path itself is the caller's text.
@@ -37,7 +38,9 @@ export function createEdgeFunction(
       status: context.res.status,
       durationMs: Math.round(performance.now() - startedAt),
       ...context.get('logFields'),
-    });
+    };
+    if (line.status === 500) await log(line, context.error);
+    else log(line);
   });
   // Before the limit, or a browser would not get to read the refusal.
   if (cors) app.use(cors);

@@ -1,4 +1,4 @@
-import { log, openDatabase, serve } from '../_shared/deployed.ts';
+import { log, openDatabase, sentry, serve } from '../_shared/deployed.ts';
 import { connectMollie } from '../_shared/mollie.ts';
 import { readMailSettings, readMollieSettings, readUpkeepSecret } from '../_shared/settings.ts';
 import { createUpkeepHandler } from './handler.ts';
@@ -12,5 +12,6 @@ export default serve('upkeep', () =>
     mail: readMailSettings(environment),
     secret: readUpkeepSecret(environment),
     log,
+    sentry,
   }),
 );

@@ -10,3 +10,11 @@ begin atomic
 end;
 
 grant execute on function private.note_upkeep_run to store_functions;
+
+create or replace function private.note_check_in(p_failure text) returns void
+language sql volatile security definer
+begin atomic
+  update private.upkeep set check_in_failure = p_failure where check_in_failure is distinct from p_failure;
+end;
+
+grant execute on function private.note_check_in to store_functions;
