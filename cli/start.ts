@@ -12,6 +12,7 @@ interface StartOptions {
   host?: string;
   data?: string;
   databaseUrl?: string;
+  smtpPort?: number;
 }
 
 export function addStartCommand(program: Command, wrapSite?: SandboxOptions['wrapSite']): void {
@@ -21,6 +22,7 @@ export function addStartCommand(program: Command, wrapSite?: SandboxOptions['wra
     .description('Run the sandbox. With a test_ key in MOLLIE_API_KEY, top-ups go to Mollie itself.')
     .option('--port <number>', 'the port, or 0 for a free one', parsePort, DEFAULT_PORT)
     .option('--host <address>', 'listen on this address of the machine, not on loopback')
+    .option('--smtp-port <number>', "send upkeep's mail to this port on loopback, not to the mailbox", parsePort)
     .action(() => start(command.optsWithGlobals(), wrapSite));
   withExamples(command, [
     'start',
@@ -30,12 +32,23 @@ export function addStartCommand(program: Command, wrapSite?: SandboxOptions['wra
 }
 
 async function start(
-  { port, host, data, databaseUrl }: StartOptions,
+  { port, host, data, databaseUrl, smtpPort }: StartOptions,
   wrapSite: SandboxOptions['wrapSite'],
 ): Promise<void> {
   const { startSandbox } = await import('../sandbox/sandbox.ts');
+  const { mailOnLoopback } = await import('../sandbox/mail-server.ts');
+  const mail = smtpPort ? mailOnLoopback(smtpPort) : undefined;
   const mollieKey = process.env.MOLLIE_API_KEY?.trim();
-  const sandbox = await startSandbox({ port, host, dataDir: data, databaseUrl, mollieKey, log: printer(), wrapSite });
+  const sandbox = await startSandbox({
+    port,
+    host,
+    dataDir: data,
+    databaseUrl,
+    mollieKey,
+    mail,
+    log: printer(),
+    wrapSite,
+  });
 
   // A failed run has logged why, and the next one takes over its work.
   const keepUp = (): Promise<unknown> =>

@@ -23,6 +23,11 @@ export interface MailServer {
 
 const refusal = (responseCode: number, message: string): Error => Object.assign(new Error(message), { responseCode });
 
+export function mailOnLoopback(port: number, tls: MailSettings['tls'] = 'none'): MailSettings {
+  const sender = { name: 'Sandbox', address: 'wallet@sandbox.example' };
+  return { host: LOOPBACK, port, tls, login: { user: 'sandbox', pass: 'sandbox' }, sender };
+}
+
 export async function startMailServer(
   mailbox: Pick<Mailbox, 'send'>,
   { port = 0, ...options }: SMTPServerOptions & { port?: number } = {},
@@ -53,13 +58,7 @@ export async function startMailServer(
   await once(listener, 'listening');
 
   return {
-    settings: {
-      host: LOOPBACK,
-      port: (listener.address() as AddressInfo).port,
-      tls: options.secure ? 'implicit' : 'none',
-      login: { user: 'sandbox', pass: 'sandbox' },
-      sender: { name: 'Sandbox', address: 'wallet@sandbox.example' },
-    },
+    settings: mailOnLoopback((listener.address() as AddressInfo).port, options.secure ? 'implicit' : 'none'),
     setFaults(next) {
       faults = next;
     },

@@ -14,6 +14,7 @@ create table private.outbox (
   failure text
 );
 create index outbox_by_customer on private.outbox (customer_id, created_at);
+create index outbox_in_line on private.outbox (refusals, (kind = 'voucher_reminder'), due_at);
 alter table private.outbox enable row level security;
 
 comment on table private.outbox is

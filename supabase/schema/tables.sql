@@ -773,6 +773,7 @@ create table private.outbox (
   primary key (id)
 );
 create index outbox_by_customer on private.outbox (customer_id, created_at);
+create index outbox_in_line on private.outbox (refusals, (kind = 'voucher_reminder'), due_at);
 
 -- What version 0.2 booked wrongly, for the attention list. The desk may have made up for it, so a person decides.
 create table private.past_faults (

@@ -22,7 +22,7 @@
 <a href="{{ .SiteURL }}/confirm?token_hash={{ .TokenHash }}&amp;type=signup" style="display:block;padding:13px 16px;border-radius:6px;font-weight:600;text-align:center;text-decoration:none;border:1px solid #1738b8;color:#1738b8">Confirm e-mail address</a>
 <p style="margin:16px 0 0;font-size:14px;color:#515c82">The code and the button work once. Give the code to nobody, not even to us. Did you not create an account? Then there is nothing to do.</p>
 </td></tr>
-<tr><td style="padding:16px 24px;font-size:14px;color:#515c82;text-align:center"><div>Korenblauw Supermarkt B.V.</div><div>Marktplein 1, 1234 AB Voorbeeldstad</div><div>service@korenblauw.example · +31 10 000 00 00</div></td></tr>
+<tr><td style="padding:16px 24px;font-size:14px;color:#515c82;text-align:center"><div>Korenblauw Supermarkt B.V.</div><div>Marktplein 1, 1234 AB Voorbeeldstad</div><div>service@korenblauw.example</div><div>+31 10 000 00 00</div></td></tr>
 </table>
 </body>
 </html>

@@ -21,7 +21,7 @@
 
 <p style="margin:16px 0 0;font-size:14px;color:#515c82">Did you not ask for this? Then there is nothing to do.</p>
 </td></tr>
-<tr><td style="padding:16px 24px;font-size:14px;color:#515c82;text-align:center"><div>Korenblauw Supermarkt B.V.</div><div>Marktplein 1, 1234 AB Voorbeeldstad</div><div>service@korenblauw.example · +31 10 000 00 00</div></td></tr>
+<tr><td style="padding:16px 24px;font-size:14px;color:#515c82;text-align:center"><div>Korenblauw Supermarkt B.V.</div><div>Marktplein 1, 1234 AB Voorbeeldstad</div><div>service@korenblauw.example</div><div>+31 10 000 00 00</div></td></tr>
 </table>
 </body>
 </html>

@@ -75,3 +75,12 @@ test('turning receipts off asks first, and erases them on the server and on the 
   await receiptsSwitch(page).click();
   await expect.poll(async () => (await customer.row()).keeps_receipts).toBe(true);
 });
+
+test('the reminder of vouchers starts on, and Profile turns it off', async ({ page, openApp }) => {
+  const customer = await openApp('/profile');
+  const reminder = page.getByRole('switch', { name: /Voucher reminder/ });
+  await expect(reminder).toBeChecked();
+  await reminder.click();
+  await expect.poll(customer.row).toMatchObject({ wants_voucher_reminder: false, keeps_receipts: true });
+  await expect(reminder).not.toBeChecked();
+});

@@ -10,7 +10,12 @@ const MAX_DIFFERENCES_SHOWN = 20;
 
 const { operations, kills, clients, dropWebhooks } = new Command('npm run soak --')
   .option('--operations <count>', 'answered calls of the wallet and the tills', readCount(1), 200_000)
-  .option('--kills <count>', 'of the server and of PostgreSQL, in turn', readCount(0), 20)
+  .option(
+    '--kills <count>',
+    'of the server and of PostgreSQL in turn, and as many of the mail server',
+    readCount(0),
+    20,
+  )
   .option('--clients <count>', 'at once', readCount(1, 256), 32)
   .option('--drop-webhooks', 'Mollie sends none at all')
   .parse()
@@ -24,7 +29,7 @@ setTimeout(() => end.abort(new Error(`Not done in ${deadlineMinutes} minutes.`))
 for (const signal of ['SIGINT', 'SIGTERM']) process.on(signal, () => end.abort(new Error('Interrupted.')));
 
 const startedAt = performance.now();
-const { figures, differences } = await soak({
+const { figures, doubleMails, differences } = await soak({
   clients,
   customers: 2000,
   operations,
@@ -37,6 +42,7 @@ const { figures, differences } = await soak({
 
 console.table({
   ...figures,
+  doubleMails,
   differences: differences.length,
   seconds: Math.round((performance.now() - startedAt) / 1000),
 });

@@ -8,13 +8,14 @@ import { visit } from './client.ts';
 import { openDesk } from './desk.ts';
 import { createJournal, findDifferences, POINTS_TIMES, TOP_UP_BONUS } from './journal.ts';
 import { openLine } from './line.ts';
+import { checkMail, type Outage } from './mail.ts';
 import { startVictims } from './victims.ts';
 
 const OPENING_CENTS = 50_000;
 const UPKEEP_PAUSE_MS = 3_000;
 /** Closing may take 20 runs of upkeep, and one more for every so many top-ups. */
 const TOP_UPS_PER_CLOSING_UPKEEP = 100;
-const COUNTS = `operations serverKills postgresKills lostAnswers failedAttempts replays chargesGivenUp baskets
+const COUNTS = `operations serverKills postgresKills mailKills lostAnswers failedAttempts replays chargesGivenUp baskets
   chargesWithVoucher bonuses chargebacks chargebacksUndone webhooks accepted settled writtenOff mailboxesMoved
   deletions refundsAfterDeletion`.split(/\s+/);
 const BOOKED_KINDS = ['charges', 'returns', 'topUps', 'redemptions', 'imports'];
@@ -26,7 +27,7 @@ export interface SoakPlan {
   clients: number;
   customers: number;
   operations: number;
-  /** Of the server and of PostgreSQL, in turn. */
+  /** Of the server and of PostgreSQL, in turn. The mail server is killed as often. */
   kills: number;
   lostPercent: number;
   /** Of the webhooks that Mollie promises, the share that it sends. */
@@ -45,6 +46,7 @@ export async function soak(plan: SoakPlan) {
       Array.from({ length: plan.customers }),
       async () => {
         const user = await createUser(sql, OPENING_CENTS);
+        await sql('update auth.users set email_confirmed_at = now() where id = $1', [user.userId]);
         return { id: user.id, bearer: await openSession(sql, user) };
       },
       { concurrency: 8 },
@@ -57,12 +59,23 @@ export async function soak(plan: SoakPlan) {
     );
     const opening = { customers, openingCents: OPENING_CENTS, rewards: await sql('table rewards') };
     const startedAt = performance.now();
-    const { journal, tally } = await trade(plan, { ...victims, pool }, opening);
+    const { journal, tally, outages } = await trade(plan, { ...victims, pool }, opening);
     tally.operationsPerSecond = Math.round((1000 * tally.operations) / (performance.now() - startedAt));
 
+    const [{ claimed_until }] = await sql('select max(due_at)::text as claimed_until from private.outbox');
     await catchUp(victims, sql, 20 + journal.topUps.size / TOP_UPS_PER_CLOSING_UPKEEP);
+    // What a killed run had claimed would wait a minute and a half.
+    await sql('update private.outbox set due_at = private.now() where due_at <= $1 and refusals = 0', [claimed_until]);
+    await emptyOutbox(victims, sql);
+
+    const ids = customers.map(({ id }) => id);
+    const { confirmations, doubles, differences } = await checkMail(sql, ids, victims.mails, outages);
     const booked = Object.fromEntries(BOOKED_KINDS.map((kind) => [kind, journal[kind].size]));
-    return { figures: { ...tally, ...booked }, differences: await findDifferences(sql, journal, opening) };
+    return {
+      figures: { ...tally, ...booked, confirmations },
+      doubleMails: doubles,
+      differences: [...(await findDifferences(sql, journal, opening)), ...differences],
+    };
   } finally {
     await pool.end();
     await victims.stop();
@@ -78,6 +91,13 @@ async function catchUp(victims, sql, mostRuns: number) {
   for (let run = 0; run < mostRuns && (await sql(isDone, [closed_at])).length === 0; run++) await runUpkeep(victims);
 }
 
+/** For as long as runs get mail out. The last may be the sandbox's own, so it has a moment to end. */
+async function emptyOutbox(victims, sql) {
+  while ((await runUpkeep(victims)).body.sentMails > 0);
+  for (let wait = 0; wait < 50 && (await sql('select from private.outbox limit 1')).length > 0; wait++)
+    await sleep(100);
+}
+
 async function trade(plan: SoakPlan, victims, { customers, rewards, openingCents }) {
   const tally = Object.fromEntries(COUNTS.map((name) => [name, 0]));
   const failure = new AbortController();
@@ -88,7 +108,9 @@ async function trade(plan: SoakPlan, victims, { customers, rewards, openingCents
   const { webhookPercent } = plan;
   const shop = { send, atDesk, tills, rewards, openingCents, tally, webhookPercent, journal: createJournal(customers) };
   const isOpen = () =>
-    !stopped.aborted && (tally.operations < plan.operations || tally.serverKills + tally.postgresKills < plan.kills);
+    !stopped.aborted &&
+    (tally.operations < plan.operations ||
+      Math.min(tally.serverKills + tally.postgresKills, tally.mailKills) < plan.kills);
 
   let visits = 0;
   async function runClient() {
@@ -98,27 +120,51 @@ async function trade(plan: SoakPlan, victims, { customers, rewards, openingCents
     }
   }
 
-  /** The kills are spread evenly over the operations, so each falls in full traffic. */
-  async function runKiller() {
-    for (let kill = 1; kill <= plan.kills; kill++) {
-      while (tally.operations < (plan.operations * kill) / (plan.kills + 1))
-        await sleep(10, undefined, { signal: stopped });
-      const isServer = kill % 2 === 1;
-      plan.onKill?.(isServer ? 'the server' : 'PostgreSQL', tally.operations);
-      await (isServer ? victims.killServer() : victims.killPostgres());
-      tally[isServer ? 'serverKills' : 'postgresKills']++;
-    }
-  }
-
   /** Far more often than when deployed, so that it races the webhooks and is killed half way. */
   async function keepUp() {
     while (isOpen()) await Promise.all([runUpkeep(victims).catch(() => {}), sleep(UPKEEP_PAUSE_MS)]);
   }
 
   // All are waited for, so that no restart is under way when the processes are stopped.
-  const tasks = [runKiller(), keepUp(), ...Array.from({ length: plan.clients }, runClient)];
+  const { killers, outages } = startKillers(plan, victims, tally, stopped);
+  const tasks = [...killers, keepUp(), ...Array.from({ length: plan.clients }, runClient)];
   await Promise.all(tasks.map((task) => task.catch((error) => failure.abort(error))));
   await close();
   stopped.throwIfAborted();
-  return shop;
+  return { ...shop, outages };
+}
+
+/** The kills are spread evenly over the operations, so each falls in full traffic. */
+function startKillers(plan: SoakPlan, victims, tally, signal: AbortSignal) {
+  const outages: Outage[] = [];
+  async function until(condition: () => boolean) {
+    while (!condition()) await sleep(5, undefined, { signal });
+  }
+  async function kill(victim: string, count: string, killAndRestart: () => Promise<void>) {
+    plan.onKill?.(victim, tally.operations);
+    const from = Date.now();
+    await killAndRestart();
+    outages.push({ from, until: Date.now() });
+    tally[count]++;
+  }
+  const isTimeFor = (turn: number) => () => tally.operations >= (plan.operations * turn) / (plan.kills + 1);
+
+  async function killStore() {
+    for (let turn = 1; turn <= plan.kills; turn++) {
+      await until(isTimeFor(turn));
+      if (turn % 2 === 1) await kill('the server', 'serverKills', victims.killServer);
+      else await kill('PostgreSQL', 'postgresKills', victims.killPostgres);
+    }
+  }
+
+  /** Between the others, and while mail is coming in. */
+  async function killMail() {
+    for (let turn = 1; turn <= plan.kills; turn++) {
+      await until(isTimeFor(turn - 0.5));
+      const taken = victims.mails.length;
+      await until(() => victims.mails.length > taken);
+      await kill('the mail server', 'mailKills', victims.killMailServer);
+    }
+  }
+  return { killers: [killStore(), killMail()], outages };
 }

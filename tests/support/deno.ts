@@ -30,10 +30,10 @@ export async function startDenoFunction(
   onLine?: (line: string) => void,
 ) {
   const permissions = ['--allow-env', '--allow-net=127.0.0.1,localhost'];
-  const { ready, stop } = await startServerProcess(
+  const { ready, pid, stop } = await startServerProcess(
     denoProgram(),
     ['serve', ...DENO_FLAGS, ...permissions, '--host=127.0.0.1', '--port=0', entryFileOf(name)],
     { ready: /Listening on (http:\/\/[\d.:]+)/, env: { ...DENO_ENV, ...secrets }, onLine },
   );
-  return { name, origin: String(ready[1]), close: stop };
+  return { name, origin: String(ready[1]), pid, close: stop };
 }

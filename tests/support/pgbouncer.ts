@@ -53,7 +53,7 @@ ${tls ? TLS : ''}
 }
 
 /** Writes a root and a server certificate for 127.0.0.1 into `dir`, and returns the root. */
-function makeCertificates(dir: string) {
+export function makeCertificates(dir: string) {
   const newKey = 'req -x509 -newkey ec -pkeyopt ec_paramgen_curve:P-256 -nodes -days 2';
   const asServer = '-addext subjectAltName=IP:127.0.0.1 -addext basicConstraints=CA:FALSE';
   for (const command of [

@@ -8,6 +8,7 @@ const READY_DEADLINE_MS = 60_000;
 export interface ServerProcess {
   /** The match of `ready`. */
   ready: RegExpExecArray;
+  pid: number;
   stop(): Promise<void>;
 }
 
@@ -41,5 +42,5 @@ export async function startServerProcess(command: string, args: string[], option
     closed.then(() => reject(new Error(`${command} did not start:\n${startLog?.join('\n')}`)));
   }).finally(() => clearTimeout(deadline));
   startLog = undefined;
-  return { ready, stop };
+  return { ready, pid: Number(child.pid), stop };
 }

@@ -30,7 +30,7 @@ test('a top-up is confirmed once, with its figures, the store and the terms, and
   const [{ subject, text, html }, ...others] = await lettersTo(customer);
   expect([subject, others]).toEqual(['You topped up €100,00', []]);
   expect(text).toContain(
-    `Amount: €100,00\nBonus: €5,00\nNew balance: €107,50\nPaid with: iDEAL | Wero\nReference: ${referenceOf(id)}\nDate: 1 March 2027, 10:00`,
+    `Amount: €100,00\nBonus: €5,00\nNew balance: €107,50\nPaid with: iDEAL | Wero\nReference: ${referenceOf(id)}\nDate: 1 March 2027\nTime: 10:00`,
   );
   for (const part of ['€107,50', brand.legalName, brand.contact.address, ...en.terms.sections.flat()]) {
     expect(text).toContain(part);

@@ -32,6 +32,7 @@ import { Downloads } from './downloads.tsx';
 import { LockSwitch } from './lock-switch.tsx';
 import { messages } from './messages.ts';
 import { ReceiptsSwitch } from './receipts-switch.tsx';
+import { ReminderSwitch } from './reminder-switch.tsx';
 import { SignOutButton } from './sign-out-button.tsx';
 import './profile.css';
 
@@ -102,6 +103,7 @@ export function Profile(): ReactElement {
           <ReceiptsSwitch />
         </List>
       </Section>
+      <ReminderSwitch />
       <Downloads />
       <Section title={t.about}>
         <List>

@@ -1,15 +1,10 @@
-import { useMutation } from '@tanstack/react-query';
 import { receiptOutline } from 'ionicons/icons';
 import { type ReactElement, useState } from 'react';
-import { askDataApi } from '../../backend/sending/data-api.ts';
-import { useOnline } from '../../backend/sending/use-connection.ts';
-import { refreshAll } from '../../backend/state/cache.ts';
-import { useCustomer } from '../../backend/state/customer.ts';
 import { accountMessages } from '../../i18n/account-messages.ts';
 import { defineMessages, useMessages } from '../../i18n/messages.ts';
 import { ToggleRow } from '../../ui/list.tsx';
 import { ConfirmDialog } from '../../ui/sheet.tsx';
-import { showFailure } from '../../ui/toast.ts';
+import { useChoice } from './use-choice.ts';
 
 const messages = defineMessages({
   eraseTitle: { nl: 'Je kassabonnen wissen?', en: 'Erase your receipts?' },
@@ -23,37 +18,24 @@ const messages = defineMessages({
 /** A row of a `List` in Profile. Turning it off erases what was kept, so that asks first. */
 export function ReceiptsSwitch(): ReactElement | undefined {
   const t = { ...useMessages(accountMessages), ...useMessages(messages) };
-  const customer = useCustomer().data;
-  const isOnline = useOnline();
+  const choice = useChoice('keeps_receipts');
   const [isAsking, setAsking] = useState(false);
-  const { mutate, isPending, variables } = useMutation({
-    mutationFn: (keeps_receipts: boolean) =>
-      askDataApi((api) =>
-        api
-          .from('customers')
-          .update({ keeps_receipts })
-          .eq('id', customer?.id ?? ''),
-      ),
-    onError: (failure) => showFailure(failure),
-    // Also after a failure, whose answer may only have been lost.
-    onSettled: refreshAll,
-  });
 
   function erase(): void {
     setAsking(false);
-    mutate(false);
+    choice?.save(false);
   }
 
-  if (!customer) return undefined;
+  if (!choice) return undefined;
   return (
     <>
       <ToggleRow
         icon={receiptOutline}
         title={t.keepReceipts}
         detail={t.keepReceiptsHint}
-        isOn={isPending ? variables : customer.keeps_receipts}
-        disabled={!isOnline}
-        onChange={(isOn) => !isPending && (isOn ? mutate(true) : setAsking(true))}
+        isOn={choice.isOn}
+        disabled={choice.disabled}
+        onChange={(isOn) => !choice.isSaving && (isOn ? choice.save(true) : setAsking(true))}
       />
       {isAsking && (
         <ConfirmDialog

@@ -65,6 +65,12 @@ export const en: LegalTexts = {
         'What you buy',
         'The till tells the wallet what is in your basket, so that it can work out your points. With "Keep my receipts" on, we keep those lines: the product, its code and category, the quantity and the price. You can then see, search and share your receipts. We do not use them for advertising or to build a profile of you.',
         'The switch is in Profile. It starts on for a new account. If you registered before we kept receipts, it is off until you turn it on. With it off we keep no lines, and you earn the same points.',
+        'Staff at the service desk see the lines of a receipt only by asking for that one receipt, for example for a return. We record each time.',
+      ],
+      [
+        'Mail',
+        'We confirm each top-up by mail. We also write about a chargeback, a block, a new address or password, and the deletion of your account. You can turn off the reminder of vouchers that are about to expire in Profile.',
+        'Our mails hold no advertising and no trackers. We erase a mail once it is sent, or after a week if it cannot be.',
       ],
       [
         'Why',
@@ -81,7 +87,7 @@ export const en: LegalTexts = {
       [
         'How long',
         'The lines of a receipt are erased after two years, or at once when you turn receipts off.',
-        'We keep your other details until you delete your account. We then erase your name, e-mail address, mobile number and receipts at once. The amounts stay in our books, under a customer number.',
+        'We keep your other details until you delete your account. We then erase your name, e-mail address, mobile number and receipts at once. Only a mail that has yet to leave, such as the one that confirms the deletion, keeps your address until then. The amounts stay in our books, under a customer number.',
       ],
       [
         'Your rights',

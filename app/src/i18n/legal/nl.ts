@@ -65,6 +65,12 @@ export const nl: LegalTexts = {
         'Wat je koopt',
         'De kassa geeft door wat er in je mandje zit, zodat we je punten kunnen berekenen. Staat "Kassabonnen bewaren" aan, dan bewaren we die regels: het product, de code en de categorie, het aantal en de prijs. Je kunt je bonnen dan bekijken, doorzoeken en delen. We gebruiken ze niet voor reclame en maken er geen profiel van.',
         'Je vindt de schakelaar in Profiel. Bij een nieuw account staat hij aan. Had je al een account voordat we bonnen bewaarden, dan staat hij uit tot je hem aanzet. Staat hij uit, dan bewaren we geen regels en spaar je evenveel punten.',
+        'Een medewerker van de servicebalie ziet de regels van een bon alleen door die ene bon op te vragen, bijvoorbeeld voor een retour. Dat leggen we vast.',
+      ],
+      [
+        'Mail',
+        'Elke opwaardering bevestigen we per mail. We mailen ook over een terugboeking, een blokkade, een nieuw adres of wachtwoord en het verwijderen van je account. De herinnering voor vouchers die bijna verlopen kun je uitzetten in Profiel.',
+        'In onze mails staan geen reclame en geen trackers. We wissen een mail zodra die is verstuurd, of na een week als dat niet lukt.',
       ],
       [
         'Waarom',
@@ -81,7 +87,7 @@ export const nl: LegalTexts = {
       [
         'Hoe lang',
         'De regels van een kassabon wissen we na twee jaar, of meteen als je het bewaren uitzet.',
-        'Je andere gegevens bewaren we tot je je account verwijdert. Dan wissen we meteen je naam, e-mailadres, mobiele nummer en kassabonnen. De bedragen blijven in onze administratie, onder een klantnummer.',
+        'Je andere gegevens bewaren we tot je je account verwijdert. Dan wissen we meteen je naam, e-mailadres, mobiele nummer en kassabonnen. Alleen in een mail die nog weg moet, zoals de bevestiging van het verwijderen, blijft je adres tot dan staan. De bedragen blijven in onze administratie, onder een klantnummer.',
       ],
       [
         'Je rechten',

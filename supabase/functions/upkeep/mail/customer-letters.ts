@@ -28,11 +28,14 @@ interface Chargeback extends Account {
 }
 
 const LOCALES = { nl: 'nl-NL', en: 'en-GB' };
-const { email, phone } = store.contact;
+const { email } = store.contact;
+const phone = store.contact.phone.replaceAll(' ', '\u00a0');
+
+const speak = (language: Language) => (nl: string, en: string) => (language === 'nl' ? nl : en);
 
 /** The words of one language, and the rows and sentences that several letters have. */
 function pen(account: Account, language: Language) {
-  const say = (nl: string, en: string): string => (language === 'nl' ? nl : en);
+  const say = speak(language);
   const money = (nl: string, en: string, cents: number): Row => [say(nl, en), formatAmount(cents, language)];
   const moneyIfAny = (nl: string, en: string, cents: number): Row[] => (cents > 0 ? [money(nl, en, cents)] : []);
   const desk = say(
@@ -40,7 +43,8 @@ function pen(account: Account, language: Language) {
     `to the store desk, call ${phone} or write to ${email}`,
   );
   const particulars: Row[] = [
-    [say('Datum', 'Date'), `${writeDay(account.at, language)}, ${account.at.slice(11, 16)}`],
+    [say('Datum', 'Date'), writeDay(account.at, language)],
+    [say('Tijd', 'Time'), account.at.slice(11, 16)],
     [say('Klantnummer', 'Customer number'), String(account.customerNumber)],
   ];
   const standing: Row[] = [
@@ -60,7 +64,7 @@ function pen(account: Account, language: Language) {
         : say(`Vragen? Kom ${desk}.`, `Questions? Come ${desk}.`),
     ifNotYou: say(
       `Heb je hier niet om gevraagd? Kom dan meteen ${desk}.`,
-      `Did you not ask for this? Then come ${desk} at once.`,
+      `Did you not ask for this? Then act at once: come ${desk}.`,
     ),
   };
 }
@@ -192,8 +196,8 @@ function passwordReplaced(facts: Account, language: Language): Letter {
       ),
       { rows: particulars },
       say(
-        'Was jij het niet? Tik dan meteen in de app op Wachtwoord vergeten: zo log je ieder ander uit. Geef ook je mailbox een nieuw wachtwoord.',
-        'If it was not you, tap Forgot password in the app at once, which signs everybody else out. Give your mailbox a new password too.',
+        'Was jij het niet? Kies dan meteen een nieuw wachtwoord, met Wachtwoord vergeten in de app. Zo log je ieder ander uit. Geef ook je mailbox een nieuw wachtwoord.',
+        'If it was not you, choose a new one at once, with Forgot password in the app. That signs everybody else out. Give your mailbox a new password too.',
       ),
       { small: whereToGo },
     ],
@@ -206,8 +210,8 @@ function deleted(facts: Account & { vouchers: number }, language: Language): Let
     subject: say('Je account is verwijderd', 'Your account is deleted'),
     blocks: [
       say(
-        'We hebben je naam, je nummer en je kassabonnen gewist. Je e-mailadres wissen we met het versturen van deze mail.',
-        'We have erased your name, your number and your receipts. We erase your e-mail address as this mail leaves.',
+        'We hebben je naam, je mobiele nummer en je kassabonnen gewist. Je e-mailadres wissen we met het versturen van deze mail.',
+        'We have erased your name, your mobile number and your receipts. We erase your e-mail address as this mail leaves.',
       ),
       {
         rows: [
@@ -224,7 +228,7 @@ function deleted(facts: Account & { vouchers: number }, language: Language): Let
 }
 
 function voucherReminder({ lastDay, titles }: { lastDay: string; titles: string[] }, language: Language): Letter {
-  const say = (nl: string, en: string): string => (language === 'nl' ? nl : en);
+  const say = speak(language);
   const day = writeDay(lastDay, language);
   return {
     subject:

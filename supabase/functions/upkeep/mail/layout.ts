@@ -22,7 +22,7 @@ export const smallPrint = ({ color }: Letterhead, text: Html | string): Html =>
   html`<p style="margin:16px 0 0;font-size:14px;color:${color.inkSoft}">${text}</p>`;
 
 export function signature({ legalName, contact }: Letterhead): string[] {
-  return [legalName, contact.address, `${contact.email} · ${contact.phone}`];
+  return [legalName, contact.address, contact.email, contact.phone];
 }
 
 /** The store's name, the panels under each other, and the store's details. The first panel gives the language. */

@@ -9,7 +9,7 @@ import { store } from './store.ts';
 
 /** A hosted function gets two seconds of processor time. `npm run bench -- mail` says what this many take. */
 export const MAX_MAILS = 120;
-const CONNECTIONS = 3;
+export const CONNECTIONS = 3;
 const SERVER_DEADLINE_MS = 10_000;
 
 const LETTERS: Letters = { ...CUSTOMER_LETTERS };
