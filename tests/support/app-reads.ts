@@ -21,24 +21,37 @@ export async function recordAppReads(page: Page, origin: string, session: object
     const name = [path.replace(/^rpc\/|\?.*/g, ''), ...details].join(' ');
     reads.set(name, { name, path, body });
   });
-  const untilRead = (name: string, act: () => Promise<unknown>) =>
-    Promise.all([page.waitForResponse(`**/rpc/${name}*`), act()]);
+  const untilRead = (name: string, act: () => Promise<unknown>, argument = '') =>
+    Promise.all([
+      page.waitForResponse(
+        (response) =>
+          response.url().endsWith(`/rpc/${name}`) && String(response.request().postData()).includes(argument),
+      ),
+      act(),
+    ]);
 
   await storeSession(page, origin, session);
   await untilRead('recent_receipts', () => page.goto(`${origin}/history`));
   const scrollToEnd = () => page.locator('.history-end').evaluate((end) => end.scrollIntoView());
   await untilRead('transactions', scrollToEnd);
-  for (const filter of [1, 2, 3]) {
+  for (const [place, filter] of ['payments', 'top_ups', 'points'].entries()) {
     const earlier = await page.locator('.history-months').elementHandle();
     // The newest rows are on the device, so a filter may ask for nothing until it is scrolled.
-    await untilRead('transactions', async () => {
-      await page.locator('ion-segment-button').nth(filter).click();
-      await earlier.waitForElementState('hidden');
-      await scrollToEnd();
-    });
+    await untilRead(
+      'transactions',
+      async () => {
+        await page
+          .locator('ion-segment-button')
+          .nth(place + 1)
+          .click();
+        await earlier.waitForElementState('hidden');
+        await scrollToEnd();
+      },
+      filter,
+    );
   }
   await untilRead('history_months', () => page.locator('.history-buttons ion-button').first().click());
-  await untilRead('transactions', () => page.locator('.action-sheet-button').nth(6).click());
+  await untilRead('transactions', () => page.locator('.action-sheet-button').nth(6).click(), 'month');
   await untilRead('transaction_in_full', () => page.locator('.history-row ion-item').first().click());
   await page.close();
   return [...reads.values()];

@@ -49,7 +49,7 @@ export async function redeeming(tour: Tour) {
   await store.sql('update rewards set cost_points = 110 where cost_points = 100');
   await askNow(page);
   await look('redeem-changed', sheet(page).getByRole('alert'));
-  await confirm.click();
+  await sheet(page).getByRole('alert').getByRole('button').click();
   await page.route('**/wallet/{redemptions,requests/*/withdraw}', (route) => route.fulfill({ status: 503 }));
   await confirm.click();
   await look('redeem-unknown', text('do not know yet', 'weten nog niet'));

@@ -38,12 +38,14 @@ export async function send(url: RequestInfo | URL, init: RequestInit = {}): Prom
     deadline = setTimeout(() => call.abort(), MAX_SILENCE_MS);
   };
   const doubtedSinceMs = performance.now() - (String(url).includes('/auth/v1/') ? AUTH_ALONE_MS : 0);
+  const hadNetwork = isOnline();
   try {
     keepWaiting();
     const response = await fetch(url, { ...init, cache, signal: call.signal });
     const body = await readText(response, keepWaiting);
     answeredAtMs = performance.now();
-    online.set(true);
+    // An answer that was on its way when the network went says nothing of the present.
+    if (isOnline() || !hadNetwork) online.set(true);
     if (!response.ok) reportFailedCall(url, response.status);
     return new Response(body || null, response);
   } catch {
