@@ -237,5 +237,5 @@ test('a basket that is paid with the code on the phone is a receipt there', asyn
 
   await shop.phone.getByRole('button', { name: 'Done' }).click();
   await shop.phone.getByRole('link', { name: /−€12,58/ }).click();
-  await expect(shop.phone.getByRole('list', { name: 'Items' })).toContainText('Deposit No points on deposits €0,60');
+  await expect(shop.phone.getByRole('list', { name: 'Items' })).toContainText('Deposit €0,60 No points on deposits');
 });
