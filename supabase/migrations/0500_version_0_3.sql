@@ -570,6 +570,7 @@ where failures > 0 and differs_since < (select private.now()) - interval '1 hour
 -- ── books/audit.sql
 -- The audit: every row of `desk.audit` is a fault. It is one statement, so it sees the books as
 -- they stood at one moment, and it locks nothing that a till needs.
+-- Upkeep reads it for a range of customers at a time, so a filter on `customer_id` must reach each large table.
 
 -- The ledger as the charges, top-ups and other sources say that it must be.
 create or replace view private.due_ledger_entries (customer_id, source_id, kind, figure) as
@@ -666,14 +667,12 @@ where state <> 'declined' and not exists (
 create or replace view private.customer_faults (fault, customer_id, source_id, unit, expected, found) as
 select rule.fault, customers.id, null::uuid, rule.unit, coalesce(rule.expected, 0), rule.found
 from public.customers
-left join (
+cross join lateral (
   -- Arrays compare from the left, so the greatest is that of the last entry.
-  select customer_id, sum(amount_cents) as total, (max(array[sequence, balance_after_cents]))[2] as last,
+  select sum(amount_cents) as total, (max(array[sequence, balance_after_cents]))[2] as last,
          sum(amount_cents) filter (where kind = 'forfeit') as forfeits
-  from public.ledger_entries group by customer_id) as ledger on ledger.customer_id = customers.id
-left join (
-  select customer_id, sum(points) as total from public.points_entries group by customer_id
-) as earned on earned.customer_id = customers.id
+  from public.ledger_entries where customer_id = customers.id) as ledger
+cross join lateral (select sum(points) as total from public.points_entries where customer_id = customers.id) as earned
 left join (
   select customer_id, sum(change) as total
   from (select customer_id, case when undone_at is null then shortfall_cents

@@ -40,7 +40,12 @@ export function createTillHandler({ database, log }: TillServices): Handler {
       const message = await readMessage(context, schema);
       const secretHash = createHash('sha256').update(secret).digest();
 
-      const answer = await database.call<LogFields>(sqlFunction, message.tillId, secretHash, ...valuesOf(message));
+      const answer = await database
+        .call<LogFields>(sqlFunction, message.tillId, secretHash, ...valuesOf(message))
+        .catch(async (error) => {
+          if (error.code === 'till_unauthorized') await database.call('note_refused_till', message.tillId, secretHash);
+          throw error;
+        });
       const { result, reason, chargeId, returnId, replayed } = answer;
       context.set('logFields', { tillId: message.tillId, result, reason, chargeId, returnId, replayed });
       return context.json(answer);

@@ -6,13 +6,14 @@ import type { MailSettings } from '../../_shared/settings.ts';
 import { CUSTOMER_LETTERS } from './customer-letters.ts';
 import { type Letters, renderLetter } from './letter.ts';
 import { store } from './store.ts';
+import { STORE_LETTERS } from './store-letters.ts';
 
 /** A hosted function gets two seconds of processor time. `npm run bench -- mail` says what this many take. */
 export const MAX_MAILS = 120;
 export const CONNECTIONS = 3;
 const SERVER_DEADLINE_MS = 10_000;
 
-const LETTERS: Letters = { ...CUSTOMER_LETTERS };
+const LETTERS: Letters = { ...CUSTOMER_LETTERS, ...STORE_LETTERS };
 
 export interface MailServices {
   database: Database;
