@@ -13,6 +13,7 @@ const ERRORS = {
   till_unauthorized: "A wrong secret, another till's secret, or a disabled till.",
   request_conflict: 'This till used the requestId for another message.',
   body_too_large: `The body is over ${contract.MAX_BODY_BYTES} bytes, or ${contract.MAX_BASKET_BODY_BYTES} for a charge or return.`,
+  rate_limited: 'This till has had too many cards declined. `retryAfterSeconds` says for how long.',
   internal_error: 'The outcome is unknown. Send the same message again.',
   service_unavailable: 'The database did not answer, so the outcome is unknown. Send the same message again.',
 } satisfies Partial<Record<contract.ErrorCode, string>>;
@@ -26,6 +27,8 @@ const SCHEMAS = {
   StatusAnswer: contract.statusAnswer,
   BalanceRequest: contract.balanceRequest,
   BalanceAnswer: contract.balanceAnswer,
+  ClaimRequest: contract.claimRequest,
+  ClaimAnswer: contract.claimAnswer,
   FindRequest: contract.findRequest,
   FindAnswer: contract.findAnswer,
   ReturnRequest: contract.returnRequest,
@@ -42,9 +45,10 @@ const SCHEMAS = {
 interface Call {
   operationId: string;
   summary: string;
-  messages: 'Charge' | 'Reverse' | 'Status' | 'Balance' | 'Find' | 'Return' | 'Totals' | 'Voucher';
+  messages: 'Charge' | 'Reverse' | 'Status' | 'Balance' | 'Claim' | 'Find' | 'Return' | 'Totals' | 'Voucher';
   /** Only a call that remembers its requestId can find it in conflict. */
   replays?: true;
+  isLimited?: true;
 }
 
 const CALLS: Record<string, Call> = {
@@ -52,6 +56,13 @@ const CALLS: Record<string, Call> = {
   '/till/reverse': { operationId: 'reverse', summary: "Void one of today's charges", messages: 'Reverse' },
   '/till/status': { operationId: 'status', summary: "List a receipt's charges, newest first", messages: 'Status' },
   '/till/balance': { operationId: 'balance', summary: 'See what a pay token can pay with', messages: 'Balance' },
+  '/till/claim': {
+    operationId: 'claim',
+    summary: 'Put an old card on an account',
+    messages: 'Claim',
+    replays: true,
+    isLimited: true,
+  },
   '/till/find': { operationId: 'find', summary: "Find any till's payment by its reference", messages: 'Find' },
   '/till/return': {
     operationId: 'takeReturn',
@@ -74,9 +85,9 @@ function json(schema: keyof typeof SCHEMAS): object {
   return { 'application/json': { schema: { $ref: `#/components/schemas/${schema}` } } };
 }
 
-function operation({ operationId, summary, messages, replays }: Call): object {
+function operation({ operationId, summary, messages, replays, isLimited }: Call): object {
   const errors = Object.keys(ERRORS)
-    .filter((code) => replays || code !== 'request_conflict')
+    .filter((code) => (replays || code !== 'request_conflict') && (isLimited || code !== 'rate_limited'))
     .map((code) => [contract.ERROR_STATUS[code as contract.ErrorCode], { $ref: `#/components/responses/${code}` }]);
   return {
     operationId,

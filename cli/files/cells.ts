@@ -7,6 +7,8 @@ const MOST_COUNT = 1_000_000;
 /** How Excel's accounting format shows a zero. */
 const DASH = /^€?\s*\p{Dash}\s*€?$/u;
 
+export const EXPORT_AGAIN = 'Its last digits are lost: export the file again, and open that column as text.';
+
 /** In lower case, as Auth keeps it. A mail program copies it as `Zoë <zoe@example.com>`, or as a link. */
 export function readAddress(typed: string): string {
   const address = (/<([^<>]+)>$/.exec(typed)?.[1] ?? typed)
@@ -40,6 +42,21 @@ export function readWhole(typed: string): number {
   }
   if (figure.ok && figure.cents >= 0 && figure.cents % 100 === 0 && !/€|eur/i.test(typed)) return figure.cents / 100;
   throw new InvalidArgumentError(`Give a whole number from 0 to ${MOST_COUNT}.`);
+}
+
+/** As `private.card_number` stores it. A spreadsheet may have dressed it up as `="0042"`, `'0042` or `4.711,00`. */
+export function readCardNumber(typed: string): string {
+  if (/^\d+([.,]\d+E\+?|E\+)\d+$/i.test(typed)) {
+    throw new InvalidArgumentError(`A spreadsheet has turned the number into an exponent. ${EXPORT_AGAIN}`);
+  }
+  const number = typed
+    .replace(/^="(.*)"$|^'/, '$1')
+    .replace(/(?<=\d)[.,]00?$/, '')
+    .replace(/[\s./\p{Dash}\p{Cf}]|,(?=\d{3})/gu, '');
+  if (/^(?=.*\d)[0-9a-z]{1,40}$/i.test(number)) return number.toUpperCase();
+  throw new InvalidArgumentError(
+    'A card number has up to 40 digits and letters. Leave the cell empty if there is none.',
+  );
 }
 
 export function readYesOrNo(typed: string): boolean {

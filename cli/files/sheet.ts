@@ -18,8 +18,8 @@ const TOTAL = /^(sub|eind|grand )?totaa?l:?$/i;
 export interface Layout<Field extends string> {
   /** The headers that each field can have. Case, accents, punctuation and a closing "in euros" do not count. */
   headers: Record<Field, string[]>;
-  /** The row that has these is the header. The first tells a row from a line with totals. */
-  required: [Field, ...Field[]];
+  /** The row that has these is the header: of a list, any one. The first tells a row from a line with totals. */
+  required: [Field | Field[], ...Field[]];
   /** Otherwise a refusal names only the first rows that have one. */
   namesEveryProblem?: boolean;
   /** Says what is wrong with a header that has the required fields. `others` are the columns that will be ignored. */
@@ -116,6 +116,12 @@ function plain(header: string): string {
     .replace(/(in)?(eur|euros?)$/, '');
 }
 
+/** For a message: `"Credit" or "Tegoed"`. */
+export function headerNames<Field extends string>({ headers }: Layout<Field>, fields: Field | Field[]): string {
+  const names = ([fields].flat() as Field[]).flatMap((field) => headers[field].slice(0, 2));
+  return `"${names.join('" or "')}"`;
+}
+
 function findHeader<Field extends string>(content: Buffer, layout: Layout<Field>): Header<Field> {
   const fieldOf = new Map(
     Object.entries<string[]>(layout.headers).flatMap(([field, names]) =>
@@ -137,7 +143,9 @@ function findHeader<Field extends string>(content: Buffer, layout: Layout<Field>
       on_record: noteEnd,
     });
     const index = top.findIndex((row) =>
-      layout.required.every((one) => row.some((cell) => fieldOf.get(plain(cell)) === one)),
+      layout.required.every((one) =>
+        row.some((cell) => [one].flat().some((field) => field === fieldOf.get(plain(cell)))),
+      ),
     );
     const cells = top[index]?.map((cell) => cell.trim());
     if (!cells) continue;
@@ -156,7 +164,7 @@ function findHeader<Field extends string>(content: Buffer, layout: Layout<Field>
     if (problem) throw fail(problem);
     return { delimiter, rowNumber: index + 1, start: starts[index] ?? 0, cells, places };
   }
-  const wanted = layout.required.map((field) => `"${layout.headers[field].slice(0, 2).join('" or "')}"`).join(', and ');
+  const wanted = layout.required.map((fields) => headerNames(layout, fields)).join(', and ');
   throw new Failure(
     'usage',
     `No row of headers was found. It needs a column ${wanted}. Save an Excel workbook as CSV first.`,
@@ -166,8 +174,8 @@ function findHeader<Field extends string>(content: Buffer, layout: Layout<Field>
 /** An empty row, a line with totals, or the header again where two files were joined. */
 function isFiller<Field extends string>(cells: string[], header: Header<Field>, { required }: Layout<Field>): boolean {
   const first = cells.find((cell) => cell !== '');
-  const key = cells[header.places.get(required[0]) ?? -1];
-  if (first === undefined || (TOTAL.test(first) && (!key || key === first))) return true;
+  const keys = ([required[0]].flat() as Field[]).map((field) => cells[header.places.get(field) ?? -1]);
+  if (first === undefined || (TOTAL.test(first) && keys.every((key) => !key || key === first))) return true;
   return header.cells.every((name, place) => cells[place] === name);
 }
 

@@ -26,10 +26,13 @@ const OUTCOMES: Record<string, string> = {
   at_once: 'Booked at once',
   waiting: 'Waits for an account',
   known: 'Imported before',
+  numbered: 'Imported before, gets its card number',
 };
 
 const DOUBTS: Record<string, string> = {
   differs: 'was imported before, with other figures. Remove the row. To replace waiting credit, cancel it first.',
+  zeros:
+    'was imported before with the same figures, and another number of zeros at its start. A spreadsheet drops those. If it is that card, remove the row. If not, add --allow-lookalikes.',
   lookalike:
     'has the very figures of credit that was cancelled, or whose account was deleted. If it is that credit, remove the row. If not, add --allow-lookalikes.',
 };
@@ -39,9 +42,12 @@ export function addCustomerImport(customer: Command): void {
     'customer import cards.csv --dry-run',
     'customer import cards.csv',
   ])
-    .argument('<file>', 'a CSV file with an e-mail address, credit in euros, and points on each row')
+    .argument('<file>', 'a CSV file with an e-mail address or card number, credit in euros, and points on each row')
     .option('--dry-run', 'only show what it would do')
-    .option('--allow-lookalikes', 'also import rows with the figures of credit whose address was erased')
+    .option(
+      '--allow-lookalikes',
+      'also import rows with the figures of erased credit, or of a card with nearly their number',
+    )
     .option('--by <name>', 'who, for the record (default: your login name)', readText)
     .addOption(yesOption())
     .action(atDesk(importCustomers));
@@ -56,12 +62,13 @@ async function importCustomers(desk: Desk, options: ImportOptions, path: string)
 }
 
 async function importHolders(desk: Desk, options: ImportOptions, holders: Holder[]): Promise<void> {
-  const columns = (['email', 'cents', 'points'] as const).map((field) => holders.map((holder) => holder[field]));
-  const allowsLookalikes = options.allowLookalikes === true;
+  const column = (field: keyof Holder): unknown[] => holders.map((holder) => holder[field] ?? null);
+  const file = [column('email'), column('cents'), column('points')];
+  const rest = [options.allowLookalikes === true, column('card')];
   const plan = await desk.rows<Figures & { places: number[] }>(
-    'select * from desk.plan_import($1, $2, $3, $4)',
-    ...columns,
-    allowsLookalikes,
+    'select * from desk.plan_import($1, $2, $3, $4, $5)',
+    ...file,
+    ...rest,
   );
   refuseDoubts(plan, holders);
 
@@ -69,12 +76,13 @@ async function importHolders(desk: Desk, options: ImportOptions, holders: Holder
     const { customers = 0, amount_cents = 0, points = 0 } = plan.find((line) => line.outcome === outcome) ?? {};
     return { outcome, customers, amount_cents, points };
   };
-  const [atOnce, waiting] = [figuresOf('at_once'), figuresOf('waiting')];
+  const [atOnce, waiting, numbered] = [figuresOf('at_once'), figuresOf('waiting'), figuresOf('numbered')];
+  const outcomes = [atOnce, waiting, figuresOf('known'), ...(numbered.customers > 0 ? [numbered] : [])];
   const [customers, points] = [atOnce.customers + waiting.customers, atOnce.points + waiting.points];
-  const isNew = customers > 0;
+  const isNew = customers + numbered.customers > 0;
   const what = `${formatAmount(atOnce.amount_cents + waiting.amount_cents, 'en')} and ${counted(points, 'point')} for ${counted(customers, 'customer')}`;
   if (options.dryRun) {
-    printOutcomes(desk, Object.keys(OUTCOMES).map(figuresOf));
+    printOutcomes(desk, outcomes);
     return desk.out.note(`This would import ${what}. Nothing was changed.`);
   }
 
@@ -84,10 +92,10 @@ async function importHolders(desk: Desk, options: ImportOptions, holders: Holder
     await desk.rows('begin');
     const { added } = await withProgress('Importing', () =>
       desk.row<{ added: number }>(
-        'select desk.import_credit($1, $2, $3, $4, $5) as added',
-        ...columns,
+        'select desk.import_credit($1, $2, $3, $4, $5, $6) as added',
+        ...file,
         actor,
-        allowsLookalikes,
+        ...rest,
       ),
     );
     await desk.rows(added === customers ? 'commit' : 'rollback');
@@ -96,7 +104,7 @@ async function importHolders(desk: Desk, options: ImportOptions, holders: Holder
   }
   // Also when nothing is new, because an earlier run may have been interrupted here.
   const left = await withProgress('Booking', (report) => bookDueCredit(desk, report));
-  printOutcomes(desk, Object.keys(OUTCOMES).map(figuresOf));
+  printOutcomes(desk, outcomes);
   desk.out.note(isNew ? `Imported ${what}.` : 'Nothing in this file is new.');
   if (left > 0) desk.out.note(`Upkeep will book the credit of ${counted(left, 'busy account')} within minutes.`);
 }
@@ -104,8 +112,8 @@ async function importHolders(desk: Desk, options: ImportOptions, holders: Holder
 function refuseDoubts(plan: (Figures & { places: number[] })[], holders: Holder[]): void {
   const problems = new Problems();
   for (const { outcome, customers, places } of plan.filter(({ outcome }) => outcome in DOUBTS)) {
-    for (const { rowNumber, email } of places.flatMap((place) => holders[place - 1] ?? [])) {
-      problems.add(rowNumber, `${email} ${DOUBTS[outcome]}`);
+    for (const { rowNumber, email, card } of places.flatMap((place) => holders[place - 1] ?? [])) {
+      problems.add(rowNumber, `${[card && `Card ${card}`, email].filter(Boolean).join(' or ')} ${DOUBTS[outcome]}`);
     }
     problems.addUnnamed(customers - places.length);
   }

@@ -17,6 +17,7 @@ const FIGURES = [
   'declines',
 ];
 const ACTION_COLUMNS = ['created_at', 'customer_number', 'action', 'amount_cents', 'points', 'actor', 'reason'];
+const CLAIM_COLUMNS = [...ACTION_COLUMNS.slice(0, 3), 'card_number', 'till_id', ...ACTION_COLUMNS.slice(3)];
 const DESK = '(the desk)';
 const ON_THE_DAY = `where created_at >= (select private.store_midnight($1)) and created_at < (select private.store_day_end($1))
   order by created_at`;
@@ -33,7 +34,7 @@ export function addDayReport(report: Command): void {
 
 async function reportDay(desk: Desk, _: unknown, words: string[]): Promise<void> {
   const day = words.length > 0 ? readDay(words.join(' '), desk.today) : desk.today;
-  const { tills, corrections, returns, settlements, email_changes } = await inSnapshot(desk, async () => ({
+  const { tills, corrections, returns, settlements, email_changes, claims } = await inSnapshot(desk, async () => ({
     tills: await desk.rows('select * from desk.till_totals($1)', day),
     corrections: await desk.rows(`select * from desk.corrections ${ON_THE_DAY}`, day),
     // Together they are the line of `tills` that has no till.
@@ -47,13 +48,14 @@ async function reportDay(desk: Desk, _: unknown, words: string[]): Promise<void>
       day,
     ),
     email_changes: await desk.rows(`select * from desk.email_changes ${ON_THE_DAY}`, day),
+    claims: await desk.rows(`select * from desk.card_claims ${ON_THE_DAY}`, day),
   }));
   const sum = (rows: Row[], column: string): number => rows.reduce((all, row) => all + Number(row[column]), 0);
   const total = Object.fromEntries(FIGURES.map((column) => [column, sum(tills, column)]));
   const lines = (line: string, rows: Row[]): Row[] => rows.map((row) => ({ day, line, ...row }));
   const { out } = desk;
-  const section = (title: string, rows: Row[]): string[] =>
-    rows.length > 0 ? [`${title}\n${out.table({ rows, columns: ACTION_COLUMNS, empty: '' })}`] : [];
+  const section = (title: string, rows: Row[], columns = ACTION_COLUMNS): string[] =>
+    rows.length > 0 ? [`${title}\n${out.table({ rows, columns, empty: '' })}`] : [];
 
   out.report({
     json: {
@@ -64,6 +66,7 @@ async function reportDay(desk: Desk, _: unknown, words: string[]): Promise<void>
       returns,
       settlements,
       email_changes,
+      claims,
     },
     // No line with totals, so that a spreadsheet can add up each column.
     csv: {
@@ -73,8 +76,9 @@ async function reportDay(desk: Desk, _: unknown, words: string[]): Promise<void>
         ...lines('return', returns),
         ...lines('settlement', settlements),
         ...lines('email_change', email_changes),
+        ...lines('claim', claims),
       ],
-      columns: ['day', 'line', 'till_id', ...FIGURES, ...ACTION_COLUMNS],
+      columns: ['day', 'line', 'till_id', ...FIGURES, ...ACTION_COLUMNS, 'card_number'],
     },
     text: [
       `Store day ${formatDay(day)}`,
@@ -91,6 +95,7 @@ async function reportDay(desk: Desk, _: unknown, words: string[]): Promise<void>
       ...section('Returns at the desk', returns),
       ...section('Shortfalls closed outside the ledger', settlements),
       ...section('New e-mail addresses', email_changes),
+      ...section('Old cards', claims, CLAIM_COLUMNS),
     ],
   });
 }

@@ -3,7 +3,7 @@ import { InvalidArgumentError } from 'commander';
 import * as v from 'valibot';
 import { readCode, uuid } from '#contract';
 import { Failure } from '../command/failure.ts';
-import { readAddress, readCredit, readSigned, readWhole } from '../files/cells.ts';
+import { readAddress, readCardNumber, readCredit, readSigned, readWhole } from '../files/cells.ts';
 import { type Layout, RowProblem, readSheet, type SheetRow } from '../files/sheet.ts';
 import { readRecentDay, readTime } from './moments.ts';
 
@@ -24,6 +24,7 @@ const HEADERS = {
   chargeId: ['chargeId'],
   returnId: ['returnId'],
   code: ['code', 'voucher', 'voucherCode'],
+  card: ['cardNumber', 'card', 'kaartnummer'],
 };
 
 const KINDS = {
@@ -31,6 +32,7 @@ const KINDS = {
   reversal: /^(reversal|reverse|annulering)$/i,
   return: /^(return|retour)$/i,
   voucher: /^(voucher|waardebon)$/i,
+  claim: /^(claim|kaart)$/i,
 };
 
 type Field = keyof typeof HEADERS;
@@ -75,6 +77,10 @@ const DETAILS: Record<Kind, (row: Row) => Entry> = {
     code: needed('code', row.read('code', readVoucherCode)),
     charge_id: row.read('chargeId', readId),
   }),
+  claim: (row) => ({
+    code: needed('card', row.read('card', readCardNumber)),
+    customer: needed('customer', row.read('customer', readCustomer)),
+  }),
 };
 
 export function readJournal(path: string, today: string): Promise<Entry[]> {
@@ -84,7 +90,9 @@ export function readJournal(path: string, today: string): Promise<Entry[]> {
     const entry: Entry = {
       kind,
       till: needed('till', row.read('till', readName)),
-      receipt: kind === 'reversal' ? row.read('receipt', readName) : needed('receipt', row.read('receipt', readName)),
+      receipt: ['reversal', 'claim'].includes(kind)
+        ? row.read('receipt', readName)
+        : needed('receipt', row.read('receipt', readName)),
       moment: readMoment(row, today),
       customer: row.text('customer') || undefined,
       ...DETAILS[kind](row),
@@ -105,7 +113,7 @@ function needed<T>(field: Field, value: T | undefined): T {
 
 function readKind(typed: string): Kind {
   const kind = (Object.keys(KINDS) as Kind[]).find((one) => KINDS[one].test(typed));
-  if (!kind) throw new InvalidArgumentError('Write charge, reversal, return or voucher.');
+  if (!kind) throw new InvalidArgumentError('Write charge, reversal, return, voucher or claim.');
   return kind;
 }
 

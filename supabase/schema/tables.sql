@@ -591,14 +591,28 @@ create table private.imported_credit (
   email text collate "C",
   -- The address whose confirmation books it. The desk can change it.
   waits_for text collate "C",
+  -- Whoever shows this card can claim the credit. It is erased when `email` is.
+  card_number text collate "C",
+  -- This and the next two are of a claim at a till.
+  till_id text collate "C",
+  request_id uuid,
+  pay_token_id uuid,
+  balance_after_cents int,
+  -- The desk took it off the account again. The card waits in a new row.
+  undone_at timestamptz,
+  -- The undone row whose credit this is. It is no new debt.
+  reopens uuid,
   primary key (id),
   foreign key (customer_id) references public.customers(id),
   foreign key (import_id) references private.imports(id),
+  constraint card_number_has_1_to_40_capitals_or_digits check (card_number ~ '^[0-9A-Z]{1,40}$') not valid,
   constraint imported_credit_is_above_zero check (least(amount_cents, points) >= 0 and greatest(amount_cents, points) > 0),
-  constraint imported_credit_waits_or_is_booked_or_cancelled check (num_nonnulls(waits_for, booked_at, cancelled_at) = 1 and (customer_id is null) = (booked_at is null))
+  constraint imported_credit_waits_or_is_booked_or_cancelled check (num_nonnulls(waits_for, booked_at, cancelled_at) <= 1 and num_nonnulls(waits_for, card_number, booked_at, cancelled_at) > 0 and (customer_id is null) = (booked_at is null) and (undone_at is null or booked_at is not null)) not valid
 );
+create unique index claims_request_once on private.imported_credit (request_id, till_id) where request_id is not null;
+create unique index imported_cards_once on private.imported_credit (card_number) where card_number is not null and undone_at is null;
 create index imported_credit_by_customer on private.imported_credit (customer_id) where customer_id is not null;
-create unique index imported_credit_once on private.imported_credit (email);
+create unique index imported_credit_once on private.imported_credit (email) where card_number is null;
 create index imported_credit_waiting on private.imported_credit (waits_for) where waits_for is not null;
 
 -- What the desk did to credit that had no account yet.
@@ -646,6 +660,7 @@ create table private.journal_rows (
   -- Its id is the chargeId or returnId that the till was given.
   has_own_id boolean not null,
   charge_id uuid,
+  -- Of a claim: the card's number, until the row is settled.
   voucher_code text collate "C",
   amount_cents int,
   points int,
@@ -667,7 +682,7 @@ create table private.journal_rows (
   foreign key (journal_id) references private.journals(id),
   check (balance_cents >= 0),
   constraint journal_rows_have_an_amount check (amount_cents >= 0 and (amount_cents + coalesce(other_cents, 0)) > 0),
-  check (kind = any (array['charge', 'return', 'reversal', 'voucher'])),
+  check (kind = any (array['charge', 'return', 'reversal', 'voucher', 'claim'])),
   check (other_cents >= 0),
   check (points >= 0),
   check (state = any (array['new', 'waiting', 'booked', 'known', 'dismissed']))

@@ -7,6 +7,7 @@ import { acceptPayment, deleteCustomer, liftBlock, moveMailbox } from './at-the-
 import { buy } from './checkout.ts';
 import { TOP_UP_BONUS } from './journal.ts';
 import { percentOfTheTime } from './line.ts';
+import { bringOldCard } from './old-card.ts';
 
 const REFRESH_PAUSE_MS = 500;
 
@@ -49,6 +50,7 @@ async function comeAndGo(shop) {
 
   const tools = toolsFor(shop, { ...user, bearer: await atDesk((sql) => openSession(sql, user)) });
   await (percentOfTheTime(70) ? runUpDebt : buy)(tools);
+  await bringOldCard(tools);
   const checkout = await startTopUp(tools);
   await deleteCustomer(tools);
   if (!checkout) return;

@@ -34,8 +34,9 @@ const BOOKED = {
     select id as key, customer_id as "customerId", reward_id as "rewardId", state,
       (select count(*)::int from private.voucher_uses where redemption_id = r.id) as uses
     from redemptions r`,
-  imports:
-    'select id as key, amount_cents as "amountCents", points, customer_id as "customerId" from private.imported_credit',
+  imports: `
+    select id as key, amount_cents as "amountCents", points, customer_id as "customerId" from private.imported_credit
+    where undone_at is null`,
   points: 'select id as key, points_balance - points_debt as points from customers',
   stock: 'select id as key, stock from rewards',
 };

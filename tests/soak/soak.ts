@@ -16,7 +16,7 @@ const UPKEEP_PAUSE_MS = 3_000;
 /** Closing may take 20 runs of upkeep, and one more for every so many top-ups. */
 const TOP_UPS_PER_CLOSING_UPKEEP = 100;
 const COUNTS = `operations serverKills postgresKills mailKills lostAnswers failedAttempts replays chargesGivenUp baskets
-  chargesWithVoucher bonuses chargebacks chargebacksUndone webhooks accepted settled writtenOff mailboxesMoved
+  chargesWithVoucher bonuses chargebacks chargebacksUndone webhooks accepted settled writtenOff mailboxesMoved claims
   deletions refundsAfterDeletion`.split(/\s+/);
 const BOOKED_KINDS = ['charges', 'returns', 'topUps', 'redemptions', 'imports'];
 /** Clients crowd onto a few customers, so that they collide, and move on before the rate limits bite. */

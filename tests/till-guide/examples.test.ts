@@ -12,6 +12,7 @@ const EXAMPLE = /```(?:sh|http)\n([^`]+)```\n\n```json\n([^`]+)```/g;
 const ANSWERS: Record<string, v.GenericSchema> = {
   charge: contract.chargeAnswer,
   balance: contract.balanceAnswer,
+  claim: contract.claimAnswer,
   reverse: contract.reverseAnswer,
   status: contract.statusAnswer,
   find: contract.findAnswer,
@@ -37,6 +38,7 @@ test('every example in the guide gets the answer that is printed under it', asyn
   const reward = await store.addReward({ title: 'Gratis koffie', pos_code: 'COFFEE', cost_points: 25 });
   const redemption = { requestId: randomUUID(), rewardId: reward.id };
   const { voucherCode } = await succeeded(customer.wallet('POST', 'redemptions', redemption));
+  await store.sql("select desk.import_credit('{null}', '{725}', '{85}', 'Anouk', false, '{0042117}')");
   await store.setClock('2027-03-01T09:14:07.412Z');
   // The first example shows the headers of them all.
   const headers = Object.fromEntries(

@@ -16,6 +16,7 @@ const titles = defineMessages({
   reversal: { nl: 'Betaling teruggeboekt', en: 'Payment reversed' },
   return: { nl: 'Retour', en: 'Return' },
   import: { nl: 'Van je oude kaart', en: 'From your old card' },
+  importUndone: { nl: 'Oude kaart teruggedraaid', en: 'Old card taken back' },
   adjust: { nl: 'Punten aangepast', en: 'Points adjusted' },
   bonus_credit: { nl: 'Bonustegoed', en: 'Bonus credit' },
   voucher: { nl: 'Voucher', en: 'Voucher' },
@@ -74,6 +75,10 @@ export function inLanguage(language: Language, dutch: string, english: string | 
   return (language === 'en' && english) || dutch;
 }
 
+export function isUndoneClaim({ kind, amount_cents, points }: Transaction): boolean {
+  return kind === 'import' && amount_cents + points < 0;
+}
+
 function statusOf({ kind, state, amount_cents, returned_cents, chargeback }: Transaction): Status {
   if (chargeback?.undone_at && state !== 'undoing') return 'undone';
   if (state === 'approved' && returned_cents) return returned_cents < -amount_cents ? 'partlyReturned' : 'returned';
@@ -85,7 +90,8 @@ export function describeTransaction(transaction: Transaction, language: Language
   const titleWords: Record<string, string | undefined> = messagesIn(titles, language);
   const statusWords: Record<string, string | undefined> = messagesIn(statuses, language);
   const status = statusOf(transaction);
-  const plainTitle = titleWords[state === 'undoing' ? 'chargebackUndone' : kind];
+  const plainTitle =
+    titleWords[state === 'undoing' ? 'chargebackUndone' : isUndoneClaim(transaction) ? 'importUndone' : kind];
   return {
     title: kind === 'voucher' && title ? inLanguage(language, title, title_en) : (plainTitle ?? titles.other[language]),
     status: statusWords[decline_reason ?? status] ?? statuses[status][language],

@@ -2,6 +2,7 @@
 import type {
   BalanceAnswer,
   ChargeAnswer,
+  ClaimAnswer,
   ErrorBody,
   Line,
   ReturnAnswer,
@@ -21,6 +22,7 @@ export interface TillSecret {
 export interface Answers {
   balance: BalanceAnswer;
   charge: ChargeAnswer;
+  claim: ClaimAnswer;
   return: ReturnAnswer;
   reverse: ReverseAnswer;
   status: StatusAnswer;
@@ -36,6 +38,7 @@ export interface Message {
     receiptRef?: string;
     token?: string;
     code?: string;
+    cardNumber?: string;
     amountCents?: number;
     chargeId?: string;
     requestId?: string;

@@ -9,7 +9,8 @@ interface KeypadProps extends SaleEntry {
 }
 
 export function Keypad({ children, ...entry }: KeypadProps): ReactNode {
-  const { basket, code, setCode, amount, setAmount, problem, scanIntoField, charge, voucher } = useSaleEntry(entry);
+  const { basket, code, setCode, amount, setAmount, problem, scanIntoField, charge, voucher, claim } =
+    useSaleEntry(entry);
   const describe = (field: string): object =>
     problem?.field === field ? { 'aria-invalid': true, 'aria-describedby': 'till-problem' } : {};
 
@@ -63,6 +64,9 @@ export function Keypad({ children, ...entry }: KeypadProps): ReactNode {
         </button>
         <button type="button" className="button small" onClick={() => voucher('voucher/use')}>
           Use voucher
+        </button>
+        <button type="button" className="button small" onClick={claim}>
+          Old card
         </button>
         {children}
       </div>

@@ -16,6 +16,7 @@ import type { Basket } from './shelf.tsx';
 const FIRST_AMOUNT = '12,40';
 const EMPTY = { lines: [] as Line[], amount: '', code: '', isScanned: false };
 const NOTHING_TO_SCAN = 'The phone shows no code. Tap Pay or open a voucher there, or type a code.';
+const NO_CARD = "Type the old card's number as the code, with Pay open on the phone.";
 const AMOUNT_PROBLEMS: Record<AmountProblem | 'not_positive', string> = {
   empty: 'Enter an amount, such as 12,40, or ring something up.',
   not_an_amount: 'That is not an amount. Write it as 12,40.',
@@ -45,6 +46,7 @@ interface SaleEntryState {
   scanIntoField(): Promise<void>;
   charge(): Promise<void>;
   voucher(path: VoucherPath): Promise<void>;
+  claim(): Promise<void>;
 }
 
 /** The basket, the amount and the code belong to one receipt, so the next sale starts empty, however this one ended. */
@@ -85,12 +87,12 @@ export function useSaleEntry({ sale, isReady, scan, send }: SaleEntry): SaleEntr
   }
 
   /** Sends the code in the field, or else the one on the phone. */
-  async function withCode(sendCode: (code: string) => Promise<Exchange>): Promise<void> {
+  async function withCode(sendCode: (code: string) => Promise<Exchange>, typed = code): Promise<void> {
     if (!isReady || isBusy.current) return;
     isBusy.current = true;
     try {
       setProblem(undefined);
-      const read = code.trim() ? code : await scanOrComplain();
+      const read = typed.trim() ? typed : await scanOrComplain();
       if (read && !isCodeStillOfUse(await sendCode(read), isScanned)) setCode('');
     } finally {
       isBusy.current = false;
@@ -115,6 +117,11 @@ export function useSaleEntry({ sale, isReady, scan, send }: SaleEntry): SaleEntr
       }
       const rest = { amountCents: parsed.cents, requestId: newRequestId() };
       await withCode((token) => chargeBasket({ ...sale, token, ...rest }, basket, send));
+    },
+    async claim() {
+      if (!code.trim() || isScanned) return setProblem({ field: 'code', text: NO_CARD });
+      const body = { tillId: sale.tillId, cardNumber: code, requestId: newRequestId() };
+      await withCode((token) => send({ path: 'claim', body: { ...body, token } }), '');
     },
     voucher(path) {
       const requestId = path === 'voucher/use' ? newRequestId() : undefined;

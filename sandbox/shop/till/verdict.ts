@@ -1,6 +1,7 @@
 /** What the till's display tells the cashier about an exchange. */
 import {
   type ChargeAnswer,
+  type ClaimAnswer,
   type ErrorBody,
   formatAmount,
   type ReturnAnswer,
@@ -16,8 +17,13 @@ export interface Verdict {
   detail: string;
 }
 
-type Declined = Extract<ChargeAnswer | ReturnAnswer | ReverseAnswer | VoucherAnswer, { result: 'declined' }>;
-type Cause = Declined['reason'] | NonNullable<Extract<ChargeAnswer | ReturnAnswer | VoucherAnswer, Declined>['detail']>;
+type Declined = Extract<
+  ChargeAnswer | ClaimAnswer | ReturnAnswer | ReverseAnswer | VoucherAnswer,
+  { result: 'declined' }
+>;
+type Cause =
+  | Declined['reason']
+  | NonNullable<Extract<ChargeAnswer | ClaimAnswer | ReturnAnswer | VoucherAnswer, Declined>['detail']>;
 
 const CAUSES: Record<Cause, string> = {
   insufficient_funds: 'Too little credit.',
@@ -34,7 +40,11 @@ const CAUSES: Record<Cause, string> = {
   voucher_unknown: 'No voucher has this code.',
   voucher_used: 'The voucher has been used.',
   voucher_expired: 'The voucher has expired.',
-  undone: 'That use was undone. Scan the voucher again.',
+  undone: 'That was undone. Scan it again.',
+  card_unknown: 'No card has this number. Cards come in with "store-credit customer import".',
+  card_claimed: 'That card is on another account. The store desk can help.',
+  same_customer: 'This customer has that card already.',
+  limit_reached: 'This customer has had two cards. The store desk can add more.',
 };
 
 const euros = (cents: number): string => formatAmount(cents, 'en');
@@ -55,6 +65,10 @@ export function verdictOn(exchange: Exchange): Verdict {
   if (charge?.result === 'approved') return approved(exchange.body.amountCents ?? 0, charge);
   if ('balanceCents' in body) {
     return good(`Balance ${euros(body.balanceCents)}`, `${points(body.pointsBalance)}. Nothing was charged.`);
+  }
+  if ('claimedCents' in body) {
+    const headline = `Old card: ${euros(body.claimedCents)}, ${points(body.claimedPoints)}`;
+    return good(headline, `Balance ${euros(body.newBalanceCents)}. The code can still pay.`);
   }
   if ('pointsRemoved' in body) {
     const headline = 'returnId' in body ? `Returned ${euros(exchange.body.amountCents ?? 0)}` : 'Reversed';

@@ -3,6 +3,7 @@ import type * as v from 'valibot';
 import {
   balanceRequest,
   chargeRequest,
+  claimRequest,
   findRequest,
   linesForSql,
   MAX_BASKET_BODY_BYTES,
@@ -62,6 +63,7 @@ export function createTillHandler({ database, log }: TillServices): Handler {
     m.otherCents ?? 0,
   ]);
   route('/balance', balanceRequest, 'token_balance', (m) => [m.token]);
+  route('/claim', claimRequest, 'claim_card', (m) => [m.token, m.cardNumber, m.requestId]);
   route('/reverse', reverseRequest, 'reverse_charge', (m) => [m.chargeId, m.token, m.receiptRef]);
   route('/status', statusRequest, 'receipt_status', (m) => [m.receiptRef]);
   route('/find', findRequest, 'find_by_reference', (m) => [m.reference]);

@@ -15,6 +15,7 @@ union all select customer_id, id, 'chargeback', -taken_cents from private.charge
 union all select customer_id, id, 'chargeback', given_back_cents from private.chargebacks where given_back_cents <> 0
 union all select customer_id, id, 'correction', amount_cents from desk.corrections where amount_cents <> 0
 union all select customer_id, id, 'import', amount_cents from private.imported_credit where booked_at is not null and amount_cents <> 0
+union all select customer_id, id, 'import', -amount_cents from private.imported_credit where undone_at is not null and amount_cents <> 0
 -- A deletion forfeits whatever there was, which only the entry itself says. Later forfeits mirror what came or went.
 union all select customer_id, source_id, kind, amount_cents from public.ledger_entries as forfeit
   where kind = 'forfeit' and balance_after_cents = greatest(amount_cents, 0)
@@ -32,6 +33,7 @@ union all select customer_id, id, 'adjust', -points_removed from public.returns 
 union all select customer_id, id, 'redeem', -cost_points from public.redemptions
 union all select customer_id, id, 'adjust', points from desk.corrections where points <> 0
 union all select customer_id, id, 'adjust', points from private.imported_credit where booked_at is not null and points <> 0
+union all select customer_id, id, 'adjust', -points from private.imported_credit where undone_at is not null and points <> 0
 union all select customer_id, source_id, kind, points from public.points_entries
   where kind = 'adjust' and source_id = customer_id and (select status from public.customers where id = customer_id) = 'deleted'
 -- A reversal or a return after a deletion leaves no debt behind.

@@ -26,7 +26,7 @@ select created_at,
        end,
        points
 from public.points_entries
-union all select created_at, 'import', points from private.imported_credit
+union all select created_at, case when reopens is null then 'import' else 'import_booked' end, points from private.imported_credit
 union all select coalesce(booked_at, cancelled_at), case when booked_at is null then 'import' else 'import_booked' end, -points
   from private.imported_credit where coalesce(booked_at, cancelled_at) is not null;
 

@@ -25,8 +25,7 @@ select id, action, created_at, customer_id, amount_cents, points, null, actor ||
 from private.desk_actions where action <> 'return'
 union all
 select id, 'import', created_at, customer_id, amount_cents, points,
-       case when booked_at is not null then 'booked' when cancelled_at is not null then 'cancelled' else 'waiting' end,
-       waits_for collate "default"
+       private.credit_state(imported_credit), nullif(concat_ws(', ', waits_for, 'card ' || card_number, till_id), '') collate "default"
 from private.imported_credit
 union all
 select id, 'customer', created_at, id, balance_cents, points_balance, status::text, email from public.customers

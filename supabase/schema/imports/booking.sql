@@ -90,7 +90,7 @@ end $$;
 create or replace function private.erase_imported_credit() returns trigger
 language plpgsql security definer set search_path = '' as $$
 begin
-  update private.imported_credit set email = null where customer_id = new.id;
+  update private.imported_credit set email = null, card_number = null where customer_id = new.id;
   update private.imported_credit_actions set reason = private.erased_reason()
   where credit_id = any (array(select id from private.imported_credit where customer_id = new.id));
   return null;

@@ -18,7 +18,7 @@ declare
   v_status public.customer_status;
 begin
   -- Here, where every entry passes, and not in a check constraint, which PostgreSQL would parse again for each charge.
-  if new.amount_cents < 0 and new.kind in ('topup', 'reversal', 'return', 'bonus_credit', 'import')
+  if new.amount_cents < 0 and new.kind in ('topup', 'reversal', 'return', 'bonus_credit')
     or new.amount_cents > 0 and new.kind = 'charge'
     or new.points < 0 and new.points_kind = 'earn'
     or new.points > 0 and new.points_kind = 'redeem'

@@ -64,6 +64,7 @@ begin
       'withdrawnTokenIds', array(
         select id from public.pay_tokens
         where customer_id = v_id and issued_at > v_now - c_longest_token and state = 'expired' and expires_at > v_now),
+      'claims', array(select claim from private.claim_news(v_id, v_now - c_longest_token)),
       'charges', array(
         select private.charge_news(charge) from (
           -- Declines are counted apart, so that a till that repeats itself cannot push an approval off the list.

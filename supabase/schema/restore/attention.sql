@@ -7,7 +7,8 @@ select case when lost.customer is null then entry.id else md5(lower(lost.custome
        case entry.kind when 'charge' then entry.amount_cents else -coalesce(entry.amount_cents, charge.amount_cents) end as net_cents
 from private.journal_rows as entry
 left join private.journal_rows as charge on charge.id = entry.charge_id and entry.kind <> 'voucher' and charge.state = 'new'
-cross join lateral (select case entry.kind when 'charge' then entry.named_customer else charge.named_customer end) as lost (customer)
+cross join lateral (
+  select case when entry.kind in ('charge', 'claim') then entry.named_customer else charge.named_customer end) as lost (customer)
 where entry.state = 'waiting' or entry.state = 'new' and entry.customer_id is null;
 
 create or replace view private.restore_items (kind, id, related_id, customer_id, since, amount_cents, detail) as
@@ -48,7 +49,7 @@ create or replace function private.dismiss_journal_rows(p_item_id uuid, p_actor 
 language sql volatile
 begin atomic
   update private.journal_rows
-  set state = 'dismissed', named_customer = null,
+  set state = 'dismissed', named_customer = null, voucher_code = case when kind <> 'claim' then voucher_code end,
       note = coalesce((select name from private.staff where login = session_user), p_actor) || ': ' || p_reason
   where id in (select id from private.waiting_journal_rows where item_id = p_item_id);
 end;

@@ -142,6 +142,10 @@ declare
 begin
   p_row.state := 'waiting';
   p_row.note := null;
+  if p_row.kind = 'claim' then
+    perform private.book_lost_claim(p_row, v_at);
+    return;
+  end if;
   if p_row.charge_id is not null then
     select * into v_charge from public.charges
     where id = private.booked_charge_id(p_row.charge_id) and customer_id = p_row.customer_id and state <> 'declined';

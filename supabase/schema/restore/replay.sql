@@ -14,13 +14,15 @@ language sql stable
 begin atomic
   select * from (
     select private.true_time(p_reckoning, top_ups.paid_at, entry.created_at),
-           case when entry.kind in ('correction', 'import') then 'redone' when entry.amount_cents > 0 then 'credit' else 'charge' end,
+           case when entry.kind in ('correction', 'import') and claim.id is null then 'redone'
+                when entry.amount_cents > 0 then 'credit' else 'charge' end,
            entry.amount_cents, case action when 'settle_from_balance' then entry.amount_cents else 0 end,
            seen.balance_cents, seen.points_balance
     from public.ledger_entries as entry
     left join public.top_ups on top_ups.id = source_id and entry.kind <> 'charge'
     left join private.desk_actions on desk_actions.id = source_id and entry.kind = 'correction'
     left join private.journal_rows as seen on seen.id = source_id and seen.state = 'booked' and seen.kind = entry.kind::text
+    left join private.journal_rows as claim on claim.booked_id = source_id and entry.kind = 'import' and entry.amount_cents > 0
     where entry.customer_id = (p_reckoning).customer_id and entry.created_at >= (p_reckoning).since
       and entry.kind not in ('chargeback', 'forfeit') and source_id <> all ((p_reckoning).action_ids)
     union all

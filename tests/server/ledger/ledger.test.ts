@@ -59,7 +59,7 @@ test('every kind of entry has its sign, and only a correction or a chargeback ha
     reversal: '+',
     return: '+',
     bonus_credit: '+',
-    import: '+',
+    import: '+-',
     charge: '-',
     forfeit: '-',
     chargeback: '+-',

@@ -36,7 +36,8 @@ const MUST_MEET = `
   useVoucher:approved useVoucher:approved:replayed useVoucher:voucher_used useVoucher:voucher_expired
   undoVoucher:approved undoVoucher:voucher_used:too_late payToken:session_ended payToken:account_blocked
   deleteAccount takeReturn:charge_not_found:account_deleted accept settle writeOff setEmail answerMail moveWaiting
-  cancelWaiting importCredit:request_conflict`
+  cancelWaiting importCredit:request_conflict claim:approved claim:approved:replayed claim:card_unknown
+  claim:card_claimed claim:card_claimed:undone:replayed deskClaim undoClaim`
   .trim()
   .split(/\s+/);
 

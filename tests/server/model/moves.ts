@@ -2,6 +2,7 @@
  * What a random run is made of. A move chooses with `pick`, mostly among things that exist and from
  * small pools, so that messages often meet earlier ones.
  */
+import { showOldCard } from './card-rules.ts';
 import { MONEY_MOVES } from './money-moves.ts';
 import { standingReturns, sumOf } from './payment-rules.ts';
 import { DAY, dayOf, MINUTE, newName, nextMidnight, SECOND } from './world.ts';
@@ -213,6 +214,7 @@ export const MOVES = {
   redeem: [11, redeem],
   showVoucher: [10, showVoucher],
   undoLastUse: [4, undoLastUse],
+  showOldCard: [5, showOldCard],
   correct: [2, correct],
   inPassing: [5, anyOf('payToken', 'payToken', 'upkeep', 'settleFromBalance')],
   lockOut: [2, anyOf('block', 'signOut', 'deskSignOut')],

@@ -1,5 +1,6 @@
 /** The model's side of a comparison: the answer to a message, and the state that the store must then be in. */
 import * as basket from './basket-rules.ts';
+import * as cards from './card-rules.ts';
 import * as desk from './desk-rules.ts';
 import * as imports from './import-rules.ts';
 import * as payment from './payment-rules.ts';
@@ -7,7 +8,7 @@ import * as till from './till-rules.ts';
 import * as wallet from './wallet-rules.ts';
 import { MINUTE } from './world.ts';
 
-const RULES = { ...till, ...basket, ...wallet, ...payment, ...desk, ...imports };
+const RULES = { ...till, ...basket, ...wallet, ...payment, ...desk, ...imports, ...cards };
 
 export const predictAnswer = (world, message) => RULES[message.op](world, message);
 

@@ -20,7 +20,7 @@ beforeEach(() => store.setClock(new Date(NOW)));
  * used and one that is not, a payment that is paid and, on request, one that is charged back, both still unheard.
  * Upkeep books each payment in a transaction of its own, so with two it would not be one operation.
  */
-async function prepareCustomer(hasChargeback) {
+async function prepareCustomer(hasChargeback, hasCards) {
   const run = await startRun([1500], NOW);
   const play = (op, fields) => run.arrange({ op, who: 0, till: 0, receiptRef: '#receipt', ...fields });
 
@@ -34,6 +34,10 @@ async function prepareCustomer(hasChargeback) {
   const fresh = await play('topUp', { amountCents: 1000, requestId: '#fresh' });
   await play('atMollie', { topUp: fresh.id, change: { status: 'paid' } });
   if (hasChargeback) await play('atMollie', { topUp: old.id, change: { chargedBackCents: 1500 } });
+  if (hasCards) {
+    for (const card of ['#waiting', '#claimed']) await play('importCard', { card, cents: 600, points: 5 });
+    await play('deskClaim', { cardNumber: '#claimed' });
+  }
   const { token } = await play('payToken');
   return { run, old: old.id, fresh: fresh.id, chargeId, used: used.voucherCode, unused: unused.voucherCode, token };
 }
@@ -59,6 +63,9 @@ const OPERATIONS = {
     requestId: '#return',
   }),
   "the desk's return": ({ chargeId }) => ({ op: 'deskReturn', chargeId, amountCents: 2000 }),
+  'a claim': ({ token }) => ({ op: 'claim', token, cardNumber: '#waiting', requestId: '#claim' }),
+  "the desk's claim": () => ({ op: 'deskClaim', cardNumber: '#waiting' }),
+  'undoing a claim': () => ({ op: 'undoClaim', cardNumber: '#claimed' }),
   'switching receipts off': () => ({ op: 'keepReceipts', on: false }),
   'a reversal': ({ chargeId }) => ({ op: 'reverse', chargeId }),
   'a reversal by token': ({ token }) => ({ op: 'reverse', token }),
@@ -83,7 +90,7 @@ test.each(Object.keys(OPERATIONS))(
   '%s, raced by each operation, ends as if one came after the other',
   async (first) => {
     for (const second of Object.keys(OPERATIONS)) {
-      const prepared = await prepareCustomer([first, second].includes('a chargeback'));
+      const prepared = await prepareCustomer([first, second].includes('a chargeback'), /claim/.test(first + second));
       const { run } = prepared;
       const messages = [first, second].map((name) => ({
         who: 0,

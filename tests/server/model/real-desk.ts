@@ -48,6 +48,16 @@ export function connectDesk(users) {
     deskReturn: ({ chargeId, amountCents }) =>
       recorded('return_charge', { charge: chargeId, amount_cents: amountCents }),
     importCredit: (message) => outcomeOf(importCredit(message)),
+    importCard: ({ card, cents, points }) =>
+      outcomeOf(
+        store.sql("select desk.import_credit('{null}', $1, $2, 'Desk', true, array[private.card_number($3)])", [
+          [cents],
+          [points],
+          card,
+        ]),
+      ),
+    deskClaim: about('claim_card', ({ cardNumber }) => ({ card: cardNumber })),
+    undoClaim: ({ cardNumber }) => recorded('undo_claim', { card: cardNumber }),
     moveWaiting: ({ address, to }) => recorded('move_waiting_credit', { credit: emailOf(address), email: emailOf(to) }),
     cancelWaiting: ({ address }) => recorded('cancel_waiting_credit', { credit: emailOf(address) }),
     promote: ({ times, fromCents, bonusCents }) =>

@@ -36,6 +36,7 @@ async function connectTills(users) {
     [users.map(({ id }) => id)],
   );
   const whoHas = (number) => numbers.findIndex(({ customer_number }) => customer_number === number);
+  const withWho = (body) => (body.customerNumber ? { ...body, customerNumber: whoHas(body.customerNumber) } : body);
   const till =
     (path, keep) =>
     ({ till: index, who: _, ...message }) =>
@@ -45,9 +46,8 @@ async function connectTills(users) {
       );
 
   return {
-    charge: till('charge', (body) =>
-      body.customerNumber ? { ...body, customerNumber: whoHas(body.customerNumber) } : body,
-    ),
+    charge: till('charge', withWho),
+    claim: till('claim', withWho),
     balance: till('balance', (body) =>
       body.vouchers ? { ...body, vouchers: body.vouchers.map(({ title }) => title).sort() } : body,
     ),

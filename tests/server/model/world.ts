@@ -49,6 +49,9 @@ export function createWorld(now, balances) {
     redemptions: [],
     voucherUses: [],
     imports: [],
+    claims: [],
+    // Each till's declined cards in its present hour.
+    misses: [],
     mailboxes: balances.map(() => ({})),
     // The desk's own record of money that it took, gave or gave up.
     deskFlows: [],

@@ -2,16 +2,18 @@
 const BROKEN_RULES = `
   with expected_entries (customer_id, source_id, kind, amount_cents) as (
     select customer_id, id, 'topup', amount_cents from top_ups where state = 'paid'
-    union all select customer_id, id, 'charge', -amount_cents from charges where state <> 'declined'
+    union all select customer_id, id, 'charge', -amount_cents from charges where state <> 'declined' and amount_cents > 0
     union all select customer_id, id, 'reversal', amount_cents - returned_cents from charges
       where state = 'reversed' and returned_cents < amount_cents
-    union all select customer_id, id, 'return', amount_cents from returns
+    union all select customer_id, id, 'return', amount_cents from returns where amount_cents > 0
     union all select customer_id, id, 'bonus_credit', booked_bonus_cents from top_ups where booked_bonus_cents > 0
     union all select customer_id, id, 'bonus_credit', bonus_cents from redemptions where bonus_cents > 0
     union all select customer_id, id, 'chargeback', -taken_cents from private.chargebacks where taken_cents > 0
     union all select customer_id, id, 'chargeback', given_back_cents from private.chargebacks where given_back_cents > 0
     union all select customer_id, id, 'import', amount_cents from private.imported_credit
       where booked_at is not null and amount_cents > 0
+    union all select customer_id, id, 'import', -amount_cents from private.imported_credit
+      where undone_at is not null and amount_cents > 0
     union all select customer_id, id, 'correction', amount_cents from private.desk_actions
       where action in ('correct', 'settle_from_balance', 'restore_credit') and amount_cents <> 0
   ), entries as (
@@ -42,11 +44,11 @@ const BROKEN_RULES = `
   where not exists (select from pay_tokens where id = pay_token_id and customer_id = c.customer_id)
   union all
   select 'a charge carries the totals of its returns, which stay within it', id from charges c
-  where returned_cents > amount_cents or points_returned > points_earned or (returned_cents, points_returned) <> (
-    select coalesce(sum(amount_cents), 0), coalesce(sum(points_removed), 0) from returns where charge_id = c.id)
+  where returned_cents > amount_cents or points_returned > points_earned or other_returned_cents > other_cents or (returned_cents, other_returned_cents, points_returned) <> (
+    select coalesce(sum(amount_cents), 0), coalesce(sum(other_cents), 0), coalesce(sum(points_removed), 0) from returns where charge_id = c.id)
   union all
   select 'a charge that is wholly undone leaves no points', id from charges c
-  where (state = 'reversed' or returned_cents = amount_cents) and 0 <> (
+  where (state = 'reversed' or (returned_cents, other_returned_cents) = (amount_cents, other_cents)) and 0 <> (
     select sum(points) from points_entries where source_id = any (array(select id from returns where charge_id = c.id) || c.id))
     and (select status from customers where id = c.customer_id) <> 'deleted'
   union all

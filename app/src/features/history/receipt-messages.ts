@@ -103,5 +103,9 @@ export const explanations = defineMessages({
     nl: 'Je hebt iets teruggebracht. Het bedrag staat weer op je tegoed.',
     en: 'You brought something back. The amount is back in your balance.',
   },
+  importUndone: {
+    nl: 'Deze kaart was per vergissing op je account gezet. De servicebalie heeft dat hersteld.',
+    en: 'This card was put on your account by mistake. The store desk has put that right.',
+  },
   import: { nl: 'Dit stond op je vorige klanten- of tegoedkaart.', en: 'This was on your earlier store card.' },
 });

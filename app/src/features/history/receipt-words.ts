@@ -5,7 +5,7 @@ import { chargebackWords } from '../../i18n/chargeback-words.ts';
 import { messagesIn } from '../../i18n/messages.ts';
 import { describeMethod } from '../../i18n/payment-methods.ts';
 import { transactionLabels } from '../../i18n/transaction-labels.ts';
-import { describeTransaction, inLanguage, mainFigure } from '../../i18n/transaction-words.ts';
+import { describeTransaction, inLanguage, isUndoneClaim, mainFigure } from '../../i18n/transaction-words.ts';
 import { type Block, blocksOf, type Reader } from './receipt-blocks.ts';
 import { explanations, receiptMessages } from './receipt-messages.ts';
 
@@ -18,10 +18,12 @@ export interface Printed {
   facts: [label: string, value: string][];
 }
 
-function explain({ kind, state, standing, chargeback }: Transaction, { language, format }: Reader): string | undefined {
+function explain(transaction: Transaction, { language, format }: Reader): string | undefined {
+  const { kind, state, standing, chargeback } = transaction;
   const t = messagesIn(explanations, language);
   if (standing !== 'booked') return t[standing];
   if (kind === 'reversal' || state === 'reversed') return t.reversed;
+  if (isUndoneClaim(transaction)) return t.importUndone;
   if (kind === 'correction' || kind === 'return' || kind === 'import') return t[kind];
   if (!chargeback) return undefined;
   if (state === 'undoing') return t.undoing;

@@ -51,6 +51,12 @@ export const messages = defineMessages({
     nl: (amount: string) => `Meer kan niet in één keer. Daarna kom je nog ${amount} te kort.`,
     en: (amount: string) => `That is the most for now. It leaves you ${amount} short.`,
   },
+  claimed: {
+    nl: (parts: string[]) => `${parts.join(' en ')} erbij`,
+    en: (parts: string[]) => `${parts.join(' and ')} added`,
+  },
+  fromOldCard: { nl: 'Van je oude kaart. Je kunt nu betalen.', en: 'From your old card. You can pay now.' },
+  fromOldCards: { nl: 'Van je oude kaarten. Je kunt nu betalen.', en: 'From your old cards. You can pay now.' },
   voucherRefused: { nl: 'Een voucher werkte niet', en: 'A voucher did not work' },
   payWithout: {
     nl: 'Er is niets afgeschreven. De kassa kan afrekenen zonder die voucher.',

@@ -143,7 +143,10 @@ function followCharges(pay: PayMachine, nowMs: number): PayMachine {
   if (pay.phase === 'hidden') return pay;
   const charges = pay.news?.charges ?? [];
   // While Pay is closed, Home shows them.
-  const next = { ...pay, watch: noteShown(withoutOldCodes(pay.watch, nowMs), charges) };
+  const next = {
+    ...pay,
+    watch: noteShown(withoutOldCodes(pay.watch, nowMs), [...charges, ...(pay.news?.claims ?? [])]),
+  };
   if (pay.phase === 'closed') return next;
 
   const news = newCharges(next.watch, charges).filter(({ state }) => state === 'approved');

@@ -1,11 +1,13 @@
 import {
   alertCircleOutline,
   arrowUndoOutline,
+  checkmarkCircleOutline,
   cloudOfflineOutline,
   refreshOutline,
   timerOutline,
 } from 'ionicons/icons';
 import type { ReactElement } from 'react';
+import type { ClaimNews } from '#contract';
 import { useOnline } from '../../backend/sending/use-connection.ts';
 import { useCustomer } from '../../backend/state/customer.ts';
 import { useSettings } from '../../backend/state/settings.ts';
@@ -29,7 +31,7 @@ const WARN_TYPIST_SECONDS = 15;
 export function PayNotice({ state, onTopUp }: TopUpOffer & { state: PayView }): ReactElement {
   const t = useMessages(messages);
   const vouchers = useVouchersWithCode();
-  const warning = useWarning(state, onTopUp);
+  const warning = useWarning(state, onTopUp) ?? (state.claims.length > 0 && <Claimed claims={state.claims} />);
   return (
     <div className="pay-notice">
       <div aria-live="assertive">{warning}</div>
@@ -66,6 +68,22 @@ function useWarning(state: PayView, onTopUp: TopUpOffer['onTopUp']): ReactElemen
   }
   if (isUnsure) return warn(cloudOfflineOutline, isOnline ? t.unconfirmed : t.unsure, t.checkWithTill);
   return code && form === 'new_letters' ? warn(refreshOutline, t.newLetters, t.typeAgain) : undefined;
+}
+
+/** The code stays, because the sale is still to be paid. */
+function Claimed({ claims }: { claims: ClaimNews[] }): ReactElement {
+  const t = useMessages(messages);
+  const format = useFormat();
+  const sum = (figure: 'amountCents' | 'points'): number => claims.reduce((all, claim) => all + claim[figure], 0);
+  const [cents, points] = [sum('amountCents'), sum('points')];
+  const parts = [cents > 0 && format.amount(cents), points > 0 && format.points(points)].filter(
+    (part) => part !== false,
+  );
+  return (
+    <Notice icon={checkmarkCircleOutline} tone="good" title={t.claimed(parts)}>
+      {claims.length > 1 ? t.fromOldCards : t.fromOldCard}
+    </Notice>
+  );
 }
 
 /** Measured against today's balance, so that it shrinks with a top-up that was made elsewhere. */

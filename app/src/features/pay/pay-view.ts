@@ -1,7 +1,7 @@
 /** What Pay's screen shows of the machine. */
-import type { ChargeNews } from '#contract';
+import type { ChargeNews, ClaimNews } from '#contract';
 import { ASK_AGAIN_AFTER_MS, type CodeForm, type Halt, type PayCode, type PayMachine } from './pay-machine.ts';
-import { newCharges } from './watch.ts';
+import { newCharges, newClaims } from './watch.ts';
 
 const HALTS: string[] = ['locked', 'resting', 'replaced', 'blocked'] satisfies Halt[];
 
@@ -21,6 +21,7 @@ export interface PayView {
   payment?: ChargeNews;
   /** The last attempt, when nothing was paid: declined, or approved and then cancelled at the till. */
   setback?: ChargeNews;
+  claims: ClaimNews[];
 }
 
 export interface TopUpLimits {
@@ -45,6 +46,7 @@ export function viewOf(pay: PayMachine, nowMs: number): PayView | undefined {
     payment: pay.payment,
     // Once the line is lost, an earlier decline may have been followed by an approval.
     setback: isUnsure ? undefined : setbackOf(pay),
+    claims: newClaims(pay.watch, pay.news?.claims),
   };
 }
 

@@ -50,13 +50,16 @@ function Scanning({ state, onTopUp }: Pick<PayProps, 'onTopUp'> & { state: PayVi
   const asOf = useAsOf(customer);
   const isText = state.form !== 'qr';
   const balanceCents = customer.data?.balance_cents;
-  const { code, secondsLeft, halt } = state;
+  const { code, secondsLeft, halt, claims } = state;
   const setbackId = state.setback?.id;
 
   useEffect(() => (halt ? undefined : holdScanLight()), [halt]);
   useEffect(() => {
     if (setbackId) haptic('error');
   }, [setbackId]);
+  useEffect(() => {
+    if (claims.length > 0) haptic('success');
+  }, [claims.length]);
 
   function showOtherForm({ currentTarget }: MouseEvent): void {
     // With large text this button is far below the code.

@@ -1,5 +1,5 @@
-/** Which of the account's charges are news to Pay. */
-import type { ChargeNews } from '#contract';
+/** Which of the account's charges and claims are news to Pay. */
+import type { ChargeNews, ClaimNews } from '#contract';
 
 /** What a till did with a code is not news once that code has been over for this long. */
 export const WATCH_AFTER_END_MS = 2 * 60_000;
@@ -14,7 +14,7 @@ interface WatchedCode {
 export interface Watch {
   /** This phone's codes, which a till may have scanned. */
   codes: WatchedCode[];
-  /** The charges that have been on screen, in Pay or on Home. */
+  /** The charges and claims that have been on screen, in Pay or on Home. */
   shownIds: string[];
   /** Those that had been before this visit. */
   oldIds: string[];
@@ -35,9 +35,14 @@ export function withoutOldCodes(watch: Watch, nowMs: number): Watch {
   return codes.length < watch.codes.length ? { ...watch, codes } : watch;
 }
 
-export function noteShown(watch: Watch, charges: ChargeNews[]): Watch {
-  const shownIds = [...new Set([...charges.map(({ id }) => id), ...watch.shownIds])].slice(0, MAX_SHOWN_IDS);
-  return charges.some(({ id }) => !watch.shownIds.includes(id)) ? { ...watch, shownIds } : watch;
+export function noteShown(watch: Watch, items: { id: string }[]): Watch {
+  const shownIds = [...new Set([...items.map(({ id }) => id), ...watch.shownIds])].slice(0, MAX_SHOWN_IDS);
+  return items.some(({ id }) => !watch.shownIds.includes(id)) ? { ...watch, shownIds } : watch;
+}
+
+/** The old cards that tills have put on the account with this phone's codes. */
+export function newClaims({ codes, oldIds }: Watch, claims: ClaimNews[] = []): ClaimNews[] {
+  return claims.filter(({ id, payTokenId }) => !oldIds.includes(id) && codes.some((code) => code.id === payTokenId));
 }
 
 /**

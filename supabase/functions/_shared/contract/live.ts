@@ -30,6 +30,14 @@ export interface ChargeNews {
   vouchers: Titled[];
 }
 
+/** An old card that a till has put on the account. */
+export interface ClaimNews {
+  id: string;
+  payTokenId: string;
+  amountCents: number;
+  points: number;
+}
+
 export interface AccountNews {
   customer: Tables<'customers'>;
   activeTokenId: string | null;
@@ -37,6 +45,8 @@ export interface AccountNews {
   withdrawnTokenIds: string[];
   /** The last few of the past hour, newest first. */
   charges: ChargeNews[];
+  /** Those of the past minutes. */
+  claims: ClaimNews[];
 }
 
 /** Each changes with what it stands for. They have no order. */

@@ -56,6 +56,23 @@ export const balanceAnswer = v.variant('result', [
   }),
 ]);
 
+export const claimAnswer = v.variant('result', [
+  v.strictObject({
+    result: v.literal('approved'),
+    claimedCents: count,
+    claimedPoints: count,
+    newBalanceCents: count,
+    customerNumber: count,
+    replayed,
+  }),
+  v.strictObject({
+    result: v.literal('declined'),
+    reason: v.picklist([...TOKEN_REASONS, 'card_unknown', 'card_claimed']),
+    detail: v.optional(v.picklist(['token_unknown', 'same_customer', 'limit_reached', 'undone'])),
+    replayed,
+  }),
+]);
+
 export const reverseAnswer = v.variant('result', [
   v.strictObject({ result: v.literal('reversed'), chargeId: uuid, newBalanceCents: count, pointsRemoved: count }),
   v.strictObject({ result: v.literal('declined'), reason: v.picklist(['too_late', 'charge_not_found']) }),
@@ -140,6 +157,7 @@ export const voucherAnswer = v.variant('result', [
 
 export type ChargeAnswer = v.InferOutput<typeof chargeAnswer>;
 export type BalanceAnswer = v.InferOutput<typeof balanceAnswer>;
+export type ClaimAnswer = v.InferOutput<typeof claimAnswer>;
 export type ReverseAnswer = v.InferOutput<typeof reverseAnswer>;
 export type StatusAnswer = v.InferOutput<typeof statusAnswer>;
 export type FindAnswer = v.InferOutput<typeof findAnswer>;

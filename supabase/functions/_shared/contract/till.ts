@@ -74,6 +74,13 @@ export const chargeRequest = withTotal(
 
 export const balanceRequest = v.object({ tillId, token: scannedCode });
 
+export const claimRequest = v.object({
+  tillId,
+  token: scannedCode,
+  cardNumber: v.pipe(shortText, v.description('As it was scanned or typed, with any zeros at its start.')),
+  requestId: v.pipe(uuid, v.description('New for each claim, and the same for each retry of it.')),
+});
+
 export const reverseRequest = v.pipe(
   v.object({
     tillId,
