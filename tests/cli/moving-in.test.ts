@@ -126,6 +126,7 @@ onBothDatabases((desk) => {
     await load(cards([old, '41,17', 9]));
     await desk.ok('waiting move --yes --reason Zoë-rang', old, customer.email);
     await desk.ok('customer delete', customer.id, ...RECORD);
+    await desk.upkeep();
     expect(JSON.stringify(await dumpTables(desk.sql))).not.toMatch(new RegExp(`${old}|${customer.email}|Zoë-rang`));
 
     expect(await load(cards([old, '41,17', 9]))).toMatchObject({ code: 0 });

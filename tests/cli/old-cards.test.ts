@@ -122,7 +122,7 @@ onBothDatabases((desk) => {
     const [customer, file] = [await desk.newCustomer(), cards('XY04010401;;41,01;0', 'XY04020402;;41,02;0')];
     await load(file);
     await desk.ok('waiting claim xy04010401', customer.id, ...RECORD);
-    expect(await desk.ok('customer export', customer.id)).toContain('XY04010401');
+    expect(await desk.ok('customer export', customer.id, ...RECORD)).toContain('XY04010401');
     await desk.ok('customer delete', customer.id, ...RECORD);
     await desk.ok('waiting cancel XY04020402', ...RECORD);
     await load(file);

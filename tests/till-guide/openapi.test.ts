@@ -17,6 +17,6 @@ test('the OpenAPI file is valid OpenAPI 3.1', async () => {
 
 test("a client made from the OpenAPI file accepts an answer's new fields", () => {
   const answers = Object.entries(JSON.parse(published).components.schemas).filter(([name]) => name.endsWith('Answer'));
-  expect(answers).toHaveLength(8);
+  expect(answers).toHaveLength(9);
   expect(JSON.stringify(answers)).not.toContain('additionalProperties');
 });
