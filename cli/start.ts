@@ -43,6 +43,7 @@ async function start(
     port,
     host,
     dataDir: data,
+    drawOverview: async (...asked) => (await import('./reports/overview/in-sandbox.ts')).drawRecentOverview(...asked),
     databaseUrl,
     mollieKey,
     mail,

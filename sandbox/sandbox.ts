@@ -4,6 +4,7 @@ import type { RequestListener } from 'node:http';
 import { join } from 'node:path';
 import { getRequestListener } from '@hono/node-server';
 import pg from 'pg';
+import type { Language } from '#contract';
 import type { Log } from '../supabase/functions/_shared/edge-function.ts';
 import type { MollieSettings } from '../supabase/functions/_shared/mollie.ts';
 import type { MailSettings } from '../supabase/functions/_shared/settings.ts';
@@ -39,6 +40,8 @@ export interface SandboxOptions {
   log: Log;
   /** Serves the functions in another way than in this process. */
   functions?: (settings: FunctionSettings) => Promise<Functions>;
+  /** Draws the page at /sandbox/overview, which is one of the command's reports. */
+  drawOverview?: (databaseUrl: string, language: Language) => Promise<string>;
   /** Puts something before the site, such as a development server. */
   wrapSite?: (site: RequestListener) => RequestListener;
 }
@@ -133,6 +136,7 @@ async function assemble(
     promotions,
     realtime,
     runUpkeep,
+    drawOverview: options.drawOverview?.bind(null, databaseUrl),
   });
   const serveSite = getRequestListener(site.fetch);
   gateway.open(functions.handle, options.wrapSite?.(serveSite) ?? serveSite, realtime);

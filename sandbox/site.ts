@@ -2,7 +2,7 @@
 import { serveStatic } from '@hono/node-server/serve-static';
 import { type Context, Hono, type MiddlewareHandler } from 'hono';
 import { bodyLimit } from 'hono/body-limit';
-import { MAX_BODY_BYTES } from '#contract';
+import { type Language, MAX_BODY_BYTES } from '#contract';
 import { packagePath } from '../supabase/catalogue/package-path.ts';
 import type { SandboxSecrets } from './database/prepare.ts';
 import type { Lite } from './lite.ts';
@@ -22,6 +22,7 @@ export interface SiteParts {
   promotions: Hono;
   realtime: RealtimeStandIn;
   runUpkeep(query: string): Promise<Response>;
+  drawOverview?(language: Language): Promise<string>;
 }
 
 export function createSite({
@@ -34,6 +35,7 @@ export function createSite({
   promotions,
   realtime,
   runUpkeep,
+  drawOverview,
 }: SiteParts): Hono {
   const site = new Hono();
   site.use(
@@ -60,6 +62,12 @@ export function createSite({
   site.route('/sandbox/api/realtime', createRealtimeControls(realtime));
   site.route('/sandbox/api', mollie.controls);
   site.route('/sandbox/mollie', mollie.app);
+
+  if (drawOverview) {
+    site.get('/sandbox/overview', (context) =>
+      context.html(drawOverview(context.req.query('language') === 'nl' ? 'nl' : 'en')),
+    );
+  }
 
   site.get('/sandbox/*', built('shop', { rewriteRequestPath: (path) => path.slice('/sandbox'.length) }));
   site.all('/sandbox/*', notFound);

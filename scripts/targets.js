@@ -10,7 +10,7 @@ const TARGETS = {
   app: { sources: ['app', CONTRACT], config: { configFile: 'app/vite.config.ts' } },
   shop: { sources: ['sandbox/shop', 'app/src', CONTRACT], config: { configFile: 'sandbox/shop/vite.config.ts' } },
   cli: {
-    sources: ['cli', 'sandbox', 'supabase/catalogue', 'supabase/functions'],
+    sources: ['cli', 'sandbox', 'supabase/catalogue', 'supabase/functions', 'app/src/brand.ts', 'app/src/logo.svg'],
     config: { configFile: false, build: { ssr: 'cli/main.ts', outDir: 'dist/cli', target: 'node20' } },
   },
 };

@@ -152,6 +152,9 @@ h2 {
   h1 span {
     font-weight: 300;
   }
+  a {
+    color: inherit;
+  }
   ol {
     display: grid;
     gap: 8px;

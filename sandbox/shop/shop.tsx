@@ -45,7 +45,13 @@ function Guide(): ReactNode {
         <Logo />
         {brand.name} <span>sandbox</span>
       </h1>
-      <p>The real app and server, with a pretend bank and mail.</p>
+      <p>
+        The real app and server, with a pretend bank and mail. See{' '}
+        <a href="/sandbox/overview" target="_blank" rel="noopener">
+          the owner's overview
+        </a>
+        .
+      </p>
       <ol>
         <li>
           <b>Create an account</b> on the phone, and confirm it from the mailbox.

@@ -1,4 +1,5 @@
 import { expect, test } from 'vitest';
+import type { Json } from '../support/http.ts';
 import { createDatabase, runSql } from '../support/postgres.ts';
 import { failed, onBothDatabases, storeCredit } from './desk.ts';
 
@@ -29,13 +30,31 @@ onBothDatabases((desk) => {
     const lastThree = 'select kind from ledger_entries where customer_id = $1 order by sequence desc limit 3';
     const [{ id }] = (await signedIn.rest('customers')).body;
     expect((await desk.sql(lastThree, [id])).map(({ kind }) => kind)).toEqual(['return', 'return', 'charge']);
-    expect(await desk.sql('select points_earned, points_returned from charges where promotion_id is not null')).toEqual(
-      [{ points_earned: 32, points_returned: 18 }],
-    );
+    expect(
+      await desk.sql('select points_earned, points_returned from charges where till_receipt_ref = $1', ['900001']),
+    ).toEqual([{ points_earned: 32, points_returned: 18 }]);
     const unlikeTheirLines = `select id from charges
-      where amount_cents is distinct from (select sum(amount_cents) from receipt_lines where receipt_id = id)`;
+      where state <> 'declined' and amount_cents is distinct from (select sum(amount_cents) from receipt_lines where receipt_id = id)`;
     expect(await desk.sql(unlikeTheirLines)).toEqual([]);
     expect((await desk.charge(signedIn, 1000)).body.result).toBe('approved');
+  });
+
+  test("the demo's overview has something in every part, and its money is the liability report's", async () => {
+    await desk.setClock('2027-07-01T12:00:00Z');
+    await desk.ok('demo --customers 200 --entries 2000');
+    const [overview, books] = [
+      await desk.json('report overview --from 2026'),
+      await desk.json('report liability --from 2026'),
+    ];
+    const total = (rows: Json[], field: string) => rows.reduce((sum, row) => sum + row[field], 0);
+    const { lapsing, declines, abandoned, promotions, rewards } = overview;
+    expect(Math.min(lapsing, declines, abandoned, rewards.length, books.topUpBonusCents)).toBeGreaterThan(0);
+    expect(books).toMatchObject({
+      topUpsCents: total(overview.days, 'topUpsCents'),
+      closingCents: total(overview.idleCredit, 'balanceCents'),
+      topUpBonusCents: total(promotions, 'bonusCents'),
+      promotionPoints: total(promotions, 'extraPoints'),
+    });
   });
 
   test('a second run adds to the first, and an export has every row of a list that spans pages', async () => {

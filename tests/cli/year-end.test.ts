@@ -1,7 +1,9 @@
 import { randomUUID } from 'node:crypto';
 import { beforeAll, expect, test } from 'vitest';
+import { brand } from '../../app/src/brand.ts';
+import { comparedPeriods } from '../../cli/reports/overview/periods.ts';
 import type { Json } from '../support/http.ts';
-import { onBothDatabases } from './desk.ts';
+import { failed, onBothDatabases } from './desk.ts';
 import { saved } from './files.ts';
 
 const total = (rows: Json[], field: string) => rows.reduce((sum, row) => sum + row[field], 0);
@@ -95,4 +97,76 @@ onBothDatabases((desk) => {
       { name: 'Cor Zzyzx', lastVisitAt: null },
     ]);
   });
+
+  test('the overview counts what happened in a period, beside the one before', async () => {
+    await desk.setClock('2028-01-05T12:00Z');
+    expect(await desk.json('report overview 12-2027')).toMatchObject({
+      members: 3,
+      newMembers: 0,
+      active: 1,
+      lapsing: 1,
+      visits: 2,
+      basketCents: 2500,
+      topUps: 1,
+      checkouts: 2,
+      abandoned: 1,
+      cohorts: [{ month: '2027-11-01', members: 3, stillShopping: 1 }],
+      busyHours: [
+        { weekday: 5, hour: 23, visits: 1 },
+        { weekday: 6, hour: 10, visits: 1 },
+      ],
+      declineReasons: [{ reason: 'insufficient_funds', declines: 1 }],
+      promotions: expect.arrayContaining([
+        expect.objectContaining({ title: '<b>Dubbel</b>', uses: 1, customers: 1, extraPoints: 25 }),
+        expect.objectContaining({ title: 'Bonus', uses: 1, customers: 1, bonusCents: 200 }),
+      ]),
+      rewards: [{ title: 'Koffie', taken: 2, used: 1, points: 20 }],
+      idleCredit: [7700, 9100, 0, 0, 0, 750].map((balanceCents) => ({ balanceCents })),
+      before: { from: '2027-11-01', to: '2027-11-30', newMembers: 3, visits: 1, topUpsCents: 20_000, promotions: [] },
+    });
+  });
+
+  test.each(['2027', '12-2027', '4-12-2027', '1-2028', '2020'])(
+    "the overview's money for %s, and what it plots, equals the liability report's",
+    async (period) => {
+      await desk.setClock('2028-01-05T12:00Z');
+      const overview = await desk.json(`report overview ${period}`);
+      const books = await desk.json(`report liability ${period}`);
+      const { openingCents, topUpsCents, bonusCents, closingCents } = books;
+      const spendingCents = books.chargesCents - books.reversalsCents - books.returnsCents;
+      expect(overview).toMatchObject({ openingCents, topUpsCents, bonusCents, spendingCents, closingCents });
+      expect(total(overview.days, 'topUpsCents')).toBe(topUpsCents);
+      expect(total(overview.days, 'spendingCents')).toBe(spendingCents);
+      expect(total(overview.idleCredit, 'balanceCents')).toBe(closingCents);
+    },
+  );
+
+  test("the page is in the store's colours and language, needs nothing else, and names no customer", async () => {
+    await desk.setClock('2028-01-05T12:00Z');
+    const page = await desk.ok('report overview 12-2027 --html');
+    for (const part of ['Tegoed aan het eind', '€\u00a0175,50', brand.colors.light.accent, '&lt;b&gt;Dubbel', '<svg']) {
+      expect(page).toContain(part);
+    }
+    expect(page).not.toMatch(/<script|@import|(src|href)="(?!data:)|NaN|undefined/);
+    const everything =
+      page + (await desk.ok('report overview 12-2027')) + (await desk.ok('report overview 12-2027 --json'));
+    expect(everything).not.toMatch(new RegExp(['zzyzx', '@example', ...Object.values(numbers)].join('|'), 'i'));
+
+    const empty = await desk.ok('report overview 1-1-2020 --html --language en');
+    expect(empty).toContain('None in this period.');
+    expect(empty).not.toMatch(/NaN|undefined|false/);
+    expect(await desk.run('report overview --html --csv')).toEqual(failed(2, /cannot be used with/));
+  });
+});
+
+test.each([
+  ['a month', '2028-03-01 2028-03-31', '2028-03-31 2028-02-01 2028-02-29'],
+  ['a year', '2027-01-01 2027-12-31', '2027-12-31 2026-01-01 2026-12-31'],
+  ['a day', '2028-03-01 2028-03-01', '2028-03-01 2028-02-29 2028-02-29'],
+  ['ten days', '2028-03-21 2028-03-30', '2028-03-30 2028-03-11 2028-03-20'],
+  ['a running quarter', '2028-04-01 2028-06-30', '2028-05-05 2028-01-01 2028-02-04'],
+])('%s is set beside as long a period before it', (_, asked, expected) => {
+  const [from, to] = asked.split(' ');
+  const { period, before } = comparedPeriods({ from, to }, '2028-05-05');
+  expect(`${period.to} ${before.from} ${before.to}`).toBe(expected);
 });
