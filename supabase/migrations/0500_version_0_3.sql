@@ -916,7 +916,7 @@ grant execute on function desk.liability to store_staff;
 -- Who the members are, and when they shop. A visit is a charge that stands.
 
 create or replace view private.visits (customer_id, created_at, basket_cents) as
-select customer_id, created_at, amount_cents from public.charges where state = 'approved';
+select customer_id, created_at, amount_cents + other_cents from public.charges where state = 'approved';
 
 create or replace function private.last_visits(p_before timestamptz) returns table (id uuid, last_visit_at timestamptz)
 language sql stable

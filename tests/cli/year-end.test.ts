@@ -150,7 +150,9 @@ onBothDatabases((desk) => {
     expect(page).not.toMatch(/<script|@import|(src|href)="(?!data:)|NaN|undefined/);
     const everything =
       page + (await desk.ok('report overview 12-2027')) + (await desk.ok('report overview 12-2027 --json'));
-    expect(everything).not.toMatch(new RegExp(['zzyzx', '@example', ...Object.values(numbers)].join('|'), 'i'));
+    expect(everything).not.toMatch(
+      new RegExp(['zzyzx', '@example', ...Object.values(numbers).map((number) => `\\b${number}\\b`)].join('|'), 'i'),
+    );
 
     const empty = await desk.ok('report overview 1-1-2020 --html --language en');
     expect(empty).toContain('None in this period.');

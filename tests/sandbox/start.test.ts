@@ -101,3 +101,10 @@ test("the tills' secrets are not given to a page under another name", async () =
     );
   expect([await statusAs('localhost'), await statusAs('rebound.example')]).toEqual([200, 403]);
 });
+
+test("the owner's overview is served in either language, also before anybody has shopped", async () => {
+  const { origin } = await start(['--database-url', await emptyDatabase()]);
+  const page = async (query) => (await fetch(`${origin}/sandbox/overview${query}`)).text();
+  expect(await page('')).toContain('What the store owes');
+  expect(await page('?language=nl')).toContain('Uitstaand tegoed');
+});

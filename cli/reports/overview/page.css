@@ -99,7 +99,7 @@ figcaption {
     flex: auto;
   }
 }
-.plot {
+.scrolls {
   overflow-x: auto;
 }
 section > figure svg {
@@ -143,7 +143,6 @@ td {
 th[scope="row"] {
   padding-left: 0;
   text-align: left;
-  overflow-wrap: anywhere;
 }
 thead,
 .note {

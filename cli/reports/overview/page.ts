@@ -88,7 +88,7 @@ function section(heading: string, body: Html, note?: string | false): Html {
 }
 
 function figure(caption: string, svg: string, keys?: Html | false): Html {
-  return html`<figure><figcaption><b>${caption}</b> ${keys}</figcaption><div class="plot">${raw(svg)}</div></figure>`;
+  return html`<figure><figcaption><b>${caption}</b> ${keys}</figcaption><div class="scrolls">${raw(svg)}</div></figure>`;
 }
 
 function beforeKey(voice: Voice): Html {

@@ -7,12 +7,12 @@ export type Html = ReturnType<typeof html>;
 
 function table(voice: Voice, head: string[], rows: [name: string | Html, ...figures: string[]][]): Html {
   if (rows.length === 0) return html`<p class="none">${voice.none}</p>`;
-  return html`<table>
+  return html`<div class="scrolls"><table>
     <thead><tr><td></td>${head.map((name) => html`<th scope="col">${name}</th>`)}</tr></thead>
     <tbody>${rows.map(
       ([name, ...cells]) => html`<tr><th scope="row">${name}</th>${cells.map((cell) => html`<td>${cell}</td>`)}</tr>`,
     )}</tbody>
-  </table>`;
+  </table></div>`;
 }
 
 /** A figure for each name that either period has. */
