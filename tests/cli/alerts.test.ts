@@ -23,7 +23,7 @@ onBothDatabases((desk) => {
     ]);
 
   /** What two runs of upkeep send to the store, so that a mail that repeats would show. */
-  async function news(subject = /^(Alert|Over)/) {
+  async function news(subject = /^(Alert|Ended)/) {
     await desk.upkeep();
     await desk.upkeep();
     const all = await desk.letters(OWNER);
@@ -60,7 +60,7 @@ onBothDatabases((desk) => {
 
     desk.mollie.setFaults({});
     await tryTopUp();
-    expect(await news()).toEqual(one('Over: Top-ups are failing'));
+    expect(await news()).toEqual(one('Ended: Top-ups are failing'));
     expect((await doctor())['top-ups'].status).toBe('ok');
   });
 
@@ -76,7 +76,7 @@ onBothDatabases((desk) => {
     expect(await news()).toEqual(one('Alert: Top-ups are failing'));
     await pass(1);
     await others[0].topUp(1000);
-    expect(await news()).toEqual(one('Over: Top-ups are failing'));
+    expect(await news()).toEqual(one('Ended: Top-ups are failing'));
   });
 
   test('a damaged balance is a fault and an alert, until an audit by hand or by upkeep finds none', async () => {
@@ -84,13 +84,13 @@ onBothDatabases((desk) => {
     const shift = (cents) =>
       desk.tamper(`update customers set balance_cents = balance_cents + ${cents} where id = '${customer.id}'`);
     await shift(1);
-    expect(await news()).toEqual(one('Alert: The audit found a fault in the books', `Customers: ${customer_number}.`));
+    expect(await news()).toEqual(one('Alert: The audit found a fault in the books', `20): ${customer_number}.`));
     expect((await doctor()).audit).toMatchObject(faultSaying(/found a fault/, /store-credit audit/));
 
     await shift(-1);
     await desk.ok('audit');
     expect((await doctor()).audit).toMatchObject({ status: 'ok', finding: expect.stringMatching(/^The books agreed/) });
-    expect(await news()).toEqual(one('Over: The audit found a fault in the books'));
+    expect(await news()).toEqual(one('Ended: The audit found a fault in the books'));
   });
 
   test('the books are behind Mollie after six hours without its lists', async () => {
@@ -101,7 +101,7 @@ onBothDatabases((desk) => {
     await pass(1);
     expect(await news()).toEqual(one('Alert: The books are behind Mollie'));
     desk.mollie.setFaults({});
-    expect(await news()).toEqual(one('Over: The books are behind Mollie'));
+    expect(await news()).toEqual(one('Ended: The books are behind Mollie'));
   });
 
   test.each([
@@ -125,7 +125,7 @@ onBothDatabases((desk) => {
     expect(await news()).toEqual(one(`Alert: ${title}`, `till rotate ${tillId}`));
     expect((await doctor())['till secrets'].status).toBe('fault');
     await pass(60);
-    expect(await news()).toEqual(one(`Over: ${title}`));
+    expect(await news()).toEqual(one(`Ended: ${title}`));
   });
 
   test("the desk's gifts are added up over the store's day, points too", async () => {
@@ -140,7 +140,7 @@ onBothDatabases((desk) => {
     expect((await doctor()).gifts.status).toBe('warning');
     expect(await news()).toEqual([]);
     await pass(24 * 60);
-    expect(await news()).toEqual(one("Over: The desk's gifts passed the day's limit", '€57,00'));
+    expect(await news()).toEqual(one("Ended: The desk's gifts passed the day's limit", '€57,00'));
   });
 
   test("from seven o'clock one mail has yesterday's tills and corrections, and the attention list", async () => {
@@ -156,8 +156,8 @@ onBothDatabases((desk) => {
     await pass(1);
 
     const mails = await news(/./);
-    expect(mails).toEqual(one('Yesterday, 10-03-2031: €42,40 paid with credit', 'till-1 (2 charges): €42,40'));
-    expect(mails[0].text).toContain(`Customer ${(await customer.row()).customer_number}: €3,49, 20 points`);
+    expect(mails).toEqual(one('Yesterday, 10 March: €42,40 paid with credit', 'till-1 (2 charges): €42,40'));
+    expect(mails[0].text).toContain(`Customer ${(await customer.row()).customer_number}: €3,49 and 20 points`);
     expect(mails[0].text).toContain(`shortfall, customer ${debtor.customer_number}, €30,00`);
   });
 

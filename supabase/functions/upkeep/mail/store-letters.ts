@@ -6,16 +6,16 @@ import type { Block, Letter, Letters, Row } from './letter.ts';
 function alert({ title, finding, steps }: { title: string; finding: string; steps: string[] }): Letter {
   return {
     subject: `Alert: ${title}`,
-    blocks: [finding, 'What to do:', { list: steps }, { small: 'You get one more mail, when this is over.' }],
+    blocks: [finding, 'What to do:', { list: steps }, { small: 'You get one more mail, when this has ended.' }],
   };
 }
 
 function alertEnded(facts: Record<'title' | 'ending' | 'began' | 'ended', string>): Letter {
   const rows: Row[] = [
-    ['Began', facts.began],
-    ['Ended', facts.ended],
+    ['From', facts.began],
+    ['Until', facts.ended],
   ];
-  return { subject: `Over: ${facts.title}`, blocks: [facts.ending, { rows }] };
+  return { subject: `Ended: ${facts.title}`, blocks: [facts.ending, { rows }] };
 }
 
 /** One of the first rows of a list that has `rows` in all. */
@@ -39,6 +39,7 @@ const counted = (count: number, noun: string): string => `${count} ${noun}${Math
 const joined = (...parts: unknown[]): string => parts.filter(Boolean).join(', ');
 
 function morning({ day, tills, corrections, attention, audit, alerts }: Morning): Letter {
+  const date = new Date(day).toLocaleDateString('en-GB', { day: 'numeric', month: 'long', timeZone: 'UTC' });
   const total = tills.reduce((cents, { netCents }) => cents + netCents, 0);
   const tillRows = tills.map(({ tillId, netCents, charges, reversals, returns }): Row => {
     const counts = joined(
@@ -48,12 +49,10 @@ function morning({ day, tills, corrections, attention, audit, alerts }: Morning)
     );
     return [`${tillId ?? 'The desk'} (${counts || 'nothing'})`, euros(netCents)];
   });
-  const correctionRows = corrections.map(
-    ({ customerNumber, amountCents, points }): Row => [
-      `Customer ${customerNumber}`,
-      joined(amountCents && euros(amountCents), points && counted(points, 'point')),
-    ],
-  );
+  const corrected = corrections.map(({ customerNumber, amountCents, points }) => {
+    const given = [amountCents && euros(amountCents), points && counted(points, 'point')];
+    return `Customer ${customerNumber}: ${given.filter(Boolean).join(' and ')}`;
+  });
   const items = attention.map(({ reference, kind, customerNumber, amountCents }) =>
     joined(
       `${reference}: ${kind.replaceAll('_', ' ').replace('top up', 'top-up')}`,
@@ -66,17 +65,17 @@ function morning({ day, tills, corrections, attention, audit, alerts }: Morning)
     : 'No audit has run yet.';
 
   return {
-    subject: `Yesterday, ${day.split('-').reverse().join('-')}: ${euros(total)} paid with credit`,
+    subject: `Yesterday, ${date}: ${euros(total)} paid with credit`,
     blocks: [
       "Compare each line with that till's own total.",
       { rows: [...tillRows, ['Total', euros(total)]] },
       audited,
-      ...(alerts.length > 0 ? ['These alerts are not over:', { list: alerts }] : []),
+      ...(alerts.length > 0 ? ['These alerts have not ended:', { list: alerts }] : []),
     ],
     sections: [
       {
         heading: 'Corrections',
-        blocks: startOf(corrections, { rows: correctionRows }, 'largest', `report day ${day}`),
+        blocks: startOf(corrections, { list: corrected }, 'largest', `report day ${day}`),
       },
       { heading: 'Attention list', blocks: startOf(attention, { list: items }, 'newest', 'report attention') },
     ],
