@@ -5971,7 +5971,7 @@ grant execute on function private.tidy to store_functions;
 
 create or replace function private.store_time(p_moment timestamptz) returns text
 language sql stable
-return to_char(p_moment at time zone (select time_zone from public.settings), 'DD-MM-YYYY HH24:MI');
+return to_char(p_moment at time zone (select time_zone from public.settings), 'FMDD FMMonth "at" HH24:MI');
 
 -- One customer's card may fail any number of times. A checkout that does not open is never the customer's doing.
 create or replace view private.top_up_alerts (kind, subject, title, finding, steps, ending) as
@@ -5989,15 +5989,16 @@ select 'top_ups', '', 'Top-ups are failing',
               count(*), private.store_time(min(created_at))),
        array['See status.mollie.com. An outage there needs nothing from you.',
              'In Mollie''s dashboard, check that the account and each payment method are active.',
-             'Run "store-credit doctor", which tries the key. Then top up once yourself.'],
+             'Top up once yourself. The line "Mollie key" of "store-credit doctor" says whether the key works.'],
        'A top-up has gone through to Mollie again.'
 from failures
 having count(*) filter (where not was_opened) >= 3 or count(distinct customer_id) filter (where was_opened) >= 3;
 
 create or replace view private.audit_alerts (kind, subject, title, finding, steps, ending) as
 select 'audit', '', 'The audit found a fault in the books',
-       format('Faults in the audit of %s: %s. Customers: %s.',
-              private.store_time(finished_at), faults, array_to_string(customer_numbers, ', ')),
+       format('The audit of %s found %s.', private.store_time(finished_at),
+              case faults when 1 then 'one fault' else faults || ' faults' end)
+         || coalesce(' Customers (at most 20): ' || nullif(array_to_string(customer_numbers, ', '), '') || '.', ''),
        array['Run "store-credit audit", which lists every fault.',
              'Make a dump, and give the list to whoever maintains the system. A correction does not fix it.',
              'Run the audit again afterwards. That ends this alert.'],
@@ -6023,10 +6024,9 @@ create or replace view private.till_alerts (kind, subject, title, finding, steps
 select 'till', id::text,
        format(case when disabled_at is null then 'An old secret of till "%s" keeps being tried'
                    else 'Disabled till "%s" keeps being tried' end, id),
-       format('Till "%s" was refused %s times or more, last on %s. Those calls took no money.',
-              id, tries, private.store_time(last_at)),
+       format('It was refused %s times or more, last on %s. Those calls took no money.', tries, private.store_time(last_at)),
        array[format('If it is your own till, it cannot take payments. Run "store-credit till rotate %s", '
-                    'and put the new secret in it.', id),
+                    'and put the new secret in it.', case when id ~ '^[\w.-]+$' then id::text else quote_literal(id) end),
              'If not, somebody else has that secret. It opens nothing, but find out how they got it.'],
        'It has not been tried for an hour.'
 from private.till_refusals join private.tills on id = till_id
@@ -6039,13 +6039,13 @@ select 'gifts', day::text, 'The desk''s gifts passed the day''s limit',
        array[format('Run "store-credit report day %s", and check who gave what, and why.', day),
              'If it is not right, take it back with "store-credit customer correct", and see "store-credit staff remove".',
              'If such days are normal, raise the limit with "store-credit settings --gifts-alert".'],
-       total
+       total || ' That day is over, or the limit was raised.'
 from private.alert_settings, (select private.store_day(private.now())) as today (day),
 lateral (
   select sum(greatest(amount_cents, 0)), sum(greatest(points, 0)) from private.desk_actions
   where action = 'correct' and created_at >= private.store_midnight(day) and created_at < private.store_day_end(day)
 ) as given (cents, points),
-lateral format('On %s the desk''s corrections gave %s and %s points.', to_char(day, 'DD-MM-YYYY'), private.euros(cents), points)
+lateral format('On %s the desk''s corrections gave %s and %s points.', to_char(day, 'FMDD FMMonth'), private.euros(cents), points)
   as total
 where cents + points > gifts_alert_cents;
 

@@ -52,6 +52,7 @@ async function deploy(project, login = 'store_functions') {
   const { MOLLIE_API_URL: apiUrl, MOLLIE_API_KEY: apiKey } = mollieAccess();
   const functions = await mountFunctions({
     databaseUrl: project.url.replace('postgres@', `${login}@`),
+    mail: sandbox.mailServer.settings,
     ...{ origin: sandbox.origin, publishableKey: '', webOrigins: [sandbox.origin], appScheme: 'storecredit' },
     ...{ jwtSecret: SECRET, upkeepSecret: SECRET, mollie: { apiUrl, apiKey, methods: ['ideal'] }, log() {} },
   });
