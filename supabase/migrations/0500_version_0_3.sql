@@ -3285,7 +3285,11 @@ create or replace trigger withdraw_reminders after update of status, wants_vouch
 create or replace function private.begin_mailing(p_failure text) returns int
 language plpgsql security definer set search_path = '' as $$
 begin
-  insert into private.mailing default values on conflict do nothing;
+  insert into private.mailing as earlier (last_run_at) values (private.now())
+  on conflict (singleton) do update
+  set last_run_at = excluded.last_run_at,
+      woke_at = case when earlier.last_run_at < excluded.last_run_at - interval '15 minutes' then excluded.last_run_at
+                     else earlier.woke_at end;
   delete from private.outbox where expires_at <= private.now();
   if found then
     update private.mailing set last_dropped_at = private.now() where singleton;
@@ -3316,9 +3320,12 @@ end;
 
 grant execute on function private.note_mail_server to store_functions;
 
+-- A store that is restored in place runs upkeep before anybody has said so, and books the lost hours again. So after a
+-- silence, what happened before its end waits an hour for `private.forget_old_news`.
 create or replace view private.due_mail as
 select * from private.outbox
-where due_at <= (select private.now()) and (kind <> 'voucher_reminder' or (select private.is_daytime()));
+where due_at <= (select private.now()) and (kind <> 'voucher_reminder' or (select private.is_daytime()))
+  and (happened_at < (select woke_at from private.mailing where woke_at > private.now() - interval '1 hour')) is not true;
 
 -- Neither a morning's reminders nor addresses that are refused stand before a confirmation.
 create or replace function private.claim_mail() returns json
@@ -3377,27 +3384,26 @@ select id, customer_number, customers.email, language, status, balance_cents, sh
 from public.customers join private.confirmed_addresses on customer_id = id;
 
 -- To the address that the account has at this moment, and with the account as it stands at this moment.
-create or replace function private.mail_customer(p_customer_id uuid, p_kind text, p_facts jsonb default '{}') returns void
+-- What a restored store books again, the customer has heard before.
+create or replace function private.mail_customer(
+  p_customer_id uuid, p_kind text, p_facts jsonb default '{}', p_happened_at timestamptz default null
+) returns void
 language plpgsql set search_path = '' as $$
 begin
-  insert into private.outbox (customer_id, recipient, language, kind, facts)
-  select id, email, language, p_kind, p_facts || jsonb_build_object(
+  insert into private.outbox (customer_id, recipient, language, kind, happened_at, facts)
+  select id, email, language, p_kind, p_happened_at, p_facts || jsonb_build_object(
     'customerNumber', customer_number, 'at', private.now() at time zone (select time_zone from public.settings),
     'balanceCents', balance_cents, 'shortfallCents', shortfall_cents, 'points', points_balance, 'isBlocked', status = 'blocked')
-  from private.reachable_customers where id = p_customer_id;
+  from private.reachable_customers
+  where id = p_customer_id and not exists (select from private.mailing where p_happened_at < restored_at);
 end $$;
-
--- What a restored store books again, the customer has heard before.
-create or replace function private.is_news(p_happened_at timestamptz) returns boolean
-language sql stable
-return not exists (select from private.mailing where p_happened_at < restored_at);
 
 create or replace function private.confirm_top_up(p_top_up_id uuid) returns void
 language plpgsql set search_path = '' as $$
 begin
   perform private.mail_customer(customer_id, 'top_up', jsonb_build_object(
-    'topUpId', id, 'amountCents', amount_cents, 'bonusCents', booked_bonus_cents, 'method', method))
-  from public.top_ups where id = p_top_up_id and private.is_news(paid_at);
+    'topUpId', id, 'amountCents', amount_cents, 'bonusCents', booked_bonus_cents, 'method', method), paid_at)
+  from public.top_ups where id = p_top_up_id;
 end $$;
 
 -- It also tells of a block that came with it.
@@ -3405,8 +3411,9 @@ create or replace function private.tell_of_chargebacks(p_provider_ids text[]) re
 language plpgsql set search_path = '' as $$
 begin
   perform private.mail_customer(customer_id, 'chargeback', jsonb_build_object(
-    'topUpId', top_up_id, 'amountCents', amount_cents, 'bonusCents', bonus_cents, 'isRefund', starts_with(provider_id, 're_')))
-  from private.chargebacks where provider_id = any (p_provider_ids) and undone_at is null and private.is_news(made_at);
+    'topUpId', top_up_id, 'amountCents', amount_cents, 'bonusCents', bonus_cents, 'isRefund', starts_with(provider_id, 're_')),
+    made_at)
+  from private.chargebacks where provider_id = any (p_provider_ids) and undone_at is null;
 end $$;
 
 -- What waited when the backup was made has left since, and so may today's reminders have.

@@ -732,6 +732,9 @@ create table private.mailed_alerts (
 -- How sending last went.
 create table private.mailing (
   singleton boolean not null default true,
+  last_run_at timestamptz,
+  -- The last run that came after a silence, as the first in a restored store does.
+  woke_at timestamptz,
   last_sent_at timestamptz,
   -- Why no mail can leave: a missing secret, or the server. Null when all is well.
   failure text,
@@ -779,6 +782,8 @@ create table private.outbox (
   -- What the mail says, as it was then. The upkeep function has the words for each kind.
   facts jsonb not null,
   created_at timestamptz not null default private.now(),
+  -- Mollie's time, in a mail about a top-up or a chargeback.
+  happened_at timestamptz,
   -- Later while a run is sending it, and after a refusal.
   due_at timestamptz not null default private.now(),
   expires_at timestamptz not null default private.now() + '7 days',

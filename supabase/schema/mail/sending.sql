@@ -4,7 +4,11 @@
 create or replace function private.begin_mailing(p_failure text) returns int
 language plpgsql security definer set search_path = '' as $$
 begin
-  insert into private.mailing default values on conflict do nothing;
+  insert into private.mailing as earlier (last_run_at) values (private.now())
+  on conflict (singleton) do update
+  set last_run_at = excluded.last_run_at,
+      woke_at = case when earlier.last_run_at < excluded.last_run_at - interval '15 minutes' then excluded.last_run_at
+                     else earlier.woke_at end;
   delete from private.outbox where expires_at <= private.now();
   if found then
     update private.mailing set last_dropped_at = private.now() where singleton;
@@ -35,9 +39,12 @@ end;
 
 grant execute on function private.note_mail_server to store_functions;
 
+-- A store that is restored in place runs upkeep before anybody has said so, and books the lost hours again. So after a
+-- silence, what happened before its end waits an hour for `private.forget_old_news`.
 create or replace view private.due_mail as
 select * from private.outbox
-where due_at <= (select private.now()) and (kind <> 'voucher_reminder' or (select private.is_daytime()));
+where due_at <= (select private.now()) and (kind <> 'voucher_reminder' or (select private.is_daytime()))
+  and (happened_at < (select woke_at from private.mailing where woke_at > private.now() - interval '1 hour')) is not true;
 
 -- Neither a morning's reminders nor addresses that are refused stand before a confirmation.
 create or replace function private.claim_mail() returns json

@@ -8,7 +8,7 @@ import { answered, balanceOf, store, times, useStore } from '../support/store-un
 useStore();
 afterEach(async () => {
   store.mailServer.setFaults({});
-  await store.sql('delete from private.outbox');
+  await store.sql('delete from private.outbox; update private.mailing set last_run_at = null, woke_at = null');
 });
 
 const mailing = async (of = store) => (await of.sql('select * from private.mailing'))[0];
