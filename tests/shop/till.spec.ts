@@ -224,6 +224,19 @@ test('after a decline and a top-up, the till scans the new code', async ({ shop,
   await expect(shop.display).toContainText('Approved €12,40');
 });
 
+test("the till puts a typed card on the account of the phone's code", async ({ shop, store, page }) => {
+  const cardNumber = `00${Date.now()}`;
+  await store.sql("select desk.import_credit('{null}', '{725}', '{85}', 'Anouk', true, $1)", [[cardNumber]]);
+  await showPayCode(shop, page, await store.newCustomer());
+  await shop.till.getByRole('button', { name: 'Old card' }).click();
+  await expect(shop.till.getByRole('alert')).toContainText("Type the old card's number");
+  await shop.code.fill(cardNumber);
+  await shop.press('Old card');
+  await expect(shop.display).toHaveText('Old card: €7,25, 85 points Balance €7,25. The code can still pay.');
+  await expect(shop.phone.getByText('€7,25 and 85 points added')).toBeVisible();
+  await expect(shop.code).toHaveValue('');
+});
+
 /** With `SHOP_PICTURE=docs/images/shop.png`, this also takes the README's picture. */
 test('a basket that is paid with the code on the phone is a receipt there', async ({ shop, store, page }) => {
   await page.setViewportSize({ width: 1280, height: 820 });

@@ -18,8 +18,12 @@ async function checkout({ world, play }, who, amountCents) {
 const importCredit = ({ play, pick }) =>
   play({ op: 'importCredit', address: pick(ADDRESSES), cents: pick([1250, 1250, 0]), points: 30 });
 
-const changeWaiting = ({ play, pick }) =>
-  play({ op: pick(['moveWaiting', 'cancelWaiting']), address: pick(ADDRESSES), to: pick(ADDRESSES) });
+async function changeWaiting(turn) {
+  const { world, play, pick } = turn;
+  await importCredit(turn);
+  const address = pick([world.imports.at(-1).waitsFor ?? ADDRESSES[0], pick(ADDRESSES)]);
+  await play({ op: pick(['moveWaiting', 'cancelWaiting']), address, to: pick(ADDRESSES) });
+}
 
 async function newAddress(turn) {
   const { world, play, pick } = turn;
@@ -78,13 +82,28 @@ async function refundInParts(turn) {
   if (pick([true, false])) await report(turn, topUp, { chargedBackCents: 0 });
 }
 
-/** A checkout is paid after its account was deleted, and is then refunded. */
+/** A checkout is paid after its account was deleted, and is then refunded. An item comes back too. */
 async function leaveWhilePaying(turn) {
   const topUp = await checkout(turn, 1, 2000);
   await turn.play({ op: turn.pick(['deleteAccount', 'deskDelete']), who: 1 });
+  const chargeId = turn.world.charges.findLast(({ id, who }) => id && who === 1)?.id;
+  const message = {
+    chargeId,
+    amountCents: 1,
+    till: 0,
+    receiptRef: '#receiptA',
+    requestId: `#request${++turn.world.named}`,
+  };
+  if (chargeId) await turn.play({ op: 'takeReturn', ...message });
   if (!topUp) return;
   await report(turn, topUp, { status: 'paid' });
   await report(turn, topUp, { refundedCents: turn.pick([500, 2000]) });
+}
+
+/** A till gives up the run's first sale, which may be of an earlier day. */
+async function reverseLate({ world, play }) {
+  const chargeId = world.charges.find(({ id, state }) => id && state === 'approved')?.id;
+  if (chargeId) await play({ op: 'reverse', chargeId, till: 0 });
 }
 
 /** Each with its weight. */
@@ -98,4 +117,5 @@ export const MONEY_MOVES = {
   runUpDebt: [2, runUpDebt],
   refundInParts: [1, refundInParts],
   leaveWhilePaying: [1, leaveWhilePaying],
+  reverseLate: [2, reverseLate],
 };
