@@ -72,9 +72,16 @@ test("a person's login can run the reports and the desk's commands, and cannot i
   const { user: username, password } = await desk.json('staff add --yes', `Clerk ${randomUUID().slice(0, 8)}`);
   const env = { DATABASE_URL: Object.assign(new URL(desk.databaseUrl), { username, password }).href };
   const run = (line: string) => storeCredit(line.split(' '), { env, cwd: folder });
-  const reports = ['journal', 'days', 'corrections', 'vouchers', 'payouts mollie.csv 2020'].map(
-    (name) => `report ${name}`,
-  );
+  const reports = [
+    'overview',
+    'balances',
+    'liability',
+    'journal',
+    'days',
+    'corrections',
+    'vouchers',
+    'payouts mollie.csv 2020',
+  ].map((name) => `report ${name}`);
   const changes = ['move karin@example.com k@example.com', 'cancel k@example.com'].map(
     (one) => `waiting ${one} -y --reason Asked`,
   );
@@ -84,6 +91,7 @@ test("a person's login can run the reports and the desk's commands, and cannot i
     ...reports,
     ...changes,
     'waiting list',
+    'customer list',
     `find ${real['3FA85F64']}`,
     'voucher find 10000001',
     'journal-accounts',
