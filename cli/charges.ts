@@ -19,6 +19,7 @@ interface FindOptions extends LimitOptions {
 
 interface ReturnOptions extends RecordedOptions {
   amount: number;
+  other?: number;
   category?: LineCategory;
   line?: number;
 }
@@ -60,7 +61,8 @@ export function addChargeCommands(program: Command): void {
     'charge return 3FA85F64 --amount 12,00 --category tobacco --reason "Wrong brand"',
   ])
     .argument('<reference>', "the reference that the app shows, or the till's chargeId", readReference)
-    .requiredOption('--amount <euros>', 'what to give back', readCents)
+    .requiredOption('--amount <euros>', 'what to give back as credit', readCents)
+    .option('--other <euros>', 'what the store pays back another way; it only takes its points', readCents)
     .option('--category <category>', "what it was, for the points (default: the charge's own proportion)", readCategory)
     .option('--line <number>', 'the item, by its number in "charge lines"; it gives the category', readCount(1));
   recorded(giveBack).action(atDesk(bookReturn));
@@ -108,12 +110,13 @@ async function showLines(desk: Desk, options: RecordedOptions, reference: string
 }
 
 async function bookReturn(desk: Desk, options: ReturnOptions, reference: string): Promise<void> {
-  const amount = formatAmount(options.amount, 'en');
+  const otherPart = options.other ? ` (and ${formatAmount(options.other, 'en')} another way)` : '';
+  const amount = formatAmount(options.amount, 'en') + otherPart;
   const describe = ({ charge, name, customer_number, points_removed }: Return): string =>
     `${amount} of charge ${charge} to ${name} (${customer_number}), less ${points_removed} points`;
   const booked = await makeChange<Return>(desk, options, {
-    sql: 'select * from desk.return_charge($1, $2, $3, $4, $5, $6)',
-    values: [reference, options.amount, ...whoAndWhy(options), options.category, options.line],
+    sql: 'select * from desk.return_charge($1, $2, $3, $4, $5, $6, $7)',
+    values: [reference, options.amount, ...whoAndWhy(options), options.category, options.line, options.other ?? 0],
     question: (outcome) => `Return ${describe(outcome)}?`,
   });
   const balance = formatAmount(booked.balance_after_cents, 'en');

@@ -13,6 +13,7 @@ interface ChargeOptions extends RecordedOptions {
   till: string;
   receipt: string;
   amount: number;
+  other?: number;
   day: string;
   time: string;
   points?: number;
@@ -36,6 +37,7 @@ export function addRestoreCommands(program: Command): void {
     .requiredOption('--till <till>', 'the till that made it', readText)
     .requiredOption('--receipt <receipt>', 'its receipt', readText)
     .requiredOption('--amount <euros>', 'what was paid with credit', readCents)
+    .option('--other <euros>', 'what was paid another way', readCents)
     .requiredOption('--day <day>', 'the day of the sale')
     .requiredOption('--time <time>', "its time, by the store's clock", readTime)
     .option('--points <points>', 'the points that it earned (default: those of the whole amount)', readCount(0))
@@ -56,8 +58,8 @@ async function bookLostCharge(desk: Desk, options: ChargeOptions, customer: stri
   const what = `${formatAmount(amount, 'en')} on receipt ${receipt}`;
   const charge = await makeChange(desk, options, {
     sql: `select * from desk.book_lost_charge(
-      $1, $2, $3, $4, $5::timestamp at time zone (select time_zone from public.settings), $6, $7, $8, $9)`,
-    values: [customer, till, receipt, amount, soldAt, ...whoAndWhy(options), points, chargeId],
+      $1, $2, $3, $4, $5::timestamp at time zone (select time_zone from public.settings), $6, $7, $8, $9, $10)`,
+    values: [customer, till, receipt, amount, soldAt, ...whoAndWhy(options), points, chargeId, options.other],
     question: (one) => `Charge ${one.name} (${one.customer_number}) ${what}, with ${one.points} points?`,
   });
   desk.out.record(charge, `Booked ${what} for ${charge.name}, as ${charge.reference}.`);

@@ -16,6 +16,8 @@ const HEADERS = {
   customer: ['customer', 'klantnummer', 'customerNumber', 'klant'],
   amount: ['amount', 'bedrag'],
   amountCents: ['amountCents'],
+  other: ['other', 'anders betaald'],
+  otherCents: ['otherCents'],
   balance: ['balance', 'saldo'],
   balanceCents: ['newBalanceCents', 'balanceCents'],
   points: ['points', 'punten', 'pointsEarned'],
@@ -65,7 +67,7 @@ const DETAILS: Record<Kind, (row: Row) => Entry> = {
   }),
   reversal: (row) => ({
     charge_id: needed('chargeId', row.read('chargeId', readId)),
-    amount_cents: readAmount(row, Math.abs) || undefined,
+    amount_cents: readAmount(row, 'amount', Math.abs) || undefined,
   }),
   return: (row) => ({
     own_id: row.read('returnId', readId),
@@ -118,22 +120,24 @@ function readKind(typed: string): Kind {
 }
 
 /** An amount stands in euros, or in cents as the till was told it. */
-function readAmount(row: Row, check: (cents: number) => number): number | undefined {
+function readAmount(row: Row, field: 'amount' | 'other', check: (cents: number) => number): number | undefined {
   const inCents = (typed: string): number => (/^\p{Dash}/u.test(typed) ? -readSize(typed) : readWhole(typed));
   return (
-    row.read('amount', (typed) => check(readSigned(typed))) ?? row.read('amountCents', (typed) => check(inCents(typed)))
+    row.read(field, (typed) => check(readSigned(typed))) ?? row.read(`${field}Cents`, (typed) => check(inCents(typed)))
   );
 }
 
 function readMoney(row: Row, check: (cents: number) => number): Entry {
+  const [amountCents, otherCents] = [readAmount(row, 'amount', check), readAmount(row, 'other', check)];
   return {
-    amount_cents: needed('amount', readAmount(row, check)),
+    amount_cents: otherCents ? (amountCents ?? 0) : needed('amount', amountCents),
+    other_cents: otherCents,
     balance_cents: row.read('balance', readCredit) ?? row.read('balanceCents', readWhole),
   };
 }
 
 function readCharged(cents: number): number {
-  if (cents > 0) return cents;
+  if (cents >= 0) return cents;
   throw new InvalidArgumentError('A charge is above 0. For a reversal or a return, say so in a column "kind".');
 }
 

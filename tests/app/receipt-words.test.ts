@@ -94,3 +94,21 @@ Taken from your balance  €20,00
 Not covered by your balance  €85,00
 You now owe  €85,00`);
 });
+
+test('a sale without credit has no minus sign, keeps its total without its lines, and says that credit earns more', () => {
+  const returns = [{ created_at: AT, amount_cents: 0, other_cents: 500, points: -3, lines: [] }];
+  const text = sale(
+    { amount_cents: 0, other_cents: 2000, other_returned_cents: 500, points: 10 },
+    { lines: [], earning_cents: 1000, other_earn_percent: 50, returns },
+  );
+  expect(text).toContain('Payment  €20,00\n');
+  expect(text).toContain('Total  €20,00\nPaid in another way  €20,00\n');
+  expect(text).toContain('Counts toward points  €10,00  (If you pay in another way, 50% counts. Credit earns more.)');
+  expect(text).toMatch(/Return {2}€5,00 .*Not through your balance · −3 points/);
+  expect(text).toContain('Status: Partly returned');
+  expect(text).not.toContain('€0,00');
+});
+
+test('undoing what was paid another way promises no credit', () => {
+  expect(print({ kind: 'return', amount_cents: 0, other_cents: 500 })).toContain('Your balance did not change.');
+});

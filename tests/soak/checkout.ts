@@ -5,12 +5,18 @@ import { POINTS_TIMES } from './journal.ts';
 import { percentOfTheTime } from './line.ts';
 
 const CHARGE_RETRIES = 3;
+export const OTHER_PERCENT = 50;
 
 const pointsOf = (earningCents: number) => Math.floor(earningCents / 100) * POINTS_TIMES;
+const shareOf = (otherCents: number) => (otherCents * OTHER_PERCENT) / 100;
 const sumOf = (lines) => lines.reduce((sum, { amountCents }) => sum + amountCents, 0);
 
-/** Half of the tills send lines. One sale in thirty is more than any balance. */
+/** Half of the tills send lines, and some sales are paid by card. One sale in thirty is more than any balance. */
 function ringUp(givenCents?: number) {
+  if (!givenCents && percentOfTheTime(15)) {
+    const [amountCents, otherCents] = [percentOfTheTime(50) ? 0 : randomInt(1, 2000), randomInt(1, 4000)];
+    return { amountCents, otherCents, earningCents: amountCents + shareOf(otherCents), lines: undefined };
+  }
   if (givenCents || percentOfTheTime(50)) {
     const amountCents = givenCents ?? (percentOfTheTime(6) ? 200_000 : randomInt(1, 4000));
     return { amountCents, earningCents: amountCents, lines: undefined };
@@ -33,9 +39,9 @@ export async function buy(tools, voucher?, givenCents?: number) {
   const { token } = await wallet('pay-tokens');
   if (!token) return;
   const [sale, receiptRef] = [ringUp(givenCents), randomUUID()];
-  const { amountCents, lines } = sale;
+  const { amountCents, otherCents, lines } = sale;
   const requestId = percentOfTheTime(90) ? randomUUID() : undefined;
-  const message = { token, amountCents, receiptRef, requestId, lines, vouchers: voucher && [voucher.code] };
+  const message = { token, amountCents, otherCents, receiptRef, requestId, lines, vouchers: voucher && [voucher.code] };
   const entry = {
     customerId,
     amountCents,
@@ -78,18 +84,29 @@ export async function buy(tools, voucher?, givenCents?: number) {
 }
 
 /** Returns up to three items, one at a time, and then asks for a cent more than is left. */
-async function takeBack({ till, journal }, chargeId, { amountCents, earningCents, lines }, charge) {
+async function takeBack({ till, journal }, chargeId, { amountCents, otherCents, earningCents, lines }, charge) {
   const { body: found } = await till('find', { reference: chargeId });
   assert.equal(found.charges[0]?.returnableCents, amountCents, 'A charge that was approved cannot be found.');
 
-  const items = lines?.slice(0, randomInt(1, 4)) ?? [{ amountCents: randomInt(1, amountCents + 1) }];
+  const items = lines?.slice(0, randomInt(1, 4)) ?? [
+    {
+      amountCents: randomInt(otherCents ? 0 : 1, amountCents + 1),
+      otherCents: otherCents && randomInt(1, otherCents + 1),
+    },
+  ];
   for (const item of items) {
-    const message = { chargeId, amountCents: item.amountCents, receiptRef: randomUUID(), requestId: randomUUID() };
+    const message = {
+      chargeId,
+      amountCents: item.amountCents,
+      otherCents: item.otherCents,
+      receiptRef: randomUUID(),
+      requestId: randomUUID(),
+    };
     const copies = Array.from({ length: percentOfTheTime(10) ? 2 : 1 });
     const sent = await Promise.all(copies.map(() => till('return', { ...message, lines: lines && [item] })));
     for (const { body } of sent) assert.equal(body.result, 'returned', `A return was declined as ${body.reason}.`);
     journal.returns.set(sent[0].body.returnId, { chargeId, amountCents: item.amountCents });
-    if (item.category !== 'tobacco') earningCents -= item.amountCents;
+    if (item.category !== 'tobacco') earningCents -= item.amountCents + shareOf(item.otherCents ?? 0);
     Object.assign(charge, { returnedCents: charge.returnedCents + item.amountCents, points: pointsOf(earningCents) });
   }
 

@@ -1,3 +1,4 @@
+import { OTHER_PERCENT } from './checkout.ts';
 import { randomInt } from 'node:crypto';
 import { setTimeout as sleep } from 'node:timers/promises';
 import pMap from 'p-map';
@@ -57,6 +58,7 @@ export async function soak(plan: SoakPlan) {
               ('Bonus credit', current_date - 1, current_date + 2, null, $2, $3, 1000000)`,
       [POINTS_TIMES, TOP_UP_BONUS.fromCents, TOP_UP_BONUS.cents],
     );
+    await sql('update settings set other_payments_earn_percent = $1', [OTHER_PERCENT]);
     const opening = { customers, openingCents: OPENING_CENTS, rewards: await sql('table rewards') };
     const startedAt = performance.now();
     const { journal, tally, outages } = await trade(plan, { ...victims, pool }, opening);

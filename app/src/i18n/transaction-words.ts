@@ -1,7 +1,9 @@
 /** Every kind and state of transaction in plain words, for Home and History alike. */
-import type { Language, Transaction } from '#contract';
+
+import type { Language, Standing, Transaction } from '#contract';
 import type { Format } from './format.ts';
 import { defineMessages, messagesIn } from './messages.ts';
+import { otherPaymentMessages } from './other-payment-messages.ts';
 
 export interface TransactionWords {
   title: string;
@@ -79,9 +81,12 @@ export function isUndoneClaim({ kind, amount_cents, points }: Transaction): bool
   return kind === 'import' && amount_cents + points < 0;
 }
 
-function statusOf({ kind, state, amount_cents, returned_cents, chargeback }: Transaction): Status {
+function statusOf(transaction: Transaction): Status {
+  const { kind, state, amount_cents, other_cents = 0, chargeback } = transaction;
+  const returnedCents = (transaction.returned_cents ?? 0) + (transaction.other_returned_cents ?? 0);
   if (chargeback?.undone_at && state !== 'undoing') return 'undone';
-  if (state === 'approved' && returned_cents) return returned_cents < -amount_cents ? 'partlyReturned' : 'returned';
+  if (state === 'approved' && returnedCents > 0)
+    return returnedCents < other_cents - amount_cents ? 'partlyReturned' : 'returned';
   return STATUS_OF[`${kind} ${state}`] ?? 'completed';
 }
 
@@ -99,8 +104,23 @@ export function describeTransaction(transaction: Transaction, language: Language
   };
 }
 
-/** Its amount, or its points when only those moved. */
-export function mainFigure({ amount_cents, points }: Transaction, format: Format): string {
+type Figures = Pick<Transaction, 'amount_cents' | 'other_cents' | 'points'>;
+
+/** What `mainFigure` leaves unsaid of the part that was paid, or went back, another way. */
+export function otherPartOf(
+  { kind, standing, amount_cents, other_cents }: Figures & { kind: string; standing?: Standing },
+  language: Language,
+  format: Format,
+): string | undefined {
+  if (!other_cents || standing === 'void') return undefined;
+  const t = messagesIn(otherPaymentMessages, language);
+  if (amount_cents === 0) return kind === 'charge' ? t.paidWithoutCredit : t.backWithoutCredit;
+  return (kind === 'charge' ? t.alsoPaid : t.alsoBack)(format.amount(other_cents));
+}
+
+/** Its amount, or its points when only those moved. Only credit has a sign. */
+export function mainFigure({ amount_cents, other_cents, points }: Figures, format: Format): string {
   if (amount_cents !== 0) return format.change(amount_cents);
+  if (other_cents) return format.amount(other_cents);
   return points === 0 ? format.amount(0) : format.pointsChange(points);
 }

@@ -12,7 +12,7 @@ import type { Standing, Transaction } from '#contract';
 import { chargebackWords } from '../i18n/chargeback-words.ts';
 import { useFormat } from '../i18n/format.ts';
 import { useLanguage, useMessages } from '../i18n/messages.ts';
-import { describeTransaction, mainFigure } from '../i18n/transaction-words.ts';
+import { describeTransaction, mainFigure, otherPartOf } from '../i18n/transaction-words.ts';
 import type { Tone } from './icon.tsx';
 import { Row } from './list.tsx';
 import './transaction-row.css';
@@ -44,12 +44,14 @@ export function transactionIcon({ kind, amount_cents, standing }: Transaction): 
 export function TransactionRow({ transaction }: { transaction: Transaction }): ReactElement {
   const t = useMessages(chargebackWords);
   const format = useFormat();
-  const { title, status, promotion } = describeTransaction(transaction, useLanguage());
+  const language = useLanguage();
+  const { title, status, promotion } = describeTransaction(transaction, language);
+  const otherPart = otherPartOf(transaction, language, format);
   const { id, created_at, state, amount_cents: cents, points, standing, matches, chargeback } = transaction;
   const extraPoints = transaction.promotion?.extra_points;
   const detail = (
     <>
-      {format.dateTime(created_at)} · {status}{' '}
+      {format.dateTime(created_at)} · {status} {otherPart && <span className="transaction-about">{otherPart}</span>}{' '}
       {matches && <span className="transaction-about">{[...new Set(matches)].slice(0, MATCHES_SHOWN).join(', ')}</span>}{' '}
       {chargeback && state !== 'undoing' && (
         <span className="transaction-about">{t.wentBack(format.amount(chargeback.sent_back_cents))}</span>
@@ -66,7 +68,9 @@ export function TransactionRow({ transaction }: { transaction: Transaction }): R
       <span className="transaction-amount figures" data-standing={standing} data-incoming={cents > 0}>
         {mainFigure(transaction, format)}
       </span>{' '}
-      {cents !== 0 && points !== 0 && <span className="row-detail figures">{format.pointsChange(points)}</span>}
+      {(cents !== 0 || otherPart) && points !== 0 && (
+        <span className="row-detail figures">{format.pointsChange(points)}</span>
+      )}
     </>
   );
   return <Row {...transactionIcon(transaction)} title={title} detail={detail} end={end} to={`/history/${id}`} />;

@@ -40,6 +40,7 @@ export interface Message {
     code?: string;
     cardNumber?: string;
     amountCents?: number;
+    otherCents?: number;
     chargeId?: string;
     requestId?: string;
     lines?: Line[];
@@ -107,12 +108,13 @@ export function followUps(exchange: Exchange, chosenTillId: string): Record<stri
   return messages;
 }
 
-/** After too little credit: the same sale again, for what there is. */
+/** After too little credit: the same sale again, for what there is. The rest is paid by card. */
 export function partialCharge(exchange: Exchange): Message | undefined {
   const answer = answerTo('charge', exchange);
   const amountCents = answer && 'availableCents' in answer ? answer.availableCents : undefined;
   if (!amountCents) return undefined;
-  return { path: 'charge', body: { ...exchange.body, amountCents, requestId: newRequestId() } };
+  const { amountCents: askedCents = 0, otherCents = 0 } = exchange.body;
+  return { path: 'charge', body: { ...exchange.body, amountCents, otherCents: otherCents + askedCents - amountCents, requestId: newRequestId() } };
 }
 
 /** A return of one item of a paid sale, for each product that is left, by its name. */
@@ -125,15 +127,20 @@ export function possibleReturns(sale: Exchange, journal: Exchange[], tillId: str
     (exchange) =>
       exchange.path === 'return' && (isOutcomeUnknown(exchange) || answerTo('return', exchange)?.result === 'returned'),
   );
-  const returned = [...new Map(returns.map(({ body }) => [body.requestId, body.lines ?? []])).values()].flat();
+  const bodies = [...new Map(returns.map(({ body }) => [body.requestId, body])).values()];
+  const returned = bodies.flatMap(({ lines }) => lines ?? []);
+  const creditCents = bodies.reduce((left, { amountCents = 0 }) => left - amountCents, sale.body.amountCents ?? 0);
   const receiptRef = `R${sale.body.receiptRef}`;
   return Object.fromEntries(
     leftToReturn(sale.body.lines ?? [], returned).map((item) => {
+      // Credit goes back first.
+      const otherCents = sale.body.otherCents && Math.max(item.amountCents - creditCents, 0);
       const body = {
         tillId,
         chargeId,
         receiptRef,
-        amountCents: item.amountCents,
+        amountCents: item.amountCents - (otherCents ?? 0),
+        otherCents,
         lines: [item],
         requestId: newRequestId(),
       };

@@ -17,6 +17,7 @@ export function Till({ tills, scan }: TillProps): ReactNode {
   const journal = useJournal(tills);
   const [chosenId, setChosenId] = useState<string>();
   const [loseAnswer, setLoseAnswer] = useState(false);
+  const [isByCard, setIsByCard] = useState(false);
   const tillId = chosenId ?? tills[0]?.tillId ?? '';
   const { tone, headline, detail } = displayed(journal);
   const partial = journal.exchanges[0] && partialCharge(journal.exchanges[0]);
@@ -53,8 +54,12 @@ export function Till({ tills, scan }: TillProps): ReactNode {
         sale={{ tillId, receiptRef: journal.receiptRef }}
         isReady={tillId !== '' && !journal.isWaiting}
         scan={scan}
-        send={send}
+        send={(message) => send(isByCard ? paidByCard(message) : message)}
       >
+        <label className="switch">
+          <input type="checkbox" checked={isByCard} onChange={(event) => setIsByCard(event.target.checked)} />
+          Paid by card
+        </label>
         <label className="switch">
           <input type="checkbox" checked={loseAnswer} onChange={(event) => setLoseAnswer(event.target.checked)} />
           Lose the next answer
@@ -63,6 +68,10 @@ export function Till({ tills, scan }: TillProps): ReactNode {
       <Roll journal={journal} tillId={tillId} send={send} />
     </section>
   );
+}
+
+function paidByCard({ path, body }: Message): Message {
+  return { path, body: path === 'charge' ? { ...body, amountCents: 0, otherCents: body.amountCents } : body };
 }
 
 /** The answer comes between the halves of a double click, so the second half would start the next sale. */

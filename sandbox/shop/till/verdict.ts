@@ -51,6 +51,10 @@ const euros = (cents: number): string => formatAmount(cents, 'en');
 const points = (count: number): string => `${count} ${count === 1 ? 'point' : 'points'}`;
 const good = (headline: string, detail: string): Verdict => ({ tone: 'good', headline, detail });
 
+function amountsOf({ body: { amountCents = 0, otherCents } }: Exchange): string {
+  return [amountCents > 0 && euros(amountCents), otherCents && `${euros(otherCents)} by card`].filter(Boolean).join(' + ');
+}
+
 export function verdictOn(exchange: Exchange): Verdict {
   if (!exchange.reply || isOutcomeUnknown(exchange)) {
     const advice = exchange.path === 'charge' ? 'Retry or reverse before you scan again.' : 'Retry it.';
@@ -62,7 +66,7 @@ export function verdictOn(exchange: Exchange): Verdict {
   if ('reason' in body) return declined(body);
 
   const charge = answerTo('charge', exchange);
-  if (charge?.result === 'approved') return approved(exchange.body.amountCents ?? 0, charge);
+  if (charge?.result === 'approved') return approved(amountsOf(exchange), charge);
   if ('balanceCents' in body) {
     return good(`Balance ${euros(body.balanceCents)}`, `${points(body.pointsBalance)}. Nothing was charged.`);
   }
@@ -71,7 +75,7 @@ export function verdictOn(exchange: Exchange): Verdict {
     return good(headline, `Balance ${euros(body.newBalanceCents)}. The code can still pay.`);
   }
   if ('pointsRemoved' in body) {
-    const headline = 'returnId' in body ? `Returned ${euros(exchange.body.amountCents ?? 0)}` : 'Reversed';
+    const headline = 'returnId' in body ? `Returned ${amountsOf(exchange)}` : 'Reversed';
     return good(headline, `Balance ${euros(body.newBalanceCents)}, ${points(body.pointsRemoved)} taken back.`);
   }
   const done = { 'voucher/use': 'used', 'voucher/undo': 'given back' }[exchange.path as string] ?? 'valid';
@@ -79,8 +83,8 @@ export function verdictOn(exchange: Exchange): Verdict {
   return good(`Voucher ${done}`, posCode ? `${title} (${posCode})` : title);
 }
 
-function approved(amountCents: number, answer: Extract<ChargeAnswer, { result: 'approved' }>): Verdict {
-  const headline = `Approved ${euros(amountCents)}`;
+function approved(amounts: string, answer: Extract<ChargeAnswer, { result: 'approved' }>): Verdict {
+  const headline = `Approved ${amounts}`;
   if (answer.replayed) return good(headline, 'The first approval, replayed. Nothing was charged again.');
   if (answer.possibleDuplicateOf) {
     return { tone: 'warning', headline, detail: 'This sale seems to be paid twice now. Reverse one charge.' };

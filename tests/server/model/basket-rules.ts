@@ -2,6 +2,7 @@
 import { book, DAY, dayOf, newName } from './world.ts';
 
 const RETURN_DAYS = 90;
+export const OTHER_PERCENT = 40;
 
 const sum = (items, centsOf = ({ amountCents }) => amountCents) =>
   items.reduce((total, item) => total + centsOf(item), 0);
@@ -13,12 +14,21 @@ export const firstRequest = (world, till, requestId) =>
   requestId &&
   [...world.charges, ...world.returns, ...world.voucherUses].find((r) => r.till === till && r.requestId === requestId);
 
+/** What counts for points, in hundredths of a cent. */
+const weightOf = ({ amountCents, otherCents = 0 }) => amountCents * 100 + otherCents * OTHER_PERCENT;
+
 /** Undefined when the lines cannot be paid with this amount. */
-export function earningPart(amountCents, lines, earns = ({ category }) => ['goods', 'alcohol'].includes(category)) {
-  if (!lines) return amountCents;
+export function earningPart(
+  { amountCents, otherCents = 0, lines },
+  earns = ({ category }) => ['goods', 'alcohol'].includes(category),
+) {
+  if (!lines) return Math.floor(weightOf({ amountCents, otherCents }) / 100);
   const payable = lines.filter(({ category }) => !['gift_card', 'cash'].includes(category));
+  if (sum(payable) <= 0 && amountCents === 0) return 0;
   if (amountCents > sum(payable)) return undefined;
-  return Math.min(Math.max(Math.floor((amountCents * sum(payable.filter(earns))) / sum(payable)), 0), amountCents);
+  const weight = weightOf({ amountCents, otherCents: Math.min(otherCents, sum(payable) - amountCents) });
+  const earning = Math.floor((weight * sum(payable.filter(earns))) / (100 * sum(payable)));
+  return Math.min(Math.max(earning, 0), Math.floor(weight / 100));
 }
 
 const running = (world) => world.promotions.filter(({ day }) => day === dayOf(world.now));
@@ -69,25 +79,28 @@ const returnsOf = (world, sale) => world.returns.filter(({ chargeId }) => charge
 export const centsLeft = (world, sale) =>
   sale.state === 'approved' ? sale.amountCents - sum(returnsOf(world, sale)) : 0;
 
+const otherLeft = (world, sale) =>
+  sale.state === 'approved' ? sale.otherCents - sum(returnsOf(world, sale), (r) => r.otherCents) : 0;
+
 /** Counted in parts of a cent, so that nothing is rounded before the end. */
 export function pointsKept(world, sale) {
-  const { amountCents: parts, earningCents } = sale;
-  const returned = sum(returnsOf(world, sale), (r) =>
-    r.lines ? r.earningCents * parts : r.amountCents * earningCents,
-  );
-  const kept = Math.min(Math.max(earningCents * parts - returned, 0), centsLeft(world, sale) * parts);
-  return Math.floor(kept / (100 * parts)) * sale.times;
+  const parts = weightOf(sale);
+  const earning = sale.lines ? sale.earningCents * 100 : parts;
+  const returned = sum(returnsOf(world, sale), (r) => (r.lines ? r.earningCents * 100 * parts : weightOf(r) * earning));
+  const left = weightOf({ amountCents: centsLeft(world, sale), otherCents: otherLeft(world, sale) });
+  const kept = Math.min(Math.max(earning * parts - returned, 0), left * parts);
+  return Math.floor(kept / (10_000 * parts)) * sale.times;
 }
 
 const saleOf = (world, chargeId) => world.charges.find(({ id }) => id && id === chargeId);
 const isGone = (world, sale) => world.customers[sale.who].status === 'deleted';
 const isTooLate = (world, sale) => dayOf(world.now) - dayOf(sale.at) > RETURN_DAYS;
 
-export function takeReturn(world, { till, chargeId, amountCents, receiptRef, requestId, lines }) {
+export function takeReturn(world, { till, chargeId, amountCents, otherCents = 0, receiptRef, requestId, lines }) {
   const sale = saleOf(world, chargeId);
-  const earningCents = earningPart(amountCents, lines, sale?.lines ? undefined : () => true);
+  const earningCents = earningPart({ amountCents, otherCents, lines }, sale?.lines ? undefined : () => true);
   if (earningCents === undefined) return { code: 'invalid_request' };
-  const asked = { call: 'return', chargeId, amountCents, receiptRef, lines };
+  const asked = { call: 'return', chargeId, amountCents, otherCents, receiptRef, lines };
   const first = firstRequest(world, till, requestId);
   if (first)
     return isRepeatOf(world, first, asked) ? { ...first.answer, replayed: true } : { code: 'request_conflict' };
@@ -95,8 +108,11 @@ export function takeReturn(world, { till, chargeId, amountCents, receiptRef, req
   if (!sale) return declined('charge_not_found');
   if (isGone(world, sale)) return declined('charge_not_found', { detail: 'account_deleted' });
   if (isTooLate(world, sale)) return declined('too_late');
-  if (amountCents > centsLeft(world, sale))
-    return declined('exceeds_charge', { returnableCents: centsLeft(world, sale) });
+  if (amountCents > centsLeft(world, sale) || otherCents > otherLeft(world, sale))
+    return declined('exceeds_charge', {
+      returnableCents: centsLeft(world, sale),
+      ...(sale.otherCents + otherCents > 0 && { returnableOtherCents: otherLeft(world, sale) }),
+    });
 
   const customer = world.customers[sale.who];
   const pointsBefore = pointsKept(world, sale);

@@ -36,6 +36,12 @@ function linesFor({ pick }, amountCents) {
   ]);
 }
 
+/** All of it in credit, a part, or nothing. */
+function split({ pick }, cents) {
+  const otherCents = pick([0, 0, 0, Math.ceil(cents / 3), cents]);
+  return otherCents > 0 ? { amountCents: cents - otherCents, otherCents } : { amountCents: cents };
+}
+
 async function saleWithBasket(turn) {
   const { world, play, pick } = turn;
   await play({ op: 'payToken', who: whose(pick) });
@@ -49,8 +55,8 @@ async function saleWithBasket(turn) {
     codes.slice(-2),
     [...codes.slice(-1), ...codes.slice(-1)],
   ]);
-  const amountCents = pick([349, 1240, 2999]);
-  await play({ op: 'charge', token, amountCents, vouchers, lines: linesFor(turn, amountCents), ...atTill(turn) });
+  const cents = pick([349, 1240, 2999]);
+  await play({ op: 'charge', token, ...split(turn, cents), vouchers, lines: linesFor(turn, cents), ...atTill(turn) });
 }
 
 async function giveBack(turn) {
@@ -59,10 +65,10 @@ async function giveBack(turn) {
     pick,
     world.charges.filter(({ id }) => id),
   );
-  const [chargeId, amountCents] = [sale?.id ?? '#none', pick([1, 99, 349, 349, 891, sale?.amountCents ?? 1])];
+  const [chargeId, amountCents] = [sale?.id ?? '#none', pick([1, 99, 349, 349, 891, sale?.amountCents || 1])];
   const message = {
     chargeId,
-    amountCents,
+    ...(sale?.otherCents ? split(turn, amountCents) : { amountCents }),
     ...atTill(turn),
     requestId: requestId(turn),
     lines: linesFor(turn, amountCents),
@@ -98,9 +104,9 @@ const scanOldCode = (turn) => charge(turn, turn.pick([...turn.world.tokens.slice
 async function scanAgain({ world, play }) {
   const last = world.charges.findLast(({ id }) => id);
   if (!last) return;
-  const { who, till, receiptRef, amountCents } = last;
+  const { who, till, receiptRef, amountCents, otherCents } = last;
   const { token = last.token } = await play({ op: 'payToken', who });
-  await play({ op: 'charge', token, till, receiptRef, amountCents });
+  await play({ op: 'charge', token, till, receiptRef, amountCents, otherCents });
 }
 
 function reverse(turn) {

@@ -27,7 +27,7 @@ async function prepareCustomer(hasChargeback, hasCards) {
   const old = await play('topUp', { amountCents: 5000, requestId: '#old' });
   await play('atMollie', { topUp: old.id, change: { status: 'paid' } });
   await play('webhook', { topUp: old.id });
-  const { chargeId } = await play('charge', { ...(await play('payToken')), amountCents: 4500 });
+  const { chargeId } = await play('charge', { ...(await play('payToken')), amountCents: 4500, otherCents: 200 });
   const used = await play('redeem', { reward: 'coffee', requestId: '#used' });
   const unused = await play('redeem', { reward: 'coffee', requestId: '#unused' });
   await play('useVoucher', { code: used.voucherCode });
@@ -54,12 +54,14 @@ const OPERATIONS = {
     vouchers: [unused],
     requestId: '#basket',
   }),
+  'a sale paid by card': ({ token }) => ({ op: 'charge', token, amountCents: 0, otherCents: 5000, requestId: '#card' }),
   'a balance check': ({ token }) => ({ op: 'balance', token }),
   'a return': ({ chargeId }) => ({
     op: 'takeReturn',
     chargeId,
     amountCents: 3000,
-    lines: linesOf({ goods: 3000 }),
+    otherCents: 200,
+    lines: linesOf({ goods: 3200 }),
     requestId: '#return',
   }),
   "the desk's return": ({ chargeId }) => ({ op: 'deskReturn', chargeId, amountCents: 2000 }),

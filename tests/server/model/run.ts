@@ -3,6 +3,7 @@ import { randomUUID } from 'node:crypto';
 import { isDeepStrictEqual } from 'node:util';
 import { expect } from 'vitest';
 import { store } from '../support/store-under-test.ts';
+import { OTHER_PERCENT } from './basket-rules.ts';
 import { predictAnswer, predictState } from './predict.ts';
 import { connectRealStore } from './real-store.ts';
 import { createWorld } from './world.ts';
@@ -22,6 +23,7 @@ function realise(value, names, actual) {
 export async function startRun(balances, now) {
   const world = createWorld(now, balances);
   const real = await connectRealStore(balances);
+  await store.sql('update settings set other_payments_earn_percent = $1', [OTHER_PERCENT]);
   const names = new Map();
   const send = (message) => real.send(realise(message, names));
 

@@ -31,12 +31,16 @@ function namedVoucherDecline(world, who, codes) {
   }
 }
 
-export function charge(world, { till, token: name, amountCents, receiptRef, requestId, lines, vouchers = [] }) {
-  const isThisSale = (c) => c.till === till && c.receiptRef === receiptRef && c.amountCents === amountCents;
-  const earningCents = earningPart(amountCents, lines);
+export function charge(
+  world,
+  { till, token: name, amountCents, otherCents = 0, receiptRef, requestId, lines, vouchers = [] },
+) {
+  const isThisSale = (c) =>
+    c.till === till && c.receiptRef === receiptRef && c.amountCents === amountCents && c.otherCents === otherCents;
+  const earningCents = earningPart({ amountCents, otherCents, lines });
   if (earningCents === undefined) return { code: 'invalid_request' };
 
-  const asked = { call: 'charge', name, amountCents, receiptRef, lines, vouchers };
+  const asked = { call: 'charge', name, amountCents, otherCents, receiptRef, lines, vouchers };
   const first = firstRequest(world, till, requestId);
   if (first) {
     const earnsTheSame = Math.floor(first.earningCents / 100) === Math.floor(earningCents / 100);
@@ -49,7 +53,7 @@ export function charge(world, { till, token: name, amountCents, receiptRef, requ
   if (!token) return UNKNOWN_TOKEN;
 
   const customer = world.customers[token.who];
-  const record = { token: name, who: token.who, till, receiptRef, amountCents, at: world.now };
+  const record = { token: name, who: token.who, till, receiptRef, amountCents, otherCents, at: world.now };
   const [reason, paid] = [tokenReason(world, token), paidWith(world, name)];
   const isRepeat = reason === 'token_used' && paid.state === 'approved' && isThisSale(paid);
   const decline =

@@ -8,6 +8,8 @@ export interface MonthlySpending {
   /** The month's first day, as `2027-01-01`. */
   month: string;
   spent_cents: number;
+  /** Paid another way. A chart that an older app stored has none. */
+  other_cents?: number;
 }
 
 interface PageRequest {

@@ -80,14 +80,18 @@ ion-action-sheet.month-picker .action-sheet-group-cancel {
   font-weight: 600;
 }
 
+/* Credit fills a bar from the bottom. What was paid another way is the grey above it. */
 .spending-bar {
+  --credit: color-mix(in srgb, var(--accent) 38%, var(--surface));
   width: 100%;
   min-height: 2px;
-  background: color-mix(in srgb, var(--accent) 38%, var(--surface));
+  background:
+    linear-gradient(var(--credit), var(--credit)) bottom no-repeat,
+    color-mix(in srgb, var(--ink-soft) 45%, var(--surface));
   mask: linear-gradient(to top, #000 9px, transparent 0) bottom / 100% 11px;
   forced-color-adjust: none;
 }
 
 .spending-months li:last-child .spending-bar {
-  background: var(--accent);
+  --credit: var(--accent);
 }

@@ -1,8 +1,10 @@
 /** The lists of a receipt. They say what stands now, so what was undone since is in them too. */
+
 import type { Chargeback, FullTransaction, Language, Receipt, ReceiptLine, Transaction } from '#contract';
 import type { Format } from '../../i18n/format.ts';
 import { messagesIn } from '../../i18n/messages.ts';
-import { describeTransaction, inLanguage } from '../../i18n/transaction-words.ts';
+import { otherPaymentMessages } from '../../i18n/other-payment-messages.ts';
+import { describeTransaction, inLanguage, mainFigure, otherPartOf } from '../../i18n/transaction-words.ts';
 import { categoryNames, receiptMessages } from './receipt-messages.ts';
 
 export interface Reader {
@@ -54,43 +56,61 @@ function itemLines(lines: ReceiptLine[], { language, format }: Reader): Lines {
 function totalLines(charge: Transaction, { lines, had_lines, returns }: Receipt, { language, format }: Reader): Lines {
   const t = messagesIn(receiptMessages, language);
   const paidCents = -charge.amount_cents;
-  const otherCents = lines.length > 0 ? centsOf(lines) - paidCents : 0;
+  const otherCents = charge.other_cents ?? (lines.length > 0 ? centsOf(lines) - paidCents : 0);
+  const totalCents = lines.length > 0 ? centsOf(lines) : paidCents + otherCents;
   const backCents = charge.state === 'reversed' ? paidCents : centsOf(returns);
   return [
-    lines.length > 0 && { words: t.total, figure: format.amount(paidCents + otherCents), isSum: true },
-    (lines.length > 0 ? otherCents > 0 : had_lines || backCents > 0) && {
-      words: t.paidWithCredit,
-      figure: format.amount(paidCents),
-    },
+    (lines.length > 0 || otherCents > 0) && { words: t.total, figure: format.amount(totalCents), isSum: true },
+    paidCents > 0 &&
+      (otherCents > 0 || (lines.length === 0 && (had_lines || backCents > 0))) && {
+        words: t.paidWithCredit,
+        figure: format.amount(paidCents),
+      },
     otherCents > 0 && { words: t.paidOtherwise, figure: format.amount(otherCents) },
     backCents > 0 && { words: t.backInBalance, figure: format.amount(backCents) },
     backCents > 0 && { words: t.spentInTheEnd, figure: format.amount(paidCents - backCents), isSum: true },
   ];
 }
 
+function shareOfSale(
+  paidCents: number,
+  lines: ReceiptLine[],
+  reader: Pick<Reader, 'language' | 'format'>,
+): string | undefined {
+  const { amount } = reader.format;
+  const payable = lines.filter(({ is_payable }) => is_payable);
+  const earningCents = centsOf(payable.filter(({ earns }) => earns));
+  if (paidCents >= centsOf(payable) || earningCents <= 0) return undefined;
+  return messagesIn(receiptMessages, reader.language).shareOfSale(
+    amount(paidCents),
+    amount(centsOf(payable)),
+    amount(earningCents),
+  );
+}
+
 /** From the amount to the points that stand. Empty when every euro earned, and nothing was taken back. */
 function pointsLines(
   charge: Transaction,
-  { lines, earning_cents, returns }: Receipt,
+  { lines, earning_cents, other_earn_percent = 0, returns }: Receipt,
   { language, format }: Reader,
 ): Lines {
   const t = messagesIn(receiptMessages, language);
   const paidCents = -charge.amount_cents;
+  const otherCents = charge.other_cents ?? 0;
+  const allEarned = earning_cents === paidCents + otherCents;
   const isReversed = charge.state === 'reversed';
-  if (earning_cents === paidCents && returns.length === 0 && !isReversed) return [];
+  if (allEarned && returns.length === 0 && !isReversed) return [];
 
-  const payable = lines.filter(({ is_payable }) => is_payable);
-  const earningLinesCents = centsOf(payable.filter(({ earns }) => earns));
   const share =
-    paidCents < centsOf(payable) && earningLinesCents > 0
-      ? t.shareOfSale(format.amount(paidCents), format.amount(centsOf(payable)), format.amount(earningLinesCents))
-      : undefined;
+    otherCents > 0
+      ? messagesIn(otherPaymentMessages, language).share(other_earn_percent)
+      : shareOfSale(paidCents, lines, { language, format });
   const { promotion } = describeTransaction(charge, language);
   const withReturns = sum(returns.map(({ points }) => points));
   const left = charge.points + withReturns;
   const keptCents = paidCents - centsOf(returns);
   return [
-    earning_cents < paidCents && { words: t.earnsPoints, figure: format.amount(earning_cents), note: share },
+    !allEarned && { words: t.earnsPoints, figure: format.amount(earning_cents), note: share },
     {
       words: t.earned,
       figure: format.points(charge.points),
@@ -99,7 +119,7 @@ function pointsLines(
     withReturns < 0 && {
       words: t.takenWithReturns,
       figure: format.pointsChange(withReturns),
-      note: keptCents > 0 ? t.workedOutAgain(format.amount(keptCents)) : undefined,
+      note: keptCents > 0 && otherCents === 0 ? t.workedOutAgain(format.amount(keptCents)) : undefined,
     },
     isReversed && left > 0 && { words: t.takenWithReversal, figure: format.pointsChange(-left) },
     (isReversed || returns.length > 0) && {
@@ -126,10 +146,16 @@ function saleLines(charge: Transaction, receipt: Receipt, reader: Reader): Parti
       note: is_given_back ? t.givenBack : undefined,
       isUndone: is_given_back,
     })),
-    returns: returns.map(({ created_at, amount_cents, points, lines }) => ({
+    returns: returns.map(({ created_at, lines, ...back }) => ({
       words: lines.map(nameOf).join(', ') || t.aReturn,
-      figure: format.change(amount_cents),
-      note: format.dateTime(created_at) + (points === 0 ? '' : ` · ${format.pointsChange(points)}`),
+      figure: mainFigure(back, format),
+      note: [
+        format.dateTime(created_at),
+        otherPartOf({ kind: 'return', ...back }, language, format),
+        back.points !== 0 && format.pointsChange(back.points),
+      ]
+        .filter(Boolean)
+        .join(' · '),
     })),
   };
 }

@@ -1,8 +1,10 @@
 /** A transaction in words and figures, worked out once: the screen draws it, and the file that is shared spells it out. */
+
 import { type FullTransaction, type Language, referenceOf, type Transaction } from '#contract';
 import { brand } from '../../brand.ts';
 import { chargebackWords } from '../../i18n/chargeback-words.ts';
 import { messagesIn } from '../../i18n/messages.ts';
+import { otherPaymentMessages } from '../../i18n/other-payment-messages.ts';
 import { describeMethod } from '../../i18n/payment-methods.ts';
 import { transactionLabels } from '../../i18n/transaction-labels.ts';
 import { describeTransaction, inLanguage, isUndoneClaim, mainFigure } from '../../i18n/transaction-words.ts';
@@ -19,10 +21,15 @@ export interface Printed {
 }
 
 function explain(transaction: Transaction, { language, format }: Reader): string | undefined {
-  const { kind, state, standing, chargeback } = transaction;
+  const { kind, state, standing, amount_cents, other_cents, chargeback } = transaction;
   const t = messagesIn(explanations, language);
   if (standing !== 'booked') return t[standing];
-  if (kind === 'reversal' || state === 'reversed') return t.reversed;
+  const isReversed = kind === 'reversal' || state === 'reversed';
+  if (other_cents && (isReversed || kind === 'return')) {
+    const other = messagesIn(otherPaymentMessages, language);
+    return amount_cents === 0 ? other.undoneOtherwise : `${isReversed ? t.reversed : t.return} ${other.restAtTheTill}`;
+  }
+  if (isReversed) return t.reversed;
   if (isUndoneClaim(transaction)) return t.importUndone;
   if (kind === 'correction' || kind === 'return' || kind === 'import') return t[kind];
   if (!chargeback) return undefined;

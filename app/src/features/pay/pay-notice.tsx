@@ -14,6 +14,7 @@ import { useSettings } from '../../backend/state/settings.ts';
 import { useVouchersWithCode } from '../../backend/state/vouchers-with-code.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useMessages } from '../../i18n/messages.ts';
+import { otherPaymentMessages } from '../../i18n/other-payment-messages.ts';
 import { Notice } from '../../ui/notice.tsx';
 import { PlainButton } from '../../ui/plain-button.tsx';
 import { VouchersWithCode } from '../../ui/vouchers-with-code.tsx';
@@ -38,11 +39,19 @@ export function PayNotice({ state, onTopUp }: TopUpOffer & { state: PayView }): 
       {state.code && !warning && (
         <div className="stack">
           <p className="soft pay-hint">{state.form === 'qr' ? t.holdUp : t.haveTyped}</p>
+          <EarnWithoutCredit />
           <VouchersWithCode vouchers={vouchers} />
         </div>
       )}
     </div>
   );
+}
+
+function EarnWithoutCredit(): ReactElement | undefined {
+  const t = useMessages(otherPaymentMessages);
+  const percent = useSettings().data?.other_payments_earn_percent;
+  const isEmpty = useCustomer().data?.balance_cents === 0;
+  return isEmpty && percent ? <p className="soft small pay-hint">{t.scanAnyway}.</p> : undefined;
 }
 
 /** There is room for one, the most pressing. */
@@ -60,7 +69,8 @@ function useWarning(state: PayView, onTopUp: TopUpOffer['onTopUp']): ReactElemen
   if (code && form !== 'qr' && secondsLeft <= WARN_TYPIST_SECONDS) {
     return warn(timerOutline, t.lettersChange, t.lettersChangeHow);
   }
-  if (setback?.state === 'reversed') return warn(arrowUndoOutline, t.reversed, t.moneyBack);
+  if (setback?.state === 'reversed')
+    return warn(arrowUndoOutline, t.reversed, setback.amountCents > 0 ? t.moneyBack : t.nothingCharged);
   if (setback?.declineReason?.startsWith('voucher_')) return warn(refreshOutline, t.voucherRefused, t.payWithout);
   if (setback) {
     const nextStep = form === 'qr' ? t.scanThis : t.typeThese;

@@ -35,6 +35,10 @@
   font-size: min(4rem, 14vw);
 }
 
+.paid-news .paid-in-points {
+  font-size: min(3rem, 11vw);
+}
+
 .paid-points {
   display: inline-block;
   margin-top: var(--space-3);

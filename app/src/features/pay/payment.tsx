@@ -7,6 +7,7 @@ import { haptic } from '../../device/haptics.ts';
 import { holdSystemBars } from '../../device/system-bars.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
+import { otherPaymentMessages } from '../../i18n/other-payment-messages.ts';
 import { pointsMessages } from '../../i18n/points-messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { inLanguage } from '../../i18n/transaction-words.ts';
@@ -24,13 +25,17 @@ interface PaymentProps {
 
 /** To be read at arm's length, by the customer and by the cashier. It is green for as long as the payment stands. */
 export function Payment({ payment, onReceipt }: PaymentProps): ReactElement {
-  const t = useMessages(messages);
+  const t = { ...useMessages(messages), ...useMessages(otherPaymentMessages) };
   const shared = useMessages(sharedMessages);
   const format = useFormat();
   const details = useDetails(payment);
   const stands = payment.state === 'approved';
   const keptCents = payment.amountCents - payment.returnedCents;
   const keptPoints = payment.pointsEarned - payment.pointsReturned;
+  const points = format.pointsChange(stands ? payment.pointsEarned : -keptPoints);
+  // A cashier must not read a sale that is still to be paid by card as money received.
+  const usedCredit = payment.amountCents > 0;
+  const standingTitle = usedCredit ? t.received : t.registered;
 
   useEffect(() => {
     haptic(stands ? 'success' : 'error');
@@ -41,14 +46,18 @@ export function Payment({ payment, onReceipt }: PaymentProps): ReactElement {
     <div className={stands ? 'pay-screen pay-outcome paid' : 'pay-screen pay-outcome'}>
       <div className="paid-news">
         <Emblem icon={stands ? checkmark : arrowUndoOutline} />
-        <h1 id="pay-title">{stands ? t.received : t.reversed}</h1>{' '}
-        <p>
-          <span className="figure" translate="no">
-            {format.change(stands ? -payment.amountCents : keptCents)}
-          </span>
-          <span className="for-screen-readers">, </span>
-          <span className="paid-points">{format.pointsChange(stands ? payment.pointsEarned : -keptPoints)}</span>
-        </p>
+        <h1 id="pay-title">{stands ? standingTitle : t.reversed}</h1>{' '}
+        {usedCredit ? (
+          <p>
+            <span className="figure" translate="no">
+              {format.change(stands ? -payment.amountCents : keptCents)}
+            </span>
+            <span className="for-screen-readers">, </span>
+            <span className="paid-points">{points}</span>
+          </p>
+        ) : (
+          payment.pointsEarned > 0 && <p className="figure paid-in-points">{points}</p>
+        )}
         <div className="paid-details">
           {details.map((detail) => (
             <p key={detail}>{` ${detail}`}</p>
@@ -56,7 +65,7 @@ export function Payment({ payment, onReceipt }: PaymentProps): ReactElement {
         </div>{' '}
         <time dateTime={payment.createdAt}>{format.dateTime(payment.createdAt)}</time>
       </div>
-      <Totals withPoints={!stands || payment.returnedCents > 0} />
+      <Totals usedCredit={usedCredit} withPoints={!stands || !usedCredit || payment.returnedCents > 0} />
       <div className="paid-actions">
         <PlainButton fill="outline" size="large" onClick={stands ? () => onReceipt(payment.id) : resumePay}>
           {stands ? t.receipt : t.showCode}
@@ -73,24 +82,33 @@ function useDetails(payment: ChargeNews): string[] {
   const t = useMessages(messages);
   const format = useFormat();
   const points = useMessages(pointsMessages);
+  const other = useMessages(otherPaymentMessages);
   const language = useLanguage();
   const { promotion, vouchers, pointsEarned, pointsToDebt, returnedCents, pointsReturned } = payment;
-  const earningCents = payment.earningCents ?? payment.amountCents;
+  const { amountCents, otherCents, otherEarnPercent, otherReturnedCents } = payment;
+  const countedCents = amountCents + Math.floor((otherCents * otherEarnPercent) / 100);
+  const earningCents = payment.earningCents ?? countedCents;
   const titleOf = ({ title, titleEn }: Titled): string => inLanguage(language, title, titleEn);
   const extraPoints = pointsEarned - pointsEarned / (promotion?.pointsTimes ?? 1);
 
-  if (payment.state !== 'approved') return [t.moneyBack];
+  if (payment.state !== 'approved') return [amountCents > 0 ? t.moneyBack : other.balanceUnchanged];
   return [
-    earningCents < payment.amountCents && points.earnedOver(format.amount(earningCents)),
+    otherCents > 0 && (amountCents > 0 ? other.alsoPaid : other.paidOtherwise)(format.amount(otherCents)),
+    otherCents > 0 && otherEarnPercent < 100 && other.share(otherEarnPercent),
+    earningCents < countedCents && points.earnedOver(format.amount(earningCents)),
     promotion && extraPoints > 0 && t.promotionBrought(titleOf(promotion), format.points(extraPoints)),
     pointsToDebt > 0 && t.debtPaid(format.points(pointsToDebt)),
     vouchers.length > 0 && t.vouchersUsed(vouchers.map(titleOf).join(', ')),
-    returnedCents > 0 && t.returned(format.change(returnedCents), format.pointsChange(-pointsReturned)),
+    returnedCents + otherReturnedCents > 0 &&
+      t.returned(
+        returnedCents > 0 ? format.change(returnedCents) : format.amount(otherReturnedCents),
+        format.pointsChange(-pointsReturned),
+      ),
   ].filter((detail) => typeof detail === 'string');
 }
 
 /** The account as it is now, which is not always as this payment left it. */
-function Totals({ withPoints }: { withPoints: boolean }): ReactElement | undefined {
+function Totals({ usedCredit, withPoints }: { usedCredit: boolean; withPoints: boolean }): ReactElement | undefined {
   const t = useMessages(messages);
   const shared = useMessages(sharedMessages);
   const format = useFormat();
@@ -100,7 +118,7 @@ function Totals({ withPoints }: { withPoints: boolean }): ReactElement | undefin
     read.data && (
       <div className="paid-totals">
         <p>
-          <BalanceLabel label={shared.newBalance} asOf={asOf} />{' '}
+          <BalanceLabel label={usedCredit ? shared.newBalance : shared.balance} asOf={asOf} />{' '}
           <strong className="figures" translate="no">
             {format.amount(read.data.balance_cents)}
           </strong>

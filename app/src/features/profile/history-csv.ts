@@ -1,7 +1,9 @@
 /** The history as a file that a Dutch or Belgian Excel opens as it is: semicolons, decimal commas and a BOM. */
+
 import { stringify } from 'csv-stringify/browser/esm/sync';
 import { type Language, referenceOf, type Transaction, toDecimal } from '#contract';
 import { messagesIn } from '../../i18n/messages.ts';
+import { otherPaymentMessages } from '../../i18n/other-payment-messages.ts';
 import { describeMethod } from '../../i18n/payment-methods.ts';
 import { transactionLabels } from '../../i18n/transaction-labels.ts';
 import { describeTransaction } from '../../i18n/transaction-words.ts';
@@ -15,10 +17,12 @@ const withoutFormulas = (text: string): string => text.replace(/([,;\t\r\n][\s"]
 /** The amounts add up to the balance: what was declined or never paid has a column of its own. */
 export function historyCsv(transactions: Transaction[], language: Language, timeZone: string): string {
   const t = messagesIn(transactionLabels, language);
+  const { otherColumn } = messagesIn(otherPaymentMessages, language);
   // Swedish writes `2027-01-05 14:05:00`, which every spreadsheet reads as a date.
   const moments = new Intl.DateTimeFormat('sv-SE', { dateStyle: 'short', timeStyle: 'medium', timeZone });
   const rows = transactions.map((transaction) => {
     const { title, status, promotion } = describeTransaction(transaction, language);
+    const { kind, other_cents } = transaction;
     const isBooked = transaction.standing === 'booked';
     // As a bigint it is told from points, and its minus sign is not taken for a formula.
     const cents = BigInt(transaction.amount_cents);
@@ -33,6 +37,7 @@ export function historyCsv(transactions: Transaction[], language: Language, time
       [t.receipt]: asLabel(transaction.receipt_ref),
       [t.reference]: asLabel(referenceOf(transaction.source_id)),
       [t.promotion]: promotion,
+      [otherColumn]: isBooked && other_cents ? BigInt(kind === 'charge' ? -other_cents : other_cents) : null,
     };
   });
   const columns = [
@@ -46,6 +51,7 @@ export function historyCsv(transactions: Transaction[], language: Language, time
     t.receipt,
     t.reference,
     t.promotion,
+    ...(transactions.some(({ other_cents }) => other_cents) ? [otherColumn] : []),
   ];
   return stringify(rows, {
     columns,

@@ -10,6 +10,7 @@ import { type Reward, useRewards } from '../../backend/state/rewards.ts';
 import { useSettings } from '../../backend/state/settings.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useLanguage, useMessages } from '../../i18n/messages.ts';
+import { otherPaymentMessages } from '../../i18n/other-payment-messages.ts';
 import { pointsMessages } from '../../i18n/points-messages.ts';
 import { sharedMessages } from '../../i18n/shared-messages.ts';
 import { inLanguage } from '../../i18n/transaction-words.ts';
@@ -41,9 +42,10 @@ function useRate(): string | undefined {
 }
 
 function PointsTotal({ customer }: { customer: Customer | undefined }): ReactElement {
-  const t = { ...useMessages(messages), ...useMessages(pointsMessages) };
+  const t = { ...useMessages(messages), ...useMessages(pointsMessages), ...useMessages(otherPaymentMessages) };
   const format = useFormat();
   const rate = useRate();
+  const otherPercent = useSettings().data?.other_payments_earn_percent ?? 0;
   return (
     <div className="points-total">
       <TileWall />
@@ -52,6 +54,7 @@ function PointsTotal({ customer }: { customer: Customer | undefined }): ReactEle
         {customer ? format.points(customer.points_balance) : <Skeleton width="4em" />}
       </p>
       <p className="small">{rate ?? <Skeleton />}</p>
+      {otherPercent > 0 && <p className="small">{t.share(otherPercent)}</p>}
       {customer && customer.points_debt > 0 && (
         <p className="small">{t.pointsOwed(format.points(customer.points_debt))}</p>
       )}

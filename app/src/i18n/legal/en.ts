@@ -37,6 +37,7 @@ export const en: LegalTexts = {
       [
         'Points and rewards',
         'You earn points when you pay with your credit, and not when you top up. Points have no cash value. Redeeming is final.',
+        'If you have your code scanned and pay in another way, that counts only if Rewards says so. You earn on your own purchases only. Bringing such a purchase back takes its points and gives no credit.',
         'Some things earn no points, such as tobacco, medicine, infant formula, lottery tickets, postage and deposits. Your receipt says which.',
         'A promotion runs on the days shown with it. If your bank takes back a top-up that came with bonus credit, the bonus goes too.',
         'A voucher works once, up to the last day shown with it. We may change the rewards on offer, and some can run out.',
@@ -57,7 +58,7 @@ export const en: LegalTexts = {
       [
         'What we keep',
         'Your name, e-mail address and language, your mobile number if you give it, and which terms you accepted or put aside, and when.',
-        'Your top-ups, payments, returns, points and rewards, with the time, the till, the receipt number and the part of the amount that earned points. We never hold your bank account or card number.',
+        'Your top-ups, payments, returns, points and rewards, with the time, the till, the receipt number, what you paid in another way and the part of the amount that earned points. We never hold your bank account or card number.',
         'If you had a card of ours before: the e-mail address, credit and points that came with it.',
         'When you sign in: the time, your IP address and the kind of device. If the store desk blocks your account or corrects your balance: the reason.',
       ],

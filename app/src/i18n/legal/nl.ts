@@ -37,6 +37,7 @@ export const nl: LegalTexts = {
       [
         'Punten en beloningen',
         'Je spaart punten als je met je tegoed betaalt, niet als je opwaardeert. Punten zijn niet in te wisselen voor contant geld. Inwisselen is definitief.',
+        'Laat je je code scannen en betaal je anders, dan telt dat alleen mee als dat bij Beloningen staat. Je spaart alleen op je eigen aankopen. Breng je zo’n aankoop terug, dan vervallen de punten en krijg je geen tegoed.',
         'Op sommige artikelen spaar je niet, zoals tabak, geneesmiddelen, zuigelingenvoeding, loten, postzegels en statiegeld. Op je bon zie je welke.',
         'Een actie geldt op de dagen die erbij staan. Boekt je bank een opwaardering met bonustegoed terug, dan vervalt de bonus ook.',
         'Een voucher werkt één keer, tot en met de dag die erbij staat. We kunnen het aanbod wijzigen, en voor sommige beloningen geldt: op is op.',
@@ -57,7 +58,7 @@ export const nl: LegalTexts = {
       [
         'Wat we bewaren',
         'Je naam, e-mailadres en taal, je mobiele nummer als je dat opgeeft, en welke voorwaarden je wanneer hebt geaccepteerd of weggeklikt.',
-        'Je opwaarderingen, betalingen, retouren, punten en beloningen, met het tijdstip, de kassa, het bonnummer en het deel van het bedrag waarop je spaarde. Je rekening- of kaartnummer bewaren we nooit.',
+        'Je opwaarderingen, betalingen, retouren, punten en beloningen, met het tijdstip, de kassa, het bonnummer, wat je anders betaalde en het deel van het bedrag waarop je spaarde. Je rekening- of kaartnummer bewaren we nooit.',
         'Had je eerder een kaart van ons: het e-mailadres, het tegoed en de punten die daarbij hoorden.',
         'Als je inlogt: het tijdstip, je IP-adres en het soort apparaat. Als de servicebalie je account blokkeert of je tegoed corrigeert: de reden.',
       ],
