@@ -1,10 +1,10 @@
-import { OTHER_PERCENT } from './checkout.ts';
 import { randomInt } from 'node:crypto';
 import { setTimeout as sleep } from 'node:timers/promises';
 import pMap from 'p-map';
 import pg from 'pg';
 import { createUser, openSession } from '../server/support/quick-customers.ts';
 import { call, succeeded } from '../support/http.ts';
+import { OTHER_PERCENT } from './checkout.ts';
 import { visit } from './client.ts';
 import { openDesk } from './desk.ts';
 import { createJournal, findDifferences, POINTS_TIMES, TOP_UP_BONUS } from './journal.ts';

@@ -114,7 +114,15 @@ export function partialCharge(exchange: Exchange): Message | undefined {
   const amountCents = answer && 'availableCents' in answer ? answer.availableCents : undefined;
   if (!amountCents) return undefined;
   const { amountCents: askedCents = 0, otherCents = 0 } = exchange.body;
-  return { path: 'charge', body: { ...exchange.body, amountCents, otherCents: otherCents + askedCents - amountCents, requestId: newRequestId() } };
+  return {
+    path: 'charge',
+    body: {
+      ...exchange.body,
+      amountCents,
+      otherCents: otherCents + askedCents - amountCents,
+      requestId: newRequestId(),
+    },
+  };
 }
 
 /** A return of one item of a paid sale, for each product that is left, by its name. */

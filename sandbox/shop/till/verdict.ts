@@ -52,7 +52,9 @@ const points = (count: number): string => `${count} ${count === 1 ? 'point' : 'p
 const good = (headline: string, detail: string): Verdict => ({ tone: 'good', headline, detail });
 
 function amountsOf({ body: { amountCents = 0, otherCents } }: Exchange): string {
-  return [amountCents > 0 && euros(amountCents), otherCents && `${euros(otherCents)} by card`].filter(Boolean).join(' + ');
+  return [amountCents > 0 && euros(amountCents), otherCents && `${euros(otherCents)} by card`]
+    .filter(Boolean)
+    .join(' + ');
 }
 
 export function verdictOn(exchange: Exchange): Verdict {
