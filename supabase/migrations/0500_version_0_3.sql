@@ -610,6 +610,7 @@ union all select customer_id, source_id, kind, points from public.points_entries
 union all select customer_id, source_id, kind, points from public.points_entries as mirror
   where kind = 'adjust' and points > 0 and source_id <> customer_id
     and (select status from public.customers where id = customer_id) = 'deleted'
+    and (exists (select from public.charges where id = source_id) or exists (select from public.returns where id = source_id))
     and exists (select from public.points_entries where source_id = mirror.source_id and kind = 'adjust' and points = -mirror.points);
 
 -- Counts each due entry as −1 and each booked one as +1. What does not cancel out is wrong.
@@ -4685,7 +4686,7 @@ return (select count(compared_at) from private.mollie_lists) = 3
 create or replace view desk.returns as
 select private.reference_of(returns.id) as reference, returns.created_at, till_id, till_receipt_ref as receipt, amount_cents,
        points_removed, balance_after_cents, private.reference_of(charge_id) as charge, customer_number, name,
-       returns.id, charge_id, customer_id
+       returns.id, charge_id, customer_id, other_cents
 from public.returns
 join desk.customers on customers.id = customer_id;
 
@@ -4711,11 +4712,12 @@ end $$;
 -- charge's own proportion. No refusal tells what a line cost, because only `desk.receipt_lines` records who asked.
 create or replace function desk.return_charge(
   p_charge text, p_amount_cents int, p_actor text, p_reason text, p_category public.line_category default null,
-  p_line int default null
+  p_line int default null, p_other_cents int default 0
 ) returns desk.returns
 language plpgsql security definer set search_path = '' as $$
 declare
   v_charge public.charges := private.lock_charge((desk.charge(p_charge)).id);
+  v_total_cents bigint := p_amount_cents::bigint + p_other_cents;
   v_return public.returns;
   v_item record;
   v_category public.line_category;
@@ -4723,7 +4725,7 @@ declare
 begin
   select * into v_item from private.returnable_lines(v_charge.id) where line = p_line;
   v_category := coalesce(v_item.category, p_category);
-  if coalesce(p_amount_cents, 0) <= 0 then
+  if (least(p_amount_cents, p_other_cents) >= 0 and v_total_cents > 0) is not true then
     perform private.refuse('invalid_request', 'A return needs an amount above 0.');
   elsif p_line is not null and v_item.line is null then
     perform private.refuse('not_found', format('No line %s of this receipt is kept.', p_line));
@@ -4732,25 +4734,28 @@ begin
   end if;
   perform private.refuse_repeat(v_charge.customer_id, 'return', p_reason, p_amount_cents, null,
     array(select id from public.returns where charge_id = v_charge.id));
-  case private.return_decline_reason(v_charge, p_amount_cents, private.now())
+  case private.return_decline_reason(v_charge, p_amount_cents, private.now(), p_other_cents)
     when 'account_deleted' then perform private.refuse('account_deleted',
       'The account of this charge is deleted, so nothing can go back to it.');
     when 'too_late' then perform private.refuse('too_late', format(
       'The last day for a return was %s.', to_char(private.last_return_day(v_charge.created_at), 'DD-MM-YYYY')));
     when 'exceeds_charge' then perform private.refuse('exceeds_charge', format(
-      'Of this charge, %s is left to return.', private.euros(private.cents_left(v_charge))));
+      'Of this charge, %s is left to return%s.', private.euros(private.cents_left(v_charge)),
+      case when v_charge.other_cents > 0 then format(' as credit, and %s another way', private.euros(private.other_cents_left(v_charge))) end));
     else null;
   end case;
-  if p_amount_cents > v_item.left_cents
-    or v_category is not null and p_amount_cents > private.cents_left_of_category(v_charge.id, v_category)
+  if v_total_cents > v_item.left_cents
+    or v_category is not null and v_total_cents > private.cents_left_of_category(v_charge.id, v_category)
   then
     perform private.refuse('exceeds_receipt', format('The receipt has less than %s of %s left to return.',
-      private.euros(p_amount_cents), coalesce('line ' || p_line, v_category::text)));
+      private.euros(v_total_cents::int), coalesce('line ' || p_line, v_category::text)));
   end if;
 
   select id, created_at, amount_cents into v_return.id, v_return.created_at, v_return.amount_cents
   from private.record_action(v_charge.customer_id, 'return', p_actor, p_reason, p_amount_cents);
-  v_return.earning_cents := case when v_category = any (private.categories_that_earned(v_charge)) then p_amount_cents
+  v_return.other_cents := p_other_cents;
+  v_return.earning_cents := case when v_category = any (private.categories_that_earned(v_charge))
+                                   then private.counted_cents(p_amount_cents, p_other_cents, v_charge.other_earn_percent)
                                  when v_category is not null then 0 end;
   perform private.book_return(v_charge, v_return);
   -- It counts against the receipt from here on, and the phone shows what went back.
@@ -4758,7 +4763,7 @@ begin
     v_lines.descriptions := array[coalesce(v_item.description,
       (select case language when 'nl' then 'Retour aan de servicebalie' else 'Returned at the service desk' end
        from public.customers where id = v_charge.customer_id))];
-    v_lines.amounts_cents := array[p_amount_cents];
+    v_lines.amounts_cents := array[v_total_cents];
     v_lines.categories := array[v_category];
     perform private.keep_receipt(v_return.id, v_charge.customer_id, v_return.created_at, v_lines);
   end if;

@@ -34,7 +34,7 @@ onBothDatabases((desk) => {
       await desk.sql('select points_earned, points_returned from charges where till_receipt_ref = $1', ['900001']),
     ).toEqual([{ points_earned: 32, points_returned: 18 }]);
     const unlikeTheirLines = `select id from charges
-      where state <> 'declined' and amount_cents is distinct from (select sum(amount_cents) from receipt_lines where receipt_id = id)`;
+      where state <> 'declined' and amount_cents + other_cents is distinct from (select sum(amount_cents) from receipt_lines where receipt_id = id)`;
     expect(await desk.sql(unlikeTheirLines)).toEqual([]);
     expect((await desk.charge(signedIn, 1000)).body.result).toBe('approved');
   });

@@ -40,6 +40,7 @@ union all select customer_id, source_id, kind, points from public.points_entries
 union all select customer_id, source_id, kind, points from public.points_entries as mirror
   where kind = 'adjust' and points > 0 and source_id <> customer_id
     and (select status from public.customers where id = customer_id) = 'deleted'
+    and (exists (select from public.charges where id = source_id) or exists (select from public.returns where id = source_id))
     and exists (select from public.points_entries where source_id = mirror.source_id and kind = 'adjust' and points = -mirror.points);
 
 -- Counts each due entry as −1 and each booked one as +1. What does not cancel out is wrong.
