@@ -16,6 +16,8 @@ export type HistoryLine = {
   state: string;
   standing: 'booked' | 'waiting' | 'void';
   amount_cents: number;
+  /** The part that was paid, or given back, in another way than with credit. */
+  other_cents: number | null;
   points: number;
   receipt: string | null;
   decline_reason: string | null;

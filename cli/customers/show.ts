@@ -32,8 +32,13 @@ export async function show(desk: Desk, options: LimitOptions, words: string[]): 
   const { out } = desk;
   const section = (title: string, rows: Row[], columns: string[]): string[] =>
     rows.length > 0 ? [`${title}\n${out.table({ rows, columns, empty: '' })}`] : [];
-  const unbooked = history.filter((line) => line.standing !== 'booked' || !(line.amount_cents || line.points));
-  const months = spending.map(({ month, spent_cents }) => ({ month: String(month).slice(0, 7), spent_cents }));
+  // What the statement lacks, or does not tell in full.
+  const unbooked = history.filter(
+    (line) => line.standing !== 'booked' || !(line.amount_cents || line.points || line.other_cents),
+  );
+  const paidOtherwise = history.filter((line) => line.standing === 'booked' && line.other_cents);
+  const months = spending.map((row) => ({ ...row, month: String(row.month).slice(0, 7) }));
+  const spent = ['spent_cents', 'other_cents'].filter((column) => spending.some((row) => row[column]));
 
   out.report({
     json: { ...account, statement: statement.rows, history, vouchers, spending, desk_actions: actions },
@@ -49,8 +54,9 @@ export async function show(desk: Desk, options: LimitOptions, words: string[]): 
         'receipt',
         'reference',
       ]),
+      ...section('Paid in another way', paidOtherwise, ['created_at', 'kind', 'other_cents', 'receipt', 'reference']),
       ...section('Vouchers', vouchers, ['code', 'title', 'state', 'expires_at', 'used_at', 'till_id', 'receipt']),
-      ...section('Spending', spending.some((month) => month.spent_cents) ? months : [], ['month', 'spent_cents']),
+      ...section('Spending', spent.length > 0 ? months : [], ['month', ...spent]),
       out.table({
         rows: actions,
         columns: ['created_at', 'action', 'amount_cents', 'points', 'actor', 'reason'],

@@ -43,6 +43,13 @@ export const ADVICE: Record<string, Advice> = {
       'New points make this up. Usually there is nothing to do.',
     ],
   ],
+  many_sales: [
+    ['Veel aankopen op één dag', 'Many purchases in one day'],
+    [
+      'Ga na of iemand punten spaart op de aankopen van anderen.',
+      "Check whether somebody collects points on other people's purchases.",
+    ],
+  ],
   money_after_deletion: [
     ['Geld na verwijdering', 'Money after deletion'],
     ['De eigenaar beslist of het via Mollie teruggaat.', 'The owner decides whether it is refunded at Mollie.'],

@@ -5,6 +5,7 @@ import { copyData, deleteAccount, lostPhone, newAddress, unblock } from './accou
 import { chargeback, goodwill, missingTopUp, restoreVoucher } from './credit.ts';
 import type { Guide } from './guide.ts';
 import { type Choice, columns } from './list.ts';
+import { oldCard } from './old-card.ts';
 import { chargedTwice, returnItem } from './returns.ts';
 import type { Found } from './search.ts';
 import { DECLINES, HISTORY } from './words.ts';
@@ -55,6 +56,7 @@ function choicesOf(guide: Guide, { account, history, vouchers }: CustomerPage, f
       ? [{ label: t('De blokkade opheffen', 'Lift the block'), run: () => unblock(guide, account) }]
       : []),
     owed,
+    { label: t('Een oude kaart', 'An old card'), run: () => oldCard(guide, account) },
     { label: t('Een nieuw e-mailadres', 'A new e-mail address'), run: () => newAddress(guide, account) },
     { label: t('Coulance: tegoed of punten', 'Goodwill: credit or points'), run: () => goodwill(guide, account) },
     everything,
@@ -86,7 +88,7 @@ function warningsOf({ t, euros, points }: Guide, account: Account): string[] {
   return warnings.length > 0 ? [warnings.join(' ')] : [];
 }
 
-function historyOf({ t, moment, language }: Guide, history: HistoryLine[]): string[] {
+function historyOf({ t, euros, moment, language }: Guide, history: HistoryLine[]): string[] {
   if (history.length === 0) return [t('Nog geen transacties.', 'No transactions yet.')];
   const rows = history.map((line) => {
     const what = t(...(HISTORY[`${line.kind}.${line.state}`] ?? HISTORY[line.kind] ?? ['Punten', 'Points']));
@@ -98,9 +100,11 @@ function historyOf({ t, moment, language }: Guide, history: HistoryLine[]): stri
     const amount = line.amount_cents ? formatChange(line.amount_cents, language) : '';
     return [
       moment(line.created_at),
-      line.standing === 'booked' ? amount : `(${amount})`,
+      line.standing === 'booked' || !amount ? amount : `(${amount})`,
       line.points ? `${line.points > 0 ? '+' : '−'}${Math.abs(line.points)} p` : '',
-      about ? `${what}, ${about}` : what,
+      [what, about, line.other_cents && `${euros(line.other_cents)} ${t('anders', 'otherwise')}`]
+        .filter(Boolean)
+        .join(', '),
     ];
   });
   return columns(rows, [1, 2]);

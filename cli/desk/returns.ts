@@ -14,6 +14,9 @@ export type Charge = {
   receipt: string;
   amount_cents: number;
   returned_cents: number;
+  /** The part of the sale that was paid in another way than with credit. */
+  other_cents: number;
+  other_returned_cents: number;
 };
 
 /** A row of `desk.receipt_lines`. */
@@ -21,7 +24,9 @@ type Item = { line: number; description: string; quantity: number | null; amount
 
 type Return = { amount_cents: number; points_removed: number; balance_after_cents: number; name: string };
 
-const leftOf = (charge: Charge): number => charge.amount_cents - charge.returned_cents;
+export const totalOf = (charge: Charge): number => charge.amount_cents + charge.other_cents;
+const returnedOf = (charge: Charge): number => charge.returned_cents + charge.other_returned_cents;
+const leftOf = (charge: Charge): number => totalOf(charge) - returnedOf(charge);
 
 export async function returnItem(guide: Guide, account: Account, chargeId?: string): Promise<void> {
   const choices = await receiptsOf(guide, account, (charge) => ({
@@ -54,7 +59,7 @@ export async function chargedTwice(guide: Guide, account: Account): Promise<void
     guide,
     account,
     (charge) => ({
-      run: () => giveBack(guide, charge, leftOf(charge), t('Twee keer betaald', 'Charged twice')),
+      run: () => giveBack(guide, charge, t('Twee keer betaald', 'Charged twice')),
       isLikely: isDouble(charge),
     }),
     (charge) => (isDouble(charge) ? t('lijkt dubbel', 'looks double') : ''),
@@ -83,9 +88,9 @@ async function receiptsOf(
     throw guide.stop(t('Er is geen betaling die nog terug kan.', 'No payment can still be returned.'));
   const cells = (charge: Charge): string[] => [
     moment(charge.created_at),
-    euros(charge.amount_cents),
+    euros(totalOf(charge)),
     `${charge.till_id}, ${t('bon', 'receipt')} ${charge.receipt}`,
-    remark(charge) || (charge.returned_cents > 0 ? `${euros(charge.returned_cents)} ${t('al terug', 'returned')}` : ''),
+    remark(charge) || (returnedOf(charge) > 0 ? `${euros(returnedOf(charge))} ${t('al terug', 'returned')}` : ''),
   ];
   return listOf(charges, cells, choice, [1]);
 }
@@ -106,7 +111,7 @@ async function pickItem(guide: Guide, charge: Charge): Promise<void> {
     );
     return guide.after(
       () => guide.askCents(message),
-      (cents) => giveBack(guide, charge, cents, reason),
+      (cents) => giveBack(guide, charge, reason, cents),
     );
   }
   if (!items.some(({ left_cents }) => left_cents > 0)) {
@@ -138,7 +143,7 @@ function returnLine(guide: Guide, charge: Charge, item: Item, hasDiscount: boole
   const cents = Math.min(price, item.left_cents, leftOf(charge));
   // The record names the line, because what was bought stays on the receipt.
   const book = (amount: number): Promise<void> =>
-    giveBack(guide, charge, amount, t(`Retour, regel ${item.line}`, `Return, line ${item.line}`), item);
+    giveBack(guide, charge, t(`Retour, regel ${item.line}`, `Return, line ${item.line}`), amount, item);
   if (pieces === 1 && !hasDiscount && cents === price) return book(cents);
 
   const hints = [
@@ -152,24 +157,43 @@ function returnLine(guide: Guide, charge: Charge, item: Item, hasDiscount: boole
   );
 }
 
-async function giveBack(guide: Guide, charge: Charge, cents: number, reason: string, item?: Item): Promise<void> {
+/** Without `cents` it is a sale that was booked twice, of which the other part may have been paid only once. */
+async function giveBack(guide: Guide, charge: Charge, reason: string, cents?: number, item?: Item): Promise<void> {
   const { t, euros, points } = guide;
-  const what = `${euros(cents)} ${t('voor', 'for')} ${item?.description ?? `${t('bon', 'receipt')} ${charge.receipt}`}`;
+  const what = item?.description ?? `${t('bon', 'receipt')} ${charge.receipt}`;
+  // Credit goes back first, so that a return never turns it into money.
+  const creditCents = Math.min(cents ?? Number.POSITIVE_INFINITY, charge.amount_cents - charge.returned_cents);
+  const otherCents = (cents ?? leftOf(charge)) - creditCents;
+  const [credit, other] = [euros(creditCents), euros(otherCents)];
+  const advice =
+    cents === undefined
+      ? t(
+          'Geef dat alleen terug als het echt twee keer is betaald.',
+          'Give that back only if it was really paid twice.',
+        )
+      : t('Geef dat zelf terug, op dezelfde manier.', 'Give that back yourself, in the same way.');
+  const payOut = otherCents > 0 ? ` ${other} ${t('is anders betaald.', 'was paid in another way.')} ${advice}` : '';
   const book = (why: string): Promise<Return> =>
     guide.change<Return>({
-      sql: 'select * from desk.return_charge($3, $4, $1, $2, p_line => $5)',
-      values: [charge.id, cents, item?.line],
+      sql: 'select * from desk.return_charge($3, $4, $1, $2, p_line => $5, p_other_cents => $6)',
+      values: [charge.id, creditCents, item?.line, otherCents],
       reason: why,
-      question: ({ name, points_removed }) =>
-        t(
-          `${name} krijgt ${what} terug als tegoed, en levert ${points(points_removed)} in. Doorgaan?`,
-          `${name} gets ${what} back as credit, and loses ${points(points_removed)}. Go ahead?`,
-        ),
+      question: ({ name, points_removed }) => {
+        const lost = points(points_removed);
+        const effect =
+          creditCents > 0
+            ? t(
+                `${name} krijgt ${credit} voor ${what} terug als tegoed, en levert ${lost} in.`,
+                `${name} gets ${credit} for ${what} back as credit, and loses ${lost}.`,
+              )
+            : t(`${name} levert ${lost} in voor ${what}.`, `${name} loses ${lost} for ${what}.`);
+        return `${effect}${payOut} ${t('Doorgaan?', 'Go ahead?')}`;
+      },
       done: ({ balance_after_cents }) =>
         t(
-          `${what} is terug. Het tegoed is ${euros(balance_after_cents)}.`,
-          `${what} is back. The credit is ${euros(balance_after_cents)}.`,
-        ),
+          `Geboekt. Het tegoed is ${euros(balance_after_cents)}.`,
+          `Booked. The credit is ${euros(balance_after_cents)}.`,
+        ) + payOut,
       refusals: {
         already_booked: t(
           'Precies dit is in de laatste 24 uur al teruggegeven.',

@@ -2,7 +2,7 @@ import { readCode } from '#contract';
 import type { Customer } from '../customers/accounts.ts';
 import type { Guide } from './guide.ts';
 import { listOf } from './list.ts';
-import type { Charge } from './returns.ts';
+import { type Charge, totalOf } from './returns.ts';
 
 /** A customer, and the payment or voucher by which they were found. */
 export interface Found {
@@ -65,7 +65,7 @@ export async function findMatches({ desk, t, moment, euros }: Guide, text: strin
       cells: [
         charge.name,
         `${t('bon', 'receipt')} ${charge.receipt}`,
-        `${moment(charge.created_at)}  ${euros(charge.amount_cents)}`,
+        `${moment(charge.created_at)}  ${euros(totalOf(charge))}`,
       ],
     })),
     ...people.map(({ id, name, customer_number, email }) => ({
@@ -75,14 +75,26 @@ export async function findMatches({ desk, t, moment, euros }: Guide, text: strin
   ];
 }
 
+/** The text may still name credit from the earlier system. */
 async function whyNobody({ desk, t, euros }: Guide, text: string): Promise<string> {
-  const { cents } = await desk.row<{ cents: number | null }>(
-    "select sum(amount_cents) as cents from desk.imported_credit where state = 'waiting' and email = lower($1)",
+  const credits = await desk.rows<{ amount_cents: number; customer_number: number | null }>(
+    `select * from desk.imported_credit
+     where state = 'waiting' and email = lower($1) or state in ('waiting', 'booked') and card_number = private.card_number($1)`,
     text,
   );
-  if (cents === null) return t(`Niets gevonden voor "${text}".`, `Nothing found for "${text}".`);
-  return t(
-    `Er wacht ${euros(cents)} op dit adres. Het komt erbij zodra de klant er in de app een account mee maakt.`,
-    `${euros(cents)} waits for this address. It is added once the customer makes an account with it in the app.`,
-  );
+  if (credits.length === 0) return t(`Niets gevonden voor "${text}".`, `Nothing found for "${text}".`);
+  const holder = credits[0]?.customer_number;
+  if (holder)
+    return t(`Deze oude kaart staat op klantnummer ${holder}.`, `This old card is on customer number ${holder}.`);
+
+  const waiting = euros(credits.reduce((sum, { amount_cents }) => sum + amount_cents, 0));
+  return text.includes('@')
+    ? t(
+        `Er wacht ${waiting} op dit adres. Het komt erbij zodra de klant er in de app een account mee maakt.`,
+        `${waiting} waits for this address. It is added once the customer makes an account with it in the app.`,
+      )
+    : t(
+        `Op deze oude kaart staat ${waiting}. Zoek de klant op, en kies Een oude kaart.`,
+        `This old card holds ${waiting}. Look the customer up, and choose An old card.`,
+      );
 }

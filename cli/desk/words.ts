@@ -9,6 +9,7 @@ export const REFUSALS: Record<string, Words> = {
   exceeds_charge: ['Zoveel is er van deze betaling niet over.', 'That is more than is left of this payment.'],
   exceeds_receipt: ['Zoveel is daarvan op de bon niet over.', 'That is more than the receipt has left of it.'],
   insufficient_funds: ['Daarvoor is het tegoed te laag.', 'The balance is too low for that.'],
+  insufficient_points: ['Daarvoor zijn er te weinig punten.', 'There are too few points for that.'],
   no_shortfall: ['Er staat niets meer open.', 'Nothing is owed any more.'],
   not_found: ['Dit is er niet meer.', 'This is no longer there.'],
   points_limit: ['Dat zijn te veel punten.', 'That is too many points.'],

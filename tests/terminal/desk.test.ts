@@ -3,6 +3,7 @@ import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { afterAll, afterEach, beforeAll, expect, test } from 'vitest';
 import { type Desk, failed, openDesk } from '../cli/desk.ts';
+import { saved } from '../cli/files.ts';
 import { openTerminal, type Terminal } from './terminal.ts';
 
 const CLERK = `Anouk ${randomUUID().slice(0, 8)}`;
@@ -75,6 +76,41 @@ test('Escape goes back a step, and Ctrl-C at the last question changes nothing',
 
   expect(await record(customer)).toEqual([]);
   expect(await desk.run('desk')).toEqual(failed(2, /needs a terminal/));
+});
+
+test('a return gives no more credit than was paid with it, and the rest goes back the way it came', async () => {
+  const customer = await desk.newCustomer({ balanceCents: 300 });
+  const lines = ['Kaas', 'Koffie'].map((description) => ({ description, amountCents: 500 }));
+  await desk.charge(customer, 300, { lines, otherCents: 700 });
+  await open('--language', 'en');
+
+  await terminal.enter(customer.email, /−€3,00 \+3 p Payment, .*◆ What/);
+  await terminal.press('Enter', /● \S+ \S+ €10,00/);
+  await terminal.press('Enter', /● Kaas/);
+  await terminal.press('Enter', /gets €3,00 for Kaas back as credit.* €2,00 was paid in another way.*● Yes/);
+  await terminal.press('Enter', told('The credit is €3,00'));
+  await terminal.press('Enter', /● .*€5,00 returned/);
+  await terminal.press('Enter', /Kaas €5,00 cannot go back ● Koffie/);
+  await terminal.press('Enter', /loses 0 points for Koffie\. €5,00 was paid in another way.*● Yes/);
+  await terminal.press('Enter', told('The credit is €3,00'));
+  await terminal.press('Enter', told('No payment can still be returned'));
+});
+
+test('an old card is added to an account, and taken off again', async () => {
+  await desk.ok('customer import --yes', saved('Kaartnummer;Tegoed;Punten\nZQ0042;25,00;40\n'));
+  const customer = await desk.newCustomer();
+  await open('--language', 'en');
+
+  await terminal.enter('zq0042', /This old card holds €25,00.*◆ Who/);
+  await terminal.enter(customer.email, PAGE);
+  await terminal.enter('old card', /◆ Scan the card/);
+  await terminal.enter('ZQ42', /No card has this number.*◆ Scan the card/);
+  await terminal.enter('zq 0042', /gets €25,00 and 40 points from card ZQ0042\. Go ahead\? ● Yes/);
+  await terminal.press('Enter', told('Credit €25,00 · 40 points'));
+  await terminal.press('Enter', /● Add another card/);
+  await terminal.enter('off', /◆ What is the reason/);
+  await terminal.enter('Not theirs', /● No/);
+  await terminal.press('y', told('Credit €0,00 · 0 points'));
 });
 
 test('a scanned voucher leads to its customer, and is given back', async () => {
