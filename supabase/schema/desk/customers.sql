@@ -84,8 +84,9 @@ begin
   else
     return query
     select customers.* from private.customer_search join desk.customers on id = customer_id
-    -- The first test is the cheap one, and passes few.
-    where case when replace(replace(words, ' ', ''), '-', '') like all (v_patterns) then words ~ all (v_spellings) end
+    -- A regular expression is slow, so it gets only the rows that the cheap tests leave in doubt.
+    where case when replace(replace(words, ' ', ''), '-', '') like all (v_patterns)
+               then words like all (v_patterns) or words ~ all (v_spellings) end
        or strpos(phone_digits, v_digits) > 0
     order by words, customer_number;
   end if;
