@@ -1701,8 +1701,9 @@ begin
   else
     return query
     select customers.* from private.customer_search join desk.customers on id = customer_id
-    -- The first test is the cheap one, and passes few.
-    where case when replace(replace(words, ' ', ''), '-', '') like all (v_patterns) then words ~ all (v_spellings) end
+    -- A regular expression is slow, so it gets only the rows that the cheap tests leave in doubt.
+    where case when replace(replace(words, ' ', ''), '-', '') like all (v_patterns)
+               then words like all (v_patterns) or words ~ all (v_spellings) end
        or strpos(phone_digits, v_digits) > 0
     order by words, customer_number;
   end if;
@@ -6641,25 +6642,26 @@ grant execute on function desk.account to store_staff;
 -- The newest lines of the app's History. `standing` is `booked`, `waiting` or `void`.
 create or replace function desk.history(p_customer text, p_lines int default 50) returns table (
   created_at timestamptz, kind text, state text, standing text, amount_cents int, points int, receipt text,
-  decline_reason text, method text, title text, title_en text, reference text, source_id uuid
+  decline_reason text, method text, title text, title_en text, reference text, source_id uuid, other_cents int
 )
 language sql stable security definer
 begin atomic
   select line.created_at, told.kind, state, standing, line.amount_cents, line.points, receipt_ref, decline_reason, method,
-         title, title_en, private.reference_of(line.source_id), line.source_id
+         title, title_en, private.reference_of(line.source_id), line.source_id, other_cents
   from private.history_page(
          (select id from desk.customer(p_customer)), 'all', 'infinity', '00000000-0000-0000-0000-000000000000', p_lines) as line,
        jsonb_to_record(private.describe_line(line)) as told (
-         kind text, state text, standing text, receipt_ref text, decline_reason text, method text, title text, title_en text)
+         kind text, state text, standing text, receipt_ref text, decline_reason text, method text, title text, title_en text,
+         other_cents int)
   order by line.created_at desc, line.id desc;
 end;
 
 grant execute on function desk.history to store_staff;
 
-create or replace function desk.spending(p_customer text) returns table (month date, spent_cents bigint)
+create or replace function desk.spending(p_customer text) returns table (month date, spent_cents bigint, other_cents bigint)
 language sql stable security definer
 begin atomic
-  select month, spent_cents from private.monthly_spending((select id from desk.customer(p_customer))) order by month desc;
+  select * from private.monthly_spending((select id from desk.customer(p_customer))) order by month desc;
 end;
 
 grant execute on function desk.spending to store_staff;
@@ -6681,7 +6683,8 @@ begin atomic
   select shown.* from public.charges
   join desk.charges as shown using (id)
   where charges.customer_id = (select id from desk.customer(p_customer))
-    and charges.created_at >= (select private.returnable_since()) and private.cents_left(charges) > 0
+    and charges.created_at >= (select private.returnable_since())
+    and private.cents_left(charges) + private.other_cents_left(charges) > 0
   order by charges.created_at desc;
 end;
 
