@@ -135,6 +135,7 @@ describe.each([
   test('what cannot be known is listed, and costs nobody credit', async () => {
     expect((await customersOf(copy))[who.redeemer.number]).toMatchObject({ status: 'active', balance: 2000, owed: 0 });
     expect(await listed()).toEqual([
+      { kind: 'charged_twice', number: who['paid twice for one receipt'].number, cents: 1000 },
       { kind: 'lost_customer', number: null, cents: 2000 },
       { kind: 'lost_voucher', number: null, cents: null },
       { kind: 'restore_gap', number: who.redeemer.number, cents: 500 },
@@ -157,7 +158,7 @@ describe.each([
       await copy.desk(`resolve ${reference}`);
     }
     expect(await copy.desk(`customer correct ${who.redeemer.number} --amount 5`)).toMatchObject({ balanceCents: 2500 });
-    expect((await listed()).map(({ kind }) => kind)).toEqual(['shortfall']);
+    expect((await listed()).map(({ kind }) => kind)).toEqual(['charged_twice', 'shortfall']);
   });
 });
 
