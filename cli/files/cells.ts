@@ -45,7 +45,8 @@ export function readWhole(typed: string): number {
 }
 
 /** As `private.card_number` stores it. A spreadsheet may have dressed it up as `="0042"`, `'0042` or `4.711,00`. */
-export function readCardNumber(typed: string): string {
+export function readCardNumber(typed: string): string | undefined {
+  if (DASH.test(typed)) return undefined;
   if (/^\d+([.,]\d+E\+?|E\+)\d+$/i.test(typed)) {
     throw new InvalidArgumentError(`A spreadsheet has turned the number into an exponent. ${EXPORT_AGAIN}`);
   }

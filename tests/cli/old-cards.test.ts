@@ -37,6 +37,7 @@ test.each([
   [['6035710012345670', '6035710012345670'], /Row 3: .* rounded/],
   [['6035710012345671234', '6035710012345671235', '6035710012345680000'], /Row 4: .* rounded/],
   [['00 42', '0042'], /Row 3: Card 0042 is on row 2 too/],
+  [['-'], /Row 2: .* no e-mail address or card number/],
   [['geen'], /Row 2: .* Leave the cell empty/],
 ])('the numbers %j are refused, with the cause', async (cells, cause) => {
   await expect(numbersIn(...cells)).rejects.toThrow(cause);
