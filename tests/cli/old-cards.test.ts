@@ -120,14 +120,21 @@ onBothDatabases((desk) => {
   });
 
   test("a card's number is in its customer's export, and goes with the account or on cancelling", async () => {
-    const [customer, file] = [await desk.newCustomer(), cards('XY04010401;;41,01;0', 'XY04020402;;41,02;0')];
+    const [customer, file] = [
+      await desk.newCustomer(),
+      cards('XY04010401;holder@example.com;41,01;7', 'XY04020402;;41,02;0'),
+    ];
     await load(file);
     await desk.ok('waiting claim xy04010401', customer.id, ...RECORD);
-    expect(await desk.ok('customer export', customer.id, ...RECORD)).toContain('XY04010401');
+    await desk.ok('waiting undo-claim XY04010401', ...RECORD);
+    await desk.ok('waiting claim XY04010401', customer.id, ...RECORD);
+    const exported = await desk.ok('customer export', customer.id, ...RECORD);
+    expect(exported).toContain('XY04010401');
+    expect(exported).not.toContain('holder@');
     await desk.ok('customer delete', customer.id, ...RECORD);
     await desk.ok('waiting cancel XY04020402', ...RECORD);
     await load(file);
     expect(JSON.stringify(await dumpTables(desk.sql))).not.toContain('XY040');
-    expect(await load(cards('XY04010401;;41,01;0'))).toEqual(failed(2, /--allow-lookalikes/));
+    expect(await load(cards('XY04010401;;41,01;7'))).toEqual(failed(2, /--allow-lookalikes/));
   });
 });

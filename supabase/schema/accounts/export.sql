@@ -4,6 +4,13 @@
 create or replace view private.voucher_uses_by_customer as
 select voucher_uses.*, customer_id from private.voucher_uses join public.redemptions on redemptions.id = redemption_id;
 
+-- The address that came with a claimed card may be somebody else's.
+create or replace view private.imported_credit_by_claimant as
+select id, import_id, customer_id, created_at, booked_at, cancelled_at, undone_at, amount_cents, points,
+       case when balance_after_cents is null then email end as email, waits_for, card_number, till_id, request_id, pay_token_id,
+       balance_after_cents, reopens
+from private.imported_credit;
+
 create or replace view private.imported_credit_actions_by_customer as
 select actions.*, customer_id from private.imported_credit_actions as actions join private.imported_credit on id = credit_id;
 
@@ -20,7 +27,7 @@ create or replace view private.export_lists (list, relation, ordered_by, withhel
   ('voucher_uses', 'private.voucher_uses_by_customer', 'created_at', null),
   ('notice_answers', 'public.notice_answers', 'created_at', null),
   ('other_requests', 'private.rowless_requests', 'created_at', null),
-  ('imported_credit', 'private.imported_credit', 'created_at', null),
+  ('imported_credit', 'private.imported_credit_by_claimant', 'created_at', null),
   ('past_faults', 'private.past_faults', 'since', null),
   ('waiting_mail', 'private.outbox', 'created_at', null),
   ('pay_tokens', 'public.pay_tokens', 'issued_at', 'token'),
