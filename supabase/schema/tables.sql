@@ -384,7 +384,7 @@ create table public.settings (
   voucher_days int not null default 30,
   -- A name such as Europe/Brussels, never an offset: SQL and JavaScript read offsets in opposite ways.
   time_zone text not null default 'Europe/Amsterdam',
-  terms_version public.short_text not null default '2027-01-05',
+  terms_version public.short_text not null default '2027-01-06',
   earning_categories public.line_category[] not null default '{goods,alcohol}',
   return_days int not null default 90,
   -- An older app says to update, and offers only Pay.

@@ -25,7 +25,11 @@ export function Changes(): ReactElement {
   const goBack = useGoBack('/home');
   const { mutate, isPending } = useAnswer();
   const [wantsReceipts, setWantsReceipts] = useState(false);
-  const isOpen = read.data && (read.data.terms_version ?? '') < TERMS_VERSION;
+  const accepted = read.data?.terms_version ?? '';
+  const isOpen = read.data && accepted < TERMS_VERSION;
+  const news = Object.entries(changes).flatMap(([version, lines]) =>
+    version > accepted || version === TERMS_VERSION ? lines : [],
+  );
   // Here receipts are only turned on. Turning them off erases them, and Profile asks about that.
   const agree = (): void =>
     mutate({ accepted: true, keepsReceipts: wantsReceipts || undefined }, { onSuccess: goBack });
@@ -38,7 +42,7 @@ export function Changes(): ReactElement {
   return (
     <Page title={t.whatChanged} back="/home" offline={offline} footer={footer}>
       <ul className="legal-changes">
-        {changes.map((change) => (
+        {news.map((change) => (
           <li key={change}>{change}</li>
         ))}
       </ul>

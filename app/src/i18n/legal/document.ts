@@ -2,7 +2,7 @@
  * The day of the texts in this folder, which is recorded with each new account. Change it with them, and set
  * `settings.terms_version` to the same. Customers with an earlier day are shown `changes` once.
  */
-export const TERMS_VERSION = '2027-01-05';
+export const TERMS_VERSION = '2027-01-06';
 
 export interface LegalDocument {
   title: string;
@@ -13,6 +13,6 @@ export interface LegalDocument {
 export interface LegalTexts {
   terms: LegalDocument;
   privacy: LegalDocument;
-  /** What is new in this version, for customers who accepted an earlier one. */
-  changes: string[];
+  /** What each version brought, for customers who accepted an earlier one. */
+  changes: Record<string, string[]>;
 }

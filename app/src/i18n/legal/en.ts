@@ -96,11 +96,18 @@ export const en: LegalTexts = {
       ],
     ],
   },
-  changes: [
-    'We can now keep your receipts, so that you can see and search what you bought. That stays off until you turn it on.',
-    'The till now tells the wallet what is in your basket, to work out your points. Without receipts we do not keep that.',
-    'Tobacco, medicine, infant formula, lottery tickets, postage and deposits earn no points. Credit does not buy gift cards.',
-    'When you bring something back, the amount returns to your balance and its points are taken back.',
-    'Promotions can bring extra points, or bonus credit with a top-up.',
-  ],
+  changes: {
+    '2027-01-06': [
+      'We confirm each top-up by mail, and write when something important happens to your account.',
+      'When you have your code scanned and pay in another way, we keep that amount too. Rewards says whether it earns points.',
+      'Staff at the service desk can ask for one of your receipts, for example for a return. We record each time.',
+    ],
+    '2027-01-05': [
+      'We can now keep your receipts, so that you can see and search what you bought. That stays off until you turn it on.',
+      'The till now tells the wallet what is in your basket, to work out your points. Without receipts we do not keep that.',
+      'Tobacco, medicine, infant formula, lottery tickets, postage and deposits earn no points. Credit does not buy gift cards.',
+      'When you bring something back, the amount returns to your balance and its points are taken back.',
+      'Promotions can bring extra points, or bonus credit with a top-up.',
+    ],
+  },
 };

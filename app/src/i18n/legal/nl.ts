@@ -96,11 +96,18 @@ export const nl: LegalTexts = {
       ],
     ],
   },
-  changes: [
-    'We kunnen nu je kassabonnen bewaren, zodat je kunt terugzien en opzoeken wat je kocht. Dat blijft uit tot je het aanzet.',
-    'De kassa geeft nu door wat er in je mandje zit, om je punten te berekenen. Zonder kassabonnen bewaren we dat niet.',
-    'Op tabak, geneesmiddelen, zuigelingenvoeding, loten, postzegels en statiegeld spaar je niet. Cadeaukaarten koop je niet met tegoed.',
-    'Breng je iets terug, dan krijg je het bedrag als tegoed en vervallen de punten ervan.',
-    'Acties kunnen extra punten opleveren, of bonustegoed bij een opwaardering.',
-  ],
+  changes: {
+    '2027-01-06': [
+      'We bevestigen elke opwaardering per mail, en mailen je als er iets belangrijks met je account gebeurt.',
+      'Laat je je code scannen en betaal je op een andere manier, dan bewaren we dat bedrag ook. Bij Beloningen zie je of het punten oplevert.',
+      'De servicebalie kan één van je kassabonnen opvragen, bijvoorbeeld voor een retour. Dat leggen we elke keer vast.',
+    ],
+    '2027-01-05': [
+      'We kunnen nu je kassabonnen bewaren, zodat je kunt terugzien en opzoeken wat je kocht. Dat blijft uit tot je het aanzet.',
+      'De kassa geeft nu door wat er in je mandje zit, om je punten te berekenen. Zonder kassabonnen bewaren we dat niet.',
+      'Op tabak, geneesmiddelen, zuigelingenvoeding, loten, postzegels en statiegeld spaar je niet. Cadeaukaarten koop je niet met tegoed.',
+      'Breng je iets terug, dan krijg je het bedrag als tegoed en vervallen de punten ervan.',
+      'Acties kunnen extra punten opleveren, of bonustegoed bij een opwaardering.',
+    ],
+  },
 };
