@@ -118,8 +118,11 @@ test('more than five sales in a day that were paid another way need attention, a
   const customer = await store.newCustomer({ balanceCents: 1000 });
   const items = () =>
     store.sql('select kind, id, amount_cents from desk.attention where customer_id = $1', [customer.id]);
-  const byCard = async () => (await store.charge(customer, 0, { otherCents: 1000 })).body;
-  await store.setClock(new Date());
+  let minute = 10;
+  async function byCard() {
+    await store.setClock(`2027-03-01T09:${minute++}Z`);
+    await store.charge(customer, 0, { otherCents: 1000 });
+  }
 
   for (let count = 0; count < 5; count++) await byCard();
   await store.charge(customer, 1000);
