@@ -71,15 +71,16 @@ end $$;
 grant execute on function public.transactions to authenticated;
 
 -- The first days of the months that History can jump to, newest first.
+-- `min` would invite the index of all top-ups by time, and a walk past everybody else's.
 create or replace function public.history_months() returns jsonb
-language sql volatile
+language sql volatile security definer
 return (
   select coalesce(jsonb_agg(month::date order by month desc), '[]')
-  from generate_series(
+  from private.current_customer_id() as own_id, generate_series(
     date_trunc('month', private.store_day(least(
-      (select created_at from public.customers),
-      (select min(created_at) from public.charges),
-      (select min(created_at) from public.top_ups)))::timestamp),
+      (select created_at from public.customers where id = own_id),
+      (select min(created_at) from public.charges where customer_id = own_id),
+      (select created_at from public.top_ups where customer_id = any (array[own_id]) order by customer_id, created_at limit 1)))::timestamp),
     private.store_day(private.now())::timestamp,
     interval '1 month') as month);
 
