@@ -7,7 +7,8 @@ export default defineConfig({
   globalSetup: './tests/support/global-setup.ts',
   fullyParallel: true,
   forbidOnly: true,
-  workers: '100%',
+  // Vitest runs beside it, and has more to do.
+  workers: '75%',
   reporter: 'list',
   // Generous, because these limits only end a hang.
   timeout: 120_000,

@@ -15,6 +15,7 @@ const inATerminal = ['tests/terminal/*.test.ts'];
 
 export default defineConfig({
   test: {
+    maxWorkers: '100%',
     projects: [
       { test: { ...limits, name: 'plain', include: withoutDatabase } },
       {

@@ -3461,7 +3461,8 @@ end $$;
 create or replace function private.announce_version() returns trigger
 language plpgsql security definer set search_path = '' as $$
 begin
-  if new.version <> old.version then
+  -- A charge has told its customer already, and is spared the call.
+  if new.version <> old.version and strpos(coalesce(current_setting('store.announced', true), ''), new.id::text) = 0 then
     perform private.announce(new.id);
   end if;
   return null;
@@ -4610,8 +4611,9 @@ begin
        select 'charge', id, created_at, till_receipt_ref, amount_cents, other_cents from public.charges
        where customer_id = p_row.customer_id and state <> 'declined'
        union all
-       select 'return', id, created_at, till_receipt_ref, amount_cents, other_cents from public.returns
-       where charge_id = private.booked_charge_id(p_row.charge_id)
+       -- The offset keeps the plan to this charge's returns. By their time it would read those of the whole store.
+       (select 'return', id, created_at, till_receipt_ref, amount_cents, other_cents from public.returns
+        where p_row.kind = 'return' and charge_id = (select private.booked_charge_id(p_row.charge_id)) offset 0)
      ) as alike (kind, id, created_at, receipt_ref, amount_cents, other_cents)
      where kind = p_row.kind and created_at between p_row.happened_at - c_near and p_row.happened_at + c_near
        and amount_cents = p_row.amount_cents and (amount_cents > 0 or other_cents = p_row.other_cents)
@@ -4972,26 +4974,29 @@ return case when p_told_at < (p_reckoning).created_at then least(p_told_at, p_bo
 
 -- What each event of a reckoning did to the balance and the shortfall when it was booked, and what a till saw after it.
 -- `redone` is what the desk can have entered again from memory: a correction, a settlement or an import.
+-- The desk's log may be empty when this is planned, and grows by a line a customer. So it is read only by a key.
 create or replace function private.reckoned_events(p_reckoning private.reckonings)
 returns table (at timestamptz, kind text, cents int, shortfall_cents int, seen_cents int, seen_points int)
 language sql stable
 begin atomic
   select * from (
     select private.true_time(p_reckoning, top_ups.paid_at, entry.created_at),
-           case when entry.kind in ('correction', 'import') and claim.id is null then 'redone'
+           case when entry.kind = 'import' and entry.amount_cents > 0
+                  and exists (select from private.journal_rows as claim where claim.booked_id = source_id) then 'credit'
+                when entry.kind in ('correction', 'import') then 'redone'
                 when entry.amount_cents > 0 then 'credit' else 'charge' end,
-           entry.amount_cents, case action when 'settle_from_balance' then entry.amount_cents else 0 end,
+           entry.amount_cents,
+           case when entry.kind = 'correction' and (select action from private.desk_actions where id = source_id) = 'settle_from_balance'
+                then entry.amount_cents else 0 end,
            seen.balance_cents, seen.points_balance
     from public.ledger_entries as entry
     left join public.top_ups on top_ups.id = source_id and entry.kind <> 'charge'
-    left join private.desk_actions on desk_actions.id = source_id and entry.kind = 'correction'
     left join private.journal_rows as seen on seen.id = source_id and seen.state = 'booked' and seen.kind = entry.kind::text
-    left join private.journal_rows as claim on claim.booked_id = source_id and entry.kind = 'import' and entry.amount_cents > 0
     where entry.customer_id = (p_reckoning).customer_id and entry.created_at >= (p_reckoning).since
       and entry.kind not in ('chargeback', 'forfeit') and source_id <> all ((p_reckoning).action_ids)
     union all
-    select created_at, 'redone', 0, -amount_cents, null, null from private.desk_actions
-    where customer_id = (p_reckoning).customer_id and action in ('settle', 'write_off')
+    (select created_at, 'redone', 0, -amount_cents, null, null from private.desk_actions
+     where customer_id = (p_reckoning).customer_id and action in ('settle', 'write_off') offset 0)
     union all
     select line.*, null, null from private.chargebacks, lateral (values
       (private.true_time(p_reckoning, made_at, created_at), 'chargeback', -taken_cents, chargebacks.shortfall_cents),

@@ -31,6 +31,8 @@ test('a download goes on for as long as data comes, and is given up after 15 s o
     await page.evaluate(`feed([${byte}])`);
     await page.clock.fastForward(5000);
   }
+  // The phone sleeps for a minute, which is no silence of the line.
+  await page.clock.fastForward(60_000);
   await page.evaluate('feed()');
   expect(JSON.parse(readFileSync(await (await download).path(), 'utf8'))).toEqual(['é']);
 

@@ -175,6 +175,9 @@ onBothDatabases((desk) => {
 
   test('an alert waits for a dead mail server, of which doctor tells, and a new address hears it too', async () => {
     await pass(0);
+    // Mail that the month before has left to expire is a warning for a day.
+    await news();
+    await pass(25 * 60);
     await correct(customer, 6000);
     desk.mailServer.setFaults({ down: true });
     expect(await news()).toEqual([]);

@@ -22,7 +22,8 @@ end $$;
 create or replace function private.announce_version() returns trigger
 language plpgsql security definer set search_path = '' as $$
 begin
-  if new.version <> old.version then
+  -- A charge has told its customer already, and is spared the call.
+  if new.version <> old.version and strpos(coalesce(current_setting('store.announced', true), ''), new.id::text) = 0 then
     perform private.announce(new.id);
   end if;
   return null;

@@ -26,8 +26,9 @@ begin
        select 'charge', id, created_at, till_receipt_ref, amount_cents, other_cents from public.charges
        where customer_id = p_row.customer_id and state <> 'declined'
        union all
-       select 'return', id, created_at, till_receipt_ref, amount_cents, other_cents from public.returns
-       where charge_id = private.booked_charge_id(p_row.charge_id)
+       -- The offset keeps the plan to this charge's returns. By their time it would read those of the whole store.
+       (select 'return', id, created_at, till_receipt_ref, amount_cents, other_cents from public.returns
+        where p_row.kind = 'return' and charge_id = (select private.booked_charge_id(p_row.charge_id)) offset 0)
      ) as alike (kind, id, created_at, receipt_ref, amount_cents, other_cents)
      where kind = p_row.kind and created_at between p_row.happened_at - c_near and p_row.happened_at + c_near
        and amount_cents = p_row.amount_cents and (amount_cents > 0 or other_cents = p_row.other_cents)

@@ -37,6 +37,9 @@ export async function readingChangedTerms(tour: Tour) {
   await button('Agree', 'Akkoord').click();
   await tab('profile');
   await page.locator('.page:visible h1', { hasText: /Profi[el]+/ }).waitFor();
-  await page.getByRole('switch', { checked: true }).last().click();
+  await page
+    .getByRole('switch', { name: /Keep my receipts|Kassabonnen bewaren/, checked: true })
+    .last()
+    .click();
   await look('erase-receipts', button('Turn off and erase', 'Uitzetten en wissen'));
 }

@@ -35,7 +35,10 @@ export async function send(url: RequestInfo | URL, init: RequestInit = {}): Prom
   let deadline: ReturnType<typeof setTimeout> | undefined;
   const keepWaiting = (): void => {
     clearTimeout(deadline);
-    deadline = setTimeout(() => call.abort(), MAX_SILENCE_MS);
+    const sinceMs = performance.now();
+    // A timer that is far overdue says that the phone was asleep, not that the line was silent.
+    const hasSlept = (): boolean => performance.now() - sinceMs > 2 * MAX_SILENCE_MS;
+    deadline = setTimeout(() => (hasSlept() ? keepWaiting() : call.abort()), MAX_SILENCE_MS);
   };
   const doubtedSinceMs = performance.now() - (String(url).includes('/auth/v1/') ? AUTH_ALONE_MS : 0);
   const hadNetwork = isOnline();
