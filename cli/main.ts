@@ -1,4 +1,7 @@
 #!/usr/bin/env node
 import { run } from './program.ts';
 
-process.exitCode = await run();
+const exitCode = await run();
+// A command that is done does not wait for a library's timer. Realtime's client leaves one of ten seconds.
+for (const stream of [process.stdout, process.stderr]) await new Promise((flushed) => stream.write('', flushed));
+process.exit(exitCode);

@@ -59,13 +59,12 @@ async function start(
       .catch(() => {});
   setInterval(keepUp, UPKEEP_INTERVAL_MS);
   // Listening goes on while it closes: under npm, Ctrl-C arrives twice.
-  new Promise((stop) => process.on('SIGINT', stop).on('SIGTERM', stop)).then(async () => {
-    setTimeout(() => process.exit(1), STOP_DEADLINE_MS);
-    await sandbox.close();
-    process.exit(0);
-  });
+  const stopped = new Promise((stop) => process.on('SIGINT', stop).on('SIGTERM', stop));
   console.log(`\nThe shop is open at ${sandbox.origin}/sandbox\n`);
-  await keepUp();
+  void keepUp();
+  await stopped;
+  setTimeout(() => process.exit(1), STOP_DEADLINE_MS);
+  await sandbox.close();
 }
 
 /** One JSON line per request, written once per turn of the event loop. */

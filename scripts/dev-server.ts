@@ -9,4 +9,4 @@ const vite = await createServer({ configFile: 'app/vite.config.ts', server: { mi
 const exitCode = await run((site) => (request, response) => {
   (SANDBOX_PATHS.test(request.url ?? '') ? site : vite.middlewares)(request, response);
 });
-if (exitCode !== 0) process.exit(exitCode);
+process.exit(exitCode);
