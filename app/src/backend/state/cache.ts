@@ -15,7 +15,9 @@ const CACHE_VERSION = 2;
 const FRESH_FOR_MS = 2000;
 /** A read that failed has missed a change, and no news will come for it again. */
 const READ_AGAIN_AFTER_MS = 5000;
-const SAVE_EVERY_MS = 200;
+/** A screen that opens changes the cache, and saving a large catalogue would hold it up. This is after it has drawn. */
+const SAVE_AFTER_MS = 300;
+const BETWEEN_SAVES_MS = 100;
 
 export const queryClient = new QueryClient({
   defaultOptions: {
@@ -60,7 +62,8 @@ export function refreshStale(): void {
 async function keepOnDevice(userId: string): Promise<() => void> {
   const persister = createAsyncStoragePersister({
     key: STORAGE_KEYS.cache,
-    throttleTime: SAVE_EVERY_MS,
+    throttleTime: BETWEEN_SAVES_MS,
+    serialize: (cache) => new Promise((save) => setTimeout(() => save(JSON.stringify(cache)), SAVE_AFTER_MS)),
     deserialize: (text) => joinParts(JSON.parse(text)),
     storage: {
       ...secureStorage,

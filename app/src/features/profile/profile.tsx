@@ -9,7 +9,7 @@ import {
   shieldCheckmarkOutline,
   storefrontOutline,
 } from 'ionicons/icons';
-import type { ReactElement } from 'react';
+import { type ReactElement, useDeferredValue } from 'react';
 import type { Language } from '#contract';
 import { usePendingEmail } from '../../backend/account/pending-email.ts';
 import { saveDetails } from '../../backend/account/save-details.ts';
@@ -87,22 +87,10 @@ function DeskRow(props: { icon: string; title: string; scheme: 'tel' | 'mailto';
   return <Row {...row} detail={address} href={`${scheme}:${address.replaceAll(' ', '')}`} />;
 }
 
-export function Profile(): ReactElement {
-  const t = { ...useMessages(sharedMessages), ...useMessages(accountMessages), ...useMessages(messages) };
-  const read = useCustomer();
-  const needsPassword = read.data?.needs_password;
-  const whileUnread = read.error ? <ErrorState error={read.error} onRetry={refreshAll} /> : <SkeletonList rows={4} />;
+function BelowTheFold({ needsPassword }: { needsPassword?: boolean }): ReactElement {
+  const t = { ...useMessages(accountMessages), ...useMessages(messages) };
   return (
-    <Page title={t.profile} tab offline={useOffline(read)} onRefresh={refreshAll} onEnter={refreshStale}>
-      {read.data ? <Identity customer={read.data} /> : whileUnread}
-      <LanguageChoice />
-      <Section title={t.security}>
-        <List>
-          <Row icon={keyOutline} title={needsPassword ? t.choosePassword : t.changePassword} to="/profile/password" />
-          <LockSwitch />
-          <ReceiptsSwitch />
-        </List>
-      </Section>
+    <>
       <ReminderSwitch />
       <Downloads />
       <Section title={t.about}>
@@ -119,6 +107,28 @@ export function Profile(): ReactElement {
           {t.deleteAccount}
         </Button>
       </div>
+    </>
+  );
+}
+
+export function Profile(): ReactElement {
+  const t = { ...useMessages(sharedMessages), ...useMessages(accountMessages), ...useMessages(messages) };
+  const read = useCustomer();
+  const needsPassword = read.data?.needs_password;
+  const isFirstPartDrawn = useDeferredValue(true, false);
+  const whileUnread = read.error ? <ErrorState error={read.error} onRetry={refreshAll} /> : <SkeletonList rows={4} />;
+  return (
+    <Page title={t.profile} tab offline={useOffline(read)} onRefresh={refreshAll} onEnter={refreshStale}>
+      {read.data ? <Identity customer={read.data} /> : whileUnread}
+      <LanguageChoice />
+      <Section title={t.security}>
+        <List>
+          <Row icon={keyOutline} title={needsPassword ? t.choosePassword : t.changePassword} to="/profile/password" />
+          <LockSwitch />
+          <ReceiptsSwitch />
+        </List>
+      </Section>
+      {isFirstPartDrawn && <BelowTheFold needsPassword={needsPassword} />}
     </Page>
   );
 }
