@@ -116,7 +116,8 @@ test('after four quiet minutes "as of" is the last contact, also after a restart
   await context.setOffline(true);
   await page.clock.resume();
 
-  const readAt = () => page.evaluate(() => JSON.parse(localStorage.cache).clientState.queries[0].state.dataUpdatedAt);
+  const readAt = () =>
+    page.evaluate(() => JSON.parse(localStorage.cache ?? '{}').clientState?.queries[0]?.state.dataUpdatedAt ?? 0);
   await expect.poll(readAt).toBeGreaterThanOrEqual(contactAt);
   const time = new Date(await readAt()).toLocaleTimeString('en-GB', {
     timeZone: 'Europe/Amsterdam',
