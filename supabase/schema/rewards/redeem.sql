@@ -23,7 +23,7 @@ end $$;
 
 -- A caller that names the cost and the terms that it showed gets those, or nothing.
 create or replace function private.redeem(
-  p_session_id uuid, p_request_id uuid, p_reward_id uuid, p_expected_cost_points int, p_expected_terms_id text default null
+  p_session_id uuid, p_request_id uuid, p_reward_id uuid, p_expected_cost_points int, p_expected_terms_id text
 ) returns json
 language plpgsql security definer set search_path = '' as $$
 declare

@@ -16,7 +16,7 @@ end $$;
 -- turned out to be paid or on its way, or if its checkout is open and is the one that a new top-up would get.
 create or replace function private.create_top_up(
   p_session_id uuid, p_request_id uuid, p_amount_cents int, p_return_url text,
-  p_method text default null, p_expected_bonus_cents int default null, p_earlier_id uuid default null
+  p_method text, p_expected_bonus_cents int, p_earlier_id uuid
 ) returns json
 language plpgsql security definer set search_path = '' as $$
 declare
