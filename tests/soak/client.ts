@@ -78,6 +78,11 @@ async function changeAtMollie({ send, tally, webhookPercent }, { paymentId }, ch
   if (answer.body.webhookStatus !== null) tally.webhooks++;
 }
 
+/** Past its limit of calls to Mollie, the store answers with what it knew. */
+async function untilHeard({ wallet }, id) {
+  while ((await wallet(`top-ups/${id}/refresh`)).state === 'open') await sleep(REFRESH_PAUSE_MS);
+}
+
 /** The store hears by webhook, by refresh, by both or only through upkeep. A payment of another amount is held. */
 async function topUp(tools) {
   const checkout = await startTopUp(tools);
@@ -91,8 +96,7 @@ async function topUp(tools) {
 
   await Promise.all([changeAtMollie(tools, checkout, { status, amountCents }), refresh()]);
   if (amountCents) {
-    // Past its limit of calls to Mollie, the store answers with what it knew.
-    while ((await refresh()).state === 'open') await sleep(REFRESH_PAUSE_MS);
+    await untilHeard(tools, id);
     await acceptPayment(tools, id);
   } else if (percentOfTheTime(70)) await refresh();
   if (status === 'paid' && percentOfTheTime(25)) await sendBack(tools, checkout);
@@ -120,7 +124,9 @@ async function runUpDebt(tools) {
     await tools.wallet(`top-ups/${id}/refresh`);
   };
   Object.assign(entry, { state: 'paid', bonusCents: expectedBonusCents });
-  await change({ status: 'paid' });
+  await changeAtMollie(tools, checkout, { status: 'paid' });
+  // The account is deleted next, and a payment that is booked after that gets no bonus.
+  await untilHeard(tools, id);
   await buy(tools, undefined, tools.openingCents + entry.amountCents);
   entry.chargedBackCents = entry.amountCents;
   await change({ chargedBackCents: entry.amountCents });
