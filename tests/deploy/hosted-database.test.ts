@@ -27,7 +27,7 @@ async function customerWith20Euros(email) {
   const customer = await project.signUp(email);
   const { id } = await answerOf(
     project,
-    "create_top_up($1, gen_random_uuid(), 2000, 'https://shop.example')",
+    "create_top_up($1, gen_random_uuid(), 2000, 'https://shop.example', null, null, null)",
     customer.sessionId,
   );
   const payment = { id: `tr_${id}`, top_up_id: id, state: 'paid', amount_cents: 2000, currency: 'EUR', mode: 'live' };
