@@ -1,20 +1,11 @@
 -- The line of payments to fetch from Mollie: the unfinished ones, and those of which a list shows more than the books.
 
-create or replace function private.unfinished_payment_ids(p_limit int default null) returns text[]
-language sql stable security definer
-return array(
-  select provider_payment_id from public.top_ups
-  where state in ('created', 'open', 'pending') and held_reason is null and provider_payment_id is not null
-  order by fetched_at nulls first
-  limit p_limit);
-
--- The upkeep function of version 0.1 calls it, until the functions are deployed.
-grant execute on function private.unfinished_payment_ids to store_functions;
-
 create or replace function private.queue_unfinished_payments() returns void
 language plpgsql set search_path = '' as $$
 declare
-  v_payment_ids text[] := private.unfinished_payment_ids();
+  v_payment_ids text[] := array(
+    select provider_payment_id from public.top_ups
+    where state in ('created', 'open', 'pending') and held_reason is null and provider_payment_id is not null);
 begin
   delete from private.payment_checks
   where differs_since is null and not exists (select from unnest(v_payment_ids) as id where id = payment_id);
