@@ -54,8 +54,8 @@ export function createSite({
   });
   site.get('/sandbox/api/info', (context) => context.json({ publishableKey, tills }));
   site.get('/sandbox/api/mail', (context) => context.json(mailbox.list(context.req.query('to'))));
-  site.post('/sandbox/api/upkeep', async () => {
-    const response = await runUpkeep('?audit=now');
+  site.post('/sandbox/api/upkeep', async (context) => {
+    const response = await runUpkeep(context.req.query('audit') === 'when-due' ? '' : '?audit=now');
     return Response.json(await response.json(), { status: response.status });
   });
   site.route('/sandbox/api/promotions', promotions);

@@ -22,7 +22,7 @@ export interface Outage {
 export async function checkMail(sql, customerIds: string[], taken: TakenMail[], outages: Outage[]) {
   const lastCopies = new Map(taken.map((mail) => [mail.messageId, mail]));
   const repeated = taken.filter((mail) => lastCopies.get(mail.messageId) !== mail);
-  const differences: string[] = [];
+  const differences = [];
 
   const doublesOf = new Map<Outage, number>();
   for (const { messageId, at } of repeated) {
@@ -31,7 +31,7 @@ export async function checkMail(sql, customerIds: string[], taken: TakenMail[], 
         at > outage.from - NOTING_MS && at <= outage.until && (doublesOf.get(outage) ?? 0) < MOST_DOUBLES_PER_KILL,
     );
     if (outage) doublesOf.set(outage, (doublesOf.get(outage) ?? 0) + 1);
-    else differences.push(`Mail ${messageId} was sent again, and no kill explains it.`);
+    else differences.push({ rule: 'only a kill makes a mail go twice', messageId, at });
   }
 
   // The opening balances are top-ups that Mollie never saw.
@@ -45,8 +45,8 @@ export async function checkMail(sql, customerIds: string[], taken: TakenMail[], 
   for (const { confirms } of lastCopies.values()) confirmations.set(confirms, (confirmations.get(confirms) ?? 0) + 1);
   for (const { name } of due) {
     const count = confirmations.get(name) ?? 0;
-    if (count !== 1) differences.push(`Top-up ${name} has ${count} confirmations.`);
+    if (count !== 1) differences.push({ rule: 'a top-up has one confirmation', name, count });
   }
-  for (const { id, kind } of await sql('table private.outbox')) differences.push(`Mail ${id} (${kind}) never left.`);
+  for (const mail of await sql('table private.outbox')) differences.push({ rule: 'every mail leaves', mail });
   return { confirmations: due.length, doubles: repeated.length, differences };
 }

@@ -6,7 +6,7 @@ import { soak } from './soak.ts';
 
 /** The deadline only ends a hang. */
 const SLOWEST_OPERATIONS_PER_MINUTE = 10_000;
-const MAX_DIFFERENCES_SHOWN = 20;
+const EXAMPLES_SHOWN = 5;
 
 const { operations, kills, clients, dropWebhooks } = new Command('npm run soak --')
   .option('--operations <count>', 'answered calls of the wallet and the tills', readCount(1), 200_000)
@@ -29,6 +29,7 @@ setTimeout(() => end.abort(new Error(`Not done in ${deadlineMinutes} minutes.`))
 for (const signal of ['SIGINT', 'SIGTERM']) process.on(signal, () => end.abort(new Error('Interrupted.')));
 
 const startedAt = performance.now();
+const secondsSoFar = () => Math.round((performance.now() - startedAt) / 1000);
 const { figures, doubleMails, differences } = await soak({
   clients,
   customers: 2000,
@@ -37,14 +38,18 @@ const { figures, doubleMails, differences } = await soak({
   webhookPercent: dropWebhooks ? 0 : 70,
   lostPercent: 2,
   signal: end.signal,
-  onKill: (victim, operations) => console.log(`${operations} operations: kill -9 ${victim}`),
+  onStep: (step) => console.log(`${secondsSoFar()} s, ${step}`),
 });
 
 console.table({
   ...figures,
   doubleMails,
   differences: differences.length,
-  seconds: Math.round((performance.now() - startedAt) / 1000),
+  seconds: secondsSoFar(),
 });
-for (const difference of differences.slice(0, MAX_DIFFERENCES_SHOWN)) console.error(difference);
+const kindOf = ({ rule, fault, kind }) => rule ?? fault ?? kind;
+for (const kind of new Set(differences.map(kindOf))) {
+  const alike = differences.filter((difference) => kindOf(difference) === kind);
+  console.error(`${alike.length} differences: ${kind}`, ...alike.slice(0, EXAMPLES_SHOWN));
+}
 process.exitCode = differences.length === 0 ? 0 : 1;

@@ -6,6 +6,7 @@ import { createUser, openSession } from '../server/support/quick-customers.ts';
 import { call, succeeded } from '../support/http.ts';
 import { OTHER_PERCENT } from './checkout.ts';
 import { visit } from './client.ts';
+import { closeUp, runUpkeep } from './closing.ts';
 import { openDesk } from './desk.ts';
 import { createJournal, findDifferences, POINTS_TIMES, TOP_UP_BONUS } from './journal.ts';
 import { openLine } from './line.ts';
@@ -14,8 +15,6 @@ import { startVictims } from './victims.ts';
 
 const OPENING_CENTS = 50_000;
 const UPKEEP_PAUSE_MS = 3_000;
-/** Closing may take 20 runs of upkeep, and one more for every so many top-ups. */
-const TOP_UPS_PER_CLOSING_UPKEEP = 100;
 const COUNTS = `operations serverKills postgresKills mailKills lostAnswers failedAttempts replays chargesGivenUp baskets
   chargesWithVoucher bonuses chargebacks chargebacksUndone webhooks accepted settled writtenOff mailboxesMoved claims
   deletions refundsAfterDeletion`.split(/\s+/);
@@ -35,7 +34,7 @@ export interface SoakPlan {
   webhookPercent: number;
   /** Ends the soak early, as a failure. */
   signal: AbortSignal;
-  onKill?(victim: string, operations: number): void;
+  onStep?(step: string): void;
 }
 
 export async function soak(plan: SoakPlan) {
@@ -64,12 +63,10 @@ export async function soak(plan: SoakPlan) {
     const { journal, tally, outages } = await trade(plan, { ...victims, pool }, opening);
     tally.operationsPerSecond = Math.round((1000 * tally.operations) / (performance.now() - startedAt));
 
-    const [{ claimed_until }] = await sql('select max(due_at)::text as claimed_until from private.outbox');
-    await catchUp(victims, sql, 20 + journal.topUps.size / TOP_UPS_PER_CLOSING_UPKEEP);
-    // What a killed run had claimed would wait a minute and a half.
-    await sql('update private.outbox set due_at = private.now() where due_at <= $1 and refusals = 0', [claimed_until]);
-    await emptyOutbox(victims, sql);
+    plan.onStep?.('closing');
+    await closeUp(victims, sql, journal.topUps.size);
 
+    plan.onStep?.('checking');
     const ids = customers.map(({ id }) => id);
     const { confirmations, doubles, differences } = await checkMail(sql, ids, victims.mails, outages);
     const booked = Object.fromEntries(BOOKED_KINDS.map((kind) => [kind, journal[kind].size]));
@@ -82,22 +79,6 @@ export async function soak(plan: SoakPlan) {
     await pool.end();
     await victims.stop();
   }
-}
-
-const runUpkeep = ({ origin }) => call(`${origin}/sandbox/api/upkeep`, { method: 'POST' });
-
-/** What no webhook told of is upkeep's to find, a bounded part in each run, until its lists are newer than all trade. */
-async function catchUp(victims, sql, mostRuns: number) {
-  const [{ closed_at }] = await sql('select private.now() as closed_at');
-  const isDone = 'select from private.mollie_lists having min(compared_at) > $1 and private.has_caught_up()';
-  for (let run = 0; run < mostRuns && (await sql(isDone, [closed_at])).length === 0; run++) await runUpkeep(victims);
-}
-
-/** For as long as runs get mail out. The last may be the sandbox's own, so it has a moment to end. */
-async function emptyOutbox(victims, sql) {
-  while ((await runUpkeep(victims)).body.sentMails > 0);
-  for (let wait = 0; wait < 50 && (await sql('select from private.outbox limit 1')).length > 0; wait++)
-    await sleep(100);
 }
 
 async function trade(plan: SoakPlan, victims, { customers, rewards, openingCents }) {
@@ -124,7 +105,7 @@ async function trade(plan: SoakPlan, victims, { customers, rewards, openingCents
 
   /** Far more often than when deployed, so that it races the webhooks and is killed half way. */
   async function keepUp() {
-    while (isOpen()) await Promise.all([runUpkeep(victims).catch(() => {}), sleep(UPKEEP_PAUSE_MS)]);
+    while (isOpen()) await Promise.all([runUpkeep(victims, 'now').catch(() => {}), sleep(UPKEEP_PAUSE_MS)]);
   }
 
   // All are waited for, so that no restart is under way when the processes are stopped.
@@ -143,7 +124,7 @@ function startKillers(plan: SoakPlan, victims, tally, signal: AbortSignal) {
     while (!condition()) await sleep(5, undefined, { signal });
   }
   async function kill(victim: string, count: string, killAndRestart: () => Promise<void>) {
-    plan.onKill?.(victim, tally.operations);
+    plan.onStep?.(`${tally.operations} operations: kill -9 ${victim}`);
     const from = Date.now();
     await killAndRestart();
     outages.push({ from, until: Date.now() });

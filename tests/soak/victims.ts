@@ -36,6 +36,7 @@ export async function startVictims() {
     return {
       origin: server.origin,
       databaseUrl,
+      smtpPort,
       mails,
       stop,
       async killMailServer() {
