@@ -79,8 +79,8 @@ async function changeAtMollie({ send, tally, webhookPercent }, { paymentId }, ch
 }
 
 /** Past its limit of calls to Mollie, the store answers with what it knew. */
-async function untilHeard({ wallet }, id) {
-  while ((await wallet(`top-ups/${id}/refresh`)).state === 'open') await sleep(REFRESH_PAUSE_MS);
+async function untilHeard({ wallet }, id, hasHeard = ({ state }) => state !== 'open') {
+  while (!(await hasHeard(await wallet(`top-ups/${id}/refresh`)))) await sleep(REFRESH_PAUSE_MS);
 }
 
 /** The store hears by webhook, by refresh, by both or only through upkeep. A payment of another amount is held. */
@@ -119,21 +119,23 @@ async function sendBack(tools, checkout) {
 async function runUpDebt(tools) {
   const checkout = await startTopUp(tools);
   const { id, entry, expectedBonusCents } = checkout;
-  const change = async (news) => {
-    await changeAtMollie(tools, checkout, news);
-    await tools.wallet(`top-ups/${id}/refresh`);
-  };
   Object.assign(entry, { state: 'paid', bonusCents: expectedBonusCents });
   await changeAtMollie(tools, checkout, { status: 'paid' });
   // The account is deleted next, and a payment that is booked after that gets no bonus.
   await untilHeard(tools, id);
   await buy(tools, undefined, tools.openingCents + entry.amountCents);
   entry.chargedBackCents = entry.amountCents;
-  await change({ chargedBackCents: entry.amountCents });
+  await changeAtMollie(tools, checkout, { chargedBackCents: entry.amountCents });
+  // Heard later, it would block the account again, and take the old card's credit before the desk can undo that claim.
+  const isBooked = 'select from private.chargebacks where customer_id = $1 and top_up_id = $2';
+  await untilHeard(tools, id, () =>
+    tools.atDesk(async (sql) => (await sql(isBooked, [tools.customerId, id])).length > 0),
+  );
   await liftBlock(tools);
   if (!percentOfTheTime(50)) return;
   entry.chargedBackCents = 0;
-  await change({ chargedBackCents: 0 });
+  await changeAtMollie(tools, checkout, { chargedBackCents: 0 });
+  await tools.wallet(`top-ups/${id}/refresh`);
 }
 
 async function redeem(tools) {
