@@ -33,9 +33,8 @@ Exit codes:
 /** Adds the commands that run a store, and the options by which every command finds its database. */
 export function addStoreCommands(program: Command): void {
   addDatabaseOptions(program);
-  // Commands inherit both. Commander's own code for a mistyped command is 1, which here means a failed audit.
-  program.configureHelp({ showGlobalOptions: true });
-  program.exitOverride(({ exitCode }) => process.exit(exitCode === 0 ? 0 : EXIT.usage));
+  // Commands inherit both.
+  program.configureHelp({ showGlobalOptions: true }).exitOverride();
   program.addHelpText('after', AFTERWORD);
   // A reader such as `head` may stop early. The command still ends with its own exit code.
   process.stdout.on('error', (error: NodeJS.ErrnoException) => {

@@ -1,6 +1,7 @@
 import { Command } from 'commander';
 import manifest from '#package' with { type: 'json' };
 import type { SandboxOptions } from '../sandbox/sandbox.ts';
+import { EXIT } from './command/failure.ts';
 import { addStoreCommands } from './commands.ts';
 import { addStartCommand } from './start.ts';
 
@@ -13,7 +14,9 @@ export async function run(wrapSite?: SandboxOptions['wrapSite']): Promise<number
     await program.parseAsync();
     return 0;
   } catch (error) {
-    const { message, exitCode = 1 } = error as Error & { exitCode?: number };
+    const { name, message, exitCode = 1 } = error as Error & { exitCode?: number };
+    // Commander has printed it. Its own code for a mistyped command is 1, which here means a failed audit.
+    if (name === 'CommanderError') return exitCode === 0 ? 0 : EXIT.usage;
     console.error(`error: ${message}`);
     return exitCode;
   }

@@ -1,4 +1,5 @@
 /** Runs the built command with no terminal, far from the store's time zone. */
+import assert from 'node:assert/strict';
 import { type ChildProcess, spawn } from 'node:child_process';
 import { randomUUID } from 'node:crypto';
 import { once } from 'node:events';
@@ -45,7 +46,8 @@ export function keepCommandWarm(env = {}) {
       const child = idle.pop() ?? startNode(['tests/cli/warm-command.js', MAIN, END_MARK], env, undefined, 'ipc');
       child.send(words);
       const outcome = await outcomeOf(child);
-      if (child.exitCode === null) idle.push(child);
+      assert.equal(child.exitCode, null, `The warm process ended: ${outcome.stderr}`);
+      idle.push(child);
       return outcome;
     },
     close: () => Promise.all(idle.splice(0).map((child) => child.kill() && once(child, 'exit'))),

@@ -5,9 +5,12 @@ const [node, , main, endMark] = process.argv;
 let runs = 0;
 process.stdout.setMaxListeners(0);
 
-process.on('message', async (words) => {
-  process.argv = [node, main, ...words];
-  await import(`${pathToFileURL(main)}?run=${runs++}`);
+process.exit = (code) => {
   for (const stream of [process.stdout, process.stderr]) stream.write(endMark);
-  process.send(process.exitCode);
+  process.send(code);
+};
+
+process.on('message', (words) => {
+  process.argv = [node, main, ...words];
+  return import(`${pathToFileURL(main)}?run=${runs++}`);
 });

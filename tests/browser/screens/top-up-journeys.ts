@@ -31,7 +31,7 @@ export async function toppingUp(tour: Tour) {
     await page.goto(`/top-up/${id}`);
     await look(`top-up-${status}`, sign);
   }
-  await page.goto('/top-up');
+  await page.goto('/top-up?cents=2000');
   await look('top-up-bonus', text('You get', 'Je krijgt er'));
   await store.fund(customer.id, 90_000);
   await page.goto('/top-up');
