@@ -4,9 +4,9 @@ import { mkdtempSync, readdirSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { afterAll, beforeAll, expect, test } from 'vitest';
-import { type Desk, failed, MAIN, openDesk, storeCredit } from './desk.ts';
-import { examplesIn, leavesOf, storeProgram } from './examples.ts';
-import { saved } from './files.ts';
+import { type Desk, failed, MAIN, openDesk, storeCredit } from './support/desk.ts';
+import { examplesIn, leavesOf, storeProgram } from './support/examples.ts';
+import { saved } from './support/files.ts';
 
 const UNREACHABLE = 'postgres://postgres:hunter2@127.0.0.1:1/store';
 const folder = mkdtempSync(join(tmpdir(), 'store-credit-cli-'));

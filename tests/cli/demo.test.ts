@@ -1,7 +1,7 @@
 import { expect, test } from 'vitest';
 import type { Json } from '../support/http.ts';
 import { createDatabase, runSql } from '../support/postgres.ts';
-import { failed, onBothDatabases, storeCredit } from './desk.ts';
+import { failed, onBothDatabases, storeCredit } from './support/desk.ts';
 
 onBothDatabases((desk) => {
   test('demo fills a year at the chosen size, in order of time, with a sign-in that can pay', async () => {

@@ -4,9 +4,9 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { formatCode, referenceOf } from '#contract';
-import { type Desk, failed, openDesk, storeCredit } from './desk.ts';
-import { examplesIn, leavesOf, storeProgram } from './examples.ts';
-import { EXPORT_HEADER, exportRow } from './files.ts';
+import { type Desk, failed, openDesk, storeCredit } from './support/desk.ts';
+import { examplesIn, leavesOf, storeProgram } from './support/examples.ts';
+import { EXPORT_HEADER, exportRow } from './support/files.ts';
 
 const page = (name: string) => readFileSync(`docs/${name}.md`, 'utf8');
 const block = (name: string, language: string) =>

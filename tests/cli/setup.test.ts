@@ -1,7 +1,7 @@
 import { createHash, randomUUID } from 'node:crypto';
 import { expect, test } from 'vitest';
 import { call, type Json } from '../support/http.ts';
-import { failed, onBothDatabases } from './desk.ts';
+import { failed, onBothDatabases } from './support/desk.ts';
 
 onBothDatabases((desk) => {
   const statusWith = async (tillId: string, bearer: string) =>

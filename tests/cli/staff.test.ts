@@ -3,7 +3,7 @@ import pg from 'pg';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { succeeded } from '../support/http.ts';
 import { runSql } from '../support/postgres.ts';
-import { type Desk, failed, openDesk, storeCredit } from './desk.ts';
+import { type Desk, failed, openDesk, storeCredit } from './support/desk.ts';
 
 let desk: Desk;
 beforeAll(async () => {

@@ -1,7 +1,7 @@
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { publishableKey } from '../../sandbox/publishable-key.js';
 import { createRealtimeSchema } from '../../sandbox/realtime/messages.ts';
-import { type Desk, failed, openDesk } from '../cli/desk.ts';
+import { type Desk, failed, openDesk } from '../cli/support/desk.ts';
 import { examine, faultSaying } from './support/run-doctor.ts';
 
 let desk: Desk;

@@ -11,7 +11,7 @@ import { sign } from 'hono/jwt';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { mountFunctions } from '../../sandbox/functions.ts';
 import { findAccessFaults } from '../../supabase/catalogue/rights.ts';
-import { failed, MAIN, RECORD, storeCredit } from '../cli/desk.ts';
+import { failed, MAIN, RECORD, storeCredit } from '../cli/support/desk.ts';
 import { findBrokenRules } from '../server/support/books.ts';
 import { call, succeeded } from '../support/http.ts';
 import { postgresProgram } from '../support/postgres.ts';

@@ -1,6 +1,6 @@
 /** One customer for each thing that can happen between a backup and its restore. */
 import { afterAll, beforeAll, describe, expect, test } from 'vitest';
-import { failed, RECORD } from '../cli/desk.ts';
+import { failed, RECORD } from '../cli/support/desk.ts';
 import { customersOf, openTrade } from './lost-hours.ts';
 
 /** What a journal had in version 0.2, and what it takes to name a row's kind. */

@@ -3,7 +3,7 @@ import { mkdtempSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { expect, onTestFinished, test } from 'vitest';
-import { onBothDatabases, RECORD } from '../cli/desk.ts';
+import { onBothDatabases, RECORD } from '../cli/support/desk.ts';
 
 onBothDatabases((desk) => {
   test('a lost sale that was paid by card comes back once, on the share that its points show, and gives no credit', async () => {

@@ -2,7 +2,7 @@ import { mkdtempSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { expect, onTestFinished, test } from 'vitest';
-import { onBothDatabases, RECORD } from '../cli/desk.ts';
+import { onBothDatabases, RECORD } from '../cli/support/desk.ts';
 
 onBothDatabases((desk) => {
   test('a journal that a spreadsheet has saved books only the charge that the books lack', async () => {

@@ -2,8 +2,8 @@ import { randomUUID } from 'node:crypto';
 import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { afterAll, afterEach, beforeAll, expect, test } from 'vitest';
-import { type Desk, failed, openDesk } from '../cli/desk.ts';
-import { saved } from '../cli/files.ts';
+import { type Desk, failed, openDesk } from '../cli/support/desk.ts';
+import { saved } from '../cli/support/files.ts';
 import { openTerminal, type Terminal } from './terminal.ts';
 
 const CLERK = `Anouk ${randomUUID().slice(0, 8)}`;

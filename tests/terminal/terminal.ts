@@ -5,7 +5,7 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { promisify } from 'node:util';
 import { expect } from 'vitest';
-import { MAIN } from '../cli/store-credit.ts';
+import { MAIN } from '../cli/support/store-credit.ts';
 
 /** A code of ours, such as `charged_twice`, or a word that only the manual explains. */
 const INTERNAL_WORD = /\b(?!tr_|chb_)[a-z]+_[a-z]+\b|token|ledger|upkeep|undefined|null|NaN/;
