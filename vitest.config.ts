@@ -1,4 +1,5 @@
 import { defineConfig } from 'vitest/config';
+import { LongFilesFirst } from './tests/support/sequencer.ts';
 
 /** Generous, because these limits only end a hang. No test is timed. */
 const limits = { testTimeout: 120_000, hookTimeout: 120_000 };
@@ -16,6 +17,7 @@ const inATerminal = ['tests/terminal/*.test.ts'];
 export default defineConfig({
   test: {
     maxWorkers: '100%',
+    sequence: { sequencer: LongFilesFirst },
     projects: [
       { test: { ...limits, name: 'plain', include: withoutDatabase } },
       {

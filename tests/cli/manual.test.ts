@@ -4,15 +4,17 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { formatCode, referenceOf } from '#contract';
-import { type Desk, failed, openDesk, storeCredit } from './support/desk.ts';
+import { type Desk, failed, openDesk } from './support/desk.ts';
 import { examplesIn, leavesOf, storeProgram } from './support/examples.ts';
 import { EXPORT_HEADER, exportRow } from './support/files.ts';
+import { keepCommandWarm } from './support/store-credit.ts';
 
 const page = (name: string) => readFileSync(`docs/${name}.md`, 'utf8');
 const block = (name: string, language: string) =>
   new RegExp(`\`\`\`${language}\n([^\`]+)\`\`\``).exec(page(name))?.[1] ?? '';
 const leaves = leavesOf(storeProgram());
 const folder = mkdtempSync(join(tmpdir(), 'store-credit-manual-'));
+const inFolder = keepCommandWarm({}, folder);
 
 let desk: Desk;
 /** What stands in this store for the references that the pages made up. */
@@ -43,7 +45,7 @@ beforeAll(async () => {
 });
 
 afterAll(async () => {
-  await desk.close();
+  await Promise.all([inFolder.close(), desk.close()]);
   rmSync(folder, { recursive: true });
 });
 
@@ -55,9 +57,7 @@ test.each(['desk', 'books', 'rewards', 'moving-in', 'commands'])(
     for (const { words, output } of examples) {
       const leaf = leaves.find((one) => `${words.join(' ')} `.startsWith(`${one.name} `));
       const yes = leaf?.command.options.some(({ long }) => long === '--yes') ? ['--yes'] : [];
-      const result = await storeCredit([...words.map((word) => real[word] ?? word), ...yes, ...desk.where], {
-        cwd: folder,
-      });
+      const result = await inFolder.run([...words.map((word) => real[word] ?? word), ...yes, ...desk.where]);
       expect(result, words.join(' ')).toMatchObject({
         code: 0,
         stdout: expect.not.stringMatching(/^No(thing has| \w+ matches)/),
@@ -70,8 +70,8 @@ test.each(['desk', 'books', 'rewards', 'moving-in', 'commands'])(
 
 test("a person's login can run the reports and the desk's commands, and cannot import", async () => {
   const { user: username, password } = await desk.json('staff add --yes', `Clerk ${randomUUID().slice(0, 8)}`);
-  const env = { DATABASE_URL: Object.assign(new URL(desk.databaseUrl), { username, password }).href };
-  const run = (line: string) => storeCredit(line.split(' '), { env, cwd: folder });
+  const { href } = Object.assign(new URL(desk.databaseUrl), { username, password });
+  const run = (line: string) => inFolder.run([...line.split(' '), '--database-url', href]);
   const reports = [
     'overview',
     'balances',

@@ -1,11 +1,10 @@
-import { mkdtempSync, rmSync } from 'node:fs';
-import { tmpdir } from 'node:os';
-import { join } from 'node:path';
+import { rmSync } from 'node:fs';
 import { expect, onTestFinished, test } from 'vitest';
+import { createDataFolder } from '../support/data-template.ts';
 import { startServerProcess } from '../support/server-process.ts';
 
 test('npm run dev serves the app from source, with hot reload, beside the sandbox', async () => {
-  const dir = mkdtempSync(join(tmpdir(), 'store-credit-data-'));
+  const dir = await createDataFolder();
   const { ready, stop } = await startServerProcess('npm', ['run', 'dev', '--', '--port=0', `--data=${dir}`], {
     ready: /(http:\S+)\/sandbox/,
     detached: true,

@@ -1,8 +1,9 @@
-import { existsSync, mkdtempSync, rmSync } from 'node:fs';
+import { existsSync, mkdtempSync, renameSync, rmSync } from 'node:fs';
 import { get } from 'node:http';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { afterAll, expect, onTestFinished, test } from 'vitest';
+import { createDataFolder } from '../support/data-template.ts';
 import { createDatabase, freePort, runSql } from '../support/postgres.ts';
 import { spawnSandbox } from '../support/sandbox-process.ts';
 import { connectShop } from '../support/shop-client.ts';
@@ -23,8 +24,9 @@ async function refusal(flags, env) {
   return sandbox.output.stderr;
 }
 
-async function emptyDatabase() {
-  const database = await createDatabase();
+/** Without a template it is empty. */
+async function newDatabase(template?) {
+  const database = await createDatabase(undefined, template);
   onTestFinished(database.drop);
   return database.url;
 }
@@ -50,11 +52,13 @@ test('everything is still there after Ctrl-C, and after kill -9', async () => {
 });
 
 test('a taken port and a data folder in use are named, and nothing is written', async () => {
-  const { origin } = await start(['--data', join(root, 'taken')]);
+  const taken = join(root, 'taken');
+  renameSync(await createDataFolder(), taken);
+  const { origin } = await start(['--data', taken]);
   const { port } = new URL(origin);
   expect(await refusal(['--data', join(root, 'other'), '--port', port])).toContain(`Port ${port} is already in use`);
   expect(existsSync(join(root, 'other'))).toBe(false);
-  expect(await refusal(['--data', join(root, 'taken')])).toContain('taken is in use by another store-credit');
+  expect(await refusal(['--data', taken])).toContain('taken is in use by another store-credit');
 });
 
 test('an unreachable database is named, without its password', async () => {
@@ -65,14 +69,14 @@ test('an unreachable database is named, without its password', async () => {
 });
 
 test('a database with anything else in it is left alone', async () => {
-  const url = await emptyDatabase();
+  const url = await newDatabase();
   await runSql(url, 'create table orders (id int)');
   expect(await refusal(['--database-url', url])).toContain('was not made by the sandbox');
   expect(await runSql(url, "select nspname from pg_namespace where nspname in ('sandbox', 'auth')")).toEqual([]);
 });
 
 test('a database whose grants were widened is not served', async () => {
-  const url = await emptyDatabase();
+  const url = await newDatabase();
   await (await start(['--database-url', url])).stop();
   await runSql(url, 'grant update (balance_cents) on customers to authenticated');
   expect(await refusal(['--database-url', url])).toContain('revoke update (balance_cents) on public.customers');
@@ -85,7 +89,7 @@ test('a live Mollie key is refused', async () => {
 });
 
 test('a failed sign-up prints nothing about the person', async () => {
-  const sandbox = await start(['--database-url', await emptyDatabase()]);
+  const sandbox = await start(['--database-url', await newDatabase(process.env.TEST_STORE_TEMPLATE)]);
   const shop = await connectShop(sandbox.origin);
   const body = { email: 'private@example.com', password: 'groceries-1', data: { terms_accepted: true } };
   expect((await shop.auth('signup', { body })).status).toBe(500);
@@ -94,7 +98,7 @@ test('a failed sign-up prints nothing about the person', async () => {
 });
 
 test("the tills' secrets are not given to a page under another name", async () => {
-  const { origin } = await start(['--database-url', await emptyDatabase()]);
+  const { origin } = await start(['--database-url', await newDatabase(process.env.TEST_STORE_TEMPLATE)]);
   const statusAs = (host) =>
     new Promise((resolve) =>
       get(`${origin}/sandbox/api/info`, { headers: { host } }, (got) => resolve(got.resume().statusCode)),
@@ -103,7 +107,7 @@ test("the tills' secrets are not given to a page under another name", async () =
 });
 
 test("the owner's overview is served in either language, also before anybody has shopped", async () => {
-  const { origin } = await start(['--database-url', await emptyDatabase()]);
+  const { origin } = await start(['--database-url', await newDatabase(process.env.TEST_STORE_TEMPLATE)]);
   const page = async (query) => (await fetch(`${origin}/sandbox/overview${query}`)).text();
   expect(await page('')).toContain('What the store owes');
   expect(await page('?language=nl')).toContain('Uitstaand tegoed');

@@ -11,16 +11,14 @@ export async function openDesk(pool, stopped: AbortSignal) {
 
   async function attempt(id, work) {
     const client = await pool.connect();
-    const ignore = () => {};
     const sql = async (text, values?) => (await client.query(text, values)).rows;
-    client.on('error', ignore);
     try {
       await sql('begin');
       const [note] = await sql('select result from sandbox.desk_notes where id = $1', [id]);
       const result = note ? note.result : ((await work(sql)) ?? null);
       if (!note) await sql('insert into sandbox.desk_notes values ($1, $2)', [id, JSON.stringify(result)]);
       await sql('commit');
-      client.off('error', ignore).release();
+      client.release();
       return result;
     } catch (error) {
       client.release(true);

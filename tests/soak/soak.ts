@@ -39,7 +39,9 @@ export interface SoakPlan {
 
 export async function soak(plan: SoakPlan) {
   const victims = await startVictims();
-  const pool = new pg.Pool({ connectionString: victims.databaseUrl }).on('error', () => {});
+  const pool = new pg.Pool({ connectionString: victims.databaseUrl });
+  // A kill can reach a connection at any moment, also while the pool hands it over.
+  pool.on('error', () => {}).on('connect', (client) => client.on('error', () => {}));
   const sql = async (text, values?) => (await pool.query(text, values)).rows;
   try {
     const customers = await pMap(

@@ -4,10 +4,19 @@ import { join } from 'node:path';
 import { prepareSandboxDatabase } from '../../sandbox/database/prepare.ts';
 import { createDatabase, startCluster } from './postgres.ts';
 
+/** Nothing here has to outlive a crash, and copying a database then writes no log. */
+const THROWAWAY = {
+  fsync: 'off',
+  synchronous_commit: 'off',
+  full_page_writes: 'off',
+  wal_level: 'minimal',
+  max_wal_senders: 0,
+};
+
 /** One cluster for a whole run of Vitest or Playwright. Each store gets a copy of one migrated database in it. */
 export default async function startTestCluster() {
   if (process.env.TEST_STORE_TEMPLATE) return; // Vitest asks once for each project.
-  const cluster = await startCluster();
+  const cluster = await startCluster(THROWAWAY);
   const { url } = await createDatabase(cluster.url);
   await prepareSandboxDatabase(url).catch(async (error) => {
     await cluster.stop();

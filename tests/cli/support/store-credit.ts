@@ -7,6 +7,7 @@ import { resolve } from 'node:path';
 import type { Readable } from 'node:stream';
 
 export const MAIN = resolve('dist/cli/main.js');
+const WARM_COMMAND = resolve('tests/cli/support/warm-command.js');
 const END_MARK = randomUUID();
 
 function startNode(args: string[], env = {}, cwd?: string, ...channel: 'ipc'[]) {
@@ -39,12 +40,11 @@ export const storeCredit = (words: string[], { env, cwd }: { env?: object; cwd?:
   outcomeOf(startNode([MAIN, ...words], env, cwd));
 
 /** In processes that have run it before, at a tenth of the cost. Commands that overlap each get their own. */
-export function keepCommandWarm(env = {}) {
+export function keepCommandWarm(env = {}, cwd?: string) {
   const idle: ChildProcess[] = [];
   return {
     async run(words: string[]) {
-      const child =
-        idle.pop() ?? startNode(['tests/cli/support/warm-command.js', MAIN, END_MARK], env, undefined, 'ipc');
+      const child = idle.pop() ?? startNode([WARM_COMMAND, MAIN, END_MARK], env, cwd, 'ipc');
       child.send(words);
       const outcome = await outcomeOf(child);
       assert.equal(child.exitCode, null, `The warm process ended: ${outcome.stderr}`);
