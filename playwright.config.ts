@@ -21,6 +21,10 @@ export default defineConfig({
     locale: 'en-GB',
     timezoneId: 'Europe/Amsterdam',
     screenshot: 'only-on-failure',
-    launchOptions: { executablePath: findHeadlessChromium() ?? findChromium(), args: ['--disable-gpu'] },
+    launchOptions: {
+      executablePath: findHeadlessChromium() ?? findChromium(),
+      // A test's page is gone before optimised code would pay for its making.
+      args: ['--disable-gpu', '--js-flags=--no-opt --no-maglev --single-threaded'],
+    },
   },
 });

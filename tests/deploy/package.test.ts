@@ -1,6 +1,6 @@
 /** Installs need a registry, or an npm cache that `npm ci` has filled. */
 import { execFile } from 'node:child_process';
-import { cpSync, existsSync, mkdirSync, mkdtempSync, rmSync, symlinkSync, writeFileSync } from 'node:fs';
+import { cpSync, existsSync, mkdirSync, mkdtempSync, readFileSync, rmSync, symlinkSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join, resolve } from 'node:path';
 import { pathToFileURL } from 'node:url';
@@ -54,7 +54,7 @@ beforeAll(async () => {
   symlinkSync(resolve('node_modules'), join(source, 'node_modules'));
   for (const path of ['supabase/.env', 'supabase/functions/.env'])
     writeFileSync(join(source, path), 'MOLLIE_API_KEY=live_secret');
-  [packed] = JSON.parse(await run(source, 'npm', 'pack', '--json', '--pack-destination', dir));
+  [packed] = JSON.parse(await run(source, 'npm', 'pack', '--json', '--dry-run'));
 });
 afterAll(() => rmSync(dir, { recursive: true }));
 
@@ -72,13 +72,15 @@ test("the package is small, has the built app and what is deployed, and none of 
   expect(paths.filter((path) => /\.env$|\.map$|^(app|tests|bench|scripts)\//.test(path))).toEqual([]);
 });
 
-test.each([
-  ['that file', () => join(dir, packed.filename)],
-  ['a git URL', () => `git+${pathToFileURL(source)}`],
-])('installed in an empty folder from %s, npx store-credit start runs the shop', async (name, origin) => {
-  const folder = join(dir, `from ${name}`);
+// For a git URL npm builds and packs, and then installs that file as it would any other.
+test('installed in an empty folder from a git URL, it has the same files, and npx store-credit start runs the shop', async () => {
+  const folder = join(dir, 'an empty folder');
   mkdirSync(folder);
-  await run(folder, 'npm', 'install', '--prefix', '.', origin());
+  await run(folder, 'npm', 'install', '--prefix', '.', `git+${pathToFileURL(source)}`);
+  const installed = join(folder, 'node_modules/store-credit');
+  for (const { path } of packed.files)
+    expect(readFileSync(join(installed, path)).equals(readFileSync(join(source, path))), path).toBe(true);
+
   const start = await startServerProcess('npx', ['--no', '--', 'store-credit', 'start', '--port=0'], {
     ready: /(http:\S+)\/sandbox$/,
     cwd: folder,

@@ -72,7 +72,7 @@ export async function dumpTables(sql) {
      where schemaname not in ('pg_catalog', 'information_schema', 'sandbox') order by 1`,
   );
   const parts = tables.map(
-    ({ name }) => `select '${name}' as name, array(select t::text from ${name} t order by 1) as rows`,
+    ({ name }) => `select '${name}' as name, to_json(array(select t::text from ${name} t order by 1)) as rows`,
   );
   return Object.fromEntries((await sql(parts.join(' union all '))).map(({ name, rows }) => [name, rows]));
 }
