@@ -10,7 +10,13 @@ const withDatabase = {
   setupFiles: 'tests/support/fresh-modules.ts',
 };
 const withoutDatabase = ['tests/{contract,app,docs,phone}/**/*.test.ts'];
-const onlyOnDeno = ['tests/deploy/deno/*.test.ts'];
+/** The functions are served as when deployed. */
+const onlyOnDeno = [
+  'tests/deploy/deno/*.test.ts',
+  'tests/server/{accounts,desk,history,ledger,live,payments,receipts,returns,rewards,till,top-ups,vouchers}/*.test.ts',
+];
+/** Bodies, logs, deadlines and SMTP depend on the runtime, so these also run on the sandbox's Node. */
+const alsoOnDeno = ['tests/server/{foundation,mail,upkeep}/*.test.ts'];
 const inWebKit = ['tests/webkit/*.test.ts'];
 const inATerminal = ['tests/terminal/*.test.ts'];
 
@@ -30,14 +36,11 @@ export default defineConfig({
       },
       { test: { ...withDatabase, name: 'webkit', include: inWebKit } },
       { test: { ...withDatabase, name: 'terminal', include: inATerminal } },
-      // The server's tests once more, with the functions served as when deployed.
       {
         test: {
           ...withDatabase,
           name: 'deno',
-          include: ['tests/server/**/*.test.ts', ...onlyOnDeno],
-          // These two are about the SQL, which is the same under both.
-          exclude: ['tests/server/model/**'],
+          include: [...onlyOnDeno, ...alsoOnDeno],
           env: { FUNCTIONS_RUNTIME: 'deno' },
         },
       },

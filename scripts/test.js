@@ -83,7 +83,7 @@ const staticChecks = [
 ];
 const isGreen = await runSteps(
   isQuick
-    ? [[...staticChecks, vitest(['plain', 'postgres'], QUICK_TESTS)]]
+    ? [[...staticChecks, vitest(['plain', 'postgres', 'deno'], QUICK_TESTS)]]
     : [[...staticChecks, { name: 'build', command: 'npm run --silent build' }], everyTest()],
   skipped,
 );

@@ -11,10 +11,12 @@ interface Fixtures {
   noUncaughtErrors: undefined;
 }
 
+const keepSession = (text: string) => localStorage.setItem('session', text);
+
 /** Leaves a session on the device, as signing in does. */
 export async function storeSession(page: Page, origin: string, session: object) {
   await page.goto(`${origin}/icons/icon.svg`);
-  await page.evaluate((text) => localStorage.setItem('session', text), JSON.stringify(session));
+  await page.evaluate(keepSession, JSON.stringify(session));
 }
 
 /** Tests in one worker share a store, each with customers of its own. */
@@ -35,8 +37,10 @@ export const test = base.extend<Fixtures & { store: Store }, { sharedStore: Stor
   openApp: ({ page, store }, use) =>
     use(async (path = '/home', fields = {}) => {
       const customer = await store.newCustomer(fields);
-      await storeSession(page, store.origin, customer.session);
+      // For this load only, so that a reload finds what the app has left.
+      const signIn = await page.addInitScript(keepSession, JSON.stringify(customer.session));
       await page.goto(path);
+      await signIn.dispose();
       return customer;
     }),
   noUncaughtErrors: [
