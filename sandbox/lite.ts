@@ -64,7 +64,9 @@ export async function startLite(settings: LiteSettings): Promise<Lite> {
   });
   // Reading the catalogue takes a moment, which the first customer should not wait for.
   await app.init();
-  await connection.introspect({ useCache: true });
+  const { views } = await connection.introspect({ useCache: true });
+  // For each request it searches the text of every view for casts, also of those that it does not serve.
+  for (const view of views) if (view.schema !== 'public') view.sql = '';
 
   const auth = asHostedAuth((request) => app.fetch(request), connection.driver);
   const data: Handler = async (request) =>
