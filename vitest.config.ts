@@ -11,12 +11,9 @@ const withDatabase = {
 };
 const withoutDatabase = ['tests/{contract,app,docs,phone}/**/*.test.ts'];
 /** The functions are served as when deployed. */
-const onlyOnDeno = [
-  'tests/deploy/deno/*.test.ts',
-  'tests/server/{accounts,desk,history,ledger,live,payments,receipts,returns,rewards,till,top-ups,vouchers}/*.test.ts',
-];
-/** Bodies, logs, deadlines and SMTP depend on the runtime, so these also run on the sandbox's Node. */
-const alsoOnDeno = ['tests/server/{foundation,mail,upkeep}/*.test.ts'];
+const onDeno = ['tests/server/!(model)/*.test.ts', 'tests/deploy/deno/*.test.ts'];
+/** Bodies, logs, deadlines and SMTP depend on the runtime, so those files also run on the sandbox's Node. */
+const onlyOnDeno = ['tests/server/!(model)/!(bad-input|logs|outages|sending|upkeep).test.ts', 'tests/deploy/deno/*'];
 const inWebKit = ['tests/webkit/*.test.ts'];
 const inATerminal = ['tests/terminal/*.test.ts'];
 
@@ -40,7 +37,7 @@ export default defineConfig({
         test: {
           ...withDatabase,
           name: 'deno',
-          include: [...onlyOnDeno, ...alsoOnDeno],
+          include: onDeno,
           env: { FUNCTIONS_RUNTIME: 'deno' },
         },
       },

@@ -11,7 +11,7 @@ const PASSES = [
 
 for (const { language, colorScheme } of PASSES) {
   test.describe(`${language}, ${colorScheme}`, () => {
-    test.use({ locale: language, colorScheme, reducedMotion: 'reduce' });
+    test.use({ locale: language, colorScheme });
 
     for (const [name, journey] of JOURNEYS) {
       test(`${name}: axe finds nothing, and nothing is cut off at 320 px with 200% text`, async ({ page, store }) => {

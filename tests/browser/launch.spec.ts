@@ -3,6 +3,8 @@ import { scriptsBeforeBalance } from './support/launch-scripts.ts';
 import { countRequests } from './support/network.ts';
 import { readQr, scanPayCode } from './support/screen.ts';
 
+test.use({ reducedMotion: 'no-preference' });
+
 test('Home shows with at most 200 kB of gzipped script, and without the validator or auth-js', async ({
   page,
   store,

@@ -37,7 +37,7 @@ async function expectHistory(shop: Shop) {
 }
 
 test.describe('with the app installed, as in a real browser', () => {
-  test.use({ serviceWorkers: 'allow', viewport: { width: 1280, height: 760 } });
+  test.use({ serviceWorkers: 'allow', reducedMotion: 'no-preference', viewport: { width: 1280, height: 760 } });
 
   test('a newcomer registers, tops up and pays on one page, and it all outlives kill -9', async ({ page }) => {
     const first = await start();

@@ -8,6 +8,8 @@ import { button } from '../support/account.ts';
 import { expect, test, testInOwnStore } from '../support/fixtures.ts';
 import { readyForOffline, settled, shown } from '../support/screen.ts';
 
+test.use({ reducedMotion: 'no-preference' });
+
 const rows = (page: Page) => page.locator('.history-row ion-item');
 const titles = (page: Page) => rows(page).locator('.row-title');
 const filterTab = (page: Page, name: string) =>

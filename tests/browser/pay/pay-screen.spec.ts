@@ -7,6 +7,8 @@ import { addPromotion, payScreen, redeemVoucher, tapPay } from '../support/live.
 import { askNow } from '../support/network.ts';
 import { expectNothingCutOff, scanPayCode, shown } from '../support/screen.ts';
 
+test.use({ reducedMotion: 'no-preference' });
+
 /** As Chromium's translator does: each text node makes way for an element with a copy. It spares nothing here. */
 function translate(page: Page) {
   return page.evaluate(() => {

@@ -4,6 +4,8 @@ import { openBehindRelay, payScreen, tapPay } from '../support/live.ts';
 import { countRequests } from '../support/network.ts';
 import { readQr, scanPayCode, setForeground, shown } from '../support/screen.ts';
 
+test.use({ reducedMotion: 'no-preference' });
+
 const secondsLeft = async (page: Page) => Number(await page.getByRole('timer').textContent());
 
 testInOwnStore(

@@ -4,6 +4,8 @@ import { expect, testInOwnStore as test } from '../support/fixtures.ts';
 import { confirmButton, myRewards, redeem, redeemButton, sheet } from '../support/rewards.ts';
 import { settled, shown } from '../support/screen.ts';
 
+test.use({ reducedMotion: 'no-preference' });
+
 const redemptions = (store) => store.sql('select * from redemptions');
 const pointsTotal = (page: Page) => page.getByTestId('points-total');
 const showNewOffer = (page: Page) => page.getByRole('button', { name: 'Show the new offer' });

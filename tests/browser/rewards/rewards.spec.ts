@@ -3,6 +3,8 @@ import { expect, testInOwnStore as test } from '../support/fixtures.ts';
 import { confirmButton, myRewards, redeem, redeemButton, sheet } from '../support/rewards.ts';
 import { readQr, readyForOffline, settled, shown } from '../support/screen.ts';
 
+test.use({ reducedMotion: 'no-preference' });
+
 const redemptions = (store) => store.sql('select * from redemptions');
 const redeemElsewhere = async (customer, reward) =>
   (await customer.wallet('POST', 'redemptions', { requestId: crypto.randomUUID(), rewardId: reward.id })).body;

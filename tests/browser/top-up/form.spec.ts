@@ -3,6 +3,8 @@ import { expect, test, testInOwnStore } from '../support/fixtures.ts';
 import { scanPayCode, shown } from '../support/screen.ts';
 import { atMollie, chooseAtMollie, goToCheckout, outcome, payButton, preset, topUpsOf } from '../support/top-ups.ts';
 
+test.use({ reducedMotion: 'no-preference' });
+
 test('acceptance 3: a top-up of €20 is paid, in the balance and in History', async ({ page, store, openApp }) => {
   const customer = await openApp();
   await expect(page.getByTestId('balance')).toHaveText('€0,00');

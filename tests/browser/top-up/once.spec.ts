@@ -4,6 +4,8 @@ import { expect, test, testInOwnStore } from '../support/fixtures.ts';
 import { shown } from '../support/screen.ts';
 import { atMollie, chooseAtMollie, goToCheckout, outcome, payButton, preset, topUpsOf } from '../support/top-ups.ts';
 
+test.use({ reducedMotion: 'no-preference' });
+
 const invitations = (page: Page) => page.locator('a:visible, ion-button:visible').getByText(/Continue|Try again/);
 
 async function abandon(page: Page, amount: string, times = 1) {
