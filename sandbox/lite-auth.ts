@@ -1,6 +1,7 @@
-/** Where the Auth of `@supabase/lite` lets more through than hosted Auth, this holds it to the hosted rule. */
+/** Where the Auth of `@supabase/lite` differs from hosted Auth, this holds it to the hosted rule. */
 import { compare } from 'bcryptjs';
 import { decode } from 'hono/jwt';
+import pLimit from 'p-limit';
 import type postgres from 'postgres';
 import type { Handler } from '../supabase/functions/_shared/edge-function.ts';
 
@@ -36,6 +37,11 @@ export function asHostedAuth(lite: Handler, sql: postgres.Sql): Handler {
     return isRight ? response : refusal('invalid_credentials', 'Invalid login credentials');
   }
 
+  /** Hosted Auth locks a session to renew it. In lite, a second renewal can find the token spent and its successor not yet there. */
+  const inTurn = pLimit(1);
+  const grant: Handler = (request) =>
+    new URL(request.url).searchParams.get('grant_type') === 'refresh_token' ? inTurn(lite, request) : signIn(request);
+
   async function verify(request: Request): Promise<Response> {
     const response = await lite(request);
     if (!response.ok) return response;
@@ -67,7 +73,7 @@ export function asHostedAuth(lite: Handler, sql: postgres.Sql): Handler {
   }
 
   const mended: Record<string, Handler> = {
-    'POST /auth/v1/token': signIn,
+    'POST /auth/v1/token': grant,
     'POST /auth/v1/verify': verify,
     'PUT /auth/v1/user': updateUser,
   };

@@ -75,6 +75,14 @@ describe.each([
     expect((await customer.wallet('POST', 'pay-tokens')).status).toBe(200);
   });
 
+  test('renewals that arrive together, as after a silent network, all get the same next token', async () => {
+    const { refresh_token } = (await store.newCustomer()).session;
+    const renew = () => store.auth('token?grant_type=refresh_token', { body: { refresh_token } });
+    const answers = await Promise.all(Array.from({ length: 8 }, renew));
+    expect(answers.map(({ status }) => status)).toEqual(Array(8).fill(200));
+    expect(new Set(answers.map(({ body }) => body.refresh_token)).size).toBe(1);
+  });
+
   test("a mail's text has the link and the code of its template", async () => {
     const customer = await store.newCustomer();
     const [mail] = await store.mail(` ${customer.email.toUpperCase()}`);
