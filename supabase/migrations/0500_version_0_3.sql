@@ -213,7 +213,7 @@ comment on column private.journal_rows.has_own_id is 'Its id is the chargeId or 
 comment on column private.journal_rows.balance_cents is 'This and the next are what the till was told that the customer had afterwards.';
 comment on column private.journal_rows.named_customer is 'As the journal has it. Erased when `customer_id` is found.';
 comment on column private.journal_rows.state is '`known` is a row that the books had already. `dismissed` was resolved at the desk.';
-comment on column private.journal_rows.booked_id is 'The charge or return that it is in the books.';
+comment on column private.journal_rows.booked_id is 'The charge or return that it is in the books. Of a reversal, and of a return that one has covered: the charge.';
 comment on column private.journal_rows.note is 'Why it waits, or who dismissed it and why.';
 
 create table private.lost_numbers (
@@ -4473,8 +4473,11 @@ begin
          balance_cents, points_balance, customer
   from keyed order by id, at
   on conflict (id) do update
-  set journal_id = v_id, named_customer = case when kept.customer_id is null then excluded.named_customer end
-  where kept.state in ('new', 'waiting');
+  set journal_id = v_id, named_customer = case when kept.customer_id is null then excluded.named_customer end,
+      happened_at = case kept.kind when 'reversal' then least(kept.happened_at, excluded.happened_at) else kept.happened_at end,
+      state = case kept.state when 'booked' then 'new' else kept.state end
+  -- A reversal can be sent again, and is then in the journals twice. It happened the first time.
+  where kept.state in ('new', 'waiting') or kept.state = 'booked' and kept.kind = 'reversal' and excluded.happened_at < kept.happened_at;
 
   -- The plans that follow were made for an empty table.
   analyze private.journal_rows;
@@ -4627,7 +4630,7 @@ begin
               when p_row.has_own_id then bool_or(state = 'booked') and not bool_or(has_own_id)
                 and bool_and(private.is_same_moment(happened_at, p_row.happened_at))
               else bool_and(private.is_same_moment(happened_at, p_row.happened_at)) is not false end
-            from private.journal_rows where booked_id = alike.id)
+            from private.journal_rows as told where booked_id = alike.id and told.kind = alike.kind)
      order by abs(extract(epoch from created_at - p_row.happened_at)) limit 1));
 end $$;
 
@@ -4686,6 +4689,7 @@ declare
 begin
   if p_charge.state = 'reversed' then
     p_row.state := 'known';
+    p_row.booked_id := p_charge.id;
   elsif p_row.amount_cents > private.cents_left(p_charge) then
     p_row.note := format('only %s of that charge is left to return', private.euros(private.cents_left(p_charge)));
   elsif p_row.other_cents > private.other_cents_left(p_charge) then
@@ -4747,7 +4751,7 @@ begin
 
   if p_row.charge_id is not null and v_charge.id is null then
     p_row.note := 'no journal has shown its charge yet';
-  elsif v_twin_id is not null or p_row.kind = 'reversal' and v_charge.state = 'reversed' then
+  elsif v_twin_id is not null or p_row.kind = 'reversal' and v_charge.state = 'reversed' and p_row.booked_id is null then
     p_row.state := 'known';
   else
     perform private.open_reckoning(p_row.customer_id, v_at, p_row.journal_id);
@@ -4756,13 +4760,14 @@ begin
       when 'return' then p_row := private.book_lost_return(p_row, v_charge, v_at);
       when 'voucher' then p_row := private.book_lost_voucher(p_row, v_charge, v_at);
       when 'reversal' then
-        perform private.book_reversal(v_charge, p_row.till_id, v_at);
+        perform private.book_reversal(v_charge, p_row.till_id, v_at) where v_charge.state <> 'reversed';
         p_row.state := 'booked';
+        p_row.booked_id := v_charge.id;
     end case;
   end if;
   update private.journal_rows
   set state = p_row.state, note = p_row.note,
-      booked_id = coalesce(v_twin_id, case when p_row.state = 'booked' and kind in ('charge', 'return') then id end)
+      booked_id = coalesce(v_twin_id, p_row.booked_id, case when p_row.state = 'booked' and kind in ('charge', 'return') then id end)
   where id = p_row.id;
 end $$;
 
@@ -4977,6 +4982,23 @@ returns timestamptz
 language sql immutable
 return case when p_told_at < (p_reckoning).created_at then least(p_told_at, p_booked_at) else p_booked_at end;
 
+-- A reversal gives back all that is left of its charge. A file that is read later can show that a part of that came
+-- sooner, as a return, or that the reversal itself did.
+create or replace function private.early_parts_of_reversals(p_customer_id uuid)
+returns table (at timestamptz, booked_at timestamptz, cents int, points int, seen_cents int, seen_points int)
+language sql stable
+begin atomic
+  select happened_at, reversed_at,
+         case kind when 'return' then told.amount_cents
+           else charges.amount_cents - returned_cents - coalesce(sum(told.amount_cents) filter (where kind = 'return') over charge, 0) end::int,
+         case kind when 'return' then -coalesce(told.points, 0)
+           else points_returned - points_earned + coalesce(sum(told.points) filter (where kind = 'return') over charge, 0) end::int,
+         case kind when 'return' then balance_cents end, case kind when 'return' then points_balance end
+  from public.charges join private.journal_rows as told on booked_id = charges.id and kind in ('return', 'reversal')
+  where charges.customer_id = p_customer_id and charges.state = 'reversed' and happened_at < reversed_at
+  window charge as (partition by charges.id);
+end;
+
 -- What each event of a reckoning did to the balance and the shortfall when it was booked, and what a till saw after it.
 -- `redone` is what the desk can have entered again from memory: a correction, a settlement or an import.
 -- The desk's log may be empty when this is planned, and grows by a line a customer. So it is read only by a key.
@@ -4999,6 +5021,10 @@ begin atomic
     left join private.journal_rows as seen on seen.id = source_id and seen.state = 'booked' and seen.kind = entry.kind::text
     where entry.customer_id = (p_reckoning).customer_id and entry.created_at >= (p_reckoning).since
       and entry.kind not in ('chargeback', 'forfeit') and source_id <> all ((p_reckoning).action_ids)
+    union all
+    select line.* from private.early_parts_of_reversals((p_reckoning).customer_id) as part, lateral (values
+      (part.at, 'credit', part.cents, 0, part.seen_cents, part.seen_points), (booked_at, 'credit', -part.cents, 0, null, null)) as line
+    where part.at >= (p_reckoning).since
     union all
     (select created_at, 'redone', 0, -amount_cents, null, null from private.desk_actions
      where customer_id = (p_reckoning).customer_id and action in ('settle', 'write_off') offset 0)
@@ -5051,7 +5077,9 @@ language sql stable
 return (
   select gap - private.part_of_gap(gap, redone)
   from (
-    select p_seen_points - greatest((p_customer).points_balance - (p_customer).points_debt - coalesce(sum(points), 0), 0)::int,
+    select p_seen_points - greatest((p_customer).points_balance - (p_customer).points_debt - coalesce(sum(points), 0) + (
+             select coalesce(sum(part.points), 0) from private.early_parts_of_reversals((p_customer).id) as part
+             where at <= p_seen_at and booked_at > p_seen_at), 0)::int,
            coalesce(sum(points) filter (where created_at < p_redo_until and source_id in (
              select id from private.desk_actions where customer_id = (p_customer).id and action = 'correct'
              union all select id from private.imported_credit where customer_id = (p_customer).id)), 0)
@@ -5097,6 +5125,8 @@ begin
     shortfall_cents := shortfall_cents + v_owed_cents;
     v_balance_cents := v_balance_cents + v_net_cents + v_owed_cents;
     short_at := case when v_event.kind = 'chargeback' and v_owed_cents > 0 then v_event.at
+                     -- The bank took it back in the lost hours, and the desk may then have lifted the block.
+                     when v_event.kind = 'undone' and shortfall_cents <= 0 and v_event.at < p_reckoning.created_at then null
                      when v_event.kind <> 'charge' then short_at end;
 
     v_missing_cents := 0;

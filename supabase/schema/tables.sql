@@ -672,7 +672,7 @@ create table private.journal_rows (
   customer_id uuid,
   -- `known` is a row that the books had already. `dismissed` was resolved at the desk.
   state text not null default 'new',
-  -- The charge or return that it is in the books.
+  -- The charge or return that it is in the books. Of a reversal, and of a return that one has covered: the charge.
   booked_id uuid,
   -- Why it waits, or who dismissed it and why.
   note text,

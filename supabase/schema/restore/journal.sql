@@ -78,8 +78,11 @@ begin
          balance_cents, points_balance, customer
   from keyed order by id, at
   on conflict (id) do update
-  set journal_id = v_id, named_customer = case when kept.customer_id is null then excluded.named_customer end
-  where kept.state in ('new', 'waiting');
+  set journal_id = v_id, named_customer = case when kept.customer_id is null then excluded.named_customer end,
+      happened_at = case kept.kind when 'reversal' then least(kept.happened_at, excluded.happened_at) else kept.happened_at end,
+      state = case kept.state when 'booked' then 'new' else kept.state end
+  -- A reversal can be sent again, and is then in the journals twice. It happened the first time.
+  where kept.state in ('new', 'waiting') or kept.state = 'booked' and kept.kind = 'reversal' and excluded.happened_at < kept.happened_at;
 
   -- The plans that follow were made for an empty table.
   analyze private.journal_rows;

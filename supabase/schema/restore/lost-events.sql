@@ -37,7 +37,7 @@ begin
               when p_row.has_own_id then bool_or(state = 'booked') and not bool_or(has_own_id)
                 and bool_and(private.is_same_moment(happened_at, p_row.happened_at))
               else bool_and(private.is_same_moment(happened_at, p_row.happened_at)) is not false end
-            from private.journal_rows where booked_id = alike.id)
+            from private.journal_rows as told where booked_id = alike.id and told.kind = alike.kind)
      order by abs(extract(epoch from created_at - p_row.happened_at)) limit 1));
 end $$;
 
@@ -96,6 +96,7 @@ declare
 begin
   if p_charge.state = 'reversed' then
     p_row.state := 'known';
+    p_row.booked_id := p_charge.id;
   elsif p_row.amount_cents > private.cents_left(p_charge) then
     p_row.note := format('only %s of that charge is left to return', private.euros(private.cents_left(p_charge)));
   elsif p_row.other_cents > private.other_cents_left(p_charge) then
@@ -157,7 +158,7 @@ begin
 
   if p_row.charge_id is not null and v_charge.id is null then
     p_row.note := 'no journal has shown its charge yet';
-  elsif v_twin_id is not null or p_row.kind = 'reversal' and v_charge.state = 'reversed' then
+  elsif v_twin_id is not null or p_row.kind = 'reversal' and v_charge.state = 'reversed' and p_row.booked_id is null then
     p_row.state := 'known';
   else
     perform private.open_reckoning(p_row.customer_id, v_at, p_row.journal_id);
@@ -166,12 +167,13 @@ begin
       when 'return' then p_row := private.book_lost_return(p_row, v_charge, v_at);
       when 'voucher' then p_row := private.book_lost_voucher(p_row, v_charge, v_at);
       when 'reversal' then
-        perform private.book_reversal(v_charge, p_row.till_id, v_at);
+        perform private.book_reversal(v_charge, p_row.till_id, v_at) where v_charge.state <> 'reversed';
         p_row.state := 'booked';
+        p_row.booked_id := v_charge.id;
     end case;
   end if;
   update private.journal_rows
   set state = p_row.state, note = p_row.note,
-      booked_id = coalesce(v_twin_id, case when p_row.state = 'booked' and kind in ('charge', 'return') then id end)
+      booked_id = coalesce(v_twin_id, p_row.booked_id, case when p_row.state = 'booked' and kind in ('charge', 'return') then id end)
   where id = p_row.id;
 end $$;

@@ -6,6 +6,23 @@ returns timestamptz
 language sql immutable
 return case when p_told_at < (p_reckoning).created_at then least(p_told_at, p_booked_at) else p_booked_at end;
 
+-- A reversal gives back all that is left of its charge. A file that is read later can show that a part of that came
+-- sooner, as a return, or that the reversal itself did.
+create or replace function private.early_parts_of_reversals(p_customer_id uuid)
+returns table (at timestamptz, booked_at timestamptz, cents int, points int, seen_cents int, seen_points int)
+language sql stable
+begin atomic
+  select happened_at, reversed_at,
+         case kind when 'return' then told.amount_cents
+           else charges.amount_cents - returned_cents - coalesce(sum(told.amount_cents) filter (where kind = 'return') over charge, 0) end::int,
+         case kind when 'return' then -coalesce(told.points, 0)
+           else points_returned - points_earned + coalesce(sum(told.points) filter (where kind = 'return') over charge, 0) end::int,
+         case kind when 'return' then balance_cents end, case kind when 'return' then points_balance end
+  from public.charges join private.journal_rows as told on booked_id = charges.id and kind in ('return', 'reversal')
+  where charges.customer_id = p_customer_id and charges.state = 'reversed' and happened_at < reversed_at
+  window charge as (partition by charges.id);
+end;
+
 -- What each event of a reckoning did to the balance and the shortfall when it was booked, and what a till saw after it.
 -- `redone` is what the desk can have entered again from memory: a correction, a settlement or an import.
 -- The desk's log may be empty when this is planned, and grows by a line a customer. So it is read only by a key.
@@ -28,6 +45,10 @@ begin atomic
     left join private.journal_rows as seen on seen.id = source_id and seen.state = 'booked' and seen.kind = entry.kind::text
     where entry.customer_id = (p_reckoning).customer_id and entry.created_at >= (p_reckoning).since
       and entry.kind not in ('chargeback', 'forfeit') and source_id <> all ((p_reckoning).action_ids)
+    union all
+    select line.* from private.early_parts_of_reversals((p_reckoning).customer_id) as part, lateral (values
+      (part.at, 'credit', part.cents, 0, part.seen_cents, part.seen_points), (booked_at, 'credit', -part.cents, 0, null, null)) as line
+    where part.at >= (p_reckoning).since
     union all
     (select created_at, 'redone', 0, -amount_cents, null, null from private.desk_actions
      where customer_id = (p_reckoning).customer_id and action in ('settle', 'write_off') offset 0)
@@ -80,7 +101,9 @@ language sql stable
 return (
   select gap - private.part_of_gap(gap, redone)
   from (
-    select p_seen_points - greatest((p_customer).points_balance - (p_customer).points_debt - coalesce(sum(points), 0), 0)::int,
+    select p_seen_points - greatest((p_customer).points_balance - (p_customer).points_debt - coalesce(sum(points), 0) + (
+             select coalesce(sum(part.points), 0) from private.early_parts_of_reversals((p_customer).id) as part
+             where at <= p_seen_at and booked_at > p_seen_at), 0)::int,
            coalesce(sum(points) filter (where created_at < p_redo_until and source_id in (
              select id from private.desk_actions where customer_id = (p_customer).id and action = 'correct'
              union all select id from private.imported_credit where customer_id = (p_customer).id)), 0)
@@ -126,6 +149,8 @@ begin
     shortfall_cents := shortfall_cents + v_owed_cents;
     v_balance_cents := v_balance_cents + v_net_cents + v_owed_cents;
     short_at := case when v_event.kind = 'chargeback' and v_owed_cents > 0 then v_event.at
+                     -- The bank took it back in the lost hours, and the desk may then have lifted the block.
+                     when v_event.kind = 'undone' and shortfall_cents <= 0 and v_event.at < p_reckoning.created_at then null
                      when v_event.kind <> 'charge' then short_at end;
 
     v_missing_cents := 0;
