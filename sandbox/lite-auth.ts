@@ -27,6 +27,8 @@ function refusal(error_code: string, msg: string): Response {
 }
 
 export function asHostedAuth(lite: Handler, sql: postgres.Sql): Handler {
+  const oneAtATime = pLimit(1);
+
   /** Lite says that an address is not confirmed before it has looked at the password. */
   async function signIn(request: Request): Promise<Response> {
     const { email, password } = await messageOf(request);
@@ -37,10 +39,11 @@ export function asHostedAuth(lite: Handler, sql: postgres.Sql): Handler {
     return isRight ? response : refusal('invalid_credentials', 'Invalid login credentials');
   }
 
-  /** Hosted Auth locks a session to renew it. In lite, a second renewal can find the token spent and its successor not yet there. */
-  const inTurn = pLimit(1);
-  const grant: Handler = (request) =>
-    new URL(request.url).searchParams.get('grant_type') === 'refresh_token' ? inTurn(lite, request) : signIn(request);
+  /** Hosted Auth locks a session to renew it. In lite, a second renewal can find the token spent and no next one yet. */
+  async function grant(request: Request): Promise<Response> {
+    const { refresh_token } = await messageOf(request);
+    return refresh_token === undefined ? signIn(request) : oneAtATime(lite, request);
+  }
 
   async function verify(request: Request): Promise<Response> {
     const response = await lite(request);
