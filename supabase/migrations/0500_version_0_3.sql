@@ -5037,7 +5037,9 @@ begin atomic
     union all
     -- One that came and went within the lost hours is not booked, and blocks nobody. But the tills saw it.
     select line.*, 0, null, null
-    from private.chargebacks, lateral (values (made_at, 'passing', -amount_cents), (reversed_at, 'undone', amount_cents)) as line
+    from private.chargebacks,
+         lateral (select amount_cents + greatest(private.bonus_surplus(top_up_id, amount_cents), 0)) as whole (cents),
+         lateral (values (made_at, 'passing', -whole.cents), (reversed_at, 'undone', whole.cents)) as line
     where customer_id = (p_reckoning).customer_id and taken_cents + chargebacks.shortfall_cents = 0
       and made_at >= (p_reckoning).since and reversed_at between made_at and (p_reckoning).created_at
   ) as events (at, kind, cents, shortfall_cents, seen_cents, seen_points)

@@ -20,6 +20,13 @@ const STORIES = {
     () => chargeBack(customer.paymentId, 1000),
     () => trade.atTill('reversal', 'reverse', { chargeId }, 1),
   ],
+  'a chargeback that took a bonus, and came back': (_, customer) => [
+    () => trade.store.sql("select desk.add_promotion('Extra', current_date - 9, current_date, null, null, 10000, 500)"),
+    async () => Object.assign(customer, { second: await customer.topUp(10_000) }),
+    () => chargeBack(customer.second.paymentId, 2000),
+    () => customer.spend(500),
+    () => chargeBack(customer.second.paymentId, 0),
+  ],
   'a block that the desk lifted, for a debt that the bank then cleared': (_, customer) => [
     async () => Object.assign(customer, { second: await customer.topUp(1000) }),
     () => customer.spend(1000),
