@@ -90,6 +90,8 @@ test("Android's back button closes Pay, then a page, and on Home puts the app aw
   await page.getByRole('button', { name: 'Top up', exact: true }).click();
   await expect(page.getByLabel('Other amount')).toBeVisible();
   await phone.pressBack();
+  // The address changes a moment before the page has left, and until then a press is still the page's.
+  await expect(page.getByLabel('Other amount')).toBeHidden();
   await expect(page).toHaveURL('/home');
   expect(phone.isMinimized).toBe(false);
   await phone.pressBack();
