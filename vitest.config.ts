@@ -1,3 +1,4 @@
+import { availableParallelism } from 'node:os';
 import { defineConfig } from 'vitest/config';
 import { LongFilesFirst } from './tests/support/sequencer.ts';
 
@@ -19,7 +20,8 @@ const inATerminal = ['tests/terminal/*.test.ts'];
 
 export default defineConfig({
   test: {
-    maxWorkers: '100%',
+    // A worker often waits for PostgreSQL or a process, and this way Vitest and Playwright end together.
+    maxWorkers: availableParallelism() + 1,
     sequence: { sequencer: LongFilesFirst },
     projects: [
       { test: { ...limits, name: 'plain', include: withoutDatabase } },
